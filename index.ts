@@ -1,3 +1,3 @@
-import '@/platform/globals';
-import '@/state/backgroundTask';
+import '@/platform/shell/globals';
+import '@/state/notices/backgroundTask';
 import 'expo-router/entry';

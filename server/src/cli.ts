@@ -46,8 +46,8 @@ async function serve(): Promise<void> {
 }
 
 function report(outcome: string, { objects, damage }: Findings): void {
-  for (const { problem, key, memoryId, capsuleId } of damage) {
-    console.error(`${problem}: object ${key} of memory ${memoryId} in capsule ${capsuleId}`);
+  for (const { failure, key, memoryId, capsuleId } of damage) {
+    console.error(`${failure}: object ${key} of memory ${memoryId} in capsule ${capsuleId}`);
   }
   if (damage.length > 0) {
     throw new OperatorError(

@@ -5,7 +5,7 @@ import { describe, expect, test } from 'vitest';
 import { LIMITS, MIB } from '@/domain/limits';
 import { DAY, HOUR } from '@/domain/time';
 
-import { DRAFT_LIFETIME_MS, ORPHAN_GRACE_MS } from '../src/jobs/housekeeping';
+import { UPLOAD_LIFETIME_MS, ORPHAN_GRACE_MS } from '../src/jobs/housekeeping';
 import { ciphertext, signUp } from './support/caller';
 import { serverForFile } from './support/serverForFile';
 import {
@@ -14,11 +14,11 @@ import {
   byId,
   createCapsule,
   download,
-  draftAndUpload,
+  uploadSegments,
   family,
   idsOf,
   memoriesOf,
-  newDraft,
+  newUpload,
   objectKeysOf,
   review,
   sizesOf,
@@ -30,7 +30,7 @@ const server = await serverForFile({ settings: { capsuleQuotaBytes: 20 * MIB } }
 describe('draft, upload, commit', () => {
   test('a resumed draft asks only for the missing segments, and the bytes come back whole', async () => {
     const { id, owner, contributor } = await family(server);
-    const draft = newDraft(id, { kind: 'video', bytes: LIMITS.segmentBytes + 5 });
+    const draft = newUpload(id, { kind: 'video', bytes: LIMITS.segmentBytes + 5 });
     const first = await contributor.call('draftMemory', draft);
     await upload(contributor, draft, first.uploads.slice(0, 1));
     expect(await contributor.attempt('commitMemory', byId(draft.id))).toBe('upload_incomplete');
@@ -45,8 +45,8 @@ describe('draft, upload, commit', () => {
 
   test('simultaneous repeats of each step make one memory', async () => {
     const { id, owner } = await family(server);
-    const draft = newDraft(id);
-    await Promise.all([1, 2, 3].map(() => draftAndUpload(owner, draft)));
+    const draft = newUpload(id);
+    await Promise.all([1, 2, 3].map(() => uploadSegments(owner, draft)));
     await Promise.all([1, 2, 3].map(() => owner.call('commitMemory', byId(draft.id))));
     expect(await memoriesOf(owner, id)).toMatchObject([{ id: draft.id, revision: 1 }]);
     const added = (await activityOf(owner, id)).filter(({ type }) => type === 'memory_added');
@@ -55,7 +55,7 @@ describe('draft, upload, commit', () => {
 
   test('the 30 days start at the commit', async () => {
     const { id, owner } = await family(server);
-    const draft = await draftAndUpload(owner, newDraft(id));
+    const draft = await uploadSegments(owner, newUpload(id));
     server.clock.advance(3 * DAY);
     const before = server.clock.now();
     await owner.call('commitMemory', byId(draft.id));
@@ -66,8 +66,8 @@ describe('draft, upload, commit', () => {
 
   test('a draft is invisible, counts as uploading for a day, and does not block sealing', async () => {
     const { id, owner, coOwner, contributor } = await family(server);
-    const draft = await draftAndUpload(contributor, newDraft(id));
-    await coOwner.call('draftMemory', newDraft(id, { isSurprise: true }));
+    const draft = await uploadSegments(contributor, newUpload(id));
+    await coOwner.call('draftMemory', newUpload(id, { isSurprise: true }));
     expect(await memoriesOf(owner, id)).toEqual([]);
     expect(await owner.attempt('getDownloadUrl', byId(draft.mediaId))).toBe('not_found');
     const uploading = async (who: typeof owner) =>
@@ -104,7 +104,7 @@ describe('draft, upload, commit', () => {
     const owner = await signUp(server);
     for (let round = 0; round < 20; round++) {
       const { id } = await createCapsule(owner);
-      const draft = await draftAndUpload(owner, newDraft(id, { kind: 'letter' }));
+      const draft = await uploadSegments(owner, newUpload(id, { kind: 'letter' }));
       const seal = async () => {
         // Each round gives the commit a different head start.
         for (let turn = 0; turn < round % 5; turn++) await owner.call('health');
@@ -121,10 +121,10 @@ describe('draft, upload, commit', () => {
 
   test('an undelivered draft can go to another capsule under the same id', async () => {
     const { id, owner, contributor } = await family(server);
-    const draft = await draftAndUpload(contributor, newDraft(id));
+    const draft = await uploadSegments(contributor, newUpload(id));
     await owner.call('sealCapsule', byId(id));
     const other = await createCapsule(contributor);
-    await draftAndUpload(contributor, { ...draft, body: { ...draft.body, capsuleId: other.id } });
+    await uploadSegments(contributor, { ...draft, body: { ...draft.body, capsuleId: other.id } });
     await server.runJobs();
     await contributor.call('commitMemory', byId(draft.id));
     expect(idsOf(await memoriesOf(contributor, other.id))).toEqual([draft.id]);
@@ -144,7 +144,7 @@ describe('draft, upload, commit', () => {
 describe('limits', () => {
   test('drafts count towards the quota, and deleting makes room', async () => {
     const { id, owner } = await family(server);
-    const large = () => newDraft(id, { kind: 'video', bytes: 12 * MIB });
+    const large = () => newUpload(id, { kind: 'video', bytes: 12 * MIB });
     const [first, second] = [large(), large()];
     await owner.call('draftMemory', first);
     expect(await owner.attempt('draftMemory', first)).toBe('ok');
@@ -155,7 +155,7 @@ describe('limits', () => {
 
   test('media that are too large or declared wrongly are refused', async () => {
     const { id, owner, contributor } = await family(server);
-    const { body } = newDraft(id, { kind: 'voice' });
+    const { body } = newUpload(id, { kind: 'voice' });
     const withBytes = (bytes: number) => ({
       body: { ...body, media: [{ ...body.media[0]!, bytes }] },
     });
@@ -163,13 +163,13 @@ describe('limits', () => {
     expect(await owner.attempt('draftMemory', withBytes(9 * MIB))).toBe('invalid_request');
     const unwrapped = { body: { ...body, isSurprise: true } };
     expect(await owner.attempt('draftMemory', unwrapped)).toBe('invalid_request');
-    const surprise = newDraft(id, { isSurprise: true });
+    const surprise = newUpload(id, { isSurprise: true });
     expect(await contributor.attempt('draftMemory', surprise)).toBe('owners_only');
   });
 
   test('the longest details fit', async () => {
     const { id, owner } = await family(server);
-    const { body } = newDraft(id, { kind: 'letter' });
+    const { body } = newUpload(id, { kind: 'letter' });
     const longest = { ...body, encMeta: ciphertext(LIMITS.detailsBytes) };
     expect(await owner.attempt('draftMemory', { body: longest })).toBe('ok');
   });
@@ -180,11 +180,11 @@ describe('deleting and clearing away', () => {
     const { id, owner, contributor } = await family(server);
     const approved = await addMemory(contributor, id);
     await review(owner, approved, 'approved');
-    for (const make of [() => approved, () => draftAndUpload(contributor, newDraft(id))]) {
+    for (const make of [() => approved, () => uploadSegments(contributor, newUpload(id))]) {
       const memory = await make();
       const keys = await objectKeysOf(server, memory);
       await contributor.call('deleteMemory', byId(memory.id));
-      server.clock.advance(DRAFT_LIFETIME_MS);
+      server.clock.advance(UPLOAD_LIFETIME_MS);
       await server.runJobs();
       expect(await sizesOf(server, keys)).toEqual([null]);
       expect(await contributor.attempt('draftMemory', memory)).toBe('memory_deleted');
@@ -198,16 +198,16 @@ describe('deleting and clearing away', () => {
   test('an abandoned draft is cleared, and can be drafted again even before its objects go', async () => {
     const { id, owner } = await family(server);
     const kept = await addMemory(owner, id);
-    const draft = await draftAndUpload(owner, newDraft(id));
+    const draft = await uploadSegments(owner, newUpload(id));
     const oldKeys = await objectKeysOf(server, draft);
-    server.clock.advance(DRAFT_LIFETIME_MS);
+    server.clock.advance(UPLOAD_LIFETIME_MS);
     const remove = server.objects.remove;
     server.objects.remove = () => Promise.reject(new Error('The store is down'));
     await expect(server.runJobs()).rejects.toThrow('The store is down');
     server.objects.remove = remove;
     expect(await owner.attempt('commitMemory', byId(draft.id))).toBe('not_found');
 
-    await draftAndUpload(owner, draft);
+    await uploadSegments(owner, draft);
     await owner.call('commitMemory', byId(draft.id));
     await server.runJobs();
     expect(await sizesOf(server, oldKeys)).toEqual([null]);
@@ -218,7 +218,7 @@ describe('deleting and clearing away', () => {
   test('an upload that lands after its draft is gone is cleared after a week', async () => {
     const { id, owner } = await family(server);
     const kept = await addMemory(owner, id);
-    const draft = newDraft(id);
+    const draft = newUpload(id);
     const { uploads } = await owner.call('draftMemory', draft);
     const keys = await objectKeysOf(server, draft);
     await owner.call('deleteMemory', byId(draft.id));

@@ -22,8 +22,8 @@ import {
   byId,
   createCapsule,
   download,
-  draftAndUpload,
-  newDraft,
+  uploadSegments,
+  newUpload,
 } from './support/steps';
 
 let logged = '';
@@ -178,7 +178,7 @@ test.each([
 ])(
   '%s from the store is a %i, and the add can be finished later',
   async (code, status, refusal) => {
-    const draft = await draftAndUpload(owner, newDraft(world.id));
+    const draft = await uploadSegments(owner, newUpload(world.id));
     vi.spyOn(server.objects, 'size').mockRejectedValueOnce(
       Object.assign(new Error('/secret/path'), { code }),
     );

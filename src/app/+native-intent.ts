@@ -1,4 +1,4 @@
-import { receiveLink } from '@/state/pendingInvitation';
+import { receiveLink } from '@/state/join/pendingInvitation';
 
 const JOIN_LINK = /\/join\/?[?#]/;
 

@@ -16,16 +16,16 @@ export function typedWords(text: string): string[] {
 }
 
 export type PhraseReading =
-  | { problem: null; phrase: string }
-  | { problem: 'word_count'; count: number }
-  | { problem: 'unknown_word'; word: string; position: number }
-  | { problem: 'checksum' };
+  | { failure: null; phrase: string }
+  | { failure: 'word_count'; count: number }
+  | { failure: 'unknown_word'; word: string; position: number }
+  | { failure: 'checksum' };
 
 export function readPhrase(text: string): PhraseReading {
   const words = typedWords(text);
-  if (words.length !== PHRASE_WORDS) return { problem: 'word_count', count: words.length };
+  if (words.length !== PHRASE_WORDS) return { failure: 'word_count', count: words.length };
   const word = words.find((candidate) => !wordlist.includes(candidate));
-  if (word) return { problem: 'unknown_word', word, position: words.indexOf(word) + 1 };
+  if (word) return { failure: 'unknown_word', word, position: words.indexOf(word) + 1 };
   const phrase = words.join(' ');
-  return validateMnemonic(phrase, wordlist) ? { problem: null, phrase } : { problem: 'checksum' };
+  return validateMnemonic(phrase, wordlist) ? { failure: null, phrase } : { failure: 'checksum' };
 }

@@ -54,7 +54,7 @@ export type RefusalCode = keyof typeof REFUSALS;
 export const REFUSAL_CODES = Object.keys(REFUSALS) as [RefusalCode, ...RefusalCode[]];
 
 /** What a rule answers: the reason against, or null when there is none. */
-export type Objection = RefusalCode | null;
+export type MaybeRefusal = RefusalCode | null;
 
 export class Refusal extends Error {
   readonly status: number;
@@ -69,8 +69,8 @@ export class Refusal extends Error {
   }
 }
 
-export function refuseIf(objection: Objection): void {
-  if (objection) throw new Refusal(objection);
+export function refuseIf(refusal: MaybeRefusal): void {
+  if (refusal) throw new Refusal(refusal);
 }
 
 export function isRefusal(error: unknown, ...codes: RefusalCode[]): error is Refusal {

@@ -4,10 +4,10 @@ import { z } from 'zod';
 import { LIMITS } from './limits';
 
 /** What can be wrong with a field. Schemas use these as messages, and forms translate them. */
-export type FieldProblem =
+export type FieldFailure =
   'required' | 'too_long' | 'bad_characters' | 'bad_email' | 'short_password' | 'bad_pin';
 
-const problem = (name: FieldProblem): FieldProblem => name;
+const failure = (name: FieldFailure): FieldFailure => name;
 
 export function countCharacters(text: string): number {
   return countGraphemes(text);
@@ -18,7 +18,7 @@ export function textUpTo(characters: number): z.ZodString {
     .string()
     .refine(
       (text) => text.length <= characters || countCharacters(text) <= characters,
-      problem('too_long'),
+      failure('too_long'),
     );
 }
 
@@ -26,10 +26,10 @@ function requiredLine(characters: number): z.ZodString {
   return z
     .string()
     .trim()
-    .min(1, problem('required'))
-    .max(characters * 32, { error: problem('too_long'), abort: true })
-    .regex(/^[^\u0000-\u001f]*$/, problem('bad_characters'))
-    .refine((text) => countCharacters(text) <= characters, problem('too_long'));
+    .min(1, failure('required'))
+    .max(characters * 32, { error: failure('too_long'), abort: true })
+    .regex(/^[^\u0000-\u001f]*$/, failure('bad_characters'))
+    .refine((text) => countCharacters(text) <= characters, failure('too_long'));
 }
 
 /** Lower-cases ASCII text, also when a Turkish keyboard typed its "i" as İ or ı. */
@@ -47,21 +47,21 @@ export const placeField = textUpTo(LIMITS.placeCharacters);
 
 export const emailField = z
   .string()
-  .max(320, { error: problem('too_long'), abort: true })
+  .max(320, { error: failure('too_long'), abort: true })
   .overwrite((text) => foldTypedCase(text.replace(/\s/g, '')))
-  .regex(/^[^@\u0000-\u001f]+@[^@.\u0000-\u001f]+(\.[^@.\u0000-\u001f]+)+$/, problem('bad_email'));
+  .regex(/^[^@\u0000-\u001f]+@[^@.\u0000-\u001f]+(\.[^@.\u0000-\u001f]+)+$/, failure('bad_email'));
 
 export const passwordField = z
   .string()
-  .min(1, problem('required'))
-  .max(LIMITS.passwordMaxCharacters, problem('too_long'));
+  .min(1, failure('required'))
+  .max(LIMITS.passwordMaxCharacters, failure('too_long'));
 
 export const newPasswordField = passwordField.min(
   LIMITS.passwordMinCharacters,
-  problem('short_password'),
+  failure('short_password'),
 );
 
 export const pinField = z
   .string()
   .overwrite((text) => text.replace(/\s/g, ''))
-  .regex(/^\d{4}$/, problem('bad_pin'));
+  .regex(/^\d{4}$/, failure('bad_pin'));

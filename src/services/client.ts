@@ -1,21 +1,21 @@
-import { AccountService } from './account';
-import type { Adapters } from './adapters';
+import { AccountService } from './account/account';
+import { Session } from './account/session';
 import { ApiClient } from './api/apiClient';
+import { type Backoff, DEFAULT_BACKOFF } from './api/backoff';
 import { LiveEvents } from './api/liveEvents';
 import type { ServerClock } from './api/serverClock';
-import { type Backoff, DEFAULT_BACKOFF } from './backoff';
-import { CapsuleService } from './capsules';
-import { KeyRing } from './keyRing';
+import { CapsuleService } from './capsule/capsules';
+import { KeyRing } from './capsule/keyRing';
+import type { Adapters } from './device/adapters';
+import { Vault } from './device/vault';
 import { Downloader } from './media/downloader';
 import { MediaReader } from './media/mediaReader';
-import { MemoryService } from './memories';
-import { PeopleService } from './people';
-import { Courier } from './queue/courier';
+import { MemoryService } from './memories/memories';
+import { PeopleService } from './people/people';
 import { QueueRecords } from './queue/queueRecords';
 import { Staging } from './queue/staging';
+import { Uploader } from './queue/uploader';
 import { UploadQueue } from './queue/uploadQueue';
-import { Session } from './session';
-import { Vault } from './vault';
 
 /** Everything that one device does, with no screen: the app, the demo and the tests all run this. */
 export class Client {
@@ -52,7 +52,7 @@ export class Client {
     this.memories = new MemoryService(api, session, capsules, media);
     this.queue = new UploadQueue({
       records: new QueueRecords(vault),
-      courier: new Courier(adapters, api, vault),
+      uploader: new Uploader(adapters, api, vault),
       tabs: adapters.tabs,
       staging,
       media,

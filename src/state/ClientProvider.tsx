@@ -2,7 +2,7 @@ import { type ReactNode, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 import { Provider } from 'react-redux';
 
-import { sweepTempFiles } from '@/platform/tempFiles';
+import { sweepTempFiles } from '@/platform/media/tempFiles';
 
 import { getClient } from './client';
 import { mirrorClient } from './mirrorClient';

@@ -1,4 +1,4 @@
-import { createDeviceAdapters } from '@/platform/deviceAdapters';
+import { createDeviceAdapters } from '@/platform/device/deviceAdapters';
 import { Client } from '@/services/client';
 
 let client: Client | undefined;

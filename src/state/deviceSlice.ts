@@ -1,7 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
+import type { SessionState } from '@/services/account/session';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
-import type { SessionState } from '@/services/session';
 
 export interface DeviceState {
   session: SessionState;

@@ -1,8 +1,8 @@
 import { useEffect, useMemo, useState } from 'react';
 
 import { MINUTE } from '@/domain/time';
+import type { SessionState } from '@/services/account/session';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
-import type { SessionState } from '@/services/session';
 
 import { getClient } from './client';
 import { useAppSelector } from './store';

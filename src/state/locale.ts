@@ -3,7 +3,7 @@ import { getLocales } from 'expo-localization';
 import { type Locale, LOCALES } from '@/domain/model';
 import { type Format, formatFor } from '@/i18n/format';
 import { type Translate, translatorFor } from '@/i18n/translator';
-import { declareLanguage } from '@/platform/pageLanguage';
+import { declareLanguage } from '@/platform/shell/pageLanguage';
 
 import { createSignal, useSignal } from './signal';
 

@@ -3,11 +3,11 @@ import { shallowEqual } from 'react-redux';
 import type { LiveEvent } from '@/domain/api/notices';
 import type { Client } from '@/services/client';
 
+import { loadViewedCapsules } from './capsule/viewedCapsules';
 import { mirrored } from './deviceSlice';
 import { serverApi } from './serverApi';
 import { store } from './store';
 import { throttled } from './throttle';
-import { loadViewedCapsules } from './viewedCapsules';
 
 const PROGRESS_INTERVAL_MS = 120;
 const REFRESH_INTERVAL_MS = 250;

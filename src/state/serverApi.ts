@@ -1,7 +1,7 @@
 import { createApi, fakeBaseQuery } from '@reduxjs/toolkit/query/react';
 
 import type { Client } from '@/services/client';
-import { type Failure, failureCode } from '@/services/problems';
+import { type SerializedFailure, failureCode } from '@/services/failures';
 
 import { getClient } from './client';
 
@@ -10,7 +10,7 @@ import { getClient } from './client';
  * invalidate these tags: `Capsule`, `People` and `Activity` by capsule id, the rest whole.
  */
 export const serverApi = createApi({
-  baseQuery: fakeBaseQuery<Failure>(),
+  baseQuery: fakeBaseQuery<SerializedFailure>(),
   tagTypes: ['Capsules', 'Capsule', 'People', 'Activity', 'JoinRequests', 'Blocks'],
   endpoints: () => ({}),
 });
@@ -18,7 +18,7 @@ export const serverApi = createApi({
 /** Makes a `queryFn` from a call on the client. */
 export function viaClient<Argument, Result>(
   call: (client: Client, argument: Argument) => Promise<Result>,
-): (argument: Argument) => Promise<{ data: Result } | { error: Failure }> {
+): (argument: Argument) => Promise<{ data: Result } | { error: SerializedFailure }> {
   return (argument) =>
     call(getClient(), argument).then(
       (data) => ({ data }),

@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 
-import { readServerOrigin } from '@/services/serverOrigin';
+import { readServerOrigin } from '@/services/api/serverOrigin';
 
 test.each([
   ['capsule.example.com', 'https://capsule.example.com'],

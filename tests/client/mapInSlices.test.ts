@@ -1,6 +1,6 @@
 import { afterEach, expect, test, vi } from 'vitest';
 
-import { mapInSlices } from '@/services/mapInSlices';
+import { mapInSlices } from '@/services/memories/mapInSlices';
 
 afterEach(() => vi.useRealTimers());
 

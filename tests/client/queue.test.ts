@@ -2,7 +2,7 @@ import { afterAll, beforeAll, expect, test, vi } from 'vitest';
 
 import { plaintextLength } from '@/crypto/streamFormat';
 import { LIMITS, MIB } from '@/domain/limits';
-import { Problem } from '@/services/problems';
+import { Failure } from '@/services/failures';
 
 import { photoOf, sampleLetter, seededBytes } from '../../tools/support/sampleMemories';
 import { startWorld } from '../support/world';
@@ -63,7 +63,7 @@ test('a full disk refuses the one memory and leaves nothing of it', async () => 
   const { files } = guest.client.adapters;
   const { write } = files;
   files.write = (path, bytes) =>
-    bytes.length > 4000 ? Promise.reject(new Problem('device_full')) : write(path, bytes);
+    bytes.length > 4000 ? Promise.reject(new Failure('device_full')) : write(path, bytes);
 
   await expect(guest.client.staging.stage(photo(1))).rejects.toMatchObject({ code: 'device_full' });
   expect(unsentFiles(guest)).toEqual([]);

@@ -13,7 +13,7 @@ import {
   streamLength,
   TAG_BYTES,
 } from '@/crypto/streamFormat';
-import { sourceFromBytes } from '@/services/byteSource';
+import { sourceFromBytes } from '@/services/media/byteSource';
 
 import { nodeCipher } from '../../tools/support/nodeDevice';
 import { seededBytes } from '../../tools/support/sampleMemories';

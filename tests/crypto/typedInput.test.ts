@@ -5,7 +5,7 @@ import { expect, test } from 'vitest';
 import { invitationKeys, newInvitationSecrets } from '@/crypto/invitation';
 import { readPhrase } from '@/crypto/phrase';
 import { captionField, emailField, titleField } from '@/domain/text';
-import { findInvitationSecret, invitationLink } from '@/services/invitationLink';
+import { findInvitationSecret, invitationLink } from '@/services/join/invitationLink';
 
 const PHRASE = 'legal winner thank year wave sausage worth useful legal winner thank yellow';
 const words = PHRASE.split(' ');
@@ -17,13 +17,13 @@ test.each([
   ['as a numbered list', words.map((word, at) => `${at + 1}. ${word}`).join('\r\n')],
   ['with commas and odd spaces', `\ufeff  ${words.join(',\u00a0\t')}.\n`],
 ])('a phrase is read %s', (_, typed) => {
-  expect(readPhrase(typed)).toEqual({ problem: null, phrase: PHRASE });
+  expect(readPhrase(typed)).toEqual({ failure: null, phrase: PHRASE });
 });
 
 test('a wrong phrase says what is wrong with it', () => {
-  expect(readPhrase(words.slice(1).join(' '))).toEqual({ problem: 'word_count', count: 11 });
+  expect(readPhrase(words.slice(1).join(' '))).toEqual({ failure: 'word_count', count: 11 });
   expect(readPhrase(PHRASE.replace('wave', 'waev'))).toMatchObject({ word: 'waev', position: 5 });
-  expect(readPhrase(PHRASE.replace('yellow', 'year'))).toEqual({ problem: 'checksum' });
+  expect(readPhrase(PHRASE.replace('yellow', 'year'))).toEqual({ failure: 'checksum' });
 });
 
 test('an address is the same in any letter case and spacing', () => {

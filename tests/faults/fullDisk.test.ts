@@ -10,10 +10,10 @@ import { follow, until } from '../../server/test/support/events';
 import {
   addMemory,
   byId,
-  type Draft,
-  draftAndUpload,
+  type Upload,
+  uploadSegments,
   family,
-  newDraft,
+  newUpload,
   review,
 } from '../../server/test/support/steps';
 import { report, startProcess, verifiedObjects } from './support/fixtures';
@@ -34,14 +34,14 @@ async function familyOnSmallDisk() {
 test('a nearly full disk refuses uploads, and reviewing goes on', async () => {
   const { id, owner, contributor, disk, variables, first } = await familyOnSmallDisk();
   disk.fill(40 * MIB);
-  const draft = newDraft(id, { bytes: LIMITS.segmentBytes + MIB });
-  await expect(draftAndUpload(contributor, draft)).rejects.toThrow('storage_full');
+  const draft = newUpload(id, { bytes: LIMITS.segmentBytes + MIB });
+  await expect(uploadSegments(contributor, draft)).rejects.toThrow('storage_full');
   expect(await contributor.attempt('commitMemory', byId(draft.id))).toBe('upload_incomplete');
   await review(owner, first, 'approved');
   expect(readdirSync(join(variables.DATA_DIR, 'objects/incoming'))).toEqual([]);
 
   disk.free();
-  await draftAndUpload(contributor, draft);
+  await uploadSegments(contributor, draft);
   await contributor.call('commitMemory', byId(draft.id));
   await expectIntact(owner, [first, draft]);
   report('nearly full disk', { 'objects verified': await verifiedObjects(variables) });
@@ -53,11 +53,11 @@ test.for([
   { place: 'log', bytesLeft: 14 * MIB },
 ])('the database runs out of room for its $place, and recovers', async ({ place, bytesLeft }) => {
   const { id, owner, contributor, disk, variables, server, first } = await familyOnSmallDisk();
-  const kept: Draft[] = [first];
-  const refused: Draft[] = [];
+  const kept: Upload[] = [first];
+  const refused: Upload[] = [];
 
   async function addLongLetter() {
-    const draft = newDraft(id, { kind: 'letter' });
+    const draft = newUpload(id, { kind: 'letter' });
     draft.body.encMeta = ciphertext(MIB);
     let outcome = await contributor.attempt('draftMemory', draft);
     if (outcome === 'ok') outcome = await contributor.attempt('commitMemory', byId(draft.id));
@@ -73,7 +73,7 @@ test.for([
   await until(async () => (await owner.attempt('health')) === 'ok');
   const live = await follow(owner);
   for (const draft of refused) {
-    await draftAndUpload(contributor, draft);
+    await uploadSegments(contributor, draft);
     await contributor.call('commitMemory', byId(draft.id));
   }
   await until(() => live.memoryIds().length === refused.length);

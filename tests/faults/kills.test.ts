@@ -13,9 +13,9 @@ import {
   byId,
   createCapsule,
   decision,
-  type Draft,
-  draftAndUpload,
-  newDraft,
+  type Upload,
+  uploadSegments,
+  newUpload,
 } from '../../server/test/support/steps';
 import {
   embeddedVariables,
@@ -36,7 +36,7 @@ const SIZES = [64, 20_000, 300_000, 2_000_000];
 
 /** One memory on its way. `done` moves only when the server has acknowledged the step. */
 interface Errand {
-  draft: Draft;
+  draft: Upload;
   verdict: ReviewState;
   done: 'nothing' | 'added' | 'reviewed';
   wasCutOff?: boolean;
@@ -45,7 +45,7 @@ interface Errand {
 /** An acknowledged step is never sent again, so one that the server lost stays lost. */
 async function takeNextStep(errand: Errand, author: User, owner: User) {
   if (errand.done === 'nothing') {
-    await draftAndUpload(author, errand.draft);
+    await uploadSegments(author, errand.draft);
     await author.call('commitMemory', byId(errand.draft.id));
     errand.done = 'added';
   } else {
@@ -111,7 +111,7 @@ async function killRepeatedly(title: string, variables: Record<string, string>, 
   function errandOf(writer: number) {
     if (inHand[writer] && inHand[writer].done !== 'reviewed') return inHand[writer];
     const bytes = SIZES[content(SIZES.length)];
-    const draft = newDraft(busy.id, { kind: content(4) ? 'photo' : 'letter', bytes });
+    const draft = newUpload(busy.id, { kind: content(4) ? 'photo' : 'letter', bytes });
     errands.push({ draft, verdict: content(3) ? 'approved' : 'left_out', done: 'nothing' });
     return (inHand[writer] = errands.at(-1)!);
   }

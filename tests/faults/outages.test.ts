@@ -4,12 +4,12 @@ import { follow, until } from '../../server/test/support/events';
 import {
   addMemory,
   byId,
-  type Draft,
-  draftAndUpload,
+  type Upload,
+  uploadSegments,
   family,
   idsOf,
   memoriesOf,
-  newDraft,
+  newUpload,
   review,
 } from '../../server/test/support/steps';
 import {
@@ -33,18 +33,18 @@ test('PostgreSQL crashes under a running server, which says so and carries on', 
   const { postgres, variables } = await startServices();
   const server = await startProcess(variables);
   const { id, owner, contributor } = await family(server.api);
-  const added: Draft[] = [];
+  const added: Upload[] = [];
   let interrupted = 0;
 
-  async function add(draft: Draft) {
-    await draftAndUpload(contributor, draft);
+  async function add(draft: Upload) {
+    await uploadSegments(contributor, draft);
     await contributor.call('commitMemory', byId(draft.id));
     added.push(draft);
   }
 
   async function addUntilRefused() {
     for (;;) {
-      const draft = newDraft(id);
+      const draft = newUpload(id);
       const error = await add(draft).catch((refusal: Error) => refusal);
       if (!error) continue;
       expect(error.message).toContain('"code":"unavailable"');
@@ -67,7 +67,7 @@ test('PostgreSQL crashes under a running server, which says so and carries on', 
     await before.ended;
     const after = await follow(owner);
     for (const draft of refused) await add(draft);
-    await add(newDraft(id));
+    await add(newUpload(id));
     await until(() => after.memoryIds().includes(added.at(-1)!.id));
   }
 
@@ -90,7 +90,7 @@ test('the object store drops connections, then hangs, then comes back', async ()
   const added = [await addMemory(contributor, id)];
 
   for (const outage of ['dropping', 'silent'] as const) {
-    const waiting = await draftAndUpload(contributor, newDraft(id));
+    const waiting = await uploadSegments(contributor, newUpload(id));
     gate.set(outage);
     expect(await contributor.attempt('commitMemory', byId(waiting.id))).toBe('unavailable');
     // What needs no media goes on.

@@ -5,7 +5,7 @@ import { expect, onTestFinished, test } from 'vitest';
 
 import { LIMITS, MIB } from '@/domain/limits';
 import { DAY } from '@/domain/time';
-import type { PreparedMemory } from '@/services/preparedMemory';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
 
 import { runCommand } from '../../server/test/hosting/command';
 import { temporaryFolder } from '../../server/test/hosting/folders';

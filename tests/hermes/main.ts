@@ -86,7 +86,7 @@ it('what Hermes encrypts opens with OpenSSL, and a cut-off stream does not open'
   assert.equal(cutOff, 'unreadable');
   assert.deepEqual(unseal(keyPair, box), secret.memoryKey);
   assert.equal(capsuleIds[1], capsuleIds[0]);
-  assert.equal(phrase.problem, null);
+  assert.equal(phrase.failure, null);
 });
 
 for (const name of ['rules', 'letters', 'sixLanguages', 'voice', 'photos']) {

@@ -14,23 +14,23 @@ const LIMIT = LIMITS.letterCharacters;
 const FAMILY = '👩‍👩‍👧‍👦';
 const lines = (...texts: string[]): LetterDocument =>
   texts.map((text) => ({ type: 'paragraph', spans: text ? [{ text }] : [] }));
-const problemWith = (letter: unknown) => letterField.safeParse(letter).error?.issues[0]?.message;
+const damageTo = (letter: unknown) => letterField.safeParse(letter).error?.issues[0]?.message;
 
 describe('the limit of a letter', () => {
   it('counts an emoji and a line break as one character each', () => {
-    expect(problemWith(lines(FAMILY.repeat(LIMIT)))).toBeUndefined();
-    expect(problemWith(lines(FAMILY.repeat(LIMIT + 1)))).toBe('too_long');
-    expect(problemWith(lines('a'.repeat(LIMIT - 2), 'b'))).toBeUndefined();
-    expect(problemWith(lines('a'.repeat(LIMIT - 1), 'b'))).toBe('too_long');
+    expect(damageTo(lines(FAMILY.repeat(LIMIT)))).toBeUndefined();
+    expect(damageTo(lines(FAMILY.repeat(LIMIT + 1)))).toBe('too_long');
+    expect(damageTo(lines('a'.repeat(LIMIT - 2), 'b'))).toBeUndefined();
+    expect(damageTo(lines('a'.repeat(LIMIT - 1), 'b'))).toBe('too_long');
   });
 
   it('refuses a letter with nothing in it', () => {
-    expect(problemWith([])).toBe('required');
-    expect(problemWith(lines(' ', '', '\u00a0'))).toBe('required');
+    expect(damageTo([])).toBe('required');
+    expect(damageTo(lines(' ', '', '\u00a0'))).toBe('required');
   });
 
   it('refuses bulk that the count cannot see', () => {
-    expect(problemWith(lines(`a${'\u0301'.repeat(LIMIT * 20)}`))).toBe('too_long');
+    expect(damageTo(lines(`a${'\u0301'.repeat(LIMIT * 20)}`))).toBe('too_long');
     const emptySpans = [{ type: 'paragraph', spans: Array(LIMIT + 1).fill({ text: '' }) }];
     expect(letterDocument.safeParse(emptySpans).success).toBe(false);
   });

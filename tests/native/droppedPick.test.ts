@@ -2,9 +2,9 @@ import { waitFor } from '@testing-library/react-native';
 import { File } from 'expo-file-system';
 import { Platform } from 'react-native';
 
-import { findAfterRebuild, leftovers } from '@/platform/leftovers';
-import { pickMedia } from '@/platform/mediaPicker';
-import { sweepTempFiles } from '@/platform/tempFiles';
+import { findAfterRebuild, leftovers } from '@/platform/adding/leftovers';
+import { pickMedia } from '@/platform/adding/mediaPicker';
+import { sweepTempFiles } from '@/platform/media/tempFiles';
 
 import { cameraPhoto } from '../support/photoFiles';
 import { readableFiles } from './support/capturing';

@@ -2,8 +2,8 @@ import { Directory, File, Paths } from 'expo-file-system';
 import { Asset, requestPermissionsAsync } from 'expo-media-library';
 import { Platform } from 'react-native';
 
-import { saveFile } from '@/platform/exportFile';
-import { sweepTempFiles, tempFileFromStream } from '@/platform/tempFiles';
+import { saveFile } from '@/platform/media/exportFile';
+import { sweepTempFiles, tempFileFromStream } from '@/platform/media/tempFiles';
 
 async function exported(fileName: string, mimeType: string) {
   const pieces = [Uint8Array.of(1), Uint8Array.of(2)];

@@ -1,7 +1,7 @@
 import { render, screen, waitFor } from '@testing-library/react-native';
 import { Component, Profiler } from 'react';
 
-import { MemoryGrid } from '@/components/grid/MemoryGrid';
+import { MemoryGrid } from '@/components/memories/MemoryGrid';
 import { ClientProvider } from '@/state/ClientProvider';
 import { mirrored } from '@/state/deviceSlice';
 import { useIsOnline } from '@/state/hooks';
@@ -13,7 +13,7 @@ import { startPhoneWorld } from './support/phoneWorld';
 jest.mock('expo-router', () => ({ useIsFocused: () => true }));
 jest.mock('expo-font', () => ({ isLoaded: () => true }));
 jest.mock('@react-native-community/datetimepicker', () => ({}));
-jest.mock('@/components/outbox/QueuedMemorySheet', () => ({}));
+jest.mock('@/components/queue/QueuedMemorySheet', () => ({}));
 jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () =>
   jest.requireActual('./support/listLayout'),
 );

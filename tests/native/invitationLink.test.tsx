@@ -3,8 +3,8 @@ import { router } from 'expo-router';
 
 import { redirectSystemPath } from '@/app/+native-intent';
 import { JoinScreen } from '@/components/join/JoinScreen';
-import { serverAddress } from '@/platform/serverAddress';
-import { appLinkOf, readInvitation } from '@/services/receivedInvitation';
+import { serverAddress } from '@/platform/device/serverAddress';
+import { appLinkOf, readInvitation } from '@/services/join/receivedInvitation';
 import { getClient } from '@/state/client';
 import { ClientProvider } from '@/state/ClientProvider';
 

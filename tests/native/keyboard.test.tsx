@@ -15,7 +15,7 @@ import {
 import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
 
 import { Screen, ScreenOffset, Sheet } from '@/components/kit';
-import { useBackButton } from '@/platform/backButton';
+import { useBackButton } from '@/platform/kit/backButton';
 import { spacing } from '@/theme';
 
 jest.mock('expo-router', () => ({ useIsFocused: jest.fn() }));

@@ -3,10 +3,10 @@ import { File, Paths } from 'expo-file-system';
 import { router } from 'expo-router';
 import { Platform } from 'react-native';
 
-import { AddMemoryScreen } from '@/components/capture/AddMemoryScreen';
+import { AddMemoryScreen } from '@/components/adding/AddMemoryScreen';
 import { LetterPage } from '@/components/letter/LetterPage';
 import type { ContentOf } from '@/domain/details';
-import { Drafts } from '@/services/drafts/drafts';
+import { Drafts } from '@/services/adding/drafts';
 import { ClientProvider } from '@/state/ClientProvider';
 import { serverApi } from '@/state/serverApi';
 import { store } from '@/state/store';
@@ -25,8 +25,8 @@ jest.mock('@react-native-community/datetimepicker', () => ({
   default: () => null,
   DateTimePickerAndroid: { open() {} },
 }));
-jest.mock('@/components/capture/Recordings', () => ({}));
-jest.mock('@/components/capture/MemoryPreview', () => ({}));
+jest.mock('@/components/adding/Recordings', () => ({}));
+jest.mock('@/components/adding/MemoryPreview', () => ({}));
 
 // Only the native view stands in: the library's own JavaScript runs, and its commands are recorded.
 jest.mock(

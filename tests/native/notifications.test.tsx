@@ -7,8 +7,8 @@ import { Platform } from 'react-native';
 import { useReminders } from '@/components/notices/useReminders';
 import { DAY, MINUTE } from '@/domain/time';
 import { translatorFor } from '@/i18n/translator';
-import { notifications } from '@/platform/notifications';
-import '@/state/backgroundTask';
+import { notifications } from '@/platform/notices/notifications';
+import '@/state/notices/backgroundTask';
 import { ClientProvider } from '@/state/ClientProvider';
 import { useSession } from '@/state/hooks';
 

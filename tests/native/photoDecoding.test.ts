@@ -1,8 +1,8 @@
 import { Platform } from 'react-native';
 import sharp from 'sharp';
 
-import { preparePickedPhoto } from '@/platform/photoPreparer';
-import { sourceFromBytes } from '@/services/byteSource';
+import { preparePickedPhoto } from '@/platform/photo/photoPreparer';
+import { sourceFromBytes } from '@/services/media/byteSource';
 
 import { cameraPhoto, quarterColours, quarters, UPRIGHT } from '../support/photoFiles';
 import { expectNoReadableFiles } from './support/capturing';

@@ -6,8 +6,8 @@ import sharp from 'sharp';
 
 import { PhotoCapture } from '@/components/photo/PhotoCapture';
 import { pickCover } from '@/components/photo/pickCover';
-import { pickMedia, takeInterruptedPick } from '@/platform/mediaPicker';
-import { Problem } from '@/services/problems';
+import { pickMedia, takeInterruptedPick } from '@/platform/adding/mediaPicker';
+import { Failure } from '@/services/failures';
 
 import {
   cameraPhoto,
@@ -135,7 +135,7 @@ test('an empty file, a full disk and too many are each explained, and the rest i
       'extra.jpg': cameraPhoto(),
     }),
   );
-  onPrepared.mockRejectedValueOnce(new Problem('device_full'));
+  onPrepared.mockRejectedValueOnce(new Failure('device_full'));
   await show(3);
   await press('Add more');
 

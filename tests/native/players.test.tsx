@@ -17,7 +17,7 @@ jest.mock('expo-font', () => ({ isLoaded: () => true }));
 jest.mock('expo-image', () => ({ Image: () => null }));
 jest.mock('@react-native-community/datetimepicker', () => ({}));
 jest.mock('@/components/kit/toast', () => ({ showToast: jest.fn() }));
-jest.mock('@/state/useMediaUri', () => ({ useMediaUri: () => ({ uri: 'file:///memory' }) }));
+jest.mock('@/state/media/useMediaUri', () => ({ useMediaUri: () => ({ uri: 'file:///memory' }) }));
 
 beforeEach(() => {
   jest.clearAllMocks();

@@ -6,7 +6,7 @@ import { StyleSheet } from 'react-native';
 
 import { ScreenOffset } from '@/components/kit';
 import { VideoCapture } from '@/components/video/VideoCapture';
-import { Problem } from '@/services/problems';
+import { Failure } from '@/services/failures';
 import { spacing } from '@/theme';
 
 import { makeClip, marksIn } from '../support/clipFiles';
@@ -59,7 +59,7 @@ describe('the camera', () => {
     ['Stop', () => press('Stop recording')],
     ['Close', () => press('Close the camera')],
     ['the background', sendToBackground],
-    ['a fault of the camera', () => act(async () => camera.fail())],
+    ['a reason of the camera', () => act(async () => camera.fail())],
   ])('asks for 30 seconds of H.264, and %s keeps the clip', async (_, end) => {
     camera.bytes = await makeClip({ seconds: 2, format: 'mov', rotation: 90 });
     await openCamera();
@@ -85,7 +85,7 @@ describe('the camera', () => {
 
   test('a clip that could not be saved stays for the next launch when the screen is left', async () => {
     camera.bytes = await makeClip({ seconds: 1 });
-    onPrepared.mockRejectedValueOnce(new Problem('device_full'));
+    onPrepared.mockRejectedValueOnce(new Failure('device_full'));
     await openCamera();
     await press('Start recording');
     await act(async () => camera.finish());

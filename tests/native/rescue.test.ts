@@ -6,12 +6,12 @@ import { Platform } from 'react-native';
 
 import { queueToast } from '@/components/kit';
 import { useRescue } from '@/components/shell/useRescue';
-import { awaitingShot } from '@/platform/awaitedShot.native';
-import { leftovers } from '@/platform/leftovers';
-import { sweepTempFiles } from '@/platform/tempFiles';
-import { draftsOf } from '@/services/drafts/drafts';
-import { Problem } from '@/services/problems';
-import { rescueLeftovers } from '@/services/rescue';
+import { awaitingShot } from '@/platform/adding/awaitedShot.native';
+import { leftovers } from '@/platform/adding/leftovers';
+import { sweepTempFiles } from '@/platform/media/tempFiles';
+import { draftsOf } from '@/services/adding/drafts';
+import { rescueLeftovers } from '@/services/adding/rescue';
+import { Failure } from '@/services/failures';
 
 import { aacStream } from '../support/aacStream';
 import { makeClip, marksIn } from '../support/clipFiles';
@@ -122,7 +122,7 @@ test.each([
 });
 
 test('on a full device the recording waits for the next launch', async () => {
-  const error = new Problem('device_full');
+  const error = new Failure('device_full');
   jest.spyOn(client.staging, 'stage').mockRejectedValueOnce(error);
   cacheFile(MICROPHONE_FOLDER, aacStream(2000));
   expect(await launch()).toEqual({ kept: 0, lost: 0, error });

@@ -6,7 +6,7 @@ import { Alert, Linking, Modal, Platform } from 'react-native';
 import { ServerAddress } from '@/components/account/ServerAddress';
 import { confirm, DateField, DateTimeField, Menu, PermissionNotice } from '@/components/kit';
 import { CrashScreen } from '@/components/shell/DeadEnds';
-import { serverAddress } from '@/platform/serverAddress';
+import { serverAddress } from '@/platform/device/serverAddress';
 
 jest.mock('@react-native-community/datetimepicker', () => ({
   __esModule: true,

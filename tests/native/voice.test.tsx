@@ -11,7 +11,7 @@ import { AppState, Linking, Platform } from 'react-native';
 
 import { VoiceCapture } from '@/components/voice/VoiceCapture';
 import { LIMITS } from '@/domain/limits';
-import { Problem } from '@/services/problems';
+import { Failure } from '@/services/failures';
 
 import { marksIn } from '../support/clipFiles';
 import {
@@ -114,7 +114,7 @@ test('stops at five minutes and keeps the recording', async () => {
 });
 
 test('a full device keeps the recording for another try', async () => {
-  onPrepared.mockRejectedValueOnce(new Problem('device_full'));
+  onPrepared.mockRejectedValueOnce(new Failure('device_full'));
   await recordUpTo(2000, '0:02');
   await press('Stop recording');
   await screen.findByText('Your recording is not saved yet');
@@ -123,7 +123,7 @@ test('a full device keeps the recording for another try', async () => {
 });
 
 test('a note that could not be saved stays for the next launch when the screen is left', async () => {
-  onPrepared.mockRejectedValueOnce(new Problem('device_full'));
+  onPrepared.mockRejectedValueOnce(new Failure('device_full'));
   await recordUpTo(2000, '0:02');
   await press('Stop recording');
   await screen.findByText('Your recording is not saved yet');

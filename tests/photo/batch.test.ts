@@ -1,8 +1,8 @@
 import { expect, test, vi } from 'vitest';
 
+import type { PickedFile } from '@/services/adding/pickedFile';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import { runBatch } from '@/services/photo/batch';
-import type { PickedFile } from '@/services/pickedFile';
-import type { PreparedMemory } from '@/services/preparedMemory';
 
 function startBatch(names: string[], deliver = async (_name: string) => {}, sizes = {}) {
   const files = names.map(

@@ -2,10 +2,10 @@ import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
 import { readFacts } from '@/services/photo/facts';
-import { photoFaultReason } from '@/services/photo/fault';
 import { detectFormat } from '@/services/photo/format';
 import { heifColourProfile } from '@/services/photo/heif';
 import { outlinePhoto } from '@/services/photo/outline';
+import { photoFailureReason } from '@/services/photo/photoFailure';
 
 import { cameraPhoto, quarters } from '../support/photoFiles';
 
@@ -61,7 +61,7 @@ test.each(Object.keys(SAMPLES))('a damaged %s is cleaned or refused with a cause
   const seen = { cleaned: 0, refused: 0 };
   const property = fc.asyncProperty(damaged(await SAMPLES[name]!()), async (bytes) => {
     const parsed = await parse(bytes).catch((error: unknown) => {
-      if (!photoFaultReason(error)) throw error;
+      if (!photoFailureReason(error)) throw error;
     });
     seen[parsed ? 'cleaned' : 'refused']++;
     if (!parsed) return;
@@ -83,5 +83,7 @@ test.each([
   ['empty HEIF boxes', '\0\0\0\x10ftypheic\0\0\0\0', '\0\0\0\x08free'],
 ])('megabytes of %s are refused', async (_, start, piece) => {
   const file = Buffer.concat([Buffer.from(start, 'latin1'), Buffer.alloc(2e6, piece, 'latin1')]);
-  expect(photoFaultReason(await parse(new Uint8Array(file)).catch((error) => error))).toBeDefined();
+  expect(
+    photoFailureReason(await parse(new Uint8Array(file)).catch((error) => error)),
+  ).toBeDefined();
 });

@@ -1,7 +1,7 @@
 import sharp from 'sharp';
 
-import { sourceFromBytes } from '@/services/byteSource';
-import { photoFaultReason } from '@/services/photo/fault';
+import { sourceFromBytes } from '@/services/media/byteSource';
+import { photoFailureReason } from '@/services/photo/photoFailure';
 import { preparePhoto } from '@/services/photo/preparePhoto';
 
 import { nodePhotoTools } from '../support/sharpRenderer';
@@ -10,11 +10,11 @@ export const sourceOf = (file: Uint8Array) => sourceFromBytes(new Uint8Array(fil
 
 export const prepare = (file: Uint8Array) => preparePhoto(sourceOf(file), nodePhotoTools);
 
-/** Why a file is refused, 'accepted' if it is not, or the error if it is not a `PhotoFault`. */
+/** Why a file is refused, 'accepted' if it is not, or the error if it is not a `PhotoFailure`. */
 export const verdictOn = (file: Uint8Array) =>
   prepare(file).then(
     () => 'accepted',
-    (error: unknown) => photoFaultReason(error) ?? error,
+    (error: unknown) => photoFailureReason(error) ?? error,
   );
 
 export const pixelsOf = (file: Uint8Array) =>

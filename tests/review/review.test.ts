@@ -1,10 +1,10 @@
-import { deckCases } from './deckCases';
-import { deskCases } from './deskCases';
-import { shelfCases } from './shelfCases';
+import { cacheCases } from './cacheCases';
+import { decisionCases } from './decisionCases';
+import { queueCases } from './queueCases';
 import { couple } from './support';
 
 // One server for all three, since starting it takes longer than the tests.
 const setting = couple();
-shelfCases(setting);
-deskCases(setting);
-deckCases(setting);
+cacheCases(setting);
+decisionCases(setting);
+queueCases(setting);

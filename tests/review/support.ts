@@ -1,8 +1,8 @@
 import { afterAll, afterEach, beforeAll, vi } from 'vitest';
 
-import { ReviewDeck } from '@/services/review/reviewDeck';
-import { ReviewDesk } from '@/services/review/reviewDesk';
-import { MemoryShelf } from '@/services/shelf/memoryShelf';
+import { MemoryCache } from '@/services/memories/memoryCache';
+import { ReviewDecisions } from '@/services/review/reviewDecisions';
+import { ReviewQueue } from '@/services/review/reviewQueue';
 
 import type { Actor } from '../../tools/support/actor';
 import { sampleLetter } from '../../tools/support/sampleMemories';
@@ -42,23 +42,28 @@ export function couple() {
     return { capsuleId, ids };
   }
 
-  function shelfOf(actor: Actor, capsuleId: string) {
-    const shelf = new MemoryShelf(actor.client, capsuleId);
-    cleanUps.push(shelf.hold());
-    return shelf;
+  function cacheOf(actor: Actor, capsuleId: string) {
+    const cache = new MemoryCache(actor.client, capsuleId);
+    cleanUps.push(cache.hold());
+    return cache;
   }
 
   /** Review as it stands once everything has been read. */
   async function sitDown(actor: Actor, capsuleId: string) {
-    const shelf = shelfOf(actor, capsuleId);
-    const desk = new ReviewDesk(shelf);
-    await Promise.all([shelf.lists.pending.loadAll(), shelf.lists.approved.loadAll()]);
-    const openDeck = () => {
-      const deck = new ReviewDeck(desk);
-      cleanUps.push(deck.subscribe(() => undefined));
-      return deck;
+    const cache = cacheOf(actor, capsuleId);
+    const reviewDecisions = new ReviewDecisions(cache);
+    await Promise.all([cache.lists.pending.loadAll(), cache.lists.approved.loadAll()]);
+    const openReviewQueue = () => {
+      const reviewQueue = new ReviewQueue(reviewDecisions);
+      cleanUps.push(reviewQueue.subscribe(() => undefined));
+      return reviewQueue;
     };
-    return { shelf, desk, openDeck, seen: (ids: string[]) => ids.map((id) => shelf.find(id)) };
+    return {
+      cache,
+      reviewDecisions,
+      openReviewQueue,
+      seen: (ids: string[]) => ids.map((id) => cache.find(id)),
+    };
   }
 
   async function onServer(capsuleId: string, ids: string[]) {
@@ -78,7 +83,7 @@ export function couple() {
     cleanUps.push(() => client.live.connect());
   }
 
-  return { cast, capsuleWith, shelfOf, sitDown, onServer, edit, deafen };
+  return { cast, capsuleWith, cacheOf, sitDown, onServer, edit, deafen };
 }
 
 /** Holds the next matching request, before it is sent or after the server has answered it. */

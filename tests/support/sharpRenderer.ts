@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 
 import sharp from 'sharp';
 
-import { undecodable } from '@/services/photo/fault';
+import { undecodable } from '@/services/photo/photoFailure';
 import type { Picture } from '@/services/photo/picture';
 import type { PhotoTools } from '@/services/photo/preparePhoto';
 

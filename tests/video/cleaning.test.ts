@@ -1,7 +1,7 @@
 import { describe, expect, test } from 'vitest';
 
 import { LIMITS, MIB } from '@/domain/limits';
-import { sourceFromBytes } from '@/services/byteSource';
+import { sourceFromBytes } from '@/services/media/byteSource';
 import { cleanClip } from '@/services/video/cleanClip';
 import { inputFrom, needsTrimming, openClip } from '@/services/video/openClip';
 import { prepareClip } from '@/services/video/prepareClip';
@@ -141,10 +141,10 @@ describe('streaming', () => {
 });
 
 describe('bad input', () => {
-  const faultOf = (file: Uint8Array) => clean(file).catch((error) => error.fault);
+  const failureOf = (file: Uint8Array) => clean(file).catch((error) => error.reason);
 
   test('an empty file', async () => {
-    expect(await faultOf(Buffer.of())).toBe('empty');
+    expect(await failureOf(Buffer.of())).toBe('empty');
   });
 
   test.each([
@@ -152,18 +152,18 @@ describe('bad input', () => {
     ['three bytes', Buffer.of(0, 0, 0)],
     ['a HEIC photo', Buffer.from('\0\0\0\x10ftypheic\0\0\0\0\0\0\0\x0cmeta\0\0\0\0', 'latin1')],
   ])('%s is not a video', async (_, file) => {
-    expect(await faultOf(file)).toBe('not_video');
+    expect(await failureOf(file)).toBe('not_video');
   });
 
   test.each(['mp4', 'mov', 'mkv', 'fragmented'] as const)('half of a %s file', async (format) => {
     const file = await makeClip({ seconds: 7, format });
-    expect(await faultOf(file.subarray(0, file.length / 2))).toBe('cut_off');
+    expect(await failureOf(file.subarray(0, file.length / 2))).toBe('cut_off');
   });
 
   test('a file past the limit is refused unread', async () => {
     const read = () => Promise.reject(new Error('It was read'));
     await expect(openClip({ size: LIMITS.videoBytes + 1, read })).rejects.toMatchObject({
-      fault: 'too_large',
+      reason: 'too_large',
     });
   });
 });

@@ -3,7 +3,7 @@ import { expect, test } from 'vitest';
 
 import { memoryContent } from '@/domain/details';
 import { cleanClip } from '@/services/video/cleanClip';
-import { ClipProblem } from '@/services/video/clipProblem';
+import { ClipFailure } from '@/services/video/clipFailure';
 import { needsTrimming, readTimeline } from '@/services/video/openClip';
 import { firstRange } from '@/services/video/trimRange';
 
@@ -54,7 +54,7 @@ test.each([
       else file.writeUInt32BE(word, at);
     }
     const cleaned = await takeIn(file.subarray(0, file.length * keptShare)).catch((error) => {
-      expect(error).toBeInstanceOf(ClipProblem);
+      expect(error).toBeInstanceOf(ClipFailure);
     });
     outcomes.add(cleaned ? 'added' : 'refused');
     if (!cleaned) return;

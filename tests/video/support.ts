@@ -1,5 +1,5 @@
-import type { ByteSource } from '@/services/adapters';
-import { sourceFromBytes } from '@/services/byteSource';
+import type { ByteSource } from '@/services/device/adapters';
+import { sourceFromBytes } from '@/services/media/byteSource';
 import { cleanClip } from '@/services/video/cleanClip';
 import { openClip } from '@/services/video/openClip';
 import type { TrimRange } from '@/services/video/trimRange';

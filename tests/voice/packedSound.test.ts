@@ -1,7 +1,7 @@
 import { BufferSource, Input, MP4 } from 'mediabunny';
 import { expect, it } from 'vitest';
 
-import { sourceFromBytes } from '@/services/byteSource';
+import { sourceFromBytes } from '@/services/media/byteSource';
 import { packSound } from '@/services/voice/packedSound';
 
 import { aacStream } from '../support/aacStream';

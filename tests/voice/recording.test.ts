@@ -3,7 +3,7 @@ import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 
 import { memoryContent } from '@/domain/details';
 import { LIMITS } from '@/domain/limits';
-import { sourceFromBytes } from '@/services/byteSource';
+import { sourceFromBytes } from '@/services/media/byteSource';
 import { VoiceRecording } from '@/services/voice/voiceRecording';
 import { encodeWav } from '@/services/voice/wav';
 import { loudness, storedWaveform } from '@/services/voice/waveform';

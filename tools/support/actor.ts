@@ -4,9 +4,9 @@ import { generatePhrase } from '@/crypto/phrase';
 import type { MemoryNotes } from '@/domain/details';
 import type { Locale, ReviewState, Role } from '@/domain/model';
 import { DAY, toLocalDay } from '@/domain/time';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import { allPages } from '@/services/api/apiClient';
 import { Client } from '@/services/client';
-import type { PreparedMemory } from '@/services/preparedMemory';
 
 import { NodeDevice } from './nodeDevice';
 

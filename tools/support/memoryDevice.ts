@@ -1,7 +1,7 @@
 // Uses nothing of Node, because it also runs under Hermes.
 import type { CipherEngine } from '@/crypto/engine';
-import type { Adapters, FileStore } from '@/services/adapters';
-import { singleTab } from '@/services/singleTab';
+import type { Adapters, FileStore } from '@/services/device/adapters';
+import { singleTab } from '@/services/device/singleTab';
 
 function filesIn(disk): FileStore {
   const under = (folder) => [...disk.keys()].filter((path) => path.startsWith(`${folder}/`));

@@ -3,8 +3,8 @@ import { createHash } from 'node:crypto';
 import sharp from 'sharp';
 
 import { LIMITS } from '@/domain/limits';
-import { sourceFromBytes } from '@/services/byteSource';
-import type { PreparedMemory } from '@/services/preparedMemory';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
+import { sourceFromBytes } from '@/services/media/byteSource';
 import { encodeWav } from '@/services/voice/wav';
 import { storedWaveform } from '@/services/voice/waveform';
 

@@ -5,9 +5,9 @@ import type { Page } from '@playwright/test';
 
 import { MINUTE } from '@/domain/time';
 import { translatorFor } from '@/i18n/translator';
-import { sourceFromBlob } from '@/services/byteSource';
-import { photoFaultReason } from '@/services/photo/fault';
+import { sourceFromBlob } from '@/services/media/byteSource';
 import { detectFormat, SIGNATURE_BYTES } from '@/services/photo/format';
+import { photoFailureReason } from '@/services/photo/photoFailure';
 
 /** Time for the largest clip on a slow machine. */
 export const PATIENCE = { timeout: 10 * MINUTE };
@@ -22,7 +22,7 @@ async function tabFor(file: string) {
     return 'photo';
   } catch (error) {
     const isNamedLikeVideo = /\.(mp4|m4v|mov|qt|3g[p2]|webm|mkv|avi|m2?ts|mpe?g|wmv)$/i.test(file);
-    return photoFaultReason(error) === 'is_a_video' || isNamedLikeVideo ? 'video' : 'photo';
+    return photoFailureReason(error) === 'is_a_video' || isNamedLikeVideo ? 'video' : 'photo';
   }
 }
 
@@ -30,14 +30,14 @@ async function tabFor(file: string) {
 export async function addThroughScreens(page: Page, file: string) {
   const button = (name: string) => page.getByRole('button', { name, exact: true });
   const tab = await tabFor(file);
-  await page.getByRole('tab', { name: t(`capture.kind.${tab}`) }).click();
+  await page.getByRole('tab', { name: t(`adding.kind.${tab}`) }).click();
   const [chooser] = await Promise.all([
     page.waitForEvent('filechooser'),
     button(t(`${tab}.choose`)).click(),
   ]);
   await chooser.setFiles(file);
 
-  const add = page.getByTestId('add-to-capsule').and(button(t('capture.add')));
+  const add = page.getByTestId('add-to-capsule').and(button(t('adding.add')));
   // Toasts are alerts too, but only a refusal names the file.
   const alert = page.getByRole('alert').filter({ hasText: basename(file) });
   await add.or(alert).first().waitFor(PATIENCE);
@@ -51,7 +51,7 @@ export async function addThroughScreens(page: Page, file: string) {
   }
 
   await add.click();
-  const message = t('capture.added', { count: 1 });
+  const message = t('adding.added', { count: 1 });
   await page.getByText(message).waitFor(PATIENCE);
   return { result: tab, message } as const;
 }

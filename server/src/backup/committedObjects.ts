@@ -5,7 +5,7 @@ import { isRefusal } from '@/domain/refusals';
 import { migrate } from '../migrations';
 import type { Progress } from '../progress';
 import { type DatabasePlace, openDatabase } from '../storage/database';
-import type { Shelf } from '../storage/localObjects';
+import type { ObjectBackend } from '../storage/localObjects';
 import { checkedContent, type ObjectFacts } from '../storage/objectStore';
 
 const PARALLEL_OBJECTS = 8;
@@ -17,7 +17,7 @@ export interface CommittedObject extends ObjectFacts {
 }
 
 export interface Damage extends CommittedObject {
-  problem: 'missing' | 'corrupt' | 'unreadable';
+  failure: 'missing' | 'corrupt' | 'unreadable';
 }
 
 export interface Findings {
@@ -28,9 +28,9 @@ export interface Findings {
 export interface Inspection {
   /** What the database refers to at this moment. */
   list(): Promise<CommittedObject[]>;
-  source: Pick<Shelf, 'read'>;
+  source: Pick<ObjectBackend, 'read'>;
   /** Where sound objects are copied to, if anywhere. */
-  target?: Pick<Shelf, 'write'>;
+  target?: Pick<ObjectBackend, 'write'>;
   progress: Progress;
 }
 
@@ -51,10 +51,10 @@ export async function listCommittedObjects(place: DatabasePlace): Promise<Commit
   }
 }
 
-async function problemWith(
+async function damageTo(
   object: CommittedObject,
   { source, target }: Inspection,
-): Promise<Damage['problem'] | null> {
+): Promise<Damage['failure'] | null> {
   try {
     const stored = await source.read(object.key);
     if (!stored) return 'missing';
@@ -76,22 +76,22 @@ async function problemWith(
  */
 export async function inspectObjects(inspection: Inspection): Promise<Findings> {
   const step = inspection.target ? 'Copying media' : 'Checking media';
-  const problems = new Map<string, Damage['problem'] | null>();
+  const failures = new Map<string, Damage['failure'] | null>();
   for (;;) {
     const objects = await inspection.list();
-    const unseen = objects.filter(({ key }) => !problems.has(key));
+    const unseen = objects.filter(({ key }) => !failures.has(key));
     let done = 0;
     await Readable.from(unseen).forEach(
       async (object) => {
-        problems.set(object.key, await problemWith(object, inspection));
+        failures.set(object.key, await damageTo(object, inspection));
         inspection.progress(step, ++done, unseen.length);
       },
       { concurrency: PARALLEL_OBJECTS },
     );
-    if (unseen.some(({ key }) => problems.get(key) === 'missing')) continue;
+    if (unseen.some(({ key }) => failures.get(key) === 'missing')) continue;
     const damage = objects.flatMap((object) => {
-      const problem = problems.get(object.key);
-      return problem ? [{ ...object, problem }] : [];
+      const failure = failures.get(object.key);
+      return failure ? [{ ...object, failure }] : [];
     });
     return { objects, damage };
   }

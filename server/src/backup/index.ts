@@ -7,7 +7,7 @@ import { OperatorError } from '../operatorError';
 import type { Progress } from '../progress';
 import type { Settings } from '../settings';
 import { databasePath, objectsPath, openS3IfSet } from '../storage';
-import { diskShelf } from '../storage/diskObjects';
+import { diskBackend } from '../storage/diskObjects';
 import { makeDirectory, syncPath, syncTree } from '../storage/durableFiles';
 import { copyEmbeddedDatabase } from '../storage/embeddedDatabase';
 import { type Findings, inspectObjects, listCommittedObjects } from './committedObjects';
@@ -61,8 +61,8 @@ function inspect(
       await source.copyDatabase(databasePath(scratch));
       return listCommittedObjects({ kind: 'embedded', directory: databasePath(scratch) });
     },
-    source: diskShelf(source.objectsDir),
-    target: target === undefined ? undefined : diskShelf(objectsPath(target)),
+    source: diskBackend(source.objectsDir),
+    target: target === undefined ? undefined : diskBackend(objectsPath(target)),
     progress,
   });
 }
@@ -123,7 +123,7 @@ export async function verify(
   if (databaseUrl && !backup) {
     return inspectObjects({
       list: () => listCommittedObjects({ kind: 'postgres', url: databaseUrl }),
-      source: (await openS3IfSet(settings)) ?? diskShelf(objectsPath(dataDir)),
+      source: (await openS3IfSet(settings)) ?? diskBackend(objectsPath(dataDir)),
       progress,
     });
   }

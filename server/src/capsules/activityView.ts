@@ -12,7 +12,7 @@ import type { Sql } from '../tables';
 
 export async function listActivity(
   db: Sql,
-  { capsuleId, userId, standing }: Reader,
+  { capsuleId, userId, access }: Reader,
   { cursor, limit }: PageRequest,
 ): Promise<Page<ActivityEvent>> {
   let query = db
@@ -25,10 +25,10 @@ export async function listActivity(
       personAt<Person | null>('activity.subject_id').as('subject'),
     ])
     .where('activity.capsule_id', '=', capsuleId)
-    .where(sql<boolean>`(activity.memory_id is null or ${isInScope(standing, userId)})`)
+    .where(sql<boolean>`(activity.memory_id is null or ${isInScope(access, userId)})`)
     .orderBy('activity.seq', 'desc')
     .limit(hiddenLimit(limit + 1));
-  if (standing.role !== 'owner') {
+  if (access.role !== 'owner') {
     query = query.where(sql<boolean>`(memory_id is null or subject_id = ${userId})`);
   }
   if (cursor) {

@@ -1,7 +1,7 @@
 import { type Insertable, sql } from 'kysely';
 
 import type { NoticeType, Role } from '@/domain/model';
-import type { Standing } from '@/domain/rules/capsule';
+import type { MemberAccess } from '@/domain/rules/capsule';
 import type { Headcount } from '@/domain/rules/people';
 import { isAccountedTo } from '@/domain/rules/visibility';
 
@@ -46,7 +46,7 @@ export class CapsuleChange {
   }
 
   /** For anyone but an active member, the capsule does not exist. */
-  standingOf(userId: string): Standing {
+  accessOf(userId: string): MemberAccess {
     return { role: found(this.findMember(userId)).role, state: this.capsule.state };
   }
 

@@ -68,7 +68,7 @@ export async function leave(
   userId: string,
   successorMembershipIds: string[],
 ): Promise<void> {
-  const effect = leavingEffect(change.standingOf(userId).role, change.headcount);
+  const effect = leavingEffect(change.accessOf(userId).role, change.headcount);
   if (effect === 'deletes_capsule') return deleteCapsule(change);
   if (effect === 'needs_successor') {
     const successor = change.members.find(

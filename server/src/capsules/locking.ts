@@ -1,4 +1,4 @@
-import type { Standing } from '@/domain/rules/capsule';
+import type { MemberAccess } from '@/domain/rules/capsule';
 
 import type { Context } from '../context';
 import { found, isAmong } from '../queries';
@@ -96,11 +96,11 @@ export function bringUpToDate(context: Context, capsuleId: string): Promise<void
 }
 
 /** Where the caller stands now, for reading. It takes no lock unless a fade or the opening is due. */
-export async function readStanding(
+export async function readAccess(
   context: Context,
   capsuleId: string,
   userId: string,
-): Promise<Standing> {
+): Promise<MemberAccess> {
   for (;;) {
     const row = await context.db
       .selectFrom('memberships')
@@ -110,8 +110,8 @@ export async function readStanding(
       .where('user_id', '=', userId)
       .where('status', '=', 'active')
       .executeTakeFirst();
-    const standing = found(row);
-    if (!isBehindClock(standing, context.clock.now())) return standing;
+    const access = found(row);
+    if (!isBehindClock(access, context.clock.now())) return access;
     await bringUpToDate(context, capsuleId);
   }
 }

@@ -1,5 +1,5 @@
 import { LIMITS } from '@/domain/limits';
-import type { Objection } from '@/domain/refusals';
+import type { MaybeRefusal } from '@/domain/refusals';
 
 const MAX_DEPTH = 8;
 /** A decision is an object of four fields, and a bulk review is the body with the most values. */
@@ -9,7 +9,7 @@ const MAX_VALUES = LIMITS.decisionsPerRequest * 6;
  * Refuses what no contract allows, before a schema spends time listing its faults, and text that
  * PostgreSQL cannot store: NUL and half a surrogate pair.
  */
-export function whyNotThisBody(body: unknown): Objection {
+export function whyNotThisBody(body: unknown): MaybeRefusal {
   let level = [body];
   let seen = 0;
   for (let depth = 0; level.length > 0; depth++) {

@@ -6,14 +6,14 @@ import type { Context } from '../context';
 import { changeEachCapsule } from './eachCapsule';
 
 /** The device still holds the memory, and drafts it again when it comes back. */
-export const DRAFT_LIFETIME_MS = 7 * DAY;
+export const UPLOAD_LIFETIME_MS = 7 * DAY;
 /** Time to notice a database that was restored from the wrong backup. */
 export const ORPHAN_GRACE_MS = 7 * DAY;
 const BATCH = 500;
 
-export async function clearAbandonedDrafts(context: Context): Promise<void> {
+export async function clearAbandonedUploads(context: Context): Promise<void> {
   const isAbandoned = sql<boolean>`(
-    phase = 'draft' and submitted_at <= ${new Date(context.clock.now() - DRAFT_LIFETIME_MS)}
+    phase = 'draft' and submitted_at <= ${new Date(context.clock.now() - UPLOAD_LIFETIME_MS)}
   )`;
   const capsules = await context.db
     .selectFrom('memories')

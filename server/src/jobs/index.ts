@@ -6,7 +6,7 @@ import { DAY, HOUR, MINUTE, SECOND } from '@/domain/time';
 
 import type { Context } from '../context';
 import {
-  clearAbandonedDrafts,
+  clearAbandonedUploads,
   clearOldAttempts,
   findOrphanedObjects,
   removeQueuedObjects,
@@ -21,7 +21,7 @@ type Job = (context: Context, stopping: AbortSignal) => Promise<void>;
 const SCHEDULE: [Job, everyMs: number][] = [
   [fadeAndOpen, SECOND / 4],
   [remindOwners, MINUTE],
-  [clearAbandonedDrafts, HOUR],
+  [clearAbandonedUploads, HOUR],
   [clearOldAttempts, HOUR],
   [findOrphanedObjects, DAY],
   [removeQueuedObjects, 5 * SECOND],

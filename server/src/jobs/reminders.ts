@@ -14,18 +14,18 @@ import { changeEachCapsule } from './eachCapsule';
  */
 const STAGES = LIMITS.fadeRemindersMs.map((leadMs) => {
   const quietMs = Math.min(DAY, leadMs / 4);
-  return { leadMs, quietMs, reachMs: leadMs + quietMs };
+  return { leadMs, quietMs, horizonMs: leadMs + quietMs };
 });
-const FURTHEST_REACH_MS = Math.max(...STAGES.map(({ reachMs }) => reachMs));
+const FURTHEST_HORIZON_MS = Math.max(...STAGES.map(({ horizonMs }) => horizonMs));
 
 function needsReminder(now: number): RawBuilder<boolean> {
   const stages = STAGES.map(
-    ({ leadMs, quietMs, reachMs }) => sql`(
+    ({ leadMs, quietMs, horizonMs }) => sql`(
       coalesce(capsules.reminded_at, '-infinity') <= ${new Date(now - quietMs)} and exists (
         select from memories
         where capsule_id = capsules.id and ${IS_PENDING} and fade_at <= ${new Date(now + leadMs)}
           and coalesce(memories.reminded_at, '-infinity')
-            < fade_at - make_interval(secs => ${sql.lit(reachMs / SECOND)})
+            < fade_at - make_interval(secs => ${sql.lit(horizonMs / SECOND)})
       )
     )`,
   );
@@ -47,7 +47,7 @@ async function remind(change: CapsuleChange): Promise<void> {
     .set({ reminded_at: now })
     .where('capsule_id', '=', capsule.id)
     .where(IS_PENDING)
-    .where('fade_at', '<=', new Date(+now + FURTHEST_REACH_MS))
+    .where('fade_at', '<=', new Date(+now + FURTHEST_HORIZON_MS))
     .returning('fade_at')
     .execute();
   await change.updateCapsule({ reminded_at: now });
@@ -65,7 +65,7 @@ export async function remindOwners(context: Context): Promise<void> {
   const due = await context.db
     .selectFrom('capsules')
     .select('id')
-    .where('next_fade_at', '<=', new Date(now + FURTHEST_REACH_MS))
+    .where('next_fade_at', '<=', new Date(now + FURTHEST_HORIZON_MS))
     .where(needsReminder(now))
     .execute();
   await changeEachCapsule(context, due, remind);

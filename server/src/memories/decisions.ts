@@ -30,7 +30,7 @@ function applied(change: CapsuleChange, memory: Reviewed, to: Decision, owner: P
   };
 }
 
-function standingOf(memory: Reviewed): DecisionResult['standing'] {
+function reviewStatusOf(memory: Reviewed): DecisionResult['standing'] {
   return {
     review: memory.review,
     hasFaded: memory.has_faded,
@@ -67,8 +67,8 @@ export async function decide(
   userId: string,
   decisions: (Decision & { memoryId: string })[],
 ): Promise<DecisionResult[]> {
-  const standing = change.standingOf(userId);
-  refuseIf(whyNotReview(standing));
+  const access = change.accessOf(userId);
+  refuseIf(whyNotReview(access));
   const owner = await change.db
     .selectFrom('users')
     .select(['id', 'display_name as displayName'])
@@ -81,7 +81,7 @@ export async function decide(
     .where(isAmong('id', ids))
     .where('capsule_id', '=', change.capsule.id)
     .where('revision', '>', 0)
-    .where(isInScope(standing, userId))
+    .where(isInScope(access, userId))
     .execute();
 
   const memories = new Map(rows.map((row) => [row.id, row]));
@@ -95,7 +95,7 @@ export async function decide(
     if (!refusal && decision.review !== memory.review) {
       decided.set(memoryId, applied(change, memory, decision, owner));
     }
-    return { memoryId, refusal, standing: standingOf(decided.get(memoryId) ?? memory) };
+    return { memoryId, refusal, standing: reviewStatusOf(decided.get(memoryId) ?? memory) };
   });
   await store(change, [...decided.values()], userId);
   return results;

@@ -6,7 +6,7 @@ import type { Memory, memoryFilter } from '@/domain/api/memories';
 import type { Page } from '@/domain/api/route';
 import { id, instant, type Person } from '@/domain/model';
 import { refuseIf } from '@/domain/refusals';
-import type { Standing } from '@/domain/rules/capsule';
+import type { MemberAccess } from '@/domain/rules/capsule';
 import { memoryScope, whyNotSeeContent } from '@/domain/rules/visibility';
 
 import { type PageRequest, readCursor, toPage } from '../http/paging';
@@ -17,7 +17,7 @@ import { isCommittedVia, isInScope, type MemoryIndex } from './visibility';
 export interface Reader {
   capsuleId: string;
   userId: string;
-  standing: Standing;
+  access: MemberAccess;
 }
 
 type Filter = z.output<typeof memoryFilter>;
@@ -54,22 +54,22 @@ const cursorTime = instant.refine((text) => !text.startsWith('0000'));
 /** The caller adds `isCommittedVia` for the index that suits it. */
 function memoriesInScope(
   db: Sql,
-  { capsuleId, userId, standing }: Reader,
+  { capsuleId, userId, access }: Reader,
 ): SelectQueryBuilder<Tables, 'memories', MemoryRow> {
-  refuseIf(whyNotSeeContent(standing));
+  refuseIf(whyNotSeeContent(access));
   return db
     .selectFrom('memories')
     .select(COLUMNS)
     .select([
       personAt('memories.author_id').as('author'),
-      (standing.role === 'owner' ? personAt('memories.decided_by') : sql`null`).as('decider'),
+      (access.role === 'owner' ? personAt('memories.decided_by') : sql`null`).as('decider'),
       sql`(
         select json_agg(json_build_object('id', id, 'part', part, 'bytes', bytes))
         from media where memory_id = memories.id
       )`.as('media'),
     ])
     .where('capsule_id', '=', capsuleId)
-    .where(isInScope(standing, userId))
+    .where(isInScope(access, userId))
     .$castTo<MemoryRow>();
 }
 
@@ -100,10 +100,10 @@ export async function readMemories(db: Sql, reader: Reader, ids: string[]): Prom
   return (await query.execute()).map(present);
 }
 
-function indexFor({ standing }: Reader, { order, review, authorId, kind }: Filter): MemoryIndex {
+function indexFor({ access }: Reader, { order, review, authorId, kind }: Filter): MemoryIndex {
   // The narrower indexes for fading serve the review queue, so they need its review state.
   if (order === 'fading' && !review) return order;
-  if (authorId || !memoryScope(standing).othersOrdinary) return `${order}_by_author`;
+  if (authorId || !memoryScope(access).othersOrdinary) return `${order}_by_author`;
   if (kind) return `${order}_by_kind`;
   return review ? `${order}_by_review` : order;
 }

@@ -1,6 +1,6 @@
 import { type RawBuilder, sql } from 'kysely';
 
-import type { Standing } from '@/domain/rules/capsule';
+import type { MemberAccess } from '@/domain/rules/capsule';
 import { type MemoryFacts, memoryScope } from '@/domain/rules/visibility';
 
 import type { Row } from '../tables';
@@ -29,8 +29,8 @@ export function factsFor(userId: string, memory: MemoryTraits): MemoryFacts {
 }
 
 /** `isAccountedTo` as a condition on `memories`. Deleted ones pass it until the capsule opens. */
-export function isInScope(standing: Standing, userId: string): RawBuilder<boolean> {
-  const scope = memoryScope(standing);
+export function isInScope(access: MemberAccess, userId: string): RawBuilder<boolean> {
+  const scope = memoryScope(access);
   const own = sql`memories.author_id = ${userId}`;
   const sorts = [
     scope.own && own,

@@ -11,7 +11,7 @@ import { listActivity } from '../capsules/activityView';
 import { CapsuleChange } from '../capsules/capsuleChange';
 import { listCapsules, readCapsule } from '../capsules/capsuleView';
 import { leave } from '../capsules/departures';
-import { changeCapsule, readStanding } from '../capsules/locking';
+import { changeCapsule, readAccess } from '../capsules/locking';
 import { moveOpening } from '../capsules/opening';
 import type { Handlers } from '../http/endpoints';
 import { found } from '../queries';
@@ -97,11 +97,11 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
 
   async updateCapsule(context, { userId, params, body }) {
     await changeCapsule(context, params.id, async (change) => {
-      const standing = change.standingOf(userId);
-      refuseIf(whyNotOwner(standing));
+      const access = change.accessOf(userId);
+      refuseIf(whyNotOwner(access));
       const opensAt = new Date(body.opensAt ?? change.capsule.opens_at);
       if (+opensAt !== +change.capsule.opens_at) {
-        refuseIf(whyNotMoveOpening(standing));
+        refuseIf(whyNotMoveOpening(access));
         refuseIf(whyNotOpenAt(+opensAt, +change.now));
         await moveOpening(change, opensAt, userId);
       }
@@ -113,7 +113,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
   },
 
   async getCover(context, { userId, params }) {
-    await readStanding(context, params.id, userId);
+    await readAccess(context, params.id, userId);
     const cover = context.db
       .selectFrom('covers')
       .select(['id', 'ciphertext'])
@@ -123,14 +123,14 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
 
   async sealCapsule(context, { userId, params }) {
     await changeCapsule(context, params.id, async (change) => {
-      const standing = change.standingOf(userId);
+      const access = change.accessOf(userId);
       const { pending } = await change.db
         .selectFrom('memory_tallies')
         .select(sql<number>`coalesce(sum(count), 0)`.as('pending'))
         .where('capsule_id', '=', params.id)
         .where('review', '=', 'pending')
         .executeTakeFirstOrThrow();
-      refuseIf(whyNotSeal(standing, pending));
+      refuseIf(whyNotSeal(access, pending));
       await change.updateCapsule({ state: 'sealed', sealed_at: change.now, next_fade_at: null });
       await change.record([{ type: 'sealed', actor_id: userId }]);
       change.tellCapsuleChanged();
@@ -145,7 +145,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
   },
 
   async listActivity(context, { userId, params, query }) {
-    const standing = await readStanding(context, params.id, userId);
-    return listActivity(context.db, { capsuleId: params.id, userId, standing }, query);
+    const access = await readAccess(context, params.id, userId);
+    return listActivity(context.db, { capsuleId: params.id, userId, access }, query);
   },
 };

@@ -8,7 +8,7 @@ import { whyNotOwner } from '@/domain/rules/capsule';
 import { invitationStateAt, whyNotUseInvitation } from '@/domain/rules/people';
 
 import { digest, hashPin } from '../accounts/hashes';
-import { changeCapsule, changeCapsuleOf, readStanding } from '../capsules/locking';
+import { changeCapsule, changeCapsuleOf, readAccess } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { pageBySequence } from '../http/paging';
 import { found, personAt } from '../queries';
@@ -47,7 +47,7 @@ export const invitationHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
   createInvitation: (context, { userId, params, body }) =>
     changeCapsule(context, params.id, async (change) => {
       const { db, now } = change;
-      refuseIf(whyNotOwner(change.standingOf(userId)));
+      refuseIf(whyNotOwner(change.accessOf(userId)));
       const token_hash = digest(body.token);
       const earlier = await invitations(db).where('id', '=', body.id).executeTakeFirst();
       if (earlier?.capsule_id === params.id && earlier.token_hash === token_hash) {
@@ -75,7 +75,7 @@ export const invitationHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
     }),
 
   async listInvitations(context, { userId, params, query }) {
-    refuseIf(whyNotOwner(await readStanding(context, params.id, userId)));
+    refuseIf(whyNotOwner(await readAccess(context, params.id, userId)));
     const rows = invitations(context.db).where('capsule_id', '=', params.id);
     return pageBySequence(rows, ['seq', 'desc'], query, (row) => present(row, context.clock.now()));
   },
@@ -83,7 +83,7 @@ export const invitationHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
   revokeInvitation: (context, { userId, params: { id } }) =>
     changeCapsuleOf(context, ['invitations', id], async (change) => {
       const { db, now } = change;
-      refuseIf(whyNotOwner(change.standingOf(userId)));
+      refuseIf(whyNotOwner(change.accessOf(userId)));
       const row = found(await invitations(db).where('id', '=', id).executeTakeFirst());
       if (row.state !== 'revoked') {
         refuseIf(whyNotUseInvitation(invitationState(row, +now)));

@@ -5,7 +5,7 @@ import { refuseIf } from '@/domain/refusals';
 import { whyNotAdd } from '@/domain/rules/memory';
 import { whyNotSeeContent } from '@/domain/rules/visibility';
 
-import { changeCapsule, readStanding } from '../capsules/locking';
+import { changeCapsule, readAccess } from '../capsules/locking';
 import type { Context } from '../context';
 import type { Handlers } from '../http/endpoints';
 import type { Reader } from '../memories/memoryView';
@@ -20,7 +20,7 @@ interface StoredMedia {
 
 function accountedMedia(
   { db }: Context,
-  { capsuleId, userId, standing }: Reader,
+  { capsuleId, userId, access }: Reader,
   mediaIds: string[],
 ): Promise<StoredMedia[]> {
   return db
@@ -36,7 +36,7 @@ function accountedMedia(
       // A subquery for each row, so that the plan starts from the ids and never from the capsule.
       sql<boolean>`(
         select capsule_id = ${capsuleId} and ${isCommittedVia('primary key')}
-          and ${isInScope(standing, userId)}
+          and ${isInScope(access, userId)}
         from memories where id = media.memory_id
       )`,
     )
@@ -65,7 +65,7 @@ export const mediaHandlers: Handlers<typeof mediaRoutes> = {
       .executeTakeFirst();
     const segment = found(row);
     await changeCapsule(context, segment.capsule_id, async (change) => {
-      refuseIf(whyNotAdd(change.standingOf(userId), segment.is_surprise));
+      refuseIf(whyNotAdd(change.accessOf(userId), segment.is_surprise));
       await change.db
         .updateTable('memories')
         .set({ submitted_at: change.now })
@@ -84,17 +84,17 @@ export const mediaHandlers: Handlers<typeof mediaRoutes> = {
       .where('media.id', '=', params.id)
       .executeTakeFirst();
     const capsuleId = found(place).capsule_id;
-    const standing = await readStanding(context, capsuleId, userId);
-    const [accounted] = await accountedMedia(context, { capsuleId, userId, standing }, [params.id]);
+    const access = await readAccess(context, capsuleId, userId);
+    const [accounted] = await accountedMedia(context, { capsuleId, userId, access }, [params.id]);
     const media = found(accounted);
-    refuseIf(whyNotSeeContent(standing));
+    refuseIf(whyNotSeeContent(access));
     return download(context, media);
   },
 
   async getDownloadUrls(context, { userId, params, body }) {
-    const standing = await readStanding(context, params.id, userId);
-    refuseIf(whyNotSeeContent(standing));
-    const reader = { capsuleId: params.id, userId, standing };
+    const access = await readAccess(context, params.id, userId);
+    refuseIf(whyNotSeeContent(access));
+    const reader = { capsuleId: params.id, userId, access };
     const media = await accountedMedia(context, reader, body.mediaIds);
     return { items: await Promise.all(media.map((one) => download(context, one))) };
   },

@@ -7,7 +7,7 @@ import { whyNotChangeRole, whyNotRemove } from '@/domain/rules/people';
 
 import type { CapsuleChange, Member } from '../capsules/capsuleChange';
 import { assignRole, endMembership } from '../capsules/departures';
-import { changeCapsuleOf, readStanding } from '../capsules/locking';
+import { changeCapsuleOf, readAccess } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { pageBySequence } from '../http/paging';
 import { found, personAt } from '../queries';
@@ -46,7 +46,7 @@ async function waitingRequest(
   userId: string,
   id: string,
 ): Promise<Membership> {
-  refuseIf(whyNotOwner(change.standingOf(userId)));
+  refuseIf(whyNotOwner(change.accessOf(userId)));
   const membership = await readMembership(change.db, id);
   if (membership.status !== 'requested') throw new Refusal('request_closed');
   return membership;
@@ -60,7 +60,7 @@ type Names = 'listMemberships' | 'admitMember' | 'declineMember' | 'changeRole' 
 
 export const membershipHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
   async listMemberships(context, { userId, params, query }) {
-    const { role } = await readStanding(context, params.id, userId);
+    const { role } = await readAccess(context, params.id, userId);
     const rows = memberships(context.db)
       .where('capsule_id', '=', params.id)
       .where('status', 'in', role === 'owner' ? ['active', 'requested'] : ['active']);
@@ -102,18 +102,18 @@ export const membershipHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
 
   changeRole: (context, { userId, params: { id }, body: { role } }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
-      const standing = change.standingOf(userId);
+      const access = change.accessOf(userId);
       const member = activeMember(change, id);
-      refuseIf(whyNotChangeRole(standing, { from: member.role, to: role }, change.headcount));
+      refuseIf(whyNotChangeRole(access, { from: member.role, to: role }, change.headcount));
       if (member.role !== role) await assignRole(change, member, role, userId);
       return readMembership(change.db, id);
     }),
 
   removeMember: (context, { userId, params: { id } }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
-      const standing = change.standingOf(userId);
+      const access = change.accessOf(userId);
       const member = activeMember(change, id);
-      refuseIf(whyNotRemove(standing, { isSelf: member.userId === userId }));
+      refuseIf(whyNotRemove(access, { isSelf: member.userId === userId }));
       await endMembership(change, member.userId, userId);
       return {};
     }),

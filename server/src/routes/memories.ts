@@ -4,29 +4,29 @@ import { whyNotDelete, whyNotEdit } from '@/domain/rules/memory';
 import { isAccountedTo } from '@/domain/rules/visibility';
 
 import type { CapsuleChange } from '../capsules/capsuleChange';
-import { changeCapsule, changeCapsuleOf, readStanding } from '../capsules/locking';
+import { changeCapsule, changeCapsuleOf, readAccess } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { decide } from '../memories/decisions';
-import { commitMemory, draftMemory, findMemory, submission } from '../memories/drafts';
 import { listMemories, readMemories } from '../memories/memoryView';
 import { requireRoom } from '../memories/quota';
 import { deleteMemories } from '../memories/removal';
+import { commitMemory, draftMemory, findMemory, submission } from '../memories/uploads';
 import { factsFor } from '../memories/visibility';
 import { found } from '../queries';
 import type { Row } from '../tables';
 
 /** No refusal may give away a memory that is hidden from the caller. Authors know their own. */
 function requireKnown(change: CapsuleChange, userId: string, memory: Row<'memories'>): void {
-  const standing = change.standingOf(userId);
+  const access = change.accessOf(userId);
   const facts = factsFor(userId, memory);
-  const isRevealed = standing.state !== 'open' || memory.phase === 'committed';
-  const isKnown = facts.isOwn || (isRevealed && isAccountedTo(standing, facts));
+  const isRevealed = access.state !== 'open' || memory.phase === 'committed';
+  const isKnown = facts.isOwn || (isRevealed && isAccountedTo(access, facts));
   if (memory.revision === 0 || !isKnown) throw new Refusal('not_found');
   if (memory.phase === 'deleted') throw new Refusal('memory_deleted');
 }
 
 async function readBack(change: CapsuleChange, userId: string, id: string): Promise<Memory> {
-  const reader = { capsuleId: change.capsule.id, userId, standing: change.standingOf(userId) };
+  const reader = { capsuleId: change.capsule.id, userId, access: change.accessOf(userId) };
   return found((await readMemories(change.db, reader, [id]))[0]);
 }
 
@@ -39,13 +39,13 @@ export const memoryHandlers: Handlers<typeof memoryRoutes> = {
   },
 
   async listMemories(context, { userId, params, query }) {
-    const standing = await readStanding(context, params.id, userId);
-    return listMemories(context.db, { capsuleId: params.id, userId, standing }, query);
+    const access = await readAccess(context, params.id, userId);
+    return listMemories(context.db, { capsuleId: params.id, userId, access }, query);
   },
 
   async lookUpMemories(context, { userId, params, body }) {
-    const standing = await readStanding(context, params.id, userId);
-    const reader = { capsuleId: params.id, userId, standing };
+    const access = await readAccess(context, params.id, userId);
+    const reader = { capsuleId: params.id, userId, access };
     return { items: await readMemories(context.db, reader, body.memoryIds) };
   },
 
@@ -53,7 +53,7 @@ export const memoryHandlers: Handlers<typeof memoryRoutes> = {
     changeCapsuleOf(context, ['memories', id], async (change) => {
       const memory = found(await findMemory(change.db, id));
       requireKnown(change, userId, memory);
-      refuseIf(whyNotEdit(change.standingOf(userId), factsFor(userId, memory)));
+      refuseIf(whyNotEdit(change.accessOf(userId), factsFor(userId, memory)));
       const isRepeat =
         memory.revision === body.seenRevision + 1 && memory.enc_meta === body.encMeta;
       if (!isRepeat) {
@@ -76,7 +76,7 @@ export const memoryHandlers: Handlers<typeof memoryRoutes> = {
       if (facts.isOwn && memory.phase === 'deleted') return {};
       if (!facts.isOwn || memory.phase !== 'draft') {
         requireKnown(change, userId, memory);
-        refuseIf(whyNotDelete(change.standingOf(userId), facts));
+        refuseIf(whyNotDelete(change.accessOf(userId), facts));
       }
       await deleteMemories(change, userId, id);
       return {};

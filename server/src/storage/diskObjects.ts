@@ -7,7 +7,7 @@ import { Refusal } from '@/domain/refusals';
 import { HOUR } from '@/domain/time';
 
 import { makeDirectory, writeDurably } from './durableFiles';
-import { type LinkSigning, localObjects, type Shelf } from './localObjects';
+import { type LinkSigning, localObjects, type ObjectBackend } from './localObjects';
 import { OBJECT_KEY, type ObjectStore } from './objectStore';
 
 const INCOMING = 'incoming';
@@ -20,7 +20,7 @@ function nullIfMissing(error: NodeJS.ErrnoException): null {
 }
 
 /** Objects as files, spread over 256 folders by the start of their key. */
-export function diskShelf(directory: string): Shelf {
+export function diskBackend(directory: string): ObjectBackend {
   function pathOf(key: string): string {
     if (!OBJECT_KEY.test(key)) throw new Error(`Not an object key: ${key}`);
     return join(directory, key.slice(0, 2), key);
@@ -64,13 +64,13 @@ export async function openDiskObjects(
 ): Promise<ObjectStore> {
   await makeDirectory(join(directory, INCOMING));
   await clearDeadUploads(join(directory, INCOMING));
-  const shelf = diskShelf(directory);
+  const backend = diskBackend(directory);
 
-  const write: Shelf['write'] = async (key, content) => {
+  const write: ObjectBackend['write'] = async (key, content) => {
     const { bavail, bsize } = await statfs(directory);
     if (bavail * bsize < RESERVED_BYTES) throw new Refusal('storage_full');
-    await shelf.write(key, content);
+    await backend.write(key, content);
   };
 
-  return localObjects({ ...shelf, write }, signing);
+  return localObjects({ ...backend, write }, signing);
 }

@@ -24,20 +24,20 @@ export async function makeDirectory(path: string): Promise<void> {
   }
 }
 
-/** After a crash `path` holds all of the content or is untouched. `draftPath` is on the same disk. */
+/** After a crash `path` holds all of the content or is untouched. `temporaryPath` is on the same disk. */
 export async function writeDurably(
   path: string,
   content: AsyncIterable<Uint8Array> | string[],
-  draftPath = `${path}.new`,
+  temporaryPath = `${path}.new`,
 ): Promise<void> {
   try {
-    const draft = await open(draftPath, 'w', 0o600);
+    const temporary = await open(temporaryPath, 'w', 0o600);
     // With room to queue them, the pieces that arrive during one write go together in the next.
-    await pipeline(content, draft.createWriteStream({ highWaterMark: MIB }));
-    await syncPath(draftPath);
-    await rename(draftPath, path);
+    await pipeline(content, temporary.createWriteStream({ highWaterMark: MIB }));
+    await syncPath(temporaryPath);
+    await rename(temporaryPath, path);
   } catch (error) {
-    await rm(draftPath, { force: true });
+    await rm(temporaryPath, { force: true });
     throw error;
   }
   await syncPath(dirname(path));

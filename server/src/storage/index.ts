@@ -5,7 +5,7 @@ import { migrate } from '../migrations';
 import { OperatorError } from '../operatorError';
 import type { Settings } from '../settings';
 import { type Database, openDatabase } from './database';
-import { diskShelf, openDiskObjects } from './diskObjects';
+import { diskBackend, openDiskObjects } from './diskObjects';
 import { createMemoryObjects } from './memoryObjects';
 import type { ObjectStore } from './objectStore';
 import { openS3Objects } from './s3Objects';
@@ -45,7 +45,7 @@ export async function openStorage(settings: Settings, clock: Clock): Promise<Sto
   try {
     await migrate(database);
     const secrets = await loadSecrets(database, () =>
-      refuseForeignObjects(s3 ?? diskShelf(objectsPath(dataDir))),
+      refuseForeignObjects(s3 ?? diskBackend(objectsPath(dataDir))),
     );
     const objects = s3 ?? (await openDiskObjects(objectsPath(dataDir), { secrets, clock }));
     return { database, objects, secrets, close: database.close };

@@ -12,7 +12,7 @@ import { checkedContent, CIPHERTEXT_TYPE, type ObjectFacts, type ObjectStore } f
 import type { Secrets } from './secrets';
 
 /** Where a local store keeps its bytes. `write` keeps nothing if the content throws. */
-export interface Shelf extends Pick<ObjectStore, 'size' | 'read' | 'remove' | 'list'> {
+export interface ObjectBackend extends Pick<ObjectStore, 'size' | 'read' | 'remove' | 'list'> {
   write(key: string, content: AsyncIterable<Uint8Array>): Promise<void>;
 }
 
@@ -31,7 +31,7 @@ interface ObjectRequest {
 }
 
 /** An object store served by this process, through signed URLs that work as S3's do. */
-export function localObjects(shelf: Shelf, { secrets, clock }: LinkSigning): ObjectStore {
+export function localObjects(backend: ObjectBackend, { secrets, clock }: LinkSigning): ObjectStore {
   const signingKey = secrets.keyFor('object links');
 
   function signed(method: string, key: string, terms: string): string {
@@ -66,7 +66,7 @@ export function localObjects(shelf: Shelf, { secrets, clock }: LinkSigning): Obj
         const facts = permitOf(request) as ObjectFacts;
         // Destroying the request would close the socket before a refusal is sent.
         const body = request.raw.iterator({ destroyOnReturn: false });
-        await shelf.write(request.params['*'], checkedContent(body, facts));
+        await backend.write(request.params['*'], checkedContent(body, facts));
         return {};
       } catch (error) {
         if (request.raw.readableAborted) throw new Refusal('upload_corrupt');
@@ -78,8 +78,8 @@ export function localObjects(shelf: Shelf, { secrets, clock }: LinkSigning): Obj
     app.get<ObjectRequest>('/objects/*', options, async (request, reply) => {
       permitOf(request);
       const key = request.params['*'];
-      const bytes = await shelf.size(key);
-      const content = await shelf.read(key);
+      const bytes = await backend.size(key);
+      const content = await backend.read(key);
       if (bytes === null || !content) throw new Refusal('not_found');
       return reply
         .type(CIPHERTEXT_TYPE)
@@ -89,10 +89,10 @@ export function localObjects(shelf: Shelf, { secrets, clock }: LinkSigning): Obj
   };
 
   return {
-    size: shelf.size,
-    read: shelf.read,
-    remove: shelf.remove,
-    list: shelf.list,
+    size: backend.size,
+    read: backend.read,
+    remove: backend.remove,
+    list: backend.list,
     routes,
     uploadUrl: async (key, { bytes, sha256 }) => ({
       url: linkTo('PUT', key, {

@@ -66,7 +66,7 @@ async function createBucketIfMissing(client: S3Client, Bucket: string): Promise<
   }
 }
 
-function startUpProblem(error: NodeJS.ErrnoException, { bucket }: S3Settings): OperatorError {
+function startUpFailure(error: NodeJS.ErrnoException, { bucket }: S3Settings): OperatorError {
   return new OperatorError(
     statusOf(error) === 403
       ? `S3_ACCESS_KEY_ID and S3_SECRET_ACCESS_KEY do not give access to the bucket ${bucket}.`
@@ -77,7 +77,7 @@ function startUpProblem(error: NodeJS.ErrnoException, { bucket }: S3Settings): O
 export async function connectToBucket(settings: S3Settings): Promise<S3Client> {
   const client = clientFor(settings.endpoint, settings);
   await createBucketIfMissing(client, settings.bucket).catch((error) => {
-    throw startUpProblem(error, settings);
+    throw startUpFailure(error, settings);
   });
   return client;
 }

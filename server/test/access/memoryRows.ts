@@ -1,7 +1,7 @@
 import type { DecisionResult } from '@/domain/api/memories';
 
 import { ciphertext } from '../support/caller';
-import { byId, decision, newDraft } from '../support/steps';
+import { byId, decision, newUpload } from '../support/steps';
 import { type Access, theCapsule } from './row';
 import type { World } from './world';
 
@@ -71,7 +71,7 @@ const UNTIL_SEALED: Access = {
 export const MEMORY_ACCESS = {
   draftMemory: [
     {
-      input: ({ id }) => newDraft(id),
+      input: ({ id }) => newUpload(id),
       always: { viewer: 'viewers_cannot_add' },
       collecting: { members: 'ok' },
       sealed: { members: 'capsule_sealed' },
@@ -79,7 +79,7 @@ export const MEMORY_ACCESS = {
     },
     {
       of: 'surprise',
-      input: ({ id }) => newDraft(id, { isSurprise: true }),
+      input: ({ id }) => newUpload(id, { isSurprise: true }),
       always: { viewer: 'viewers_cannot_add' },
       collecting: { owners: 'ok', contributor: 'owners_only' },
       sealed: { members: 'capsule_sealed' },

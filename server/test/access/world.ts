@@ -10,10 +10,10 @@ import {
   addMemory,
   askToJoin,
   byId,
-  draftAndUpload,
+  uploadSegments,
   family,
   invite,
-  newDraft,
+  newUpload,
   review,
 } from '../support/steps';
 
@@ -54,7 +54,7 @@ async function buildCapsule(server: TestServer, state: CapsuleState) {
     leftOut: await addMemory(contributor, id),
     formerMembers: await addMemory(removed, id),
     surprise: await addMemory(owner, id, { isSurprise: true }),
-    draft: await draftAndUpload(contributor, newDraft(id)),
+    draft: await uploadSegments(contributor, newUpload(id)),
   };
   await review(owner, memories.approved, 'approved');
   await review(owner, memories.formerMembers, 'approved');

@@ -21,11 +21,11 @@ import {
   addMemory,
   byId,
   download,
-  draftAndUpload,
+  uploadSegments,
   family,
   idsOf,
   memoriesOf,
-  newDraft,
+  newUpload,
   objectKeysOf,
 } from '../support/steps';
 import { temporaryFolder } from './folders';
@@ -41,7 +41,7 @@ afterAll(async () => {
 });
 const { id, owner } = await family(server);
 const photos = [await addMemory(owner, id), await addMemory(owner, id)];
-await draftAndUpload(owner, newDraft(id));
+await uploadSegments(owner, newUpload(id));
 const backup = join(root, 'backup');
 const backedUp = await backUp(server.settings, backup, quietly);
 
@@ -91,8 +91,8 @@ test('verify names each missing or changed object', async () => {
   writeFileSync(pathOf(changed!.key), readFileSync(pathOf(changed!.key)).reverse());
   const { damage } = await verify(server.settings, copy, quietly);
   expect(damage).toHaveLength(2);
-  expect(damage).toContainEqual({ ...gone, problem: 'missing' });
-  expect(damage).toContainEqual({ ...changed, problem: 'corrupt' });
+  expect(damage).toContainEqual({ ...gone, failure: 'missing' });
+  expect(damage).toContainEqual({ ...changed, failure: 'corrupt' });
 });
 
 test('a damaged, newer or unfinished backup is refused and leaves nothing behind', async () => {

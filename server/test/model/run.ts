@@ -9,10 +9,10 @@ import {
   byId,
   createCapsule,
   download,
-  type Draft,
-  draftAndUpload,
+  type Upload,
+  uploadSegments,
   memoriesOf,
-  newDraft,
+  newUpload,
   noticesOf,
 } from '../support/steps';
 import { CapsuleModel, DAY, type ModelMemory, type Review, type Verdict } from './capsuleModel';
@@ -23,7 +23,7 @@ const byTheirId = <Item extends { id: string }>(items: Item[]) =>
 
 /** One capsule's life, led on the server and in the model side by side. */
 export class Run {
-  private readonly drafts = new Map<string, Draft>();
+  private readonly drafts = new Map<string, Upload>();
   /** What each memory looked like before its last change: an owner's screen that is out of date. */
   private readonly staleViews = new Map<string, Verdict['seen']>();
   private readonly undoStacks: Verdict[][][] = [[], [], [], []];
@@ -69,12 +69,12 @@ export class Run {
 
     switch (step.type) {
       case 'add': {
-        const draft = newDraft(id, {
+        const draft = newUpload(id, {
           isSurprise: step.isSurprise,
           kind: step.isPhoto ? 'photo' : 'letter',
         });
         this.drafts.set(draft.id, draft);
-        const outcome = await draftAndUpload(actor, draft).then(
+        const outcome = await uploadSegments(actor, draft).then(
           () => actor.attempt('commitMemory', byId(draft.id)),
           String,
         );

@@ -1,14 +1,14 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 
 import type { UploadTarget } from '@/domain/api/media';
-import type { MemoryDraft, MemoryFilter } from '@/domain/api/memories';
+import type { MemoryUpload, MemoryFilter } from '@/domain/api/memories';
 import { LIMITS } from '@/domain/limits';
 import type { MemoryKind, ReviewState, Role } from '@/domain/model';
 import { DAY, toInstant } from '@/domain/time';
 import { allPages } from '@/services/api/apiClient';
 
-import { inBatches } from '../../src/queries';
 import type { TestServer } from '../../../tests/support/server';
+import { inBatches } from '../../src/queries';
 import { ciphertext, key, sha256, signUp, type User } from './caller';
 
 export const PIN = '4821';
@@ -88,7 +88,7 @@ export interface DraftOptions {
   bytes?: number;
 }
 
-export function newDraft(capsuleId: string, options: DraftOptions = {}) {
+export function newUpload(capsuleId: string, options: DraftOptions = {}) {
   const { kind = 'photo', isSurprise = false, bytes = 64 } = options;
   const content = randomBytes(kind === 'letter' ? 0 : bytes);
   const segments = Array.from({ length: Math.ceil(content.length / LIMITS.segmentBytes) }, (_, n) =>
@@ -96,7 +96,7 @@ export function newDraft(capsuleId: string, options: DraftOptions = {}) {
   );
   const mediaId = randomUUID();
   const full = { id: mediaId, part: 'full' as const, bytes, durationMs: null };
-  const body: MemoryDraft = {
+  const body: MemoryUpload = {
     id: randomUUID(),
     capsuleId,
     kind,
@@ -109,9 +109,9 @@ export function newDraft(capsuleId: string, options: DraftOptions = {}) {
   return { id: body.id, mediaId, body, content, segments };
 }
 
-export type Draft = ReturnType<typeof newDraft>;
+export type Upload = ReturnType<typeof newUpload>;
 
-export async function upload({ server }: User, draft: Draft, targets: UploadTarget[]) {
+export async function upload({ server }: User, draft: Upload, targets: UploadTarget[]) {
   for (const { url, headers, segment } of targets) {
     const body = draft.segments[segment];
     const response = await fetch(new URL(url, server.url), { method: 'PUT', headers, body });
@@ -120,13 +120,13 @@ export async function upload({ server }: User, draft: Draft, targets: UploadTarg
   }
 }
 
-export async function draftAndUpload(author: User, draft: Draft) {
+export async function uploadSegments(author: User, draft: Upload) {
   await upload(author, draft, (await author.call('draftMemory', draft)).uploads);
   return draft;
 }
 
 export async function addMemory(author: User, capsuleId: string, options?: DraftOptions) {
-  const draft = await draftAndUpload(author, newDraft(capsuleId, options));
+  const draft = await uploadSegments(author, newUpload(capsuleId, options));
   await author.call('commitMemory', byId(draft.id));
   return draft;
 }
@@ -169,7 +169,7 @@ export async function noticesOf(reader: User, type: string) {
 
 export const idsOf = (items: { id: string }[]) => items.map(({ id }) => id).sort();
 
-export async function objectKeysOf({ database }: TestServer, { mediaId }: Draft) {
+export async function objectKeysOf({ database }: TestServer, { mediaId }: Upload) {
   const rows = await database.sql
     .selectFrom('segments')
     .select('object_key')

@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/kit';
-import { useWasSignedOut } from '@/state/departure';
+import { useWasSignedOut } from '@/state/account/departure';
+import { usePendingInvitation } from '@/state/join/pendingInvitation';
 import { useT } from '@/state/locale';
-import { usePendingInvitation } from '@/state/pendingInvitation';
 
 /** Why someone who was headed elsewhere finds themselves at sign-in. */
 export function ArrivalNotice(): ReactNode {

@@ -15,8 +15,8 @@ import {
   Text,
 } from '@/components/kit';
 import type { Person } from '@/domain/model';
-import { useBlockedPeopleQuery, useUnblockMutation } from '@/state/blockQueries';
 import { useFormat, useT } from '@/state/locale';
+import { useBlockedPeopleQuery, useUnblockMutation } from '@/state/people/blockQueries';
 
 function BlockedRow({ person }: { person: Person }): ReactNode {
   const t = useT();

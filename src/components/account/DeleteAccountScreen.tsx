@@ -14,10 +14,10 @@ import {
   Text,
 } from '@/components/kit';
 import { type LeavingEffect, leavingEffect } from '@/domain/rules/people';
-import type { OpenedCapsule } from '@/services/capsules';
-import { useCapsulesQuery } from '@/state/capsuleQueries';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { leaveOnPurpose } from '@/state/account/departure';
+import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { getClient } from '@/state/client';
-import { leaveOnPurpose } from '@/state/departure';
 import { useFormat, useT } from '@/state/locale';
 
 import { SuccessorChoice } from './SuccessorChoice';
@@ -26,7 +26,7 @@ import { countUnsent } from './unsent';
 const FATES = ['keep', 'remove'] as const;
 type Fate = (typeof FATES)[number];
 
-function Losses({ capsules }: { capsules: OpenedCapsule[] }): ReactNode {
+function Losses({ capsules }: { capsules: DecryptedCapsule[] }): ReactNode {
   const t = useT();
   const format = useFormat();
   const [unsent, setUnsent] = useState(0);
@@ -63,7 +63,7 @@ export function DeleteAccountScreen(): ReactNode {
   const [isBusy, setIsBusy] = useState(false);
   const [failure, setFailure] = useState<unknown>();
 
-  const where = (effect: LeavingEffect): OpenedCapsule[] =>
+  const where = (effect: LeavingEffect): DecryptedCapsule[] =>
     capsules?.filter(({ role, counts }) => leavingEffect(role, counts) === effect) ?? [];
   const toHandOver = where('needs_successor');
   const successorMembershipIds = toHandOver.flatMap(({ id }) => successors[id] ?? []);

@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 
 import { Button, showFailure } from '@/components/kit';
-import { forgetPendingPhrase } from '@/services/pendingPhrase';
+import { forgetPendingPhrase } from '@/services/account/pendingPhrase';
+import { leaveOnPurpose } from '@/state/account/departure';
 import { getClient } from '@/state/client';
-import { leaveOnPurpose } from '@/state/departure';
 import { useT } from '@/state/locale';
 
 /** The way out before this device has keys, when there is nothing yet to warn about. */

@@ -3,8 +3,8 @@ import { z } from 'zod';
 
 import { Button, CenteredScreen, FailureNotice, FormField, Glass } from '@/components/kit';
 import { typedWords } from '@/crypto/phrase';
-import { useBackButton } from '@/platform/backButton';
-import { forgetPendingPhrase } from '@/services/pendingPhrase';
+import { useBackButton } from '@/platform/kit/backButton';
+import { forgetPendingPhrase } from '@/services/account/pendingPhrase';
 import { getClient } from '@/state/client';
 import { useT } from '@/state/locale';
 

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { Button, CenteredScreen, FailureNotice, Glass, Notice, Spinner } from '@/components/kit';
 import { PHRASE_WORDS } from '@/crypto/phrase';
-import { pendingPhrase } from '@/services/pendingPhrase';
+import { pendingPhrase } from '@/services/account/pendingPhrase';
 import { getClient } from '@/state/client';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';

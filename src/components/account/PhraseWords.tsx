@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Button, showFailure, showToast, Text } from '@/components/kit';
-import { haptics } from '@/platform/haptics';
+import { haptics } from '@/platform/kit/haptics';
 import { useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 

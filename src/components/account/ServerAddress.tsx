@@ -2,8 +2,8 @@ import { type ReactNode, useState } from 'react';
 import { z } from 'zod';
 
 import { Button, FailureNotice, FormField, Row, RowGroup, Sheet } from '@/components/kit';
-import { serverAddress } from '@/platform/serverAddress';
-import { readServerOrigin } from '@/services/serverOrigin';
+import { serverAddress } from '@/platform/device/serverAddress';
+import { readServerOrigin } from '@/services/api/serverOrigin';
 import { useT } from '@/state/locale';
 
 import { VERBATIM } from './fields';

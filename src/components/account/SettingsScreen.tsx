@@ -5,8 +5,8 @@ import { Avatar, confirm, Dock, Row, RowGroup, Screen, showFailure, Text } from 
 import { NotificationsRow } from '@/components/notices/NotificationsRow';
 import { LANGUAGE_NAMES } from '@/i18n/languageNames';
 import type { Translate } from '@/i18n/translator';
+import { leaveOnPurpose } from '@/state/account/departure';
 import { getClient } from '@/state/client';
-import { leaveOnPurpose } from '@/state/departure';
 import { useSession } from '@/state/hooks';
 import { useLocale, useT } from '@/state/locale';
 

@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
 
 import { Avatar, ChoiceGroup, FailureState, Spinner, Text } from '@/components/kit';
-import type { OpenedCapsule } from '@/services/capsules';
-import { useMembershipsQuery } from '@/state/capsuleQueries';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useMembershipsQuery } from '@/state/capsule/capsuleQueries';
 import { useFormat, useT } from '@/state/locale';
 
 interface SuccessorChoiceProps {
-  capsule: OpenedCapsule;
+  capsule: DecryptedCapsule;
   /** A membership's id. */
   value: string | undefined;
   onChange(membershipId: string): void;

@@ -67,9 +67,9 @@ export function accountFields(t: Translate): AccountFields {
   };
 }
 
-function describePhraseProblem(t: Translate, typed: string): string | null {
+function describePhraseFailure(t: Translate, typed: string): string | null {
   const reading = readPhrase(typed);
-  switch (reading.problem) {
+  switch (reading.failure) {
     case 'word_count':
       return t('account.phrase.wordCount', { count: reading.count });
     case 'unknown_word':
@@ -83,7 +83,7 @@ function describePhraseProblem(t: Translate, typed: string): string | null {
 
 export function phraseField(t: Translate): z.ZodString {
   return z.string().superRefine((typed, context) => {
-    const message = describePhraseProblem(t, typed);
+    const message = describePhraseFailure(t, typed);
     if (message) context.addIssue({ code: 'custom', message });
   });
 }

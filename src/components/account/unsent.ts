@@ -1,5 +1,5 @@
 import { MEMORY_KINDS } from '@/domain/model';
-import { draftsOf } from '@/services/drafts/drafts';
+import { draftsOf } from '@/services/adding/drafts';
 import { getClient } from '@/state/client';
 
 /** The memories that exist only on this device: queued, not delivered, or still drafts. */

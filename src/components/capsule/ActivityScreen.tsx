@@ -4,8 +4,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button, FailureNotice, FailureState, Screen, Spinner } from '@/components/kit';
 import { toLocalDay } from '@/domain/time';
-import { toTimeline } from '@/services/timeline';
-import { useActivityInfiniteQuery } from '@/state/activityQueries';
+import { toTimeline } from '@/services/capsule/timeline';
+import { useActivityInfiniteQuery } from '@/state/capsule/activityQueries';
 import { useNow } from '@/state/hooks';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';

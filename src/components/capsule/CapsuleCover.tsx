@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 
 import { Chip, type IconName } from '@/components/kit';
 import type { CapsuleState } from '@/domain/model';
-import type { OpenedCapsule } from '@/services/capsules';
-import { useCoverUri } from '@/state/covers';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useCoverUri } from '@/state/capsule/covers';
 import { useT } from '@/state/locale';
 
 import { Cover } from './Cover';
@@ -14,7 +14,7 @@ const STATE_ICONS: Record<CapsuleState, IconName> = {
   open: 'gift',
 };
 
-export function CapsuleCover({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+export function CapsuleCover({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const { id, state } = capsule;
   return (

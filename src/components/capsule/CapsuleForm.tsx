@@ -21,7 +21,7 @@ import { LIMITS } from '@/domain/limits';
 import { whyNotMoveOpening, whyNotOpenAt } from '@/domain/rules/capsule';
 import { titleField } from '@/domain/text';
 import type { Translate } from '@/i18n/translator';
-import type { CapsuleFields, OpenedCapsule } from '@/services/capsules';
+import type { CapsuleFields, DecryptedCapsule } from '@/services/capsule/capsules';
 import { getClient } from '@/state/client';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
@@ -35,15 +35,15 @@ function noonInAYear(now: number): number {
 }
 
 /** A time that stays as it was saved passes, so that a title can be changed in the last hour. */
-function describeOpeningProblem(t: Translate, opensAt: number | null, saved?: number): string {
+function describeOpeningFailure(t: Translate, opensAt: number | null, saved?: number): string {
   if (opensAt === null) return t('capsule.form.openingMissing');
-  const objection = opensAt !== saved && whyNotOpenAt(opensAt, getClient().clock.now());
-  return objection ? t(`failures.${objection}`) : '';
+  const refusal = opensAt !== saved && whyNotOpenAt(opensAt, getClient().clock.now());
+  return refusal ? t(`failures.${refusal}`) : '';
 }
 
 interface CapsuleFormProps {
   /** Left out for a new one. */
-  capsule?: OpenedCapsule;
+  capsule?: DecryptedCapsule;
   /** `changes` holds only what was touched, so that another owner's edit is not undone. */
   onSubmit(fields: CapsuleFields, changes: Partial<CapsuleFields>): Promise<void>;
 }
@@ -68,8 +68,8 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
       .number()
       .nullable()
       .superRefine((opensAt, context) => {
-        const problem = describeOpeningProblem(t, opensAt, savedOpening);
-        if (problem) context.addIssue(problem);
+        const failure = describeOpeningFailure(t, opensAt, savedOpening);
+        if (failure) context.addIssue(failure);
       })
       .pipe(z.number()),
   });

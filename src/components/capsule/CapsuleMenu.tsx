@@ -3,12 +3,12 @@ import { type ReactNode, useState } from 'react';
 
 import { Menu } from '@/components/kit';
 import { whyNotOwner } from '@/domain/rules/capsule';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useT } from '@/state/locale';
 
 import { LeaveSheet } from './LeaveSheet';
 
-export function CapsuleMenu({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+export function CapsuleMenu({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const [isLeaving, setIsLeaving] = useState(false);
   const open = (screen: 'people' | 'activity' | 'settings') => (): void =>

@@ -2,16 +2,16 @@ import { router, useFocusEffect } from 'expo-router';
 import { type ReactNode, useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useAddingTools } from '@/components/capture/useAddingTools';
-import { MemoryGrid } from '@/components/grid/MemoryGrid';
-import { Button, InTurn, Notice, RowGroup, Screen } from '@/components/kit';
-import { OutboxBanner } from '@/components/outbox/OutboxBanner';
+import { useAddingTools } from '@/components/adding/useAddingTools';
+import { Button, Staggered, Notice, RowGroup, Screen } from '@/components/kit';
+import { MemoryGrid } from '@/components/memories/MemoryGrid';
+import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { whyNotAdd, whyNotReview } from '@/domain/rules/memory';
 import { memoryScope, whyNotSeeContent } from '@/domain/rules/visibility';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useOpensOnTime } from '@/state/capsule/useOpensOnTime';
+import { markCapsuleViewed } from '@/state/capsule/viewedCapsules';
 import { useT } from '@/state/locale';
-import { useOpensOnTime } from '@/state/useOpensOnTime';
-import { markCapsuleViewed } from '@/state/viewedCapsules';
 import { spacing } from '@/theme';
 
 import { CapsuleMenu } from './CapsuleMenu';
@@ -19,7 +19,13 @@ import { Hero } from './Hero';
 import { RequestsRow, ReviewRow } from './ownerTasks';
 import { WithCapsule } from './WithCapsule';
 
-function Overview({ capsule, hasGrid }: { capsule: OpenedCapsule; hasGrid: boolean }): ReactNode {
+function Overview({
+  capsule,
+  hasGrid,
+}: {
+  capsule: DecryptedCapsule;
+  hasGrid: boolean;
+}): ReactNode {
   const t = useT();
   const mayReview = !whyNotReview(capsule);
   const hasRequests = capsule.counts.requests > 0;
@@ -39,7 +45,7 @@ function Overview({ capsule, hasGrid }: { capsule: OpenedCapsule; hasGrid: boole
   );
 }
 
-function Capsule({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+function Capsule({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const { id } = capsule;
   useOpensOnTime(capsule);
@@ -67,9 +73,9 @@ function Capsule({ capsule }: { capsule: OpenedCapsule }): ReactNode {
       }
     >
       {hasGrid ? (
-        <InTurn>
+        <Staggered>
           <MemoryGrid capsule={capsule} header={overview} />
-        </InTurn>
+        </Staggered>
       ) : (
         overview
       )}

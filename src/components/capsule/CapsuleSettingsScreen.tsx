@@ -2,14 +2,14 @@ import type { ReactNode } from 'react';
 
 import { EmptyState, goBack, Screen, showToast } from '@/components/kit';
 import { whyNotOwner } from '@/domain/rules/capsule';
-import type { CapsuleFields, OpenedCapsule } from '@/services/capsules';
-import { useUpdateCapsuleMutation } from '@/state/capsuleChanges';
+import type { CapsuleFields, DecryptedCapsule } from '@/services/capsule/capsules';
+import { useUpdateCapsuleMutation } from '@/state/capsule/capsuleChanges';
 import { useT } from '@/state/locale';
 
 import { CapsuleForm } from './CapsuleForm';
 import { WithCapsule } from './WithCapsule';
 
-function Settings({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+function Settings({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const [update] = useUpdateCapsuleMutation();
 
@@ -19,11 +19,11 @@ function Settings({ capsule }: { capsule: OpenedCapsule }): ReactNode {
     goBack();
   }
 
-  const objection = whyNotOwner(capsule);
-  if (!objection) return <CapsuleForm capsule={capsule} onSubmit={save} />;
+  const refusal = whyNotOwner(capsule);
+  if (!refusal) return <CapsuleForm capsule={capsule} onSubmit={save} />;
   return (
     <Screen back title={t('capsule.form.settingsTitle')}>
-      <EmptyState icon="lock-closed-outline" title={t(`failures.${objection}`)} />
+      <EmptyState icon="lock-closed-outline" title={t(`failures.${refusal}`)} />
     </Screen>
   );
 }

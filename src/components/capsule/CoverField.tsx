@@ -5,15 +5,15 @@ import { Button, Glass, IconButton, Notice } from '@/components/kit';
 import { describePhotoFailure } from '@/components/photo/describePhotoFailure';
 import { pickCover } from '@/components/photo/pickCover';
 import type { Bytes } from '@/crypto/engine';
-import type { OpenedCapsule } from '@/services/capsules';
-import { coverUriOf, useCoverUri } from '@/state/covers';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { coverUriOf, useCoverUri } from '@/state/capsule/covers';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
 
 import { Cover } from './Cover';
 
 interface CoverFieldProps {
-  capsule?: OpenedCapsule;
+  capsule?: DecryptedCapsule;
   onChange(jpeg: Bytes | null): void;
 }
 

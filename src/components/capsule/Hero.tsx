@@ -5,7 +5,7 @@ import { Glass, Text } from '@/components/kit';
 import { MEMORY_KINDS } from '@/domain/model';
 import { memoryScope } from '@/domain/rules/visibility';
 import { SECOND } from '@/domain/time';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 import { colors, spacing } from '@/theme';
@@ -29,7 +29,7 @@ function Countdown({ opensAt }: { opensAt: string }): ReactNode {
   );
 }
 
-function Counts({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+function Counts({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const format = useFormat();
   const { byReview, approvedByKind } = capsule.counts;
@@ -58,7 +58,7 @@ function Counts({ capsule }: { capsule: OpenedCapsule }): ReactNode {
 }
 
 interface HeroProps {
-  capsule: OpenedCapsule;
+  capsule: DecryptedCapsule;
   /** Only where no grid follows, which needs the room. */
   hasCover?: boolean;
 }

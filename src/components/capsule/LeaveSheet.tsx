@@ -3,14 +3,14 @@ import { type ReactNode, useState } from 'react';
 import { SuccessorChoice } from '@/components/account/SuccessorChoice';
 import { Button, FailureNotice, Notice, Sheet, showToast } from '@/components/kit';
 import { leavingEffect } from '@/domain/rules/people';
-import type { OpenedCapsule } from '@/services/capsules';
-import { useLeaveCapsuleMutation } from '@/state/capsuleChanges';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useLeaveCapsuleMutation } from '@/state/capsule/capsuleChanges';
 import { useT } from '@/state/locale';
 
 import { goHome } from './WithCapsule';
 
 interface LeaveSheetProps {
-  capsule: OpenedCapsule;
+  capsule: DecryptedCapsule;
   onClose(): void;
 }
 

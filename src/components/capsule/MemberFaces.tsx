@@ -3,12 +3,12 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Faces, Tappable } from '@/components/kit';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useT } from '@/state/locale';
 import { radii, sizes } from '@/theme';
 
 /** The way to the People screen. */
-export function MemberFaces({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+export function MemberFaces({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const { members } = capsule.counts;
   return (

@@ -1,9 +1,9 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import type { CapsuleFields } from '@/services/capsules';
-import { useCreateCapsuleMutation } from '@/state/capsuleChanges';
-import { markCapsuleViewed } from '@/state/viewedCapsules';
+import type { CapsuleFields } from '@/services/capsule/capsules';
+import { useCreateCapsuleMutation } from '@/state/capsule/capsuleChanges';
+import { markCapsuleViewed } from '@/state/capsule/viewedCapsules';
 
 import { CapsuleForm } from './CapsuleForm';
 

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName, Text } from '@/components/kit';
-import type { Happening, TimelineEntry } from '@/services/timeline';
+import type { Happening, TimelineEntry } from '@/services/capsule/timeline';
 import { useFormat, useT } from '@/state/locale';
 import { colors, radii, shadows, spacing } from '@/theme';
 

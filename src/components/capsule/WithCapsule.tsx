@@ -2,15 +2,15 @@ import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { Button, EmptyState, FailureState, Screen, Spinner } from '@/components/kit';
-import type { OpenedCapsule } from '@/services/capsules';
-import { failureCode } from '@/services/problems';
-import { useCapsuleQuery } from '@/state/capsuleQueries';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { failureCode } from '@/services/failures';
+import { useCapsuleQuery } from '@/state/capsule/capsuleQueries';
 import { useT } from '@/state/locale';
 
 export const goHome = (): void => router.dismissTo('/');
 
 interface WithCapsuleProps {
-  children(capsule: OpenedCapsule): ReactNode;
+  children(capsule: DecryptedCapsule): ReactNode;
 }
 
 /** Loads the route's capsule, and stands in for the screen while the reader has none. */

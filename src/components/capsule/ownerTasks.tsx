@@ -3,15 +3,15 @@ import type { ReactNode } from 'react';
 
 import { Row } from '@/components/kit';
 import { whyNotReview } from '@/domain/rules/memory';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 
 interface TaskProps {
-  capsule: OpenedCapsule;
+  capsule: DecryptedCapsule;
 }
 
-export function hasWaitingMemories(capsule: OpenedCapsule): boolean {
+export function hasWaitingMemories(capsule: DecryptedCapsule): boolean {
   return !whyNotReview(capsule) && capsule.counts.byReview.pending > 0;
 }
 

@@ -7,14 +7,14 @@ import { MemberFaces } from '@/components/capsule/MemberFaces';
 import { hasWaitingMemories, RequestsRow, ReviewRow } from '@/components/capsule/ownerTasks';
 import { Glass, Tappable, Text } from '@/components/kit';
 import { HOUR, MINUTE, SECOND } from '@/domain/time';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useOpensOnTime } from '@/state/capsule/useOpensOnTime';
 import { getClient } from '@/state/client';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
-import { useOpensOnTime } from '@/state/useOpensOnTime';
 import { colors, radii, spacing } from '@/theme';
 
-function Opening({ capsule: { state, opensAt } }: { capsule: OpenedCapsule }): ReactNode {
+function Opening({ capsule: { state, opensAt } }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const format = useFormat();
   const isClose = state !== 'open' && Date.parse(opensAt) - getClient().clock.now() < HOUR;
@@ -28,7 +28,7 @@ function Opening({ capsule: { state, opensAt } }: { capsule: OpenedCapsule }): R
   );
 }
 
-export function CapsuleCard({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+export function CapsuleCard({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   useOpensOnTime(capsule);
   const isWaiting = hasWaitingMemories(capsule);

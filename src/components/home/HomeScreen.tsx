@@ -2,12 +2,12 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useAddingTools } from '@/components/capture/useAddingTools';
+import { useAddingTools } from '@/components/adding/useAddingTools';
 import { useResumeInvitation } from '@/components/join/useResumeInvitation';
 import { Button, Dock, EmptyState, FailureState, Screen, Spinner } from '@/components/kit';
-import { OutboxBanner } from '@/components/outbox/OutboxBanner';
+import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { whyNotAdd } from '@/domain/rules/memory';
-import { useCapsulesQuery } from '@/state/capsuleQueries';
+import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
 

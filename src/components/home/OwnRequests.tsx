@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 
 import { Row, RowGroup } from '@/components/kit';
 import { useNow } from '@/state/hooks';
-import { useJoinRequestsQuery } from '@/state/joinQueries';
+import { useJoinRequestsQuery } from '@/state/join/joinQueries';
 import { useFormat, useT } from '@/state/locale';
 
 /** A request has no title to show: that stays encrypted until an owner admits it. */

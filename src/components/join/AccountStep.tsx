@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { Linking, Platform } from 'react-native';
 
 import { Button, CenteredScreen, Glass } from '@/components/kit';
-import { appLinkOf, type ReceivedInvitation } from '@/services/receivedInvitation';
+import { appLinkOf, type ReceivedInvitation } from '@/services/join/receivedInvitation';
 import { useT } from '@/state/locale';
 
 export function AccountStep({ invitation }: { invitation: ReceivedInvitation }): ReactNode {

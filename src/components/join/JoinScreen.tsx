@@ -2,9 +2,9 @@ import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 
 import { Backdrop } from '@/components/kit';
-import { serverAddress } from '@/platform/serverAddress';
+import { serverAddress } from '@/platform/device/serverAddress';
 import { useSession } from '@/state/hooks';
-import { receiveLink, usePendingInvitation } from '@/state/pendingInvitation';
+import { receiveLink, usePendingInvitation } from '@/state/join/pendingInvitation';
 
 import { AccountStep } from './AccountStep';
 import { OtherServerStep } from './OtherServerStep';

@@ -2,12 +2,12 @@ import type { ReactNode } from 'react';
 import { Linking } from 'react-native';
 
 import { Button, CenteredScreen, Glass, Text } from '@/components/kit';
-import { serverAddress } from '@/platform/serverAddress';
-import { invitationLink } from '@/services/invitationLink';
-import type { ReceivedInvitation } from '@/services/receivedInvitation';
+import { serverAddress } from '@/platform/device/serverAddress';
+import { invitationLink } from '@/services/join/invitationLink';
+import type { ReceivedInvitation } from '@/services/join/receivedInvitation';
 import { useUserId } from '@/state/hooks';
+import { holdInvitation } from '@/state/join/pendingInvitation';
 import { useT } from '@/state/locale';
-import { holdInvitation } from '@/state/pendingInvitation';
 
 import { leaveJoin } from './leaveJoin';
 

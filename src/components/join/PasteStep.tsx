@@ -2,10 +2,10 @@ import { type ReactNode, useState } from 'react';
 
 import { VERBATIM } from '@/components/account/fields';
 import { Button, CenteredScreen, Glass, TextField } from '@/components/kit';
-import { serverAddress } from '@/platform/serverAddress';
-import { readInvitation } from '@/services/receivedInvitation';
+import { serverAddress } from '@/platform/device/serverAddress';
+import { readInvitation } from '@/services/join/receivedInvitation';
+import { holdInvitation } from '@/state/join/pendingInvitation';
 import { useT } from '@/state/locale';
-import { holdInvitation } from '@/state/pendingInvitation';
 
 /** `isAfterBadLink`: the person came by a link that had lost some of its characters. */
 export function PasteStep({ isAfterBadLink }: { isAfterBadLink: boolean }): ReactNode {

@@ -9,12 +9,12 @@ import { Button, CenteredScreen, FailureNotice, FormField, Glass, Notice } from 
 import { invitationKeys } from '@/crypto/invitation';
 import { LIMITS } from '@/domain/limits';
 import { pinField } from '@/domain/text';
-import { haptics } from '@/platform/haptics';
-import { type FailureCode, failureCode } from '@/services/problems';
-import type { ReceivedInvitation } from '@/services/receivedInvitation';
-import { useJoinMutation } from '@/state/joinQueries';
+import { haptics } from '@/platform/kit/haptics';
+import { type FailureCode, failureCode } from '@/services/failures';
+import type { ReceivedInvitation } from '@/services/join/receivedInvitation';
+import { useJoinMutation } from '@/state/join/joinQueries';
+import { dropInvitation } from '@/state/join/pendingInvitation';
 import { useT } from '@/state/locale';
-import { dropInvitation } from '@/state/pendingInvitation';
 import { spacing, typography } from '@/theme';
 
 import { OpenInApp } from './AccountStep';

@@ -3,7 +3,7 @@ import { type ReactNode, useCallback } from 'react';
 
 import { goHome } from '@/components/capsule/WithCapsule';
 import { Button, CenteredScreen, FailureState, Screen, Spinner } from '@/components/kit';
-import { useJoinAnswerQuery } from '@/state/joinQueries';
+import { useJoinAnswerQuery } from '@/state/join/joinQueries';
 import { useT } from '@/state/locale';
 
 export function WaitingStep({ capsuleId }: { capsuleId: string }): ReactNode {

@@ -1,8 +1,8 @@
 import { router, useFocusEffect } from 'expo-router';
 import { useCallback } from 'react';
 
-import type { ReceivedInvitation } from '@/services/receivedInvitation';
-import { usePendingInvitation } from '@/state/pendingInvitation';
+import type { ReceivedInvitation } from '@/services/join/receivedInvitation';
+import { usePendingInvitation } from '@/state/join/pendingInvitation';
 
 const offered = new WeakSet<ReceivedInvitation>();
 

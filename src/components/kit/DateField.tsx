@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { toLocalDay } from '@/domain/time';
-import { DateInput } from '@/platform/DateInput';
+import { DateInput } from '@/platform/kit/DateInput';
 import { useFormat, useLocale, useT } from '@/state/locale';
 import { spacing } from '@/theme';
 

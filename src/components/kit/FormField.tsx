@@ -2,16 +2,16 @@ import type { ReactNode } from 'react';
 import { type Control, type FieldValues, type Path, useController } from 'react-hook-form';
 
 import { LIMITS } from '@/domain/limits';
-import type { FieldProblem } from '@/domain/text';
+import type { FieldFailure } from '@/domain/text';
 import type { Translate } from '@/i18n/translator';
 import { useT } from '@/state/locale';
 
 import { TextField, type TextFieldProps } from './TextField';
 
-/** A schema's `FieldProblem` as a sentence. Any other message is taken to be one already. */
-export function describeFieldProblem(t: Translate, message: string, limit?: number): string {
-  const problem = message as FieldProblem;
-  switch (problem) {
+/** A schema's `FieldFailure` as a sentence. Any other message is taken to be one already. */
+export function describeFieldFailure(t: Translate, message: string, limit?: number): string {
+  const failure = message as FieldFailure;
+  switch (failure) {
     case 'too_long':
       return limit ? t('common.field.over_limit', { count: limit }) : t('common.field.too_long');
     case 'short_password':
@@ -20,9 +20,9 @@ export function describeFieldProblem(t: Translate, message: string, limit?: numb
     case 'bad_characters':
     case 'bad_email':
     case 'bad_pin':
-      return t(`common.field.${problem}`);
+      return t(`common.field.${failure}`);
     default:
-      return problem satisfies never;
+      return failure satisfies never;
   }
 }
 
@@ -52,7 +52,7 @@ export function FormField<Values extends FieldValues, Output>({
       value={value ?? ''}
       onChangeText={onChange}
       onBlur={onBlur}
-      error={error?.message && describeFieldProblem(t, error.message, rest.limit)}
+      error={error?.message && describeFieldFailure(t, error.message, rest.limit)}
     />
   );
 }

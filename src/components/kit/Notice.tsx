@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { Linking, Platform, StyleSheet, View } from 'react-native';
 
-import { failureCode } from '@/services/problems';
+import { failureCode } from '@/services/failures';
 import { useT } from '@/state/locale';
 import { radii, spacing, type StatusTone, statusTones } from '@/theme';
 

@@ -12,8 +12,8 @@ import {
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { dismissKeyboard } from '@/platform/keyboard';
-import { useReducedMotion } from '@/platform/reducedMotion';
+import { dismissKeyboard } from '@/platform/kit/keyboard';
+import { useReducedMotion } from '@/platform/kit/reducedMotion';
 import { colors, shadows, spacing } from '@/theme';
 
 import { ScreenOffset } from './screenOffset';

@@ -8,7 +8,7 @@ import {
 } from 'react';
 import { ScrollView, type ScrollViewProps, StyleSheet, type View } from 'react-native';
 
-import { locateFocusedField } from '@/platform/keyboard';
+import { locateFocusedField } from '@/platform/kit/keyboard';
 import { colors, spacing } from '@/theme';
 
 interface RuledScrollViewProps extends Pick<ScrollViewProps, 'children' | 'contentContainerStyle'> {

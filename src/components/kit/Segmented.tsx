@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { haptics } from '@/platform/haptics';
+import { haptics } from '@/platform/kit/haptics';
 import { colors, radii, shadows, sizes, spacing } from '@/theme';
 
 import { Icon, type IconName } from './Icon';

@@ -4,8 +4,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast from 'react-native-toast-message';
 
 import { SECOND } from '@/domain/time';
-import { useReducedMotion } from '@/platform/reducedMotion';
-import { failureCode } from '@/services/problems';
+import { useReducedMotion } from '@/platform/kit/reducedMotion';
+import { failureCode } from '@/services/failures';
 import { currentLanguage } from '@/state/locale';
 import { createSignal, useSignal } from '@/state/signal';
 import { colors, radii, shadows, sizes, spacing } from '@/theme';

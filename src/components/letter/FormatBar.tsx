@@ -3,7 +3,7 @@ import { ScrollView, StyleSheet } from 'react-native';
 import Svg from 'react-native-svg';
 
 import { Tappable, Text } from '@/components/kit';
-import type { Format } from '@/platform/letterInput/types';
+import type { Format } from '@/platform/letter/types';
 import { useT } from '@/state/locale';
 import { useSignal } from '@/state/signal';
 import { colors, radii, shadows, sizes, spacing } from '@/theme';

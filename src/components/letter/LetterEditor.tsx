@@ -3,9 +3,9 @@ import { StyleSheet, View } from 'react-native';
 
 import { Notice } from '@/components/kit';
 import type { LetterDocument } from '@/domain/letter';
-import { fetchLetterEditor } from '@/platform/letterEditor';
-import type { Lettering, LetterInputProps } from '@/platform/letterInput/types';
-import { useTypeface } from '@/platform/typefaces';
+import { useTypeface } from '@/platform/kit/typefaces';
+import { fetchLetterEditor } from '@/platform/letter/letterEditor';
+import type { Lettering, LetterInputProps } from '@/platform/letter/types';
 import { useT } from '@/state/locale';
 import { radii, shadows, spacing } from '@/theme';
 

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, Text, type TextStyle, View } from 'react-native';
 
 import { type LetterBlock, type LetterDocument, listNumbers } from '@/domain/letter';
-import { type Face, type FaceStyles, useTypeface } from '@/platform/typefaces';
+import { type Face, type FaceStyles, useTypeface } from '@/platform/kit/typefaces';
 
 import { PAGE } from './pageMetrics';
 import type { Stationery } from './stationery';

@@ -2,7 +2,7 @@ import { memo, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { Icon, Tappable, Text } from '@/components/kit';
-import { haptics } from '@/platform/haptics';
+import { haptics } from '@/platform/kit/haptics';
 import { useT } from '@/state/locale';
 import { colors, radii, shadows, spacing } from '@/theme';
 

@@ -11,7 +11,7 @@ import { ShantellSans_400Regular_Italic } from '@expo-google-fonts/shantell-sans
 import { ShantellSans_700Bold } from '@expo-google-fonts/shantell-sans/700Bold';
 import { ShantellSans_700Bold_Italic } from '@expo-google-fonts/shantell-sans/700Bold_Italic';
 
-import type { Typeface } from '@/platform/typefaces';
+import type { Typeface } from '@/platform/kit/typefaces';
 
 /** A typeface, with the size at which it reads well on a page. */
 export interface Hand extends Typeface {

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-import type { FormatStates, LetterInputHandle } from '@/platform/letterInput/types';
+import type { FormatStates, LetterInputHandle } from '@/platform/letter/types';
 import { createSignal, type Signal } from '@/state/signal';
 
 /** Joins the editor to its toolbar, which lives in the screen's footer, above the keyboard. */

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { PermissionNotice, Row, showFailure } from '@/components/kit';
 import { useT } from '@/state/locale';
-import { askToNotify, useNotificationPermission } from '@/state/notificationPermission';
+import { askToNotify, useNotificationPermission } from '@/state/notices/notificationPermission';
 import { spacing } from '@/theme';
 
 export function NotificationsRow(): ReactNode {

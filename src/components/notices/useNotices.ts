@@ -5,14 +5,14 @@ import { AppState, Platform } from 'react-native';
 import { dropWaitingToasts, queueToast, showToast } from '@/components/kit';
 import type { Notice } from '@/domain/api/notices';
 import { isRefusal } from '@/domain/refusals';
-import { notifications } from '@/platform/notifications';
-import type { OpenedCapsule } from '@/services/capsules';
+import { notifications } from '@/platform/notices/notifications';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import type { Client } from '@/services/client';
 import { InboxGateway, type PushGateway } from '@/services/notices/pushGateway';
 import type { Topic } from '@/services/notices/reminders';
 import { getClient } from '@/state/client';
 import { currentLanguage } from '@/state/locale';
-import { notifySystem } from '@/state/systemNotices';
+import { notifySystem } from '@/state/notices/systemNotices';
 
 function placeOf({ type, capsuleId }: Topic): Href {
   if (type === 'join_requested') return `/capsule/${capsuleId}/people`;
@@ -35,14 +35,14 @@ function describe({ type, actor, dueAt, at, memoryCount }: Notice, title?: strin
 }
 
 /** A notice may have waited for days, and been overtaken by what it announces. */
-function isStale({ type }: Notice, { state, counts }: OpenedCapsule): boolean {
+function isStale({ type }: Notice, { state, counts }: DecryptedCapsule): boolean {
   if (type === 'join_requested') return counts.requests === 0;
   if (type === 'fading_soon') return counts.byReview.pending === 0;
   return type !== 'opened' && state === 'open';
 }
 
 async function toast(client: Client, notice: Notice, isStillWanted: () => boolean): Promise<void> {
-  let capsule: OpenedCapsule | undefined;
+  let capsule: DecryptedCapsule | undefined;
   try {
     capsule = await client.capsules.get(notice.capsuleId);
   } catch (error) {

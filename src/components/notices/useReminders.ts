@@ -1,12 +1,12 @@
 import { useEffect } from 'react';
 
-import { setBackgroundRefresh } from '@/platform/backgroundRefresh';
-import { notifications } from '@/platform/notifications';
-import { useCapsulesQuery } from '@/state/capsuleQueries';
+import { setBackgroundRefresh } from '@/platform/notices/backgroundRefresh';
+import { notifications } from '@/platform/notices/notifications';
+import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { getClient } from '@/state/client';
 import { useLocale } from '@/state/locale';
-import { askToNotify, useNotificationPermission } from '@/state/notificationPermission';
-import { scheduleReminders } from '@/state/systemNotices';
+import { askToNotify, useNotificationPermission } from '@/state/notices/notificationPermission';
+import { scheduleReminders } from '@/state/notices/systemNotices';
 
 let hasAsked = false;
 

@@ -5,7 +5,7 @@ import QRCode from 'react-native-qrcode-svg';
 import type Svg from 'react-native-svg';
 
 import { Button, showToast, Tappable, Text } from '@/components/kit';
-import { haptics } from '@/platform/haptics';
+import { haptics } from '@/platform/kit/haptics';
 import { useT } from '@/state/locale';
 import { colors, radii, shadows, spacing } from '@/theme';
 

@@ -2,10 +2,10 @@ import type { ReactNode } from 'react';
 
 import { FailureState, type IconName, Row, Spinner } from '@/components/kit';
 import type { InvitationState } from '@/domain/model';
-import type { OpenedInvitation } from '@/services/people';
+import type { DecryptedInvitation } from '@/services/people/people';
 import { useNow } from '@/state/hooks';
 import { useT } from '@/state/locale';
-import { useInvitationsQuery } from '@/state/peopleQueries';
+import { useInvitationsQuery } from '@/state/people/peopleQueries';
 
 import { describeInvitation, stateOf } from './invitationStatus';
 import { Section } from './Section';
@@ -28,9 +28,9 @@ export function InvitationSections({ capsuleId, onShow }: InvitationSectionsProp
   const { data: invitations, error, refetch } = useInvitationsQuery(capsuleId);
   if (!invitations) return error ? <FailureState error={error} onRetry={refetch} /> : <Spinner />;
 
-  const isOpen = (invitation: OpenedInvitation): boolean => stateOf(invitation, now) === 'open';
+  const isOpen = (invitation: DecryptedInvitation): boolean => stateOf(invitation, now) === 'open';
 
-  function rowOf(invitation: OpenedInvitation): ReactNode {
+  function rowOf(invitation: DecryptedInvitation): ReactNode {
     // Invitations have no names, so the PIN is what tells the open ones apart.
     const pin = isOpen(invitation) && invitation.pin;
     return (

@@ -11,17 +11,21 @@ import {
   Text,
 } from '@/components/kit';
 import type { Role } from '@/domain/model';
-import type { OpenedInvitation } from '@/services/people';
+import type { DecryptedInvitation } from '@/services/people/people';
 import { useNow } from '@/state/hooks';
 import { useT } from '@/state/locale';
-import { useInvitationsQuery, useInviteMutation, useRevokeMutation } from '@/state/peopleQueries';
+import {
+  useInvitationsQuery,
+  useInviteMutation,
+  useRevokeMutation,
+} from '@/state/people/peopleQueries';
 
 import { InvitationPanel } from './InvitationPanel';
 import { describeInvitation, stateOf } from './invitationStatus';
 import { RoleChoice } from './RoleChoice';
 
 interface DetailsProps {
-  invitation: OpenedInvitation;
+  invitation: DecryptedInvitation;
   onRevoked(): void;
 }
 

@@ -12,17 +12,17 @@ import {
 } from '@/components/kit';
 import type { Membership } from '@/domain/api/people';
 import type { Role } from '@/domain/model';
-import type { Objection } from '@/domain/refusals';
+import type { MaybeRefusal } from '@/domain/refusals';
 import { whyNotChangeRole, whyNotRemove } from '@/domain/rules/people';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useFormat, useT } from '@/state/locale';
-import { useChangeRoleMutation, useRemoveMemberMutation } from '@/state/peopleQueries';
+import { useChangeRoleMutation, useRemoveMemberMutation } from '@/state/people/peopleQueries';
 
 import { RoleChoice } from './RoleChoice';
 import { useBlocking } from './useBlocking';
 
 interface MemberSheetProps {
-  capsule: OpenedCapsule;
+  capsule: DecryptedCapsule;
   member: Membership;
   onClose(): void;
 }
@@ -36,7 +36,7 @@ export function MemberSheet({ capsule, member, onClose }: MemberSheetProps): Rea
   const block = useBlocking(member.person);
   const isSelf = member.id === capsule.membershipId;
 
-  const whyNot = (to: Role): Objection =>
+  const whyNot = (to: Role): MaybeRefusal =>
     to === member.role
       ? null
       : whyNotChangeRole(capsule, { from: member.role, to }, capsule.counts);

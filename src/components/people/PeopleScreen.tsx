@@ -5,8 +5,8 @@ import { Avatar, Button, FailureState, Row, Screen, Spinner } from '@/components
 import type { Membership } from '@/domain/api/people';
 import { ROLES } from '@/domain/model';
 import { whyNotOwner } from '@/domain/rules/capsule';
-import type { OpenedCapsule } from '@/services/capsules';
-import { useMembershipsQuery } from '@/state/capsuleQueries';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useMembershipsQuery } from '@/state/capsule/capsuleQueries';
 import { useFormat, useLocale, useT } from '@/state/locale';
 
 import { InvitationSections } from './InvitationSections';
@@ -16,7 +16,7 @@ import { RequestRow } from './RequestRow';
 import { Section } from './Section';
 
 interface MembersProps {
-  capsule: OpenedCapsule;
+  capsule: DecryptedCapsule;
   members: Membership[];
 }
 
@@ -53,7 +53,7 @@ function Members({ capsule, members }: MembersProps): ReactNode {
   );
 }
 
-function People({ capsule }: { capsule: OpenedCapsule }): ReactNode {
+function People({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const { data: memberships, error, refetch } = useMembershipsQuery(capsule.id);
   const [sheet, setSheet] = useState<{ invitationId?: string }>();

@@ -3,9 +3,9 @@ import { StyleSheet, View } from 'react-native';
 
 import { Avatar, Button, IconButton, Row, showFailure, showToast } from '@/components/kit';
 import type { Membership } from '@/domain/api/people';
-import { haptics } from '@/platform/haptics';
+import { haptics } from '@/platform/kit/haptics';
 import { useFormat, useT } from '@/state/locale';
-import { useAdmitMutation, useDeclineMutation } from '@/state/peopleQueries';
+import { useAdmitMutation, useDeclineMutation } from '@/state/people/peopleQueries';
 import { spacing } from '@/theme';
 
 import { useBlocking } from './useBlocking';

@@ -1,14 +1,14 @@
 import type { InvitationState } from '@/domain/model';
 import { invitationStateAt } from '@/domain/rules/people';
-import type { OpenedInvitation } from '@/services/people';
+import type { DecryptedInvitation } from '@/services/people/people';
 import { currentLanguage } from '@/state/locale';
 
-export function stateOf({ state, expiresAt }: OpenedInvitation, now: number): InvitationState {
+export function stateOf({ state, expiresAt }: DecryptedInvitation, now: number): InvitationState {
   return invitationStateAt({ state, expiresAt: Date.parse(expiresAt) }, now);
 }
 
 /** "Expires in 14 days · 2 wrong PINs" */
-export function describeInvitation(invitation: OpenedInvitation, now: number): string {
+export function describeInvitation(invitation: DecryptedInvitation, now: number): string {
   const { t, format } = currentLanguage();
   const status = t(`people.invitations.state.${stateOf(invitation, now)}`, {
     when: format.timeUntil(Date.parse(invitation.expiresAt) - now),

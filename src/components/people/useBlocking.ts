@@ -1,7 +1,7 @@
 import { confirm, showFailure, showToast } from '@/components/kit';
 import type { Person } from '@/domain/model';
 import { useFormat, useT } from '@/state/locale';
-import { useBlockMutation } from '@/state/peopleQueries';
+import { useBlockMutation } from '@/state/people/peopleQueries';
 
 /** Asks first, and says whether the person was blocked. */
 export function useBlocking(person: Person): () => Promise<boolean> {

@@ -62,7 +62,7 @@ export function SkippedNotice({ skipped, onDismiss }: SkippedNoticeProps): React
     namesByCause.set(cause, [...(namesByCause.get(cause) ?? []), name]);
   }
   const lines = Array.from(namesByCause, ([cause, names]) =>
-    t('photo.fileProblem', { name: names.join(', '), cause }),
+    t('photo.fileFailure', { name: names.join(', '), cause }),
   );
   return (
     <Notice

@@ -8,10 +8,10 @@ import {
   pickMedia,
   takeInterruptedPick,
   watchIncomingFiles,
-} from '@/platform/mediaPicker';
-import { expectPhotos } from '@/platform/photoPreparer';
-import { Webcam } from '@/platform/Webcam';
-import type { PickRequest, PickResult } from '@/services/pickedFile';
+} from '@/platform/adding/mediaPicker';
+import { expectPhotos } from '@/platform/photo/photoPreparer';
+import { Webcam } from '@/platform/photo/Webcam';
+import type { PickRequest, PickResult } from '@/services/adding/pickedFile';
 import { useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 

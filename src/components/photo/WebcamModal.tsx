@@ -2,9 +2,9 @@ import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton, Spinner, Tappable } from '@/components/kit';
-import { NightModal } from '@/components/video/NightModal';
-import { type Shutter, Webcam } from '@/platform/Webcam';
-import type { PickResult } from '@/services/pickedFile';
+import { DarkModal } from '@/components/video/DarkModal';
+import { type Shutter, Webcam } from '@/platform/photo/Webcam';
+import type { PickResult } from '@/services/adding/pickedFile';
 import { useT } from '@/state/locale';
 import { colors, radii } from '@/theme';
 
@@ -28,7 +28,7 @@ export function WebcamModal({ onResult, onFailure }: WebcamModalProps): ReactNod
   }
 
   return (
-    <NightModal label={t('photo.take')} onClose={close}>
+    <DarkModal label={t('photo.take')} onClose={close}>
       <IconButton icon="close" variant="onDark" label={t('common.close')} onPress={close} />
       <View style={styles.picture}>
         {Webcam && (
@@ -50,7 +50,7 @@ export function WebcamModal({ onResult, onFailure }: WebcamModalProps): ReactNod
       >
         <View style={styles.core} />
       </Tappable>
-    </NightModal>
+    </DarkModal>
   );
 }
 

@@ -1,6 +1,6 @@
 import type { Bytes } from '@/crypto/engine';
-import { pickMedia } from '@/platform/mediaPicker';
-import { preparePickedCover } from '@/platform/photoPreparer';
+import { pickMedia } from '@/platform/adding/mediaPicker';
+import { preparePickedCover } from '@/platform/photo/photoPreparer';
 
 /** Null when the person cancels. Show a rejection with `describePhotoFailure`. */
 export async function pickCover(): Promise<Bytes | null> {

@@ -1,10 +1,10 @@
 import { useCallback, useEffect, useRef, useState } from 'react';
 
-import { PHOTO_LOOKAHEAD, preparePickedPhoto } from '@/platform/photoPreparer';
+import { PHOTO_LOOKAHEAD, preparePickedPhoto } from '@/platform/photo/photoPreparer';
+import type { PickedFile } from '@/services/adding/pickedFile';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import { runBatch } from '@/services/photo/batch';
 import { toPreparedMemory } from '@/services/photo/preparedPhoto';
-import type { PickedFile } from '@/services/pickedFile';
-import type { PreparedMemory } from '@/services/preparedMemory';
 
 export interface PhotoIntakeProps {
   /** How many more photos fit in the batch. */

@@ -1,16 +1,16 @@
 import { type ReactNode, useCallback, useEffect, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { TileGrid } from '@/components/grid/TileGrid';
 import { Button, EmptyState, Row, RowGroup, Segmented } from '@/components/kit';
+import { TileGrid } from '@/components/memories/TileGrid';
 import { openViewer } from '@/components/viewer/openViewer';
 import { REVIEW_STATES, type ReviewState } from '@/domain/model';
-import type { OpenedMemory } from '@/services/memories';
+import type { DecryptedMemory } from '@/services/memories/memories';
+import { narrow } from '@/services/memories/narrowing';
 import { type Move, movesTo } from '@/services/review/moves';
-import { narrow } from '@/services/shelf/narrowing';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
-import { countOf } from '@/state/reviewHooks';
+import { countOf } from '@/state/review/reviewHooks';
 import { spacing } from '@/theme';
 
 import { type Filter, Filters } from './Filters';
@@ -29,7 +29,7 @@ interface BulkGridProps extends ReviewViewProps, Shown {
   onShow(shown: Shown): void;
   /** Says whether the decision was taken up. */
   onDecide(moves: Move[]): boolean;
-  onOpenTwins(): void;
+  onOpenDuplicates(): void;
 }
 
 function NothingShown({ tab, filter, onShow }: Pick<BulkGridProps, 'onShow'> & Shown): ReactNode {
@@ -56,7 +56,7 @@ function NothingShown({ tab, filter, onShow }: Pick<BulkGridProps, 'onShow'> & S
 }
 
 export function BulkGrid(props: BulkGridProps): ReactNode {
-  const { capsule, desk, lists, tab, filter, onShow } = props;
+  const { capsule, reviewDecisions, lists, tab, filter, onShow } = props;
   const t = useT();
   const format = useFormat();
   const now = useNow();
@@ -65,15 +65,15 @@ export function BulkGrid(props: BulkGridProps): ReactNode {
   const memories = useMemo(() => narrow(list.memories, filter), [list.memories, filter]);
   const { authorId, kind } = filter;
 
-  useEffect(() => void desk.shelf.lists[tab].start(), [desk, tab]);
+  useEffect(() => void reviewDecisions.cache.lists[tab].start(), [reviewDecisions, tab]);
 
   const open = useCallback(
-    (memory: OpenedMemory) =>
+    (memory: DecryptedMemory) =>
       openViewer(memory, { review: tab, ...(authorId && { authorId }), ...(kind && { kind }) }),
     [tab, authorId, kind],
   );
   const renderItem = useCallback(
-    ({ item }: { item: OpenedMemory }) => (
+    ({ item }: { item: DecryptedMemory }) => (
       <SelectableTile
         memory={item}
         now={now}
@@ -96,7 +96,7 @@ export function BulkGrid(props: BulkGridProps): ReactNode {
     value,
     label: `${t(`review.tabs.${value}`)}\n${format.number(countOf(capsule, lists, value))}`,
   }));
-  const hasTwins = tab === 'pending' && lists.twins.length > 0;
+  const hasDuplicates = tab === 'pending' && lists.duplicates.length > 0;
 
   return (
     <ReviewFrame
@@ -125,7 +125,7 @@ export function BulkGrid(props: BulkGridProps): ReactNode {
         key={`${tab}/${authorId}/${kind}`}
         items={memories}
         list={list}
-        source={desk.shelf.lists[tab]}
+        source={reviewDecisions.cache.lists[tab]}
         renderItem={renderItem}
         getItemType={(memory) => memory.kind}
         clearance={spacing.sm}
@@ -137,13 +137,13 @@ export function BulkGrid(props: BulkGridProps): ReactNode {
               filter={filter}
               onChange={(next) => show({ tab, filter: next })}
             />
-            {hasTwins && !authorId && !kind && (
+            {hasDuplicates && !authorId && !kind && (
               <RowGroup isInner>
                 <Row
                   icon="copy-outline"
-                  title={t('review.twins.title')}
-                  detail={t('review.twins.found', { count: lists.twins.length })}
-                  onPress={props.onOpenTwins}
+                  title={t('review.duplicates.title')}
+                  detail={t('review.duplicates.found', { count: lists.duplicates.length })}
+                  onPress={props.onOpenDuplicates}
                 />
               </RowGroup>
             )}

@@ -4,25 +4,25 @@ import { IconButton } from '@/components/kit';
 import { useKeys } from '@/components/viewer/useKeys';
 import type { Conflict, Move } from '@/services/review/moves';
 import { useT } from '@/state/locale';
-import { useLastStep } from '@/state/reviewHooks';
+import { useLastStep } from '@/state/review/reviewHooks';
 
 import { BulkGrid, type Shown } from './BulkGrid';
 import { ConflictSheet } from './ConflictSheet';
+import { DuplicatesView } from './DuplicatesView';
 import { decideWithToast, undoWithToast } from './reportOutcome';
 import type { ReviewViewProps } from './ReviewFrame';
-import { TwinsView } from './TwinsView';
 
 /** Many at once: the grid, or its identical photos. */
 export function BulkView(view: ReviewViewProps): ReactNode {
-  const { desk } = view;
+  const { reviewDecisions } = view;
   const t = useT();
-  const lastStep = useLastStep(desk);
+  const lastStep = useLastStep(reviewDecisions);
   const [shown, setShown] = useState<Shown>({ tab: 'pending', filter: {} });
-  const [areTwinsOpen, setAreTwinsOpen] = useState(false);
+  const [areDuplicatesOpen, setAreDuplicatesOpen] = useState(false);
   const [conflicts, setConflicts] = useState<Conflict[] | null>(null);
 
-  const decide = (moves: Move[]): boolean => decideWithToast(desk, moves, setConflicts);
-  const undo = (): void => undoWithToast(() => desk.undo(), setConflicts);
+  const decide = (moves: Move[]): boolean => decideWithToast(reviewDecisions, moves, setConflicts);
+  const undo = (): void => undoWithToast(() => reviewDecisions.undo(), setConflicts);
   useKeys({ z: undo });
 
   const tools = (
@@ -35,12 +35,12 @@ export function BulkView(view: ReviewViewProps): ReactNode {
   );
   return (
     <>
-      {areTwinsOpen ? (
-        <TwinsView
+      {areDuplicatesOpen ? (
+        <DuplicatesView
           {...view}
           tools={tools}
           onDecide={decide}
-          onClose={() => setAreTwinsOpen(false)}
+          onClose={() => setAreDuplicatesOpen(false)}
         />
       ) : (
         <BulkGrid
@@ -49,7 +49,7 @@ export function BulkView(view: ReviewViewProps): ReactNode {
           tools={tools}
           onShow={setShown}
           onDecide={decide}
-          onOpenTwins={() => setAreTwinsOpen(true)}
+          onOpenDuplicates={() => setAreDuplicatesOpen(true)}
         />
       )}
       {conflicts && <ConflictSheet conflicts={conflicts} onClose={() => setConflicts(null)} />}

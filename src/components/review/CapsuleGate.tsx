@@ -3,31 +3,31 @@ import { Fragment, type ReactNode } from 'react';
 
 import { WithCapsule } from '@/components/capsule/WithCapsule';
 import { Button, EmptyState, Screen } from '@/components/kit';
-import type { Objection } from '@/domain/refusals';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { MaybeRefusal } from '@/domain/refusals';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useT } from '@/state/locale';
 
 /** From iOS 26 a swipe to the right anywhere goes back, unless it is kept to the edge. */
 const OWN_SWIPES = { fullScreenGestureEnabled: false };
 
 interface CapsuleGateProps {
-  whyNot(capsule: OpenedCapsule): Objection;
-  children(capsule: OpenedCapsule): ReactNode;
+  whyNot(capsule: DecryptedCapsule): MaybeRefusal;
+  children(capsule: DecryptedCapsule): ReactNode;
 }
 
 /** Mounts a screen of memories only while the member may see it, and afresh for a new role or state. */
 export function CapsuleGate({ whyNot, children }: CapsuleGateProps): ReactNode {
   const t = useT();
 
-  function admit(capsule: OpenedCapsule): ReactNode {
+  function admit(capsule: DecryptedCapsule): ReactNode {
     const { id, membershipId, role, state } = capsule;
-    const objection = whyNot(capsule);
-    if (!objection) {
+    const refusal = whyNot(capsule);
+    if (!refusal) {
       return <Fragment key={`${membershipId}/${role}/${state}`}>{children(capsule)}</Fragment>;
     }
     return (
       <Screen back>
-        <EmptyState icon="lock-closed-outline" title={t(`failures.${objection}`)}>
+        <EmptyState icon="lock-closed-outline" title={t(`failures.${refusal}`)}>
           <Button
             label={t('review.toCapsule')}
             onPress={() => router.dismissTo(`/capsule/${id}`)}

@@ -3,38 +3,47 @@ import { StyleSheet, View } from 'react-native';
 
 import { Avatar, Button, IconButton, Text } from '@/components/kit';
 import { DetailsSheet } from '@/components/viewer/DetailsSheet';
-import type { OpenedMemory } from '@/services/memories';
-import type { Twins } from '@/services/review/twins';
+import type { DecryptedMemory } from '@/services/memories/memories';
+import type { Duplicates } from '@/services/review/duplicates';
 import { useFormat, useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 
 const NAMES_SHOWN = 2;
 
 interface CardFactsProps {
-  memory: OpenedMemory;
-  twins?: Twins;
+  memory: DecryptedMemory;
+  duplicates?: Duplicates;
   mayKeepOne: boolean;
   onKeepOne(): void;
 }
 
-function useTwinsLine({ id }: OpenedMemory, twins: Twins | undefined): string | null {
+function useDuplicatesLine(
+  { id }: DecryptedMemory,
+  duplicates: Duplicates | undefined,
+): string | null {
   const t = useT();
   const format = useFormat();
-  if (!twins) return null;
-  const others = twins.copies.filter((copy) => copy.id !== id);
+  if (!duplicates) return null;
+  const others = duplicates.copies.filter((copy) => copy.id !== id);
   const kept = others.find(({ review }) => review === 'approved');
-  if (kept) return t('review.twins.alreadyApproved', { name: format.personName(kept.author) });
-  if (others.length > NAMES_SHOWN) return t('review.twins.copies', { count: twins.copies.length });
+  if (kept) return t('review.duplicates.alreadyApproved', { name: format.personName(kept.author) });
+  if (others.length > NAMES_SHOWN)
+    return t('review.duplicates.copies', { count: duplicates.copies.length });
   const names = new Set(others.map(({ author }) => format.personName(author)));
-  return t('review.twins.alsoFrom', { names: format.list([...names]) });
+  return t('review.duplicates.alsoFrom', { names: format.list([...names]) });
 }
 
 /** Under the memory: who added it, when and where it was, and what they wrote. */
-export function CardFacts({ memory, twins, mayKeepOne, onKeepOne }: CardFactsProps): ReactNode {
+export function CardFacts({
+  memory,
+  duplicates,
+  mayKeepOne,
+  onKeepOne,
+}: CardFactsProps): ReactNode {
   const t = useT();
   const format = useFormat();
   const [areDetailsOpen, setAreDetailsOpen] = useState(false);
-  const twinsLine = useTwinsLine(memory, twins);
+  const duplicatesLine = useDuplicatesLine(memory, duplicates);
   const { author, details } = memory;
   const where = details ? [format.calendarDay(details.takenDay), details.placeName] : [];
   return (
@@ -60,15 +69,15 @@ export function CardFacts({ memory, twins, mayKeepOne, onKeepOne }: CardFactsPro
           {details.caption}
         </Text>
       ) : null}
-      {twinsLine && (
-        <View style={[styles.row, styles.twins]}>
+      {duplicatesLine && (
+        <View style={[styles.row, styles.duplicates]}>
           <Text variant="smallLabel" tone="info" numberOfLines={3} style={styles.lines}>
-            {twinsLine}
+            {duplicatesLine}
           </Text>
           <Button
             variant="soft"
             isCompact
-            label={t('review.twins.keepOne')}
+            label={t('review.duplicates.keepOne')}
             isDisabled={!mayKeepOne}
             onPress={onKeepOne}
           />
@@ -87,7 +96,7 @@ const styles = StyleSheet.create({
   inset: { paddingLeft: spacing.sm, paddingRight: spacing.xs },
   lines: { flex: 1 },
   caption: { paddingBottom: spacing.xs },
-  twins: {
+  duplicates: {
     padding: spacing.xs,
     paddingLeft: spacing.md,
     borderRadius: radii.card,

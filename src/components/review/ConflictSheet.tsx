@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { MemoryThumbnail } from '@/components/grid/MemoryThumbnail';
 import { Button, Row, RowGroup, Sheet, Text } from '@/components/kit';
+import { MemoryThumbnail } from '@/components/memories/MemoryThumbnail';
 import type { Conflict } from '@/services/review/moves';
 import { useFormat, useT } from '@/state/locale';
 import { radii, sizes } from '@/theme';

@@ -1,12 +1,12 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { KIND_ICONS } from '@/components/grid/memoryWords';
 import { Button, ChoiceRow, type IconName, RowGroup, Sheet } from '@/components/kit';
+import { KIND_ICONS } from '@/components/memories/memoryWords';
 import { MEMORY_KINDS, type Person } from '@/domain/model';
-import type { OpenedMemory } from '@/services/memories';
+import type { DecryptedMemory } from '@/services/memories/memories';
+import { narrow, type Narrowing } from '@/services/memories/narrowing';
 import { tally } from '@/services/review/tally';
-import { narrow, type Narrowing } from '@/services/shelf/narrowing';
 import { useFormat, useLocale, useT } from '@/state/locale';
 import { spacing } from '@/theme';
 
@@ -16,7 +16,7 @@ export interface Filter extends Narrowing {
 }
 
 interface FiltersProps {
-  memories: OpenedMemory[];
+  memories: DecryptedMemory[];
   filter: Filter;
   onChange(filter: Filter): void;
 }

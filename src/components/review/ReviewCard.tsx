@@ -6,9 +6,9 @@ import { MemoryStage } from '@/components/viewer/MemoryStage';
 import { openViewer } from '@/components/viewer/openViewer';
 import { StateChip } from '@/components/viewer/StateChip';
 import { Trouble } from '@/components/viewer/Trouble';
-import type { OpenedMemory } from '@/services/memories';
+import type { DecryptedMemory } from '@/services/memories/memories';
+import type { Duplicates } from '@/services/review/duplicates';
 import type { Change, Verdict } from '@/services/review/moves';
-import type { Twins } from '@/services/review/twins';
 import { useFormat, useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 
@@ -17,9 +17,9 @@ import { describeConflict } from './reportOutcome';
 import { SwipeCard } from './SwipeCard';
 
 interface ReviewCardProps {
-  memory: OpenedMemory;
+  memory: DecryptedMemory;
   change: Change | null;
-  twins?: Twins;
+  duplicates?: Duplicates;
   isOnTop: boolean;
   /** On top, and with no other screen in front. */
   isActive: boolean;
@@ -32,7 +32,7 @@ interface ReviewCardProps {
 }
 
 export function ReviewCard(props: ReviewCardProps): ReactNode {
-  const { memory, change, twins, isOnTop, isActive, isReady, mayApprove, onVisible } = props;
+  const { memory, change, duplicates, isOnTop, isActive, isReady, mayApprove, onVisible } = props;
   const t = useT();
   const format = useFormat();
   const [factsHeight, setFactsHeight] = useState(0);
@@ -88,7 +88,7 @@ export function ReviewCard(props: ReviewCardProps): ReactNode {
         <View onLayout={({ nativeEvent }) => setFactsHeight(nativeEvent.layout.height)}>
           <CardFacts
             memory={memory}
-            twins={change ? undefined : twins}
+            duplicates={change ? undefined : duplicates}
             mayKeepOne={mayApprove}
             onKeepOne={props.onKeepOne}
           />

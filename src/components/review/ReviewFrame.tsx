@@ -2,10 +2,10 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton, Screen } from '@/components/kit';
-import type { OpenedCapsule } from '@/services/capsules';
-import type { ReviewDesk } from '@/services/review/reviewDesk';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import type { ReviewDecisions } from '@/services/review/reviewDecisions';
 import { useT } from '@/state/locale';
-import type { ReviewLists } from '@/state/reviewHooks';
+import type { ReviewLists } from '@/state/review/reviewHooks';
 import { spacing } from '@/theme';
 
 import { backToCapsule } from './backToCapsule';
@@ -13,8 +13,8 @@ import { SealBar } from './SealBar';
 import type { Seal } from './useSeal';
 
 export interface ReviewViewProps {
-  capsule: OpenedCapsule;
-  desk: ReviewDesk;
+  capsule: DecryptedCapsule;
+  reviewDecisions: ReviewDecisions;
   lists: ReviewLists;
   pendingCount: number;
   seal: Seal;

@@ -2,29 +2,29 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { whyNotReview } from '@/domain/rules/memory';
-import type { OpenedCapsule } from '@/services/capsules';
-import { ReviewDeck } from '@/services/review/reviewDeck';
-import { countOf, useReviewLists } from '@/state/reviewHooks';
-import { useDesk } from '@/state/shelfHooks';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { ReviewQueue } from '@/services/review/reviewQueue';
+import { useReviewDecisions } from '@/state/memories/memoryHooks';
+import { countOf, useReviewLists } from '@/state/review/reviewHooks';
 
 import { BulkView } from './BulkView';
 import { CapsuleGate } from './CapsuleGate';
-import { DeckView } from './DeckView';
+import { QueueView } from './QueueView';
 import { useSeal } from './useSeal';
 
-function Review({ capsule, isGrid }: { capsule: OpenedCapsule; isGrid: boolean }): ReactNode {
-  const desk = useDesk(capsule);
-  const [deck] = useState(() => new ReviewDeck(desk));
-  const lists = useReviewLists(desk.shelf);
+function Review({ capsule, isGrid }: { capsule: DecryptedCapsule; isGrid: boolean }): ReactNode {
+  const reviewDecisions = useReviewDecisions(capsule);
+  const [reviewQueue] = useState(() => new ReviewQueue(reviewDecisions));
+  const lists = useReviewLists(reviewDecisions.cache);
   const view = {
     capsule,
-    desk,
+    reviewDecisions,
     lists,
     pendingCount: countOf(capsule, lists, 'pending'),
-    seal: useSeal(desk),
+    seal: useSeal(reviewDecisions),
     onSwitch: () => router.setParams({ view: isGrid ? undefined : 'grid' }),
   };
-  return isGrid ? <BulkView {...view} /> : <DeckView {...view} deck={deck} />;
+  return isGrid ? <BulkView {...view} /> : <QueueView {...view} reviewQueue={reviewQueue} />;
 }
 
 export function ReviewScreen(): ReactNode {

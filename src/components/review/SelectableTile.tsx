@@ -1,20 +1,20 @@
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Tile } from '@/components/grid/Tile';
-import { lookOfMemory } from '@/components/grid/tileFacts';
 import { Icon, Tappable } from '@/components/kit';
-import type { OpenedMemory } from '@/services/memories';
+import { Tile } from '@/components/memories/Tile';
+import { lookOfMemory } from '@/components/memories/tileFacts';
+import type { DecryptedMemory } from '@/services/memories/memories';
 import { useT } from '@/state/locale';
 import { colors, radii, sizes } from '@/theme';
 
 interface SelectableTileProps {
-  memory: OpenedMemory;
+  memory: DecryptedMemory;
   now: number;
   isSelected: boolean;
   isSelecting: boolean;
-  onToggle(memory: OpenedMemory): void;
-  onOpen(memory: OpenedMemory): void;
+  onToggle(memory: DecryptedMemory): void;
+  onOpen(memory: DecryptedMemory): void;
 }
 
 /** A tap opens it, or selects it once anything is selected. A long press does the other. */

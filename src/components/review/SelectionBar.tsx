@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Button, IconButton, Text } from '@/components/kit';
 import type { ReviewState } from '@/domain/model';
-import type { OpenedMemory } from '@/services/memories';
+import type { DecryptedMemory } from '@/services/memories/memories';
 import type { Verdict } from '@/services/review/moves';
 import { useFormat, useT } from '@/state/locale';
 import { spacing } from '@/theme';
@@ -12,10 +12,10 @@ import { useReadiness } from './useReadiness';
 
 interface SelectionBarProps {
   tab: ReviewState;
-  selected: OpenedMemory[];
+  selected: DecryptedMemory[];
   /** All that the tab and its filters show, or null while some have yet to be read. */
-  shown: OpenedMemory[] | null;
-  onSelect(memories: OpenedMemory[]): void;
+  shown: DecryptedMemory[] | null;
+  onSelect(memories: DecryptedMemory[]): void;
   onVerdict(verdict: Verdict): void;
 }
 

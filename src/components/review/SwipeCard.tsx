@@ -9,11 +9,11 @@ import Animated, {
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { BADGES } from '@/components/grid/memoryWords';
 import { Icon } from '@/components/kit';
-import { OUT_OF_REACH, sideSwipe } from '@/components/viewer/sideSwipe';
+import { BADGES } from '@/components/memories/memoryWords';
+import { INERT, sideSwipe } from '@/components/viewer/sideSwipe';
 import type { MemoryKind } from '@/domain/model';
-import { haptics } from '@/platform/haptics';
+import { haptics } from '@/platform/kit/haptics';
 import type { Verdict } from '@/services/review/moves';
 import { colors, radii, shadows, spacing, statusTones } from '@/theme';
 
@@ -111,7 +111,7 @@ export function SwipeCard({
 
   return (
     <View
-      {...(!isOnTop && OUT_OF_REACH)}
+      {...(!isOnTop && INERT)}
       testID={isOnTop ? 'review-card' : undefined}
       style={[StyleSheet.absoluteFill, isOnTop && styles.onTop]}
     >

@@ -1,7 +1,7 @@
 import { hideToast, showFailure, showToast } from '@/components/kit';
-import { haptics } from '@/platform/haptics';
+import { haptics } from '@/platform/kit/haptics';
 import type { Conflict, Move } from '@/services/review/moves';
-import type { Attempt, ReviewDesk, Step } from '@/services/review/reviewDesk';
+import type { Attempt, ReviewDecisions, Step } from '@/services/review/reviewDecisions';
 import { currentLanguage } from '@/state/locale';
 
 export type ShowConflicts = (conflicts: Conflict[]) => void;
@@ -65,14 +65,14 @@ export function undoWithToast(start: () => Attempt | null, showConflicts?: ShowC
 
 /** Says whether the decision was taken up; offline it is not. */
 export function decideWithToast(
-  desk: ReviewDesk,
+  reviewDecisions: ReviewDecisions,
   moves: Move[],
   showConflicts?: ShowConflicts,
 ): boolean {
-  const started = attempt(() => desk.decide(moves), showConflicts);
+  const started = attempt(() => reviewDecisions.decide(moves), showConflicts);
   if (started && started.step.moves.length > 0) {
     const { step } = started;
-    const onPress = (): void => undoWithToast(() => desk.undo(step), showConflicts);
+    const onPress = (): void => undoWithToast(() => reviewDecisions.undo(step), showConflicts);
     haptics.success();
     showToast(describeStep(step), {
       action: { label: currentLanguage().t('common.undo'), onPress },

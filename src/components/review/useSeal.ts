@@ -4,16 +4,16 @@ import { useState } from 'react';
 import { confirm, showFailure, showToast } from '@/components/kit';
 import { refuseIf } from '@/domain/refusals';
 import { whyNotSeal } from '@/domain/rules/capsule';
-import { haptics } from '@/platform/haptics';
-import type { ReviewDesk } from '@/services/review/reviewDesk';
+import { haptics } from '@/platform/kit/haptics';
+import type { ReviewDecisions } from '@/services/review/reviewDecisions';
 import { currentLanguage } from '@/state/locale';
-import { sealCapsule } from '@/state/reviewHooks';
+import { sealCapsule } from '@/state/review/reviewHooks';
 
 /** Asks with the server's own counts, read after the last decision has arrived there. */
-async function confirmSeal(desk: ReviewDesk): Promise<boolean> {
+async function confirmSeal(reviewDecisions: ReviewDecisions): Promise<boolean> {
   const { t, format } = currentLanguage();
-  const { client, capsuleId } = desk.shelf;
-  await desk.whenAnswered();
+  const { client, capsuleId } = reviewDecisions.cache;
+  await reviewDecisions.whenAnswered();
   const capsule = await client.api.call('getCapsule', { params: { id: capsuleId } });
   const { byReview, uploading } = capsule.counts;
   refuseIf(whyNotSeal(capsule, byReview.pending));
@@ -41,12 +41,12 @@ export interface Seal {
   start(): void;
 }
 
-export function useSeal(desk: ReviewDesk): Seal {
+export function useSeal(reviewDecisions: ReviewDecisions): Seal {
   const [isBusy, setIsBusy] = useState(false);
-  const { capsuleId } = desk.shelf;
+  const { capsuleId } = reviewDecisions.cache;
 
   async function seal(): Promise<void> {
-    if (!(await confirmSeal(desk))) return;
+    if (!(await confirmSeal(reviewDecisions))) return;
     await sealCapsule(capsuleId);
     haptics.success();
     router.dismissTo(`/capsule/${capsuleId}`);

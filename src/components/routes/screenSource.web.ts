@@ -1,18 +1,18 @@
 import { useEffect } from 'react';
 
-import { Problem } from '@/services/problems';
+import { Failure } from '@/services/failures';
 import { useIsOnline } from '@/state/hooks';
 import { createSignal, useSignal } from '@/state/signal';
 
 import type * as Source from './screenSource';
 
-const outcome = createSignal<{ screens?: Source.Screens; error?: Problem }>({});
+const outcome = createSignal<{ screens?: Source.Screens; error?: Failure }>({});
 
 function fetchScreens(): void {
   if (outcome.get().screens) return;
   import('./signedInScreens').then(
     (screens) => outcome.set({ screens }),
-    (cause: unknown) => outcome.set({ error: new Problem('offline', { cause }) }),
+    (cause: unknown) => outcome.set({ error: new Failure('offline', { cause }) }),
   );
 }
 

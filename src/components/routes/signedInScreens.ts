@@ -3,8 +3,8 @@
 
 export const ActivityScreen = (): typeof import('@/components/capsule/ActivityScreen') =>
   require('@/components/capsule/ActivityScreen');
-export const AddMemoryScreen = (): typeof import('@/components/capture/AddMemoryScreen') =>
-  require('@/components/capture/AddMemoryScreen');
+export const AddMemoryScreen = (): typeof import('@/components/adding/AddMemoryScreen') =>
+  require('@/components/adding/AddMemoryScreen');
 export const CapsuleScreen = (): typeof import('@/components/capsule/CapsuleScreen') =>
   require('@/components/capsule/CapsuleScreen');
 export const CapsuleSettingsScreen =
@@ -12,14 +12,14 @@ export const CapsuleSettingsScreen =
     require('@/components/capsule/CapsuleSettingsScreen');
 export const DeleteAccountScreen = (): typeof import('@/components/account/DeleteAccountScreen') =>
   require('@/components/account/DeleteAccountScreen');
-export const EditMemoryScreen = (): typeof import('@/components/capture/EditMemoryScreen') =>
-  require('@/components/capture/EditMemoryScreen');
+export const EditMemoryScreen = (): typeof import('@/components/editing/EditMemoryScreen') =>
+  require('@/components/editing/EditMemoryScreen');
 export const HomeScreen = (): typeof import('@/components/home/HomeScreen') =>
   require('@/components/home/HomeScreen');
 export const NewCapsuleScreen = (): typeof import('@/components/capsule/NewCapsuleScreen') =>
   require('@/components/capsule/NewCapsuleScreen');
-export const OutboxScreen = (): typeof import('@/components/outbox/OutboxScreen') =>
-  require('@/components/outbox/OutboxScreen');
+export const OutboxScreen = (): typeof import('@/components/queue/OutboxScreen') =>
+  require('@/components/queue/OutboxScreen');
 export const PeopleScreen = (): typeof import('@/components/people/PeopleScreen') =>
   require('@/components/people/PeopleScreen');
 export const ReviewScreen = (): typeof import('@/components/review/ReviewScreen') =>

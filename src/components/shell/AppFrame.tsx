@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Backdrop, ConfirmHost, ToastHost } from '@/components/kit';
-import { FONT_FILES } from '@/platform/fontFiles';
+import { FONT_FILES } from '@/platform/kit/fontFiles';
 import { colors } from '@/theme';
 
 /** What every screen stands on: fonts, dialogs and toasts. */

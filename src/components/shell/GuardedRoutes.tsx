@@ -2,8 +2,8 @@ import { Stack } from 'expo-router';
 import { type ReactNode, useLayoutEffect } from 'react';
 
 import { Backdrop } from '@/components/kit';
-import type { SessionState } from '@/services/session';
-import { useTrackSession } from '@/state/departure';
+import type { SessionState } from '@/services/account/session';
+import { useTrackSession } from '@/state/account/departure';
 import { useSession } from '@/state/hooks';
 import { setLocale } from '@/state/locale';
 

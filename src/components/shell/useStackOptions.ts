@@ -1,4 +1,4 @@
-import { useReducedMotion } from '@/platform/reducedMotion';
+import { useReducedMotion } from '@/platform/kit/reducedMotion';
 import { colors } from '@/theme';
 
 interface StackOptions {

@@ -5,17 +5,17 @@ import Svg, { Circle } from 'react-native-svg';
 
 import { IconButton, Spinner, Tappable, Text } from '@/components/kit';
 import { LIMITS } from '@/domain/limits';
-import type { Camcorder } from '@/platform/camcorder';
-import { haptics } from '@/platform/haptics';
-import { Viewfinder } from '@/platform/Viewfinder';
-import type { DeviceRefusal } from '@/services/deviceRefusal';
-import type { PickedFile } from '@/services/pickedFile';
+import { haptics } from '@/platform/kit/haptics';
+import type { Camcorder } from '@/platform/video/camcorder';
+import { Viewfinder } from '@/platform/video/Viewfinder';
+import type { PickedFile } from '@/services/adding/pickedFile';
+import type { RecorderFailure } from '@/services/media/recorderFailure';
 import { formatClock } from '@/services/voice/clock';
 import { useT } from '@/state/locale';
 import { colors, radii, sizes, spacing } from '@/theme';
 
+import { DarkModal } from './DarkModal';
 import { VIDEO_SECONDS } from './intakeStep';
-import { NightModal } from './NightModal';
 
 const CLOCK_INTERVAL_MS = 100;
 /** A double tap is no recording. */
@@ -30,7 +30,7 @@ type Phase = 'opening' | 'ready' | 'recording' | 'finishing';
 interface ClipRecorderProps {
   /** Null when the camera gave no file. */
   onRecorded(file: PickedFile | null): void;
-  onRefused(refusal: DeviceRefusal): void;
+  onRefused(refusal: RecorderFailure): void;
   onClose(): void;
 }
 
@@ -92,7 +92,7 @@ export function ClipRecorder({ onRecorded, onRefused, onClose }: ClipRecorderPro
   }
 
   return (
-    <NightModal label={t('video.record')} onClose={close}>
+    <DarkModal label={t('video.record')} onClose={close}>
       <View style={styles.bar}>
         <IconButton icon="close" variant="onDark" label={t('video.camera.close')} onPress={close} />
         <View style={[styles.clock, isRecording && styles.clockRunning]}>
@@ -134,7 +134,7 @@ export function ClipRecorder({ onRecorded, onRefused, onClose }: ClipRecorderPro
         <TimeRing elapsedMs={elapsedMs} />
         <View style={[styles.core, hasBegun && styles.stopCore]} />
       </Tappable>
-    </NightModal>
+    </DarkModal>
   );
 }
 

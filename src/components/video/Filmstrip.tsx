@@ -3,7 +3,7 @@ import { Image } from 'expo-image';
 import { memo, type ReactNode, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { drawFrames } from '@/platform/videoFrames';
+import { drawFrames } from '@/platform/video/videoFrames';
 import { lengthOf, type Timeline } from '@/services/video/trimRange';
 import { colors, spacing } from '@/theme';
 

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 
 import { Notice, PermissionNotice } from '@/components/kit';
 import { LIMITS, MIB } from '@/domain/limits';
-import { failureCode } from '@/services/problems';
+import { failureCode } from '@/services/failures';
 import { useT } from '@/state/locale';
 
 import type { IntakeStep } from './intakeStep';
@@ -26,7 +26,7 @@ export function IntakeNotice({ step }: { step: IntakeStep }): ReactNode {
         <Notice
           tone="danger"
           title={t('video.notAdded', { name: step.fileName })}
-          message={t(`video.faults.${step.fault}`, { megabytes: LIMITS.videoBytes / MIB })}
+          message={t(`video.faults.${step.reason}`, { megabytes: LIMITS.videoBytes / MIB })}
         />
       );
     case 'unsaved':

@@ -49,8 +49,8 @@ export function TrimTrack(props: TrimTrackProps): ReactNode {
     const isStart = edge === 'start';
     const atMs = isStart ? range.startMs : range.endMs;
     // A thumb's width, but never so far inwards that the two handles overlap.
-    const reachIn = Math.min((right - left) / 2, (sizes.target - GRIP_WIDTH) / 2);
-    const inset = { [isStart ? 'right' : 'left']: reachIn };
+    const insetWidth = Math.min((right - left) / 2, (sizes.target - GRIP_WIDTH) / 2);
+    const inset = { [isStart ? 'right' : 'left']: insetWidth };
     return (
       <DragArea
         slider={{
@@ -65,7 +65,7 @@ export function TrimTrack(props: TrimTrackProps): ReactNode {
         }
         style={[
           styles.handle,
-          { left: MARGIN + (isStart ? left + reachIn - sizes.target : right - reachIn) },
+          { left: MARGIN + (isStart ? left + insetWidth - sizes.target : right - insetWidth) },
         ]}
       >
         <View style={[styles.grip, isStart ? styles.startGrip : styles.endGrip, inset]}>

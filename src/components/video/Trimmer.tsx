@@ -17,7 +17,7 @@ import { formatFineClock } from '@/services/voice/clock';
 import { useFormat, useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 
-import { NightModal } from './NightModal';
+import { DarkModal } from './DarkModal';
 import { TrimTrack } from './TrimTrack';
 import { useClipPlayer } from './useClipPlayer';
 import { useRangePreview } from './useRangePreview';
@@ -86,7 +86,7 @@ export function Trimmer({ uri, timeline, onKeep, onClose }: TrimmerProps): React
   }
 
   return (
-    <NightModal label={t('video.tooLong.trim')} onClose={onClose}>
+    <DarkModal label={t('video.tooLong.trim')} onClose={onClose}>
       <View style={styles.header}>
         <IconButton icon="close" variant="onDark" label={t('common.close')} onPress={onClose} />
         <View style={styles.titles}>
@@ -152,7 +152,7 @@ export function Trimmer({ uri, timeline, onKeep, onClose }: TrimmerProps): React
         onPress={() => onKeep(range)}
         style={styles.confirm}
       />
-    </NightModal>
+    </DarkModal>
   );
 }
 

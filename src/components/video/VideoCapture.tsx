@@ -2,7 +2,7 @@ import { type ReactNode, useState } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 
 import { Button, EmptyState, Glass, ProgressBar, Text } from '@/components/kit';
-import { canDropFiles } from '@/platform/mediaPicker';
+import { canDropFiles } from '@/platform/adding/mediaPicker';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
 

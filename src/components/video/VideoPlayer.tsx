@@ -5,9 +5,9 @@ import { StyleSheet, View } from 'react-native';
 
 import { IconButton, Notice, Spinner } from '@/components/kit';
 import type { ContentOf } from '@/domain/details';
-import { failureCode } from '@/services/problems';
+import { failureCode } from '@/services/failures';
 import { useFormat, useT } from '@/state/locale';
-import { useMediaUri } from '@/state/useMediaUri';
+import { useMediaUri } from '@/state/media/useMediaUri';
 import { colors, spacing } from '@/theme';
 
 import { useClipPlayer } from './useClipPlayer';

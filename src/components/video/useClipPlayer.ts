@@ -6,7 +6,7 @@ import {
 } from 'expo-video';
 import { type RefObject, useEffect, useRef, useState } from 'react';
 
-import { showsPicture } from '@/platform/videoFrames';
+import { showsPicture } from '@/platform/video/videoFrames';
 
 interface ClipPlayer {
   player: VideoPlayer;

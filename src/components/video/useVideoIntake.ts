@@ -2,12 +2,12 @@ import { useEffect, useEffectEvent, useRef, useState } from 'react';
 
 import { showFailure, showToast } from '@/components/kit';
 import { useLatest } from '@/components/voice/useLatest';
-import { pickMedia, takeInterruptedPick, watchIncomingFiles } from '@/platform/mediaPicker';
-import { drawFrames } from '@/platform/videoFrames';
-import { watchReads } from '@/services/byteSource';
-import type { PickedFile } from '@/services/pickedFile';
-import type { PreparedMemory } from '@/services/preparedMemory';
-import { ClipProblem } from '@/services/video/clipProblem';
+import { pickMedia, takeInterruptedPick, watchIncomingFiles } from '@/platform/adding/mediaPicker';
+import { drawFrames } from '@/platform/video/videoFrames';
+import type { PickedFile } from '@/services/adding/pickedFile';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
+import { watchReads } from '@/services/media/byteSource';
+import { ClipFailure } from '@/services/video/clipFailure';
 import { loadClipTools } from '@/services/video/loadClipTools';
 import { firstRange, type TrimRange } from '@/services/video/trimRange';
 import { currentLanguage } from '@/state/locale';
@@ -86,13 +86,13 @@ export function useVideoIntake(onPrepared: OnPrepared): VideoIntake {
     } catch (thrown) {
       // A recording has no other copy, so it is not thrown away as damaged when the disk failed.
       const error = isRecording ? causeOf(thrown) : thrown;
-      if (!(error instanceof ClipProblem)) {
+      if (!(error instanceof ClipFailure)) {
         const retry = (): void => void add(file, isRecording, range);
         return show({ name: 'unsaved', file, isRecording, error, retry });
       }
-      const { fault } = error;
+      const { reason } = error;
       show(
-        isRecording ? { name: 'cameraFailed' } : { name: 'rejected', fileName: file.name, fault },
+        isRecording ? { name: 'cameraFailed' } : { name: 'rejected', fileName: file.name, reason },
       );
     }
     file.discard();

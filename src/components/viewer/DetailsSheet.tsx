@@ -1,14 +1,14 @@
 import type { ReactNode } from 'react';
 
-import { badgeOf, BADGES, msUntilFade } from '@/components/grid/memoryWords';
 import { Avatar, Row, RowGroup, Sheet, Text } from '@/components/kit';
-import type { OpenedMemory } from '@/services/memories';
-import { useMembershipsQuery } from '@/state/capsuleQueries';
+import { badgeOf, BADGES, msUntilFade } from '@/components/memories/memoryWords';
+import type { DecryptedMemory } from '@/services/memories/memories';
+import { useMembershipsQuery } from '@/state/capsule/capsuleQueries';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 
 interface DetailsSheetProps {
-  memory: OpenedMemory;
+  memory: DecryptedMemory;
   /** Once the capsule is open, review and fading are over. */
   isCollecting: boolean;
   onClose(): void;

@@ -13,7 +13,7 @@ import { scheduleOnRN } from 'react-native-worklets';
 import type { MemoryKind } from '@/domain/model';
 import { spacing } from '@/theme';
 
-import { OUT_OF_REACH, sideSwipe } from './sideSwipe';
+import { INERT, sideSwipe } from './sideSwipe';
 
 const GLIDE = { duration: 240, easing: Easing.out(Easing.cubic) };
 /** A drag turns the page if it would pass this share of the width within a moment. */
@@ -37,7 +37,7 @@ function Page({ slot, position, pitch, isCurrent, children }: PageProps): ReactN
   }));
   return (
     <Animated.View style={[styles.page, isCurrent ? styles.current : styles.aside, place]}>
-      <View {...(!isCurrent && OUT_OF_REACH)} style={styles.fill}>
+      <View {...(!isCurrent && INERT)} style={styles.fill}>
         {children}
       </View>
     </Animated.View>
@@ -72,10 +72,10 @@ export function Pager({ slot, ids, kind, isLocked, renderPage, onTurn }: PagerPr
     })
     .onEnd(({ translationX, velocityX }, isFinished) => {
       'worklet';
-      const reach = (translationX + velocityX * MOMENT_SECONDS) / pitch;
-      const direction = reach < 0 ? 1 : -1;
+      const projected = (translationX + velocityX * MOMENT_SECONDS) / pitch;
+      const direction = projected < 0 ? 1 : -1;
       const isOpen = direction === 1 ? hasNext : hasPrevious;
-      const turns = isFinished && isOpen && Math.abs(reach) > TURNING_SHARE;
+      const turns = isFinished && isOpen && Math.abs(projected) > TURNING_SHARE;
       position.set(withTiming(turns ? slot + direction : slot, GLIDE));
       if (turns) scheduleOnRN(onTurn, direction);
     });

@@ -1,12 +1,12 @@
 import { type ReactNode, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Picture } from '@/components/grid/Picture';
 import { Spinner } from '@/components/kit';
-import { failureCode } from '@/services/problems';
+import { Picture } from '@/components/memories/Picture';
+import { failureCode } from '@/services/failures';
 import { getClient } from '@/state/client';
 import { useT } from '@/state/locale';
-import { useMediaUri } from '@/state/useMediaUri';
+import { useMediaUri } from '@/state/media/useMediaUri';
 
 import { Trouble } from './Trouble';
 

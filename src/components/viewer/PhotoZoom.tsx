@@ -9,9 +9,9 @@ import {
   type Size,
 } from 'react-native-zoom-toolkit';
 
-import { Picture } from '@/components/grid/Picture';
+import { Picture } from '@/components/memories/Picture';
 import type { ContentOf } from '@/domain/details';
-import { useMediaUri } from '@/state/useMediaUri';
+import { useMediaUri } from '@/state/media/useMediaUri';
 
 import { useKeys } from './useKeys';
 

@@ -1,13 +1,13 @@
 import type { ReactNode } from 'react';
 
-import { badgeOf, BADGES, msUntilFade } from '@/components/grid/memoryWords';
 import { Chip } from '@/components/kit';
-import type { OpenedMemory } from '@/services/memories';
+import { badgeOf, BADGES, msUntilFade } from '@/components/memories/memoryWords';
+import type { DecryptedMemory } from '@/services/memories/memories';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 
 /** The time left while a memory is pending, and what became of it afterwards. */
-export function StateChip({ memory }: { memory: OpenedMemory }): ReactNode {
+export function StateChip({ memory }: { memory: DecryptedMemory }): ReactNode {
   const t = useT();
   const format = useFormat();
   const ms = msUntilFade(memory, useNow());

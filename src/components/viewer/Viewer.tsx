@@ -6,15 +6,15 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from '@/components/kit';
 import { backToCapsule } from '@/components/review/backToCapsule';
-import type { OpenedCapsule } from '@/services/capsules';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useT } from '@/state/locale';
-import { useDesk, useShelfMemory } from '@/state/shelfHooks';
+import { useReviewDecisions, useCachedMemory } from '@/state/memories/memoryHooks';
 import { colors, sizes, spacing } from '@/theme';
 
 import { DetailsSheet } from './DetailsSheet';
 import type { ViewerScope } from './openViewer';
 import { type Direction, Pager } from './Pager';
-import { OUT_OF_REACH } from './sideSwipe';
+import { INERT } from './sideSwipe';
 import { StateChip } from './StateChip';
 import { useKeys } from './useKeys';
 import { useNeighbours } from './useNeighbours';
@@ -23,7 +23,7 @@ import { ViewerMenu } from './ViewerMenu';
 import { type ViewerMode, ViewerPage } from './ViewerPage';
 
 interface ViewerProps {
-  capsule: OpenedCapsule;
+  capsule: DecryptedCapsule;
   firstId: string;
   scope: ViewerScope;
 }
@@ -32,12 +32,12 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
   const t = useT();
   const insets = useSafeAreaInsets();
   const isFocused = useIsFocused();
-  const desk = useDesk(capsule);
+  const reviewDecisions = useReviewDecisions(capsule);
   const [{ id, slot }, setPage] = useState({ id: firstId, slot: 0 });
   const [wantedMode, setMode] = useState<ViewerMode>('framed');
   const [areDetailsOpen, setAreDetailsOpen] = useState(false);
-  const { memory } = useShelfMemory(desk.shelf, id);
-  const { previous, next } = useNeighbours(desk.shelf, scope, memory);
+  const { memory } = useCachedMemory(reviewDecisions.cache, id);
+  const { previous, next } = useNeighbours(reviewDecisions.cache, scope, memory);
   const mode = memory?.details?.content.kind === 'photo' ? wantedMode : 'framed';
   const isCollecting = capsule.state === 'collecting';
   const close = (): void => backToCapsule(capsule.id);
@@ -59,7 +59,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
   });
 
   // Hidden, the bars keep their room, so that the photo does not jump under the fingers.
-  const unlessBare = mode !== 'framed' && OUT_OF_REACH;
+  const unlessBare = mode !== 'framed' && INERT;
   const hidden = mode !== 'framed' && styles.hidden;
   return (
     <View role="main" style={styles.screen}>
@@ -77,7 +77,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
             />
             <ViewerMenu
               capsule={capsule}
-              desk={desk}
+              reviewDecisions={reviewDecisions}
               memory={memory}
               onDeleted={() => (next || previous ? turn(next ? 1 : -1) : close())}
             />
@@ -92,7 +92,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
         onTurn={turn}
         renderPage={(pageId) => (
           <ViewerPage
-            shelf={desk.shelf}
+            cache={reviewDecisions.cache}
             memoryId={pageId}
             isActive={pageId === id && isFocused}
             mode={mode}

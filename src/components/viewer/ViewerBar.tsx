@@ -2,14 +2,14 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Avatar, IconButton, Text } from '@/components/kit';
-import type { OpenedMemory } from '@/services/memories';
+import type { DecryptedMemory } from '@/services/memories/memories';
 import { useFormat, useT } from '@/state/locale';
 import { sizes, spacing } from '@/theme';
 
 import type { Direction } from './Pager';
 
 interface ViewerBarProps {
-  memory: OpenedMemory | null | undefined;
+  memory: DecryptedMemory | null | undefined;
   hasPrevious: boolean;
   hasNext: boolean;
   onTurn(direction: Direction): void;

@@ -5,23 +5,28 @@ import { confirm, Menu, PermissionNotice, Sheet, showFailure, showToast } from '
 import { decideWithToast } from '@/components/review/reportOutcome';
 import type { MemoryDetails } from '@/domain/details';
 import { whyNotDelete, whyNotEdit, whyNotReview } from '@/domain/rules/memory';
-import type { OpenedCapsule } from '@/services/capsules';
-import type { OpenedMemory } from '@/services/memories';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import type { DecryptedMemory } from '@/services/memories/memories';
 import { movesTo } from '@/services/review/moves';
-import type { ReviewDesk } from '@/services/review/reviewDesk';
-import { exportMemory } from '@/state/exportMemory';
+import type { ReviewDecisions } from '@/services/review/reviewDecisions';
 import { useUserId } from '@/state/hooks';
 import { useT } from '@/state/locale';
+import { exportMemory } from '@/state/media/exportMemory';
 
 interface ViewerMenuProps {
-  capsule: OpenedCapsule;
-  desk: ReviewDesk;
-  memory: OpenedMemory;
+  capsule: DecryptedCapsule;
+  reviewDecisions: ReviewDecisions;
+  memory: DecryptedMemory;
   onDeleted(): void;
 }
 
 /** Offers each action only where the rules allow it. */
-export function ViewerMenu({ capsule, desk, memory, onDeleted }: ViewerMenuProps): ReactNode {
+export function ViewerMenu({
+  capsule,
+  reviewDecisions,
+  memory,
+  onDeleted,
+}: ViewerMenuProps): ReactNode {
   const t = useT();
   const [isDenied, setIsDenied] = useState(false);
   const { id, details, review, isSurprise } = memory;
@@ -42,7 +47,7 @@ export function ViewerMenu({ capsule, desk, memory, onDeleted }: ViewerMenuProps
       isDanger: true,
     });
     if (!isSure) return;
-    await desk.shelf.delete(id);
+    await reviewDecisions.cache.delete(id);
     showToast(t('memory.deleted'));
     onDeleted();
   }
@@ -59,13 +64,13 @@ export function ViewerMenu({ capsule, desk, memory, onDeleted }: ViewerMenuProps
             details && {
               icon: 'checkmark',
               label: t('review.approve'),
-              onPress: () => decideWithToast(desk, movesTo('approved', [memory])),
+              onPress: () => decideWithToast(reviewDecisions, movesTo('approved', [memory])),
             },
           mayReview &&
             review !== 'left_out' && {
               icon: 'close',
               label: t('review.leaveOut'),
-              onPress: () => decideWithToast(desk, movesTo('left_out', [memory])),
+              onPress: () => decideWithToast(reviewDecisions, movesTo('left_out', [memory])),
             },
           !whyNotEdit(capsule, facts) &&
             details && {

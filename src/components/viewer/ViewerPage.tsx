@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Shade } from '@/components/grid/Shade';
 import { FailureNotice, Spinner, Text } from '@/components/kit';
-import type { MemoryShelf } from '@/services/shelf/memoryShelf';
+import { Shade } from '@/components/memories/Shade';
+import type { MemoryCache } from '@/services/memories/memoryCache';
 import { useFormat, useT } from '@/state/locale';
-import { useShelfMemory } from '@/state/shelfHooks';
+import { useCachedMemory } from '@/state/memories/memoryHooks';
 import { colors, sizes, spacing } from '@/theme';
 
 import { MemoryStage } from './MemoryStage';
@@ -16,7 +16,7 @@ import { Trouble } from './Trouble';
 export type ViewerMode = 'framed' | 'bare' | 'zoomed';
 
 interface ViewerPageProps {
-  shelf: MemoryShelf;
+  cache: MemoryCache;
   memoryId: string;
   isActive: boolean;
   mode: ViewerMode;
@@ -39,7 +39,7 @@ function Caption({ text, isOverPhoto }: { text: string; isOverPhoto: boolean }):
 }
 
 export function ViewerPage({
-  shelf,
+  cache,
   memoryId,
   isActive,
   mode,
@@ -48,7 +48,7 @@ export function ViewerPage({
 }: ViewerPageProps): ReactNode {
   const t = useT();
   const format = useFormat();
-  const { memory, error } = useShelfMemory(shelf, memoryId);
+  const { memory, error } = useCachedMemory(cache, memoryId);
   if (memory === null) return <Trouble icon="eye-off-outline" title={t('memory.gone')} />;
   if (!memory) {
     if (!error) return <Spinner isOnDark />;
@@ -84,7 +84,7 @@ export function ViewerPage({
           isActive={isActive}
           label={t('memory.from.photo', { name: format.personName(memory.author) })}
           frame={zoomable}
-          onRetry={() => shelf.refresh([memoryId])}
+          onRetry={() => cache.refresh([memoryId])}
         />
       </View>
       {caption && mode === 'framed' ? <Caption text={caption} isOverPhoto={!!photo} /> : null}

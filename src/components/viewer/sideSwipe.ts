@@ -6,7 +6,7 @@ import type { MemoryKind } from '@/domain/model';
 const PLAYER_CONTROLS_HEIGHT = 184;
 
 /** Out of reach of touch, keys and screen readers. Browsers need `inert` for the keys. */
-export const OUT_OF_REACH = { 'aria-hidden': true, pointerEvents: 'none', inert: true } as const;
+export const INERT = { 'aria-hidden': true, pointerEvents: 'none', inert: true } as const;
 
 /**
  * A sideways drag with one finger that leaves scrolling, pinching and scrubbing alone.

@@ -1,29 +1,29 @@
 import { useEffect, useMemo, useState } from 'react';
 
-import type { OpenedMemory } from '@/services/memories';
-import type { MemoryShelf } from '@/services/shelf/memoryShelf';
-import { narrow } from '@/services/shelf/narrowing';
-import { type Place, placeOf } from '@/services/shelf/order';
-import { useMemoryList } from '@/state/shelfHooks';
+import type { DecryptedMemory } from '@/services/memories/memories';
+import type { MemoryCache } from '@/services/memories/memoryCache';
+import { narrow } from '@/services/memories/narrowing';
+import { type Place, placeOf } from '@/services/memories/order';
+import { useMemoryList } from '@/state/memories/memoryHooks';
 
 import type { ViewerScope } from './openViewer';
 
 const READ_AHEAD = 6;
 
 interface Neighbours {
-  previous?: OpenedMemory;
-  next?: OpenedMemory;
+  previous?: DecryptedMemory;
+  next?: DecryptedMemory;
 }
 
 /** Found by place and not by index, since the memory on screen may have left the list. */
 export function useNeighbours(
-  shelf: MemoryShelf,
+  cache: MemoryCache,
   { review, authorId, kind }: ViewerScope,
-  memory: OpenedMemory | null | undefined,
+  memory: DecryptedMemory | null | undefined,
 ): Neighbours {
   const name = review ?? 'all';
-  const source = shelf.lists[name];
-  const list = useMemoryList(shelf, name);
+  const source = cache.lists[name];
+  const list = useMemoryList(cache, name);
   const [place, setPlace] = useState<Place>();
   if (memory && (!place || source.compare(place, memory) !== 0)) setPlace(placeOf(memory));
 

@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Glass, IconButton, Notice, PermissionNotice, Spinner, Text } from '@/components/kit';
-import type { PreparedMemory } from '@/services/preparedMemory';
-import { failureCode } from '@/services/problems';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
+import { failureCode } from '@/services/failures';
 import { useT } from '@/state/locale';
 import { colors, spacing } from '@/theme';
 

@@ -2,9 +2,9 @@ import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/kit';
 import type { ContentOf } from '@/domain/details';
-import { failureCode } from '@/services/problems';
+import { failureCode } from '@/services/failures';
 import { useT } from '@/state/locale';
-import { useMediaUri } from '@/state/useMediaUri';
+import { useMediaUri } from '@/state/media/useMediaUri';
 
 import { useNotePlayer } from './useNotePlayer';
 import { VoiceControls } from './VoiceControls';

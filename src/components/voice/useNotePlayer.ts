@@ -4,7 +4,7 @@ import { useEffect, useRef, useState } from 'react';
 
 import { showToast } from '@/components/kit';
 import { SECOND } from '@/domain/time';
-import { prepareToPlay } from '@/platform/audioSession';
+import { prepareToPlay } from '@/platform/voice/audioSession';
 import { useT } from '@/state/locale';
 
 import type { Playback } from './VoiceControls';

@@ -4,10 +4,10 @@ import { AppState } from 'react-native';
 import { showFailure, showToast } from '@/components/kit';
 import { LIMITS } from '@/domain/limits';
 import { MINUTE } from '@/domain/time';
-import { haptics } from '@/platform/haptics';
-import { startMicrophone } from '@/platform/microphone';
-import { DeviceRefusal } from '@/services/deviceRefusal';
-import type { PreparedMemory } from '@/services/preparedMemory';
+import { haptics } from '@/platform/kit/haptics';
+import { startMicrophone } from '@/platform/voice/microphone';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
+import { RecorderFailure } from '@/services/media/recorderFailure';
 import {
   type VoiceEnding,
   type VoiceNote,
@@ -87,7 +87,7 @@ export function useVoiceRecorder(
         onEnd: (ending, note) => void keep(ending, note),
       });
     } catch (error) {
-      const trouble = error instanceof DeviceRefusal ? error.reason : 'unavailable';
+      const trouble = error instanceof RecorderFailure ? error.reason : 'unavailable';
       return setStep({ name: 'idle', trouble });
     }
     // The person may have left while the system was asking for the microphone.

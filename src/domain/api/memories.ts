@@ -40,7 +40,7 @@ export const memory = z.object({
 });
 export type Memory = z.infer<typeof memory>;
 
-export const memoryDraft = z.object({
+export const memoryUpload = z.object({
   id,
   capsuleId: id,
   kind: z.enum(MEMORY_KINDS),
@@ -50,7 +50,7 @@ export const memoryDraft = z.object({
   surpriseKeyWrap: smallCiphertext.nullable(),
   media: z.array(declaredMedia).max(MEDIA_PARTS.length),
 });
-export type MemoryDraft = z.infer<typeof memoryDraft>;
+export type MemoryUpload = z.infer<typeof memoryUpload>;
 
 /** A decision names what the owner saw. Undo is a decision back to the earlier state. */
 const decision = z.object({
@@ -85,7 +85,7 @@ export const memoryRoutes = {
     path: '/memories',
     summary: 'Start or resume an add: says which segments are still missing',
     isRepeatable: true,
-    body: memoryDraft,
+    body: memoryUpload,
     response: z.object({ isCommitted: z.boolean(), uploads: z.array(uploadTarget) }),
   },
   commitMemory: {

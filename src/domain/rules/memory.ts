@@ -2,35 +2,38 @@ import type { DeclaredMedia } from '../api/media';
 import type { Decision } from '../api/memories';
 import { LIMITS, MIB } from '../limits';
 import type { MediaPart, MemoryKind, ReviewState } from '../model';
-import type { Objection } from '../refusals';
-import { type Standing, whyNotCollecting, whyNotOwner } from './capsule';
+import type { MaybeRefusal } from '../refusals';
+import { type MemberAccess, whyNotCollecting, whyNotOwner } from './capsule';
 import type { MemoryFacts } from './visibility';
 
-export function whyNotAdd(standing: Standing, isSurprise = false): Objection {
-  if (standing.role === 'viewer') return 'viewers_cannot_add';
-  return whyNotCollecting(standing) ?? (isSurprise ? whyNotOwner(standing) : null);
+export function whyNotAdd(access: MemberAccess, isSurprise = false): MaybeRefusal {
+  if (access.role === 'viewer') return 'viewers_cannot_add';
+  return whyNotCollecting(access) ?? (isSurprise ? whyNotOwner(access) : null);
 }
 
-export function whyNotDelete(standing: Standing, memory: Pick<MemoryFacts, 'isOwn'>): Objection {
-  return memory.isOwn ? whyNotCollecting(standing) : 'authors_only';
+export function whyNotDelete(
+  access: MemberAccess,
+  memory: Pick<MemoryFacts, 'isOwn'>,
+): MaybeRefusal {
+  return memory.isOwn ? whyNotCollecting(access) : 'authors_only';
 }
 
 export function whyNotEdit(
-  standing: Standing,
+  access: MemberAccess,
   memory: Pick<MemoryFacts, 'isOwn' | 'isSurprise'>,
-): Objection {
-  return memory.isOwn ? whyNotAdd(standing, memory.isSurprise) : 'authors_only';
+): MaybeRefusal {
+  return memory.isOwn ? whyNotAdd(access, memory.isSurprise) : 'authors_only';
 }
 
-export function whyNotReview(standing: Standing): Objection {
-  return whyNotOwner(standing) ?? whyNotCollecting(standing);
+export function whyNotReview(access: MemberAccess): MaybeRefusal {
+  return whyNotOwner(access) ?? whyNotCollecting(access);
 }
 
 /** A decision stands only if the memory is still as the owner saw it. */
 export function whyNotDecide(
   memory: { isSurprise: boolean; review: ReviewState; revision: number },
   decision: Decision,
-): Objection {
+): MaybeRefusal {
   if (memory.revision !== decision.seenRevision) return 'memory_edited';
   if (memory.review !== decision.seenReview) return 'already_decided';
   return memory.isSurprise && decision.review === 'pending' ? 'surprise_needs_decision' : null;
@@ -68,7 +71,7 @@ function byteLimit(kind: MemoryKind, part: MediaPart): number {
   return (part === 'full' ? FULL_BYTES[kind] : LIMITS.renditionBytes) + CIPHER_OVERHEAD_BYTES;
 }
 
-export function whyNotTheseMedia(kind: MemoryKind, media: DeclaredMedia[]): Objection {
+export function whyNotTheseMedia(kind: MemoryKind, media: DeclaredMedia[]): MaybeRefusal {
   const parts = new Set(media.map(({ part }) => part));
   const isWellFormed =
     (kind === 'letter' ? parts.size === 0 : parts.has('full')) &&

@@ -1,6 +1,6 @@
 import type { InvitationState, Role } from '../model';
-import type { Objection, RefusalCode } from '../refusals';
-import { type Standing, whyNotOwner } from './capsule';
+import type { MaybeRefusal, RefusalCode } from '../refusals';
+import { type MemberAccess, whyNotOwner } from './capsule';
 
 export interface Headcount {
   members: number;
@@ -8,18 +8,18 @@ export interface Headcount {
 }
 
 export function whyNotChangeRole(
-  standing: Standing,
+  access: MemberAccess,
   change: { from: Role; to: Role },
   { owners }: Pick<Headcount, 'owners'>,
-): Objection {
-  if (standing.role !== 'owner') return 'owners_only';
+): MaybeRefusal {
+  if (access.role !== 'owner') return 'owners_only';
   if (change.from === change.to) return null;
-  if (standing.state === 'open') return 'roles_fixed';
+  if (access.state === 'open') return 'roles_fixed';
   return change.from === 'owner' && owners <= 1 ? 'last_owner' : null;
 }
 
-export function whyNotRemove(standing: Standing, target: { isSelf: boolean }): Objection {
-  return whyNotOwner(standing) ?? (target.isSelf ? 'not_yourself' : null);
+export function whyNotRemove(access: MemberAccess, target: { isSelf: boolean }): MaybeRefusal {
+  return whyNotOwner(access) ?? (target.isSelf ? 'not_yourself' : null);
 }
 
 export type LeavingEffect = 'just_leaves' | 'needs_successor' | 'deletes_capsule';
@@ -42,6 +42,6 @@ const CLOSED_INVITATION: Record<Exclude<InvitationState, 'open'>, RefusalCode> =
   expired: 'invitation_expired',
 };
 
-export function whyNotUseInvitation(state: InvitationState): Objection {
+export function whyNotUseInvitation(state: InvitationState): MaybeRefusal {
   return state === 'open' ? null : CLOSED_INVITATION[state];
 }

@@ -1,6 +1,6 @@
 import type { ReviewState } from '../model';
-import type { Objection } from '../refusals';
-import type { Standing } from './capsule';
+import type { MaybeRefusal } from '../refusals';
+import type { MemberAccess } from './capsule';
 
 /** The facts about a committed, undeleted memory that decide who sees it. */
 export interface MemoryFacts {
@@ -18,7 +18,7 @@ export interface MemoryScope {
 }
 
 /** The one visibility rule behind grids, counts, activity, notices and downloads. */
-export function memoryScope({ role, state }: Standing): MemoryScope {
+export function memoryScope({ role, state }: MemberAccess): MemoryScope {
   const isOpen = state === 'open';
   return {
     approvedOnly: isOpen,
@@ -29,14 +29,14 @@ export function memoryScope({ role, state }: Standing): MemoryScope {
 }
 
 /** Whether the member may know that the memory exists. While sealed that is all they may know. */
-export function isAccountedTo(standing: Standing, memory: MemoryFacts): boolean {
-  const scope = memoryScope(standing);
+export function isAccountedTo(access: MemberAccess, memory: MemoryFacts): boolean {
+  const scope = memoryScope(access);
   if (scope.approvedOnly && memory.review !== 'approved') return false;
   if (memory.isOwn) return scope.own;
   return memory.isSurprise ? scope.othersSurprises : scope.othersOrdinary;
 }
 
 /** Guards details, key wraps and downloads, for the memories that are accounted to the member. */
-export function whyNotSeeContent({ state }: Pick<Standing, 'state'>): Objection {
+export function whyNotSeeContent({ state }: Pick<MemberAccess, 'state'>): MaybeRefusal {
   return state === 'sealed' ? 'not_yet_open' : null;
 }

@@ -23,7 +23,7 @@ export const photo: Catalogue['photo'] = {
     other: '%{count} Dateien konnten nicht hinzugefügt werden',
   },
   dismiss: 'Ausblenden',
-  fileProblem: '%{name}: %{cause}',
+  fileFailure: '%{name}: %{cause}',
   pickerFailed:
     'Deine Fotos ließen sich nicht öffnen. Prüfe, ob auf dem Gerät Platz frei ist, und versuche es erneut.',
   cameraFailed: 'Die Kamera ließ sich nicht öffnen. Versuche es erneut oder wähle ein Foto aus.',

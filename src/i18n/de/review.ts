@@ -81,7 +81,7 @@ export const review: Catalogue['review'] = {
     leaveOut: '%{count} weglassen',
     approveFrom: 'Diese %{count} von %{name} annehmen',
   },
-  twins: {
+  duplicates: {
     title: 'Gleiche Fotos',
     found: {
       one: '%{count} Foto wurde mehrfach hinzugefügt',

@@ -20,7 +20,7 @@ export const photo = {
     other: '%{count} files could not be added',
   },
   dismiss: 'Dismiss',
-  fileProblem: '%{name}: %{cause}',
+  fileFailure: '%{name}: %{cause}',
   pickerFailed:
     'Your photos could not be opened. Check that the device has free space, then try again.',
   cameraFailed: 'The camera could not be opened. Try again, or choose a photo instead.',

@@ -77,7 +77,7 @@ export const review = {
     leaveOut: 'Leave out %{count}',
     approveFrom: 'Approve these %{count} from %{name}',
   },
-  twins: {
+  duplicates: {
     title: 'Identical photos',
     found: {
       one: '%{count} photo was added more than once',

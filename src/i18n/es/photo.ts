@@ -23,7 +23,7 @@ export const photo: Catalogue['photo'] = {
     other: 'No se pudieron añadir %{count} archivos',
   },
   dismiss: 'Ocultar',
-  fileProblem: '%{name}: %{cause}',
+  fileFailure: '%{name}: %{cause}',
   pickerFailed:
     'No se pudieron abrir tus fotos. Comprueba que haya espacio libre en el dispositivo y vuelve a intentarlo.',
   cameraFailed: 'No se pudo abrir la cámara. Vuelve a intentarlo o elige una foto.',

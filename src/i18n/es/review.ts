@@ -80,7 +80,7 @@ export const review: Catalogue['review'] = {
     leaveOut: 'Descartar %{count}',
     approveFrom: 'Aprobar estos %{count} de %{name}',
   },
-  twins: {
+  duplicates: {
     title: 'Fotos idénticas',
     found: {
       one: '%{count} foto se añadió más de una vez',

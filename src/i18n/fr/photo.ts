@@ -22,7 +22,7 @@ export const photo: Catalogue['photo'] = {
     other: '%{count} fichiers n’ont pas pu être ajoutés',
   },
   dismiss: 'Masquer',
-  fileProblem: '%{name} : %{cause}',
+  fileFailure: '%{name} : %{cause}',
   pickerFailed:
     'Impossible d’ouvrir tes photos. Vérifie qu’il reste de la place sur l’appareil, puis réessaie.',
   cameraFailed: 'Impossible d’ouvrir l’appareil photo. Réessaie ou choisis une photo.',

@@ -80,7 +80,7 @@ export const review: Catalogue['review'] = {
     leaveOut: 'Écarter (%{count})',
     approveFrom: 'Approuver les %{count} de %{name}',
   },
-  twins: {
+  duplicates: {
     title: 'Photos identiques',
     found: {
       one: '%{count} photo a été ajoutée plusieurs fois',

@@ -22,7 +22,7 @@ export const photo: Catalogue['photo'] = {
     other: '%{count} bestanden konden niet worden toegevoegd',
   },
   dismiss: 'Verbergen',
-  fileProblem: '%{name}: %{cause}',
+  fileFailure: '%{name}: %{cause}',
   pickerFailed:
     'Je foto’s konden niet worden geopend. Kijk of er ruimte vrij is op het apparaat en probeer het opnieuw.',
   cameraFailed: 'De camera kon niet worden geopend. Probeer het opnieuw of kies een foto.',

@@ -79,7 +79,7 @@ export const review: Catalogue['review'] = {
     leaveOut: '%{count} weglaten',
     approveFrom: 'Deze %{count} van %{name} goedkeuren',
   },
-  twins: {
+  duplicates: {
     title: "Identieke foto's",
     found: {
       one: '%{count} foto is meer dan eens toegevoegd',

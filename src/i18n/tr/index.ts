@@ -1,6 +1,6 @@
 import { account } from './account';
+import { adding } from './adding';
 import { capsule } from './capsule';
-import { capture } from './capture';
 import { common } from './common';
 import { failures } from './failures';
 import { letter } from './letter';
@@ -17,7 +17,7 @@ import { voice } from './voice';
 export const tr = {
   account,
   capsule,
-  capture,
+  adding,
   common,
   failures,
   letter,

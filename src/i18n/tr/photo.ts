@@ -22,7 +22,7 @@ export const photo: Catalogue['photo'] = {
     other: '%{count} dosya eklenemedi',
   },
   dismiss: 'Kapat',
-  fileProblem: '%{name}: %{cause}',
+  fileFailure: '%{name}: %{cause}',
   pickerFailed: 'Fotoğrafların açılamadı. Cihazda boş yer olduğundan emin ol ve yeniden dene.',
   cameraFailed: 'Kamera açılamadı. Yeniden dene veya bir fotoğraf seç.',
   shutter: 'Fotoğrafı çek',

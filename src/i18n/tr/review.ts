@@ -79,7 +79,7 @@ export const review: Catalogue['review'] = {
     leaveOut: 'Dışarıda bırak (%{count})',
     approveFrom: '%{name}: bu %{count} anıyı onayla',
   },
-  twins: {
+  duplicates: {
     title: 'Aynı fotoğraflar',
     found: {
       one: '%{count} fotoğraf birden çok kez eklendi',

@@ -2,9 +2,9 @@ import { proxy, type Remote, transfer } from 'comlink';
 
 import type { Bytes, CipherEngine } from '@/crypto/engine';
 import { nobleEngine } from '@/crypto/nobleEngine';
-import type { SegmentWriter } from '@/services/adapters';
-import { watchReads } from '@/services/byteSource';
-import { Problem } from '@/services/problems';
+import type { SegmentWriter } from '@/services/device/adapters';
+import { Failure } from '@/services/failures';
+import { watchReads } from '@/services/media/byteSource';
 import { segmentWriter } from '@/services/queue/segmentWriter';
 
 import { createWorkerPool, WORKER_NOT_LOADED } from '../photo/workerPool.web';
@@ -28,7 +28,7 @@ function run<Result>(
   return cipherWorkers.run(there).catch((error: Error) => {
     if (error.message === WORKER_NOT_LOADED) return here();
     // Only an error's message survives the way back from a worker.
-    throw error.message === 'device_full' ? new Problem('device_full') : error;
+    throw error.message === 'device_full' ? new Failure('device_full') : error;
   });
 }
 

@@ -5,8 +5,8 @@ import { encryptInto, nobleEngine } from '@/crypto/nobleEngine';
 import type { StreamSecret } from '@/crypto/stream';
 import { CHUNK_BYTES, TAG_BYTES } from '@/crypto/streamFormat';
 import { LIMITS } from '@/domain/limits';
-import type { ByteSource } from '@/services/adapters';
-import { sourceFromBytes } from '@/services/byteSource';
+import type { ByteSource } from '@/services/device/adapters';
+import { sourceFromBytes } from '@/services/media/byteSource';
 import { segmentWriter } from '@/services/queue/segmentWriter';
 
 import { files } from './files.web';

@@ -1,6 +1,6 @@
 import NetInfo from '@react-native-community/netinfo';
 
-import type { Connectivity } from '@/services/adapters';
+import type { Connectivity } from '@/services/device/adapters';
 
 const listeners = new Set<(isOnline: boolean) => void>();
 let isConnected = true;

@@ -1,4 +1,4 @@
-import type { Connectivity } from '@/services/adapters';
+import type { Connectivity } from '@/services/device/adapters';
 
 /** NetInfo's web side listens to `navigator.connection`, which misses these two events. */
 export const connectivity: Connectivity = {

@@ -2,7 +2,7 @@ import { Directory, File, Paths } from 'expo-file-system';
 import pLimit from 'p-limit';
 
 import type { Bytes } from '@/crypto/engine';
-import type { FileStore } from '@/services/adapters';
+import type { FileStore } from '@/services/device/adapters';
 import { cacheFolder } from '@/services/media/paths';
 
 import { syncToDisk } from './fileSync.native';

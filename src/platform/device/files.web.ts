@@ -1,7 +1,7 @@
 import type { Bytes } from '@/crypto/engine';
 import { KIB } from '@/domain/limits';
-import type { FileStore } from '@/services/adapters';
-import { Problem } from '@/services/problems';
+import type { FileStore } from '@/services/device/adapters';
+import { Failure } from '@/services/failures';
 
 import { database } from './database.web';
 
@@ -19,7 +19,7 @@ async function put(path: string, value: Bytes | Blob): Promise<void> {
   } catch (error) {
     const cause = transaction.error ?? error;
     const isFull = cause instanceof DOMException && cause.name === 'QuotaExceededError';
-    throw isFull ? new Problem('device_full', { cause }) : cause;
+    throw isFull ? new Failure('device_full', { cause }) : cause;
   }
 }
 

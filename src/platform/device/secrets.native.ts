@@ -1,6 +1,6 @@
 import * as SecureStore from 'expo-secure-store';
 
-import type { SecretStore } from '@/services/adapters';
+import type { SecretStore } from '@/services/device/adapters';
 
 /** Readable while the phone is locked, for background uploads, and never part of a backup. */
 export const KEYCHAIN_OPTIONS: SecureStore.SecureStoreOptions = {

@@ -1,4 +1,4 @@
-import type { SecretStore } from '@/services/adapters';
+import type { SecretStore } from '@/services/device/adapters';
 
 import { database } from './database.web';
 

@@ -1,4 +1,4 @@
-import type { Tabs, TabTopic } from '@/services/adapters';
+import type { Tabs, TabTopic } from '@/services/device/adapters';
 
 const channel = new BroadcastChannel('time-capsule');
 

@@ -1,4 +1,4 @@
-import type { Uploader } from '@/services/adapters';
+import type { Uploader } from '@/services/device/adapters';
 
 import { storedBody } from './files.web';
 

@@ -2,12 +2,12 @@ import { type File, FileMode, Paths } from 'expo-file-system';
 
 import type { Bytes } from '@/crypto/engine';
 import { MIB } from '@/domain/limits';
-import { Problem } from '@/services/problems';
+import { Failure } from '@/services/failures';
 
 /** The library's errors do not say when the disk is the cause. */
 export function blameFullDisk(cause: unknown, wantedBytes: number): unknown {
   const isFull = Paths.availableDiskSpace < wantedBytes + 16 * MIB;
-  return isFull ? new Problem('device_full', { cause }) : cause;
+  return isFull ? new Failure('device_full', { cause }) : cause;
 }
 
 /**

@@ -1,7 +1,7 @@
 import type { Bytes } from '@/crypto/engine';
 import { KIB } from '@/domain/limits';
-import { undecodable } from '@/services/photo/fault';
 import { isRgbProfile, jpegColourProfile } from '@/services/photo/jpegProfile';
+import { undecodable } from '@/services/photo/photoFailure';
 import type { Picture, Size } from '@/services/photo/picture';
 
 /** Phones' and cameras' profiles are smaller. A larger one would outweigh a thumbnail. */

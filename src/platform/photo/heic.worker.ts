@@ -3,7 +3,7 @@ import { expose, transfer } from 'comlink';
 import { heicTo } from 'heic-to/csp';
 
 import type { Bytes } from '@/crypto/engine';
-import { PhotoFault } from '@/services/photo/fault';
+import { PhotoFailure } from '@/services/photo/photoFailure';
 import { heifColourProfile } from '@/services/photo/heif';
 import { withColourProfile } from '@/services/photo/jpegProfile';
 import { NO_TURN, type Picture } from '@/services/photo/picture';
@@ -13,7 +13,7 @@ import { encode, paint, wholeArea } from './canvas.web';
 async function convert({ bytes, mayBeTransparent }: Picture, quality: number): Promise<Bytes> {
   const image = await heicTo({ blob: new Blob([bytes]), type: 'bitmap' }).catch(
     (cause: unknown) => {
-      throw new PhotoFault('damaged', { cause });
+      throw new PhotoFailure('damaged', { cause });
     },
   );
   const area = wholeArea(image);

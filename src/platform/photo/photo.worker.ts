@@ -1,7 +1,7 @@
 import { expose, transfer } from 'comlink';
 
 import type { Bytes } from '@/crypto/engine';
-import { sourceFromBlob } from '@/services/byteSource';
+import { sourceFromBlob } from '@/services/media/byteSource';
 import type { PreparedPhoto } from '@/services/photo/preparedPhoto';
 import { prepareCover, preparePhoto } from '@/services/photo/preparePhoto';
 

@@ -9,10 +9,10 @@ import {
 
 import type { Bytes } from '@/crypto/engine';
 import { neededScale } from '@/services/photo/cuts';
-import { undecodable } from '@/services/photo/fault';
+import { undecodable } from '@/services/photo/photoFailure';
 import type { Area, Cut, PhotoRenderer, Picture, Size, Turn } from '@/services/photo/picture';
 
-import { tempFileFromStream } from '../tempFiles';
+import { tempFileFromStream } from '../media/tempFiles';
 import { type Decoded, decodeSmall } from './decoder.native';
 
 /** Bitmaps live outside the JavaScript heap, so no garbage collection would hurry to free them. */

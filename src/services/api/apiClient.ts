@@ -13,12 +13,12 @@ import { LIMITS } from '@/domain/limits';
 import { isRefusal, Refusal, type RefusalCode } from '@/domain/refusals';
 import { SECOND } from '@/domain/time';
 
-import type { Adapters } from '../adapters';
-import { type Backoff, backoffDelay, pause, retryAfterMs } from '../backoff';
-import { isProblem, Problem } from '../problems';
-import type { Session } from '../session';
-import { startWatchdog } from '../watchdog';
+import type { Session } from '../account/session';
+import type { Adapters } from '../device/adapters';
+import { isFailure, Failure } from '../failures';
+import { type Backoff, backoffDelay, pause, retryAfterMs } from './backoff';
 import { ServerClock } from './serverClock';
+import { startWatchdog } from './watchdog';
 
 const ATTEMPTS = 3;
 const TIMEOUT_MS = 45 * SECOND;
@@ -59,7 +59,7 @@ export function refusalForStatus(status: number): RefusalCode {
 
 function isPassing(error: unknown): boolean {
   return (
-    isProblem(error, 'offline') || isRefusal(error, 'server_error', 'unavailable', 'rate_limited')
+    isFailure(error, 'offline') || isRefusal(error, 'server_error', 'unavailable', 'rate_limited')
   );
 }
 
@@ -113,13 +113,13 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
   /** Sends a request with the session's token, and rejects unless it is answered with success. */
   async open(path: string, init: RequestInit & { signal: AbortSignal }): Promise<Response> {
     const { fetch, connectivity } = this.adapters;
-    if (!connectivity.isOnline()) throw new Problem('offline');
+    if (!connectivity.isOnline()) throw new Failure('offline');
     const { token } = this.session;
     const headers = { ...init.headers, ...(token && { authorization: `Bearer ${token}` }) };
     const response = await fetch(this.absoluteUrl(path), { ...init, headers }).catch(
       (cause: unknown) => {
         if (!init.signal.aborted) this.setReachable(false);
-        throw new Problem('offline', { cause });
+        throw new Failure('offline', { cause });
       },
     );
 
@@ -151,7 +151,7 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
       watchdog.feed();
       // A cut connection and a hotel's sign-in page both end here.
       const body: unknown = await response.json().catch((cause: unknown) => {
-        throw new Problem('offline', { cause });
+        throw new Failure('offline', { cause });
       });
       return route.response.parse(body);
     } finally {

@@ -9,10 +9,10 @@ import {
 } from '@/domain/api/notices';
 import { SECOND } from '@/domain/time';
 
-import { type Backoff, backoffDelay } from '../backoff';
-import { startWatchdog } from '../watchdog';
 import type { ApiClient } from './apiClient';
+import { type Backoff, backoffDelay } from './backoff';
 import { bodyPieces } from './responseBody';
+import { startWatchdog } from './watchdog';
 
 /** Short, because this connection is also how the app learns that the server is back. */
 const LONGEST_RETRY_MS = 10 * SECOND;

@@ -1,6 +1,6 @@
 import type { Bytes } from '@/crypto/engine';
 
-import type { Watchdog } from '../watchdog';
+import type { Watchdog } from './watchdog';
 
 /** The pieces of a response as they arrive, each counting as a sign of life. */
 export async function* bodyPieces(response: Response, watchdog: Watchdog): AsyncGenerator<Bytes> {

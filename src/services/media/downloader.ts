@@ -6,12 +6,12 @@ import { Refusal } from '@/domain/refusals';
 import { segmentLength } from '@/domain/rules/memory';
 import { SECOND } from '@/domain/time';
 
-import type { Adapters } from '../adapters';
 import type { ApiClient } from '../api/apiClient';
+import { pause } from '../api/backoff';
 import { bodyPieces } from '../api/responseBody';
-import { pause } from '../backoff';
-import { Problem } from '../problems';
-import { startWatchdog } from '../watchdog';
+import { startWatchdog } from '../api/watchdog';
+import type { Adapters } from '../device/adapters';
+import { Failure } from '../failures';
 
 const ATTEMPTS = 3;
 const SILENCE_MS = 45 * SECOND;
@@ -44,7 +44,7 @@ export class Downloader {
         return await this.download(url, segmentLength(media.bytes, segment), signal);
       } catch (cause) {
         if (attempt === ATTEMPTS || signal?.aborted)
-          throw new Problem('download_failed', { cause });
+          throw new Failure('download_failed', { cause });
       }
     }
   }

@@ -10,9 +10,9 @@ import { MEDIA_PARTS, type MediaPart } from '@/domain/model';
 import { Refusal } from '@/domain/refusals';
 import { segmentCount } from '@/domain/rules/memory';
 
-import type { Adapters } from '../adapters';
-import { Problem } from '../problems';
-import type { Vault } from '../vault';
+import type { Adapters } from '../device/adapters';
+import type { Vault } from '../device/vault';
+import { Failure } from '../failures';
 import type { Downloader } from './downloader';
 import { cachedThumbnail, cacheFolder, stagedSegment } from './paths';
 import { SharedLoads } from './sharedLoads';
@@ -163,7 +163,7 @@ export class MediaReader {
     signal?: AbortSignal,
   ): Promise<Bytes> {
     const { capsuleId } = this.accessTo(memoryId);
-    if (!capsuleId) throw new Problem('unreadable');
+    if (!capsuleId) throw new Failure('unreadable');
     const download = (): Promise<Bytes> =>
       this.downloader.segment(capsuleId, media, segment, signal);
     if (media.part !== 'thumbnail' || segmentCount(media.bytes) > 1) return download();

@@ -1,7 +1,7 @@
 import { MIB } from '@/domain/limits';
 
-import type { PickedFile } from '../pickedFile';
-import type { PreparedMemory } from '../preparedMemory';
+import type { PickedFile } from '../adding/pickedFile';
+import type { PreparedMemory } from '../adding/preparedMemory';
 
 /** Among very large files a batch looks less far ahead. Each is held a few times over. */
 const BYTES_AHEAD = 160 * MIB;

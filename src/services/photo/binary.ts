@@ -1,10 +1,10 @@
 import type { Bytes } from '@/crypto/engine';
 
-import { PhotoFault } from './fault';
+import { PhotoFailure } from './photoFailure';
 
 function byteAt(bytes: Bytes, offset: number): number {
   const byte = bytes[offset];
-  if (byte === undefined) throw new PhotoFault('damaged');
+  if (byte === undefined) throw new PhotoFailure('damaged');
   return byte;
 }
 

@@ -1,7 +1,7 @@
 import type { Bytes } from '@/crypto/engine';
 
 import { hasLabel, readBigEndian, readLabel } from './binary';
-import { PhotoFault } from './fault';
+import { PhotoFailure } from './photoFailure';
 
 export type PhotoFormat = 'jpeg' | 'png' | 'webp' | 'heic' | 'avif' | 'gif' | 'bmp' | 'tiff';
 
@@ -29,10 +29,10 @@ function heifFormat(start: Bytes): PhotoFormat | undefined {
 
 /** Goes by content alone: names and declared types are often wrong. */
 export function detectFormat(start: Bytes): PhotoFormat {
-  if (start.length === 0) throw new PhotoFault('empty');
+  if (start.length === 0) throw new PhotoFailure('empty');
   const text = readLabel(start, 0, SIGNATURE_BYTES);
   const format = SIGNATURES.find(([, signature]) => signature.test(text))?.[0] ?? heifFormat(start);
   if (format) return format;
-  if (OTHER_PICTURE.test(text)) throw new PhotoFault('unsupported');
-  throw new PhotoFault(VIDEO.test(text) ? 'is_a_video' : 'not_a_photo');
+  if (OTHER_PICTURE.test(text)) throw new PhotoFailure('unsupported');
+  throw new PhotoFailure(VIDEO.test(text) ? 'is_a_video' : 'not_a_photo');
 }

@@ -1,8 +1,8 @@
 import type { Bytes } from '@/crypto/engine';
 
 import { hasLabel, readBigEndian, readLabel } from './binary';
-import { PhotoFault } from './fault';
 import { isRgbProfile } from './jpegProfile';
+import { PhotoFailure } from './photoFailure';
 import type { Outline } from './picture';
 
 /** The version and flags with which some boxes start. */
@@ -37,7 +37,7 @@ function boxesIn(bytes: Bytes): Box[] {
 
 function bodyOf(type: string, parent: Bytes): Bytes {
   const box = boxesIn(parent).find((candidate) => candidate.type === type);
-  if (!box) throw new PhotoFault('damaged');
+  if (!box) throw new PhotoFailure('damaged');
   return box.body;
 }
 
@@ -52,11 +52,11 @@ function properties(bytes: Bytes, type: string): Bytes[] {
 /** For HEIC and AVIF. The size is that of the largest picture inside, which is the photo. */
 export function outlineHeif(bytes: Bytes): Outline {
   const needed = boxesIn(bytes).filter(({ type }) => type === 'meta' || type === 'mdat');
-  if (needed.length === 0 || needed.some((box) => !box.isWhole)) throw new PhotoFault('cut_off');
+  if (needed.length === 0 || needed.some((box) => !box.isWhole)) throw new PhotoFailure('cut_off');
   const [largest] = properties(bytes, 'ispe')
     .map((size) => ({ width: readBigEndian(size, 4, 4), height: readBigEndian(size, 8, 4) }))
     .sort((a, b) => b.width * b.height - a.width * a.height);
-  if (!largest) throw new PhotoFault('damaged');
+  if (!largest) throw new PhotoFailure('damaged');
   const planes = properties(bytes, 'auxC').map((plane) => readLabel(plane, VERSION_BYTES, 64));
   return { bytes, ...largest, mayBeTransparent: planes.some((plane) => ALPHA_PLANE.test(plane)) };
 }

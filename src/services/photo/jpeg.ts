@@ -1,7 +1,6 @@
 import type { Bytes } from '@/crypto/engine';
 
 import { hasLabel, join, readBigEndian, readLittleEndian } from './binary';
-import { PhotoFault } from './fault';
 import { isProfile } from './jpegProfile';
 import { measureScan } from './jpegScan';
 import {
@@ -12,6 +11,7 @@ import {
   type Segment,
   segmentBytes,
 } from './jpegSegments';
+import { PhotoFailure } from './photoFailure';
 import type { Outline } from './picture';
 
 /** Both headers say how the colours are coded. After this length JFIF holds a thumbnail. */
@@ -67,7 +67,7 @@ export function cleanJpeg(file: Bytes): Outline {
   let hasPixels = false;
 
   for (let at = findMarker(bytes, 2), count = 0; bytes[at + 1] !== MARKER.endOfImage; count++) {
-    if (count > MOST_SEGMENTS) throw new PhotoFault('damaged');
+    if (count > MOST_SEGMENTS) throw new PhotoFailure('damaged');
     const segment = readSegment(bytes, at);
     const body = keptBody(segment);
     if (body) {
@@ -75,13 +75,13 @@ export function cleanJpeg(file: Bytes): Outline {
       pieces.push(segmentBytes(segment.marker, body));
     }
     if (isFrame(segment.marker)) {
-      if (frame) throw new PhotoFault('damaged');
+      if (frame) throw new PhotoFailure('damaged');
       frame = segment;
     }
     at = findMarker(bytes, segment.end);
     if (segment.marker !== MARKER.startOfScan) continue;
 
-    if (!frame) throw new PhotoFault('damaged');
+    if (!frame) throw new PhotoFailure('damaged');
     hasPixels = true;
     const coded = bytes.subarray(segment.end, at < 0 ? bytes.length : at);
     if (bytes[at + 1] !== MARKER.endOfImage && isOnlyScan(frame, segment)) {
@@ -90,7 +90,7 @@ export function cleanJpeg(file: Bytes): Outline {
     }
     pieces.push(coded);
   }
-  if (!frame || !hasPixels) throw new PhotoFault('damaged');
+  if (!frame || !hasPixels) throw new PhotoFailure('damaged');
 
   return {
     bytes: join([[0xff, MARKER.startOfImage], ...pieces, [0xff, MARKER.endOfImage]]),

@@ -1,8 +1,8 @@
 import type { Bytes } from '@/crypto/engine';
 
 import { readBigEndian } from './binary';
-import { PhotoFault } from './fault';
 import { isFrame, isRestart, MARKER, type Segment } from './jpegSegments';
+import { PhotoFailure } from './photoFailure';
 
 const LONGEST_CODE = 16;
 const MOST_COMPONENTS = 4;
@@ -39,7 +39,7 @@ function findTable(segments: Segment[], id: number): HuffmanTable {
       at = end;
     }
   }
-  if (!found) throw new PhotoFault('cut_off');
+  if (!found) throw new PhotoFailure('cut_off');
   return huffmanTable(...found);
 }
 
@@ -57,7 +57,7 @@ function scanLayout(segments: Segment[], scan: Bytes): { unit: BlockTables[]; un
       findTable(segments, selector >> 4),
       findTable(segments, 0x10 | (selector & 15)),
     ];
-    if (across * down === 0 || components > MOST_COMPONENTS) throw new PhotoFault('damaged');
+    if (across * down === 0 || components > MOST_COMPONENTS) throw new PhotoFailure('damaged');
     unit.push(...Array.from({ length: across * down }, () => ({ dc, ac })));
     unitWidth = Math.max(unitWidth, 8 * across);
     unitHeight = Math.max(unitHeight, 8 * down);
@@ -86,7 +86,7 @@ class BlockReader {
   restart(): void {
     this.unusedBits = 0;
     while (this.bytes[this.offset] === 0xff) this.offset++;
-    if (!isRestart(this.bytes[this.offset++] ?? 0)) throw new PhotoFault('cut_off');
+    if (!isRestart(this.bytes[this.offset++] ?? 0)) throw new PhotoFailure('cut_off');
   }
 
   private skipCoefficient(table: HuffmanTable): number {
@@ -98,7 +98,7 @@ class BlockReader {
         while (this.unusedBits < 0) this.load();
         return entry & 0xff;
       }
-      if (this.unusedBits >= LONGEST_CODE) throw new PhotoFault('cut_off');
+      if (this.unusedBits >= LONGEST_CODE) throw new PhotoFailure('cut_off');
       this.load();
     }
   }
@@ -106,7 +106,7 @@ class BlockReader {
   private load(): void {
     const byte = this.bytes[this.offset++];
     const isMarker = byte === 0xff && this.bytes[this.offset++] !== 0;
-    if (byte === undefined || isMarker) throw new PhotoFault('cut_off');
+    if (byte === undefined || isMarker) throw new PhotoFailure('cut_off');
     this.bits = (this.bits << 8) | byte;
     this.unusedBits += 8;
   }

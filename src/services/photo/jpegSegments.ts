@@ -1,7 +1,7 @@
 import type { Bytes } from '@/crypto/engine';
 
 import { bigEndian, join, readBigEndian } from './binary';
-import { PhotoFault } from './fault';
+import { PhotoFailure } from './photoFailure';
 
 export const MARKER = {
   baselineFrame: 0xc0,
@@ -47,11 +47,11 @@ export function findMarker(bytes: Bytes, from: number): number {
 
 /** Reads the segment whose marker is at an offset, and says where it ends. */
 export function readSegment(bytes: Bytes, at: number): Segment & { end: number } {
-  if (at < 0 || at + 4 > bytes.length) throw new PhotoFault('cut_off');
+  if (at < 0 || at + 4 > bytes.length) throw new PhotoFailure('cut_off');
   const marker = readBigEndian(bytes, at + 1, 1);
   const end = at + 2 + readBigEndian(bytes, at + 2, 2);
-  if (marker === MARKER.startOfImage || end < at + 4) throw new PhotoFault('damaged');
-  if (end > bytes.length) throw new PhotoFault('cut_off');
+  if (marker === MARKER.startOfImage || end < at + 4) throw new PhotoFailure('damaged');
+  if (end > bytes.length) throw new PhotoFailure('cut_off');
   return { marker, body: bytes.subarray(at + 4, end), end };
 }
 

@@ -2,10 +2,10 @@ import type { Bytes } from '@/crypto/engine';
 import { LIMITS } from '@/domain/limits';
 
 import { readLittleEndian } from './binary';
-import { PhotoFault } from './fault';
 import type { PhotoFormat } from './format';
 import { outlineHeif } from './heif';
 import { cleanJpeg } from './jpeg';
+import { PhotoFailure } from './photoFailure';
 import type { Outline, Size } from './picture';
 import { cleanPng } from './png';
 import { cleanWebp } from './webp';
@@ -18,7 +18,7 @@ function outlineGif(bytes: Bytes): Outline {
 }
 
 function outlineBmp(bytes: Bytes): Outline {
-  if (readLittleEndian(bytes, 2, 4) > bytes.length) throw new PhotoFault('cut_off');
+  if (readLittleEndian(bytes, 2, 4) > bytes.length) throw new PhotoFailure('cut_off');
   const length = readLittleEndian(bytes, 14, 4) === OLDEST_BMP_HEADER_BYTES ? 2 : 4;
   // A negative height means that the rows run from the top.
   const edgeAt = (offset: number): number => Math.abs(readLittleEndian(bytes, offset, length) | 0);
@@ -44,7 +44,7 @@ export function outlinePhoto(
 ): Outline {
   const outline = OUTLINERS[format](bytes, taggedSize);
   const pixels = outline.width * outline.height;
-  if (pixels === 0) throw new PhotoFault('damaged');
-  if (pixels > LIMITS.photoPixels) throw new PhotoFault('too_many_pixels');
+  if (pixels === 0) throw new PhotoFailure('damaged');
+  if (pixels > LIMITS.photoPixels) throw new PhotoFailure('too_many_pixels');
   return outline;
 }

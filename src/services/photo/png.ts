@@ -1,7 +1,7 @@
 import type { Bytes } from '@/crypto/engine';
 
 import { hasLabel, readBigEndian, readLabel } from './binary';
-import { PhotoFault } from './fault';
+import { PhotoFailure } from './photoFailure';
 import type { Outline } from './picture';
 
 const SIGNATURE_BYTES = 8;
@@ -22,11 +22,11 @@ export function cleanPng(bytes: Bytes): Outline {
   const types = new Set<string>();
 
   for (let at = SIGNATURE_BYTES; !types.has('IEND');) {
-    if (at + FRAME_BYTES > bytes.length) throw new PhotoFault('cut_off');
+    if (at + FRAME_BYTES > bytes.length) throw new PhotoFailure('cut_off');
     const end = at + FRAME_BYTES + readBigEndian(bytes, at, 4);
-    if (end > bytes.length) throw new PhotoFault('cut_off');
+    if (end > bytes.length) throw new PhotoFailure('cut_off');
     const type = readLabel(bytes, at + 4, 4);
-    if (!/^[a-z]{4}$/i.test(type)) throw new PhotoFault('damaged');
+    if (!/^[a-z]{4}$/i.test(type)) throw new PhotoFailure('damaged');
     if (KEPT.has(type)) {
       types.add(type);
       kept.set(bytes.subarray(at, end), keptLength);
@@ -34,7 +34,7 @@ export function cleanPng(bytes: Bytes): Outline {
     }
     at = end;
   }
-  if (!hasLabel(bytes, 8, '\0\0\0\rIHDR') || !types.has('IDAT')) throw new PhotoFault('damaged');
+  if (!hasLabel(bytes, 8, '\0\0\0\rIHDR') || !types.has('IDAT')) throw new PhotoFailure('damaged');
 
   return {
     bytes: kept.slice(0, keptLength),

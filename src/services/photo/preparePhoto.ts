@@ -4,13 +4,13 @@ import type { Bytes } from '@/crypto/engine';
 import type { ContentOf } from '@/domain/details';
 import { KIB, LIMITS } from '@/domain/limits';
 
-import type { ByteSource } from '../adapters';
+import type { ByteSource } from '../device/adapters';
 import { previewCut, thumbnailCut, tileCut } from './cuts';
 import { withDisplayExif } from './exif';
 import { type PhotoFacts, readFacts } from './facts';
-import { PhotoFault } from './fault';
 import { detectFormat, type PhotoFormat, SIGNATURE_BYTES } from './format';
 import { outlinePhoto } from './outline';
+import { PhotoFailure } from './photoFailure';
 import {
   type Cut,
   NO_TURN,
@@ -47,17 +47,17 @@ async function read(source: ByteSource, length: number): Promise<Bytes> {
   try {
     return await source.read(0, length);
   } catch (cause) {
-    throw new PhotoFault('cannot_read', { cause });
+    throw new PhotoFailure('cannot_read', { cause });
   }
 }
 
 async function open(source: ByteSource): Promise<{ picture: Picture; facts: PhotoFacts }> {
-  if (source.size === 0) throw new PhotoFault('empty');
+  if (source.size === 0) throw new PhotoFailure('empty');
   // Of a file that is too large only the start is read, which may show that it is no photo at all.
   const isTooLarge = source.size > LIMITS.photoBytes;
   const original = await read(source, isTooLarge ? SIGNATURE_BYTES : source.size);
   const format = detectFormat(original.subarray(0, SIGNATURE_BYTES));
-  if (isTooLarge) throw new PhotoFault('too_many_bytes');
+  if (isTooLarge) throw new PhotoFailure('too_many_bytes');
   const facts = await readFacts(original, new Date());
   const outline = outlinePhoto(original, format, facts.taggedSize);
   // Other formats keep their own way of turning, which their decoders apply. An iPhone's HEIC
@@ -77,7 +77,7 @@ async function shareable(picture: Picture, renderer: PhotoRenderer): Promise<Pic
   const showsUpright = picture.format === 'jpeg' || picture.turn === NO_TURN;
   if (picture.format in SHARED_TYPES && showsUpright) return picture;
   const converted = fromRendered(await renderer.convert(picture, CONVERSION_QUALITY));
-  if (converted.bytes.length > LIMITS.photoBytes) throw new PhotoFault('too_many_bytes');
+  if (converted.bytes.length > LIMITS.photoBytes) throw new PhotoFailure('too_many_bytes');
   return converted;
 }
 
@@ -85,7 +85,7 @@ async function shrink(picture: Picture, cuts: Cut[], renderer: PhotoRenderer): P
   return (await renderer.shrink(picture, cuts)).map((file) => fromRendered(file).bytes);
 }
 
-/** Rejects with a `PhotoFault` when the file is to blame. */
+/** Rejects with a `PhotoFailure` when the file is to blame. */
 export async function preparePhoto(
   source: ByteSource,
   { renderer, sha256 }: PhotoTools,
@@ -98,7 +98,7 @@ export async function preparePhoto(
     sha256(picked.bytes),
     shrink(picture, [previewCut(picture), thumbnailCut(picture)], renderer),
   ]);
-  if (!mimeType || !preview || !thumbnail) throw new PhotoFault('unsupported');
+  if (!mimeType || !preview || !thumbnail) throw new PhotoFailure('unsupported');
 
   const full = picked.format === 'jpeg' ? withDisplayExif(picture.bytes, facts) : picture.bytes;
   return {
@@ -120,5 +120,5 @@ export async function prepareCover(source: ByteSource, renderer: PhotoRenderer):
     const [cover] = await shrink(picture, [tileCut(picture, edge, quality)], renderer);
     if (cover && cover.length <= COVER_BYTES) return cover;
   }
-  throw new PhotoFault('unsupported');
+  throw new PhotoFailure('unsupported');
 }

@@ -1,9 +1,9 @@
 import type { Bytes } from '@/crypto/engine';
 import type { ContentOf } from '@/domain/details';
 
-import type { ByteSource } from '../adapters';
-import { sourceFromBytes } from '../byteSource';
-import type { PreparedMemory } from '../preparedMemory';
+import type { PreparedMemory } from '../adding/preparedMemory';
+import type { ByteSource } from '../device/adapters';
+import { sourceFromBytes } from '../media/byteSource';
 
 /** Plain data, so that it can leave a worker. */
 export interface PreparedPhoto {

@@ -1,7 +1,7 @@
 import type { Bytes } from '@/crypto/engine';
 
 import { bigEndian, readLabel, readLittleEndian } from './binary';
-import { PhotoFault } from './fault';
+import { PhotoFailure } from './photoFailure';
 import type { Outline } from './picture';
 
 const HEADER_BYTES = 12;
@@ -37,7 +37,7 @@ function describe(bytes: Bytes): Omit<Outline, 'bytes'> {
         mayBeTransparent: false,
       };
     default:
-      throw new PhotoFault('damaged');
+      throw new PhotoFailure('damaged');
   }
 }
 
@@ -45,7 +45,7 @@ function describe(bytes: Bytes): Omit<Outline, 'bytes'> {
 export function cleanWebp(bytes: Bytes): Outline {
   const fileEnd = CHUNK_HEADER_BYTES + readLittleEndian(bytes, 4, 4);
   // Some writers leave out the padding byte after the last chunk.
-  if (fileEnd > bytes.length + 1) throw new PhotoFault('cut_off');
+  if (fileEnd > bytes.length + 1) throw new PhotoFailure('cut_off');
   const kept = new Uint8Array(bytes.length + 1);
   kept.set(bytes.subarray(0, HEADER_BYTES));
   let keptLength = HEADER_BYTES;
@@ -56,14 +56,14 @@ export function cleanWebp(bytes: Bytes): Outline {
     const length = CHUNK_HEADER_BYTES + readLittleEndian(bytes, at + 4, 4);
     const paddedLength = length + (length % 2);
     if (KEPT.has(type)) {
-      if (at + length > bytes.length) throw new PhotoFault('cut_off');
+      if (at + length > bytes.length) throw new PhotoFailure('cut_off');
       kept.set(bytes.subarray(at, at + length), keptLength);
       keptLength += paddedLength;
       hasPixels ||= PIXELS.includes(type);
     }
     at += paddedLength;
   }
-  if (!hasPixels) throw new PhotoFault('damaged');
+  if (!hasPixels) throw new PhotoFailure('damaged');
 
   kept.set(bigEndian(keptLength - CHUNK_HEADER_BYTES, 4).reverse(), 4);
   if (readLabel(kept, HEADER_BYTES, 4) === 'VP8X') {

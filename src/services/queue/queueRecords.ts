@@ -1,17 +1,17 @@
 import { z } from 'zod';
 
 import { DecryptionError } from '@/crypto/errors';
-import { memoryDraft } from '@/domain/api/memories';
+import { memoryUpload } from '@/domain/api/memories';
 import { memoryDetails } from '@/domain/details';
 import { base64Key } from '@/domain/model';
 import { REFUSAL_CODES } from '@/domain/refusals';
 
+import type { Vault } from '../device/vault';
 import { QUEUE_FOLDER } from '../media/paths';
-import type { Vault } from '../vault';
 
 const queueRecord = z.object({
   /** The request, made once, so that every retry sends the same bytes. */
-  draft: memoryDraft,
+  draft: memoryUpload,
   key: base64Key,
   details: memoryDetails,
   queuedAt: z.number(),

@@ -1,9 +1,9 @@
 import type { MemoryDetails } from '@/domain/details';
 
-import type { FailureCode } from '../problems';
-import { totalBytes } from './courier';
+import type { FailureCode } from '../failures';
 import type { QueueRecord } from './queueRecords';
 import type { Job } from './scheduler';
+import { totalBytes } from './uploader';
 
 /** A memory in the queue, as screens show it. */
 export interface QueuedMemory {

@@ -2,8 +2,8 @@ import { EventEmitter } from 'eventemitter3';
 
 import { isRefusal } from '@/domain/refusals';
 
-import { type Backoff, backoffDelay } from '../backoff';
-import { failureCode, type FailureCode } from '../problems';
+import { type Backoff, backoffDelay } from '../api/backoff';
+import { failureCode, type FailureCode } from '../failures';
 
 /** More than can upload at once, since a job spends much of its time waiting for the disk. */
 const JOBS_AT_ONCE = 10;

@@ -5,7 +5,7 @@ import { encryptStream } from '@/crypto/stream';
 import { streamLength } from '@/crypto/streamFormat';
 import { segmentCount, segmentLength } from '@/domain/rules/memory';
 
-import type { Adapters, SegmentWriter } from '../adapters';
+import type { Adapters, SegmentWriter } from '../device/adapters';
 import { stagedSegment } from '../media/paths';
 
 /** `roomFor` is asked for each segment's memory once the segment before it has been written. */

@@ -9,11 +9,11 @@ import { memoryContent } from '@/domain/details';
 import { base64Key, id, MEDIA_PARTS } from '@/domain/model';
 import { Refusal } from '@/domain/refusals';
 
-import type { Adapters, ByteSource } from '../adapters';
+import type { PreparedMemory } from '../adding/preparedMemory';
+import type { Adapters, ByteSource } from '../device/adapters';
+import type { Vault } from '../device/vault';
 import type { MediaReader } from '../media/mediaReader';
 import { QUEUE_FOLDER, STAGED_FOLDER, stagedFolder } from '../media/paths';
-import type { PreparedMemory } from '../preparedMemory';
-import type { Vault } from '../vault';
 import { segmentWriter } from './segmentWriter';
 
 const manifest = z.object({

@@ -4,22 +4,22 @@ import { fromBase64 } from '@/crypto/encoding';
 import { LIMITS } from '@/domain/limits';
 import { isRefusal, Refusal } from '@/domain/refusals';
 
-import type { Tabs } from '../adapters';
-import type { Backoff } from '../backoff';
-import type { CapsuleService } from '../capsules';
+import type { Backoff } from '../api/backoff';
+import type { CapsuleService } from '../capsule/capsules';
+import type { Tabs } from '../device/adapters';
+import { isFailure } from '../failures';
 import type { MediaReader } from '../media/mediaReader';
-import { isProblem } from '../problems';
-import { type Courier, isFinalRefusal, totalBytes } from './courier';
 import { type Addition, newRecord } from './newRecord';
 import { describeQueued, type QueuedMemory } from './queuedMemory';
 import type { QueueRecord, QueueRecords } from './queueRecords';
 import { Scheduler } from './scheduler';
 import type { Staging } from './staging';
+import { type Uploader, isFinalRefusal, totalBytes } from './uploader';
 
 interface QueueParts {
   records: QueueRecords;
   staging: Staging;
-  courier: Courier;
+  uploader: Uploader;
   media: MediaReader;
   capsules: CapsuleService;
   tabs: Tabs;
@@ -185,7 +185,7 @@ export class UploadQueue extends EventEmitter<QueueEvents> {
       // It may have been cancelled while it was being sent, here or in another tab.
       const latest = await this.parts.records.read(id);
       if (!latest || latest === 'damaged' || !latest.isCancelled) return;
-      await this.parts.courier.withdraw(id);
+      await this.parts.uploader.withdraw(id);
       await this.finish(id);
     });
     if (!hasRun) throw new Refusal('upload_incomplete');
@@ -197,13 +197,13 @@ export class UploadQueue extends EventEmitter<QueueEvents> {
       this.sentBytes.set(id, sentBytes);
       this.emit('changed');
     };
-    const undelivered = await this.parts.courier.deliver(draft, { signal, onProgress }).then(
+    const undelivered = await this.parts.uploader.deliver(draft, { signal, onProgress }).then(
       () => null,
       (error: unknown) => {
         // Only its author can have deleted it, so it had arrived.
         if (isRefusal(error, 'memory_deleted')) return null;
         if (isFinalRefusal(error)) return error.code;
-        if (isProblem(error, 'unreadable')) return 'unreadable';
+        if (isFailure(error, 'unreadable')) return 'unreadable';
         throw error;
       },
     );

@@ -1,5 +1,5 @@
 import type { MediaReader } from '../media/mediaReader';
-import type { OpenedMemory } from '../memories';
+import type { DecryptedMemory } from '../memories/memories';
 
 /** Fetches and decrypts previews before they are wanted: one by one, so that the nearest comes first. */
 export class FetchAhead {
@@ -11,7 +11,7 @@ export class FetchAhead {
   constructor(private readonly media: MediaReader) {}
 
   /** Replaces what was wanted before. */
-  want(memories: OpenedMemory[]): void {
+  want(memories: DecryptedMemory[]): void {
     this.wanted = memories.map(({ id }) => id).filter((id) => this.media.has(id, 'preview'));
     this.tried = new Set(this.wanted.filter((id) => this.tried.has(id)));
     if (this.running && !this.wanted.includes(this.running.id)) this.running.controller.abort();

@@ -1,13 +1,13 @@
 import type { DecisionResult } from '@/domain/api/memories';
 import type { Person, ReviewState } from '@/domain/model';
 
-import type { MemoryDecision, OpenedMemory } from '../memories';
+import type { MemoryDecision, DecryptedMemory } from '../memories/memories';
 
 export type Verdict = Exclude<ReviewState, 'pending'>;
 
 export interface Move {
   /** Exactly as the owner saw it. */
-  seen: OpenedMemory;
+  seen: DecryptedMemory;
   to: ReviewState;
   /** This move stands only if the move on that memory does: no copy goes unless one is kept. */
   needs?: string;
@@ -19,7 +19,7 @@ export type Change =
   | { kind: 'decided'; review: ReviewState; owner: Person | null };
 
 export interface Conflict {
-  seen: OpenedMemory;
+  seen: DecryptedMemory;
   change: Change;
 }
 
@@ -29,9 +29,9 @@ export interface Outcome {
   conflicts: Conflict[];
 }
 
-type MemoryStanding = DecisionResult['standing'] | undefined;
+type ReviewStatus = DecisionResult['standing'] | undefined;
 
-export function movesTo(to: Verdict, memories: OpenedMemory[]): Move[] {
+export function movesTo(to: Verdict, memories: DecryptedMemory[]): Move[] {
   return memories.map((seen) => ({ seen, to }));
 }
 
@@ -43,7 +43,7 @@ export function reversed({ seen, to }: Move): Move {
   return { seen: { ...seen, review: to }, to: seen.review };
 }
 
-export function changeSince(seen: OpenedMemory, now: MemoryStanding): Change {
+export function changeSince(seen: DecryptedMemory, now: ReviewStatus): Change {
   if (!now) return { kind: 'deleted' };
   if (now.revision !== seen.revision) return { kind: 'edited' };
   if (now.hasFaded) return { kind: 'faded' };

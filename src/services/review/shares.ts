@@ -1,8 +1,8 @@
-import type { OpenedMemory } from '../memories';
-import { contentHashOf } from './twins';
+import type { DecryptedMemory } from '../memories/memories';
+import { contentHashOf } from './duplicates';
 
 /** Identical photos get the same number, so that one owner meets them all. */
-function lotOf(memory: OpenedMemory): number {
+function lotOf(memory: DecryptedMemory): number {
   const name = contentHashOf(memory) ?? memory.id;
   let lot = 0;
   for (let index = 0; index < 8; index++) lot += name.charCodeAt(index) || 0;
@@ -14,14 +14,14 @@ function lotOf(memory: OpenedMemory): number {
  * each takes their own share first, then helps with the others' from the far end.
  */
 export function ownShareFirst(
-  queue: OpenedMemory[],
+  queue: DecryptedMemory[],
   ownId: string,
   otherIds: string[],
-): OpenedMemory[] {
+): DecryptedMemory[] {
   if (otherIds.length === 0) return queue;
   const seat = otherIds.filter((id) => id < ownId).length;
-  const own: OpenedMemory[] = [];
-  const others: OpenedMemory[] = [];
+  const own: DecryptedMemory[] = [];
+  const others: DecryptedMemory[] = [];
   for (const memory of queue) {
     (lotOf(memory) % (otherIds.length + 1) === seat ? own : others).push(memory);
   }

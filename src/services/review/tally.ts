@@ -1,4 +1,4 @@
-import type { OpenedMemory } from '../memories';
+import type { DecryptedMemory } from '../memories/memories';
 
 export interface Tally<Value> {
   value: Value;
@@ -7,8 +7,8 @@ export interface Tally<Value> {
 
 /** How many memories share each value, in the order in which the values first appear. */
 export function tally<Value>(
-  memories: OpenedMemory[],
-  valueOf: (memory: OpenedMemory) => [key: string, value: Value],
+  memories: DecryptedMemory[],
+  valueOf: (memory: DecryptedMemory) => [key: string, value: Value],
 ): Tally<Value>[] {
   const tallies = new Map<string, Tally<Value>>();
   for (const memory of memories) {

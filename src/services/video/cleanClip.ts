@@ -13,7 +13,7 @@ import {
 import type { ContentOf } from '@/domain/details';
 import { SECOND } from '@/domain/time';
 
-import type { ByteSource } from '../adapters';
+import type { ByteSource } from '../device/adapters';
 import { keptFrames, keptSound, type Packets } from './keptPackets';
 import { withSampleDescriptions } from './movieBoxes';
 import { blamingTheFile, type Clip } from './openClip';

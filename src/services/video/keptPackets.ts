@@ -3,7 +3,7 @@ import { type EncodedPacket, EncodedPacketSink } from 'mediabunny';
 import { SECOND } from '@/domain/time';
 
 import { withoutCamcorderData } from './camcorderData';
-import { ClipProblem } from './clipProblem';
+import { ClipFailure } from './clipFailure';
 import type { Clip } from './openClip';
 import type { TrimRange } from './trimRange';
 
@@ -23,7 +23,7 @@ async function* packetsFrom(sink: EncodedPacketSink, first: EncodedPacket | null
   let count = 0;
   for (let packet = first; packet; packet = await sink.getNextPacket(packet)) {
     count += 1;
-    if (count > MAX_PACKETS) throw new ClipProblem('damaged');
+    if (count > MAX_PACKETS) throw new ClipFailure('damaged');
     yield packet;
   }
 }
@@ -33,7 +33,7 @@ export async function* keptFrames(clip: Clip, range: TrimRange): Packets {
   const [start, end] = [range.startMs / SECOND, range.endMs / SECOND];
   const sink = new EncodedPacketSink(clip.video);
   const first = (await sink.getKeyPacket(start + ROUNDING)) ?? (await sink.getFirstKeyPacket());
-  if (!first) throw new ClipProblem('damaged');
+  if (!first) throw new ClipFailure('damaged');
   if (range.startMs > clip.startMs && first.timestamp < start - ROUNDING) {
     throw new RangeError('A cut must start on a key frame.');
   }
@@ -59,8 +59,8 @@ export async function* keptSound(clip: Clip, range: TrimRange): Packets {
   const earliest = isCutAtStart ? start : start - SOUND_LEAD_IN;
   const first = (await sink.getPacket(earliest)) ?? (await sink.getFirstPacket());
   for await (const packet of packetsFrom(sink, first)) {
-    const reach = isCutAtEnd ? packet.duration + SOUND_OVERLAP : -ROUNDING;
-    if (packet.timestamp + reach > end) return;
+    const overhang = isCutAtEnd ? packet.duration + SOUND_OVERLAP : -ROUNDING;
+    if (packet.timestamp + overhang > end) return;
     if (isCutAtStart && packet.timestamp < start) continue;
     yield packet.clone({ timestamp: packet.timestamp - start });
   }

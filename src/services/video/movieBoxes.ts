@@ -3,8 +3,8 @@ import { concatBytes } from '@noble/hashes/utils.js';
 
 import { MIB } from '@/domain/limits';
 
-import type { ByteSource } from '../adapters';
-import { ClipProblem } from './clipProblem';
+import type { ByteSource } from '../device/adapters';
+import { ClipFailure } from './clipFailure';
 
 const HEADER_BYTES = 8;
 const LONG_HEADER_BYTES = 16;
@@ -93,7 +93,7 @@ interface PlacedBox extends BoxHeader {
 
 async function* topLevelBoxes(source: ByteSource): AsyncGenerator<PlacedBox, void> {
   for (let offset = 0, seen = 0; offset < source.size; seen += 1) {
-    if (seen > MAX_TOP_LEVEL_BOXES) throw new ClipProblem('damaged');
+    if (seen > MAX_TOP_LEVEL_BOXES) throw new ClipFailure('damaged');
     const bytesLeft = source.size - offset;
     const start = await source.read(offset, Math.min(LONG_HEADER_BYTES, bytesLeft));
     const header = readHeader(start, bytesLeft);
@@ -113,14 +113,14 @@ export async function readMovieIndex(source: ByteSource): Promise<Uint8Array> {
   let index: Uint8Array | undefined;
   let isStillImage = false;
   for await (const { type, offset, size, headerSize, isTorn } of topLevelBoxes(source)) {
-    if (isTorn) throw new ClipProblem('cut_off');
+    if (isTorn) throw new ClipFailure('cut_off');
     isStillImage ||= type === 'meta';
     if (type === 'moov' && !index) {
-      if (size > MAX_INDEX_BYTES) throw new ClipProblem('damaged');
+      if (size > MAX_INDEX_BYTES) throw new ClipFailure('damaged');
       index = await source.read(offset + headerSize, size - headerSize);
     }
   }
-  if (!index) throw new ClipProblem(isStillImage ? 'not_video' : 'cut_off');
+  if (!index) throw new ClipFailure(isStillImage ? 'not_video' : 'cut_off');
   return index;
 }
 

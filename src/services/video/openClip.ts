@@ -16,9 +16,9 @@ import {
 import { LIMITS, MIB } from '@/domain/limits';
 import { SECOND } from '@/domain/time';
 
-import type { ByteSource } from '../adapters';
+import type { ByteSource } from '../device/adapters';
 import { type CaptureDate, captureDate } from './captureDate';
-import { ClipProblem } from './clipProblem';
+import { ClipFailure } from './clipFailure';
 import { editedEnd, readMovieIndex } from './movieBoxes';
 import { lengthOf, type Timeline, type TrimRange } from './trimRange';
 
@@ -48,7 +48,7 @@ export async function blamingTheFile<Result>(work: () => Promise<Result>): Promi
   try {
     return await work();
   } catch (error) {
-    throw error instanceof ClipProblem ? error : new ClipProblem('damaged', { cause: error });
+    throw error instanceof ClipFailure ? error : new ClipFailure('damaged', { cause: error });
   }
 }
 
@@ -75,11 +75,11 @@ async function chooseSound(input: Input): Promise<InputAudioTrack | null> {
 }
 
 async function measure(input: Input, source: ByteSource): Promise<Clip> {
-  if (!(await input.canRead())) throw new ClipProblem('not_video');
+  if (!(await input.canRead())) throw new ClipFailure('not_video');
   const isMovie = (await input.getFormat()) instanceof IsobmffInputFormat;
   const movieIndex = isMovie ? await readMovieIndex(source) : null;
   const video = await input.getPrimaryVideoTrack();
-  if (!video) throw new ClipProblem('not_video');
+  if (!video) throw new ClipFailure('not_video');
   const audio = await chooseSound(input);
   const tracks = audio ? [video, audio] : [video];
 
@@ -88,12 +88,12 @@ async function measure(input: Input, source: ByteSource): Promise<Clip> {
   if (!movieIndex) {
     const promised = (await input.getDurationFromMetadata()) ?? 0;
     const present = await input.computeDuration();
-    if (present < promised - MISSING_SECONDS_TOLERATED) throw new ClipProblem('cut_off');
+    if (present < promised - MISSING_SECONDS_TOLERATED) throw new ClipFailure('cut_off');
   }
   const editEnds = tracks.map(({ id }) => (movieIndex ? editedEnd(movieIndex, id) : Infinity));
   const end = Math.min(lastFrameEnd, Math.max(...editEnds));
   const [width, height] = [await video.getDisplayWidth(), await video.getDisplayHeight()];
-  if (!(end > start && width > 0 && height > 0)) throw new ClipProblem('damaged');
+  if (!(end > start && width > 0 && height > 0)) throw new ClipFailure('damaged');
 
   return {
     video,
@@ -107,10 +107,10 @@ async function measure(input: Input, source: ByteSource): Promise<Clip> {
   };
 }
 
-/** Rejects with a `ClipProblem`. */
+/** Rejects with a `ClipFailure`. */
 export async function openClip(source: ByteSource): Promise<Clip> {
-  if (source.size === 0) throw new ClipProblem('empty');
-  if (source.size > LIMITS.videoBytes) throw new ClipProblem('too_large');
+  if (source.size === 0) throw new ClipFailure('empty');
+  if (source.size > LIMITS.videoBytes) throw new ClipFailure('too_large');
   return blamingTheFile(() => measure(inputFrom(source), source));
 }
 

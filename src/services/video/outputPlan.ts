@@ -10,7 +10,7 @@ import {
 
 import type { ContentOf } from '@/domain/details';
 
-import { ClipProblem } from './clipProblem';
+import { ClipFailure } from './clipFailure';
 import { sampleDescription } from './movieBoxes';
 import type { Clip } from './openClip';
 
@@ -33,7 +33,7 @@ export interface OutputPlan {
 
 function descriptionOf({ movieIndex }: Clip, track: InputTrack): Uint8Array {
   const description = movieIndex && sampleDescription(movieIndex, track.id);
-  if (!description) throw new ClipProblem('unsupported');
+  if (!description) throw new ClipFailure('unsupported');
   return description;
 }
 
@@ -59,7 +59,7 @@ async function planAudio(clip: Clip, audio: InputAudioTrack): Promise<OutputPlan
   if (codec && decoderConfig) return { codec, decoderConfig };
   // QuickTime's oldest sound formats list no packets, only one placeholder byte for each sample.
   const first = await new EncodedPacketSink(audio).getFirstPacket({ metadataOnly: true });
-  if (first?.byteLength === 1) throw new ClipProblem('unsupported');
+  if (first?.byteLength === 1) throw new ClipFailure('unsupported');
   return {
     codec: 'mp3',
     decoderConfig: {

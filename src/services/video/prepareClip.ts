@@ -1,8 +1,8 @@
 import { LIMITS } from '@/domain/limits';
 
-import type { ByteSource } from '../adapters';
-import { sourceFromBytes } from '../byteSource';
-import type { PreparedMemory } from '../preparedMemory';
+import type { PreparedMemory } from '../adding/preparedMemory';
+import type { ByteSource } from '../device/adapters';
+import { sourceFromBytes } from '../media/byteSource';
 import { cleanClip } from './cleanClip';
 import type { DrawFrames } from './frames';
 import { withoutTornEnd } from './movieBoxes';

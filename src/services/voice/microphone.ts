@@ -1,6 +1,6 @@
 import type { ContentOf } from '@/domain/details';
 
-import type { ByteSource } from '../adapters';
+import type { ByteSource } from '../device/adapters';
 
 export interface RecordedSound {
   source: ByteSource;

@@ -11,8 +11,8 @@ import {
 
 import { SECOND } from '@/domain/time';
 
-import type { ByteSource } from '../adapters';
-import { sourceFromBytes } from '../byteSource';
+import type { ByteSource } from '../device/adapters';
+import { sourceFromBytes } from '../media/byteSource';
 import type { RecordedSound } from './microphone';
 
 /**

@@ -1,6 +1,6 @@
 import { LIMITS } from '@/domain/limits';
 
-import type { PreparedMemory } from '../preparedMemory';
+import type { PreparedMemory } from '../adding/preparedMemory';
 import type { Microphone, RecordedSound } from './microphone';
 import { loudness, storedWaveform } from './waveform';
 

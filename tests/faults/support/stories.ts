@@ -6,13 +6,13 @@ import {
   addMemory,
   byId,
   download,
-  type Draft,
+  type Upload,
   memoriesOf,
   noticesOf,
   review,
 } from '../../../server/test/support/steps';
 
-export async function expectIntact(reader: User, drafts: Draft[]) {
+export async function expectIntact(reader: User, drafts: Upload[]) {
   for (const { mediaId, content } of drafts.filter(({ body }) => body.media.length > 0)) {
     expect((await download(reader, mediaId)).equals(content)).toBe(true);
   }
@@ -31,7 +31,7 @@ export async function openingNotices(member: User, capsuleId: string) {
   return (await noticesOf(member, 'opened')).filter((notice) => notice.capsuleId === capsuleId);
 }
 
-export async function expectOpenedOnce(members: User[], capsuleId: string, approved: Draft) {
+export async function expectOpenedOnce(members: User[], capsuleId: string, approved: Upload) {
   for (const member of members) {
     expect((await member.call('getCapsule', byId(capsuleId))).state).toBe('open');
     expect((await memoriesOf(member, capsuleId)).map(({ id }) => id)).toEqual([approved.id]);

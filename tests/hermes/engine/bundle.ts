@@ -38,7 +38,7 @@ export async function bundleForHermes(entry: string) {
         import './newerEngine';
         import './reactNative';
         import './expo';
-        import '@/platform/globals';
+        import '@/platform/shell/globals';
         import work from ${JSON.stringify(entry)};
         import { runWork } from './host';
         runWork(work);`,

@@ -5,9 +5,9 @@ import { nobleEngine } from '@/crypto/nobleEngine';
 import { generatePhrase, readPhrase } from '@/crypto/phrase';
 import { seal } from '@/crypto/sealedBox';
 import { decryptStream, encryptStream } from '@/crypto/stream';
-import { sourceFromBytes } from '@/services/byteSource';
-import { findInvitationSecret, invitationLink } from '@/services/invitationLink';
-import { failureCode } from '@/services/problems';
+import { failureCode } from '@/services/failures';
+import { findInvitationSecret, invitationLink } from '@/services/join/invitationLink';
+import { sourceFromBytes } from '@/services/media/byteSource';
 
 import { inPieces, openVectors } from '../../frozen/openVectors';
 

@@ -1,9 +1,9 @@
 import { readAll } from '@/crypto/byteReader';
 import { nobleEngine } from '@/crypto/nobleEngine';
-import { sourceFromBytes } from '@/services/byteSource';
-import { photoFaultReason } from '@/services/photo/fault';
+import { sourceFromBytes } from '@/services/media/byteSource';
+import { photoFailureReason } from '@/services/photo/photoFailure';
 import { preparePhoto } from '@/services/photo/preparePhoto';
-import { ClipProblem } from '@/services/video/clipProblem';
+import { ClipFailure } from '@/services/video/clipFailure';
 import { loadClipTools } from '@/services/video/loadClipTools';
 import { firstRange } from '@/services/video/trimRange';
 import { encodeWav } from '@/services/voice/wav';
@@ -22,7 +22,7 @@ export function photos({ files, rendered }) {
   };
   return inTurn(files, (file) =>
     preparePhoto(sourceFromBytes(file), { renderer, sha256: nobleEngine.sha256 }).catch(
-      (error) => photoFaultReason(error) ?? Promise.reject(error),
+      (error) => photoFailureReason(error) ?? Promise.reject(error),
     ),
   );
 }
@@ -42,7 +42,7 @@ async function trimAndClean(file) {
 export function clips({ files }) {
   return inTurn(files, (file) =>
     trimAndClean(file).catch((error) =>
-      error instanceof ClipProblem ? error.fault : Promise.reject(error),
+      error instanceof ClipFailure ? error.reason : Promise.reject(error),
     ),
   );
 }

@@ -2,8 +2,8 @@ import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
 
 import { fromBase64, toBase64 } from '@/crypto/encoding';
 import { nobleEngine } from '@/crypto/nobleEngine';
-import { sourceFromBytes } from '@/services/byteSource';
 import { Client } from '@/services/client';
+import { sourceFromBytes } from '@/services/media/byteSource';
 
 import { MemoryDevice } from '../../../tools/support/memoryDevice';
 import stored from '../../frozen/v1/stored.json';

@@ -20,11 +20,11 @@ export function rules() {
   const standings = ROLES.flatMap((role) => CAPSULE_STATES.map((state) => ({ role, state })));
   const family = '👨‍👩‍👧‍👦';
   return {
-    standings: standings.map((standing) => [
-      whyNotSeal(standing, 1),
-      whyNotMoveOpening(standing),
-      whyNotChangeRole(standing, { from: 'owner', to: 'viewer' }, { owners: 1 }),
-      REVIEW_STATES.map((review) => isAccountedTo(standing, { review, isOwn: false })),
+    standings: standings.map((access) => [
+      whyNotSeal(access, 1),
+      whyNotMoveOpening(access),
+      whyNotChangeRole(access, { from: 'owner', to: 'viewer' }, { owners: 1 }),
+      REVIEW_STATES.map((review) => isAccountedTo(access, { review, isOwn: false })),
     ]),
     opening: [-DAY, HOUR, DAY].map((opensAt) => [toInstant(opensAt), whyNotOpenAt(opensAt, 0)]),
     captions: [0, 1].map((over) =>

@@ -3,7 +3,7 @@ import { once } from 'node:events';
 
 import * as SecureStore from 'expo-secure-store';
 
-import { serverAddress } from '@/platform/serverAddress';
+import { serverAddress } from '@/platform/device/serverAddress';
 import { getClient } from '@/state/client';
 
 import { Actor } from '../../../tools/support/actor';

@@ -69,7 +69,7 @@ globalThis.expo.modules.PhotoDecoder = {
 // React Native runs these as tasks of their own, after whatever else is waiting.
 globalThis.requestIdleCallback = setImmediate;
 
-require('@/platform/globals');
+require('@/platform/shell/globals');
 
 require('../../../node_modules/expo-file-system/mocks/FileSystem').FileSystemUploadTask.prototype.start =
   async (url, file, { httpMethod, headers }) => {

@@ -1,0 +1,91 @@
+import { memo, type ReactNode, useCallback, useState } from 'react';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { EmptyState, FLOATING_CLEARANCE } from '@/components/kit';
+import { QueuedMemorySheet } from '@/components/queue/QueuedMemorySheet';
+import { openViewer } from '@/components/viewer/openViewer';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useIsOnline, useNow, useSession } from '@/state/hooks';
+import { useLocale, useT } from '@/state/locale';
+import { useReviewDecisions, useMemoryList } from '@/state/memories/memoryHooks';
+import { spacing } from '@/theme';
+
+import { Tile } from './Tile';
+import { lookOfMemory, lookOfQueued } from './tileFacts';
+import { TileGrid } from './TileGrid';
+import { type GridEntry, isQueued, useCurrentEntry, useGridEntries } from './useGridEntries';
+
+interface EntryTileProps {
+  entry: GridEntry;
+  now: number | null;
+  onOpenQueued(id: string): void;
+}
+
+const EntryTile = memo(function EntryTile({
+  entry: listed,
+  now,
+  onOpenQueued,
+}: EntryTileProps): ReactNode {
+  const entry = useCurrentEntry(listed);
+  useLocale();
+  const isOnline = useIsOnline();
+  const ownName = useSession().account?.displayName ?? '';
+  return (
+    <Tile
+      memoryId={entry.id}
+      content={entry.details?.content ?? null}
+      look={isQueued(entry) ? lookOfQueued(entry, ownName, isOnline) : lookOfMemory(entry, now)}
+      onPress={() => (isQueued(entry) ? onOpenQueued(entry.id) : openViewer(entry))}
+    />
+  );
+});
+
+interface MemoryGridProps {
+  /** One that is collecting or open. */
+  capsule: DecryptedCapsule;
+  /** Scrolls with the tiles, inside the gutters. */
+  header?: ReactNode;
+}
+
+/** Every memory that this member may see, newest first, after those still on their way. */
+export function MemoryGrid({ capsule, header }: MemoryGridProps): ReactNode {
+  const t = useT();
+  const { bottom } = useSafeAreaInsets();
+  const { cache } = useReviewDecisions(capsule);
+  const list = useMemoryList(cache, 'all');
+  const entries = useGridEntries(cache, list);
+  const clock = useNow();
+  const [queuedId, setQueuedId] = useState<string | null>(null);
+  const isOpen = capsule.state === 'open';
+  const now = isOpen ? null : clock;
+  const audience = isOpen ? 'open' : capsule.role === 'owner' ? 'owner' : 'contributor';
+
+  const renderItem = useCallback(
+    ({ item }: { item: GridEntry }) => (
+      <EntryTile entry={item} now={now} onOpenQueued={setQueuedId} />
+    ),
+    [now],
+  );
+
+  return (
+    <>
+      <TileGrid
+        items={entries}
+        list={list}
+        source={cache.lists.all}
+        header={header}
+        renderItem={renderItem}
+        getItemType={({ details }) => details?.content.kind}
+        clearance={FLOATING_CLEARANCE + Math.max(bottom, spacing.lg)}
+        empty={
+          <EmptyState
+            icon="images-outline"
+            title={t(isOpen ? 'memory.empty.openTitle' : 'memory.empty.title')}
+            message={t(`memory.empty.${audience}`)}
+          />
+        }
+      />
+      {queuedId && <QueuedMemorySheet memoryId={queuedId} onClose={() => setQueuedId(null)} />}
+    </>
+  );
+}

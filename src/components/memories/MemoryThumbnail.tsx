@@ -1,0 +1,72 @@
+import { memo, type ReactNode, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { Chip, Icon, type IconName, Text } from '@/components/kit';
+import { LetterPage } from '@/components/letter/LetterPage';
+import { Waveform } from '@/components/voice/Waveform';
+import type { MemoryContent } from '@/domain/details';
+import { useFormat } from '@/state/locale';
+import { useMediaUri } from '@/state/media/useMediaUri';
+import { colors, spacing, washes } from '@/theme';
+
+import { Picture } from './Picture';
+
+interface MemoryThumbnailProps {
+  memoryId: string;
+  /** Null for a memory that could not be decrypted. */
+  content: MemoryContent | null;
+}
+
+function Poster({ memoryId, fallback }: { memoryId: string; fallback?: IconName }): ReactNode {
+  const { uri, error } = useMediaUri(memoryId, 'thumbnail');
+  const [undrawable, setUndrawable] = useState<string | null>(null);
+  if (error || (uri && uri === undrawable)) {
+    return fallback ? <Icon name={fallback} size={26} tone="tertiary" /> : null;
+  }
+  return <Picture uri={uri} contentFit="cover" onError={() => setUndrawable(uri)} />;
+}
+
+/** Any kind of memory, small and still. It fills its parent, which names it and rounds it. */
+export const MemoryThumbnail = memo(function MemoryThumbnail({
+  memoryId,
+  content,
+}: MemoryThumbnailProps): ReactNode {
+  const format = useFormat();
+  if (content?.kind === 'letter') return <LetterPage content={content} size="tile" />;
+  return (
+    <View aria-hidden style={[styles.fill, content && styles[content.kind]]}>
+      {!content && <Icon name="alert-circle-outline" size={26} tone="tertiary" />}
+      {content?.kind === 'photo' && <Poster memoryId={memoryId} fallback="alert-circle-outline" />}
+      {content?.kind === 'video' && (
+        <>
+          <Poster memoryId={memoryId} />
+          <Chip
+            tone="dark"
+            icon="play"
+            label={format.duration(content.durationMs)}
+            style={styles.length}
+          />
+        </>
+      )}
+      {content?.kind === 'voice' && (
+        <>
+          <View style={styles.waveform}>
+            <Waveform waveform={content.waveform} />
+          </View>
+          <Text variant="micro" maxFontSizeMultiplier={1.2}>
+            {format.duration(content.durationMs)}
+          </Text>
+        </>
+      )}
+    </View>
+  );
+});
+
+const styles = StyleSheet.create({
+  fill: { flex: 1, alignItems: 'center', justifyContent: 'center', backgroundColor: colors.track },
+  photo: {},
+  video: { backgroundColor: colors.graphiteLight },
+  voice: { backgroundColor: washes.lilac },
+  length: { alignSelf: 'center' },
+  waveform: { alignSelf: 'stretch', height: 30, marginHorizontal: spacing.md },
+});

@@ -1,0 +1,28 @@
+import type { IconName } from '@/components/kit';
+import type { MemoryKind } from '@/domain/model';
+import type { DecryptedMemory } from '@/services/memories/memories';
+import type { StatusTone } from '@/theme';
+
+export const KIND_ICONS: Record<MemoryKind, IconName> = {
+  photo: 'image-outline',
+  video: 'videocam-outline',
+  voice: 'mic-outline',
+  letter: 'mail-outline',
+};
+
+export const BADGES = {
+  pending: { icon: 'time-outline', tone: 'dark' },
+  approved: { icon: 'checkmark', tone: 'success' },
+  left_out: { icon: 'close', tone: 'danger' },
+  faded: { icon: 'hourglass-outline', tone: 'danger' },
+} as const satisfies Record<string, { icon: IconName; tone: StatusTone }>;
+
+export function badgeOf({ review, hasFaded }: DecryptedMemory): keyof typeof BADGES {
+  return hasFaded ? 'faded' : review;
+}
+
+/** Null once the fade day has passed: the badge then stands alone. */
+export function msUntilFade({ fadeAt }: DecryptedMemory, now: number): number | null {
+  const ms = Date.parse(fadeAt) - now;
+  return ms > 0 ? ms : null;
+}

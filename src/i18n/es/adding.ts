@@ -1,0 +1,122 @@
+import type { Catalogue } from '../catalogue';
+
+export const adding: Catalogue['adding'] = {
+  title: 'Nuevo recuerdo',
+  kindLabel: 'Tipo de recuerdo',
+  kind: {
+    photo: 'Foto',
+    video: 'Vídeo',
+    voice: 'Voz',
+    letter: 'Carta',
+  },
+  addingTo: 'Se añade a %{title}',
+  opens: 'Se abre el %{date}',
+  chooseCapsule: 'Elige una cápsula',
+  untitled: 'Cápsula',
+  noCapsule: {
+    title: 'Ninguna cápsula admite recuerdos',
+    message:
+      'Los recuerdos van a una cápsula que aún los admite y en la que eres responsable o colaborador.',
+    draftKept: 'Tu borrador se guarda en este dispositivo.',
+    create: 'Crear una cápsula',
+    join: 'Unirse con una invitación',
+  },
+  details: {
+    caption: 'Descripción',
+    captionPlaceholder: '¿Qué quieres que recuerden?',
+    date: 'Fecha',
+    ownDates: 'Si la dejas vacía, cada foto conserva el día en que se hizo.',
+    defaultDate: 'Si la dejas vacía, será el %{date}.',
+    badDate: 'Escribe una fecha válida.',
+    place: 'Lugar',
+    placePlaceholder: 'El jardín de la abuela',
+    people: 'Quién aparece',
+    findPerson: 'Buscar a alguien',
+    tooManyPeople: 'Elige como máximo %{count} personas.',
+    forAll: 'Para las %{count} fotos',
+  },
+  surprise: {
+    toggle: 'Que sea una sorpresa',
+    detail: 'Oculto para todos, también para los demás responsables, hasta la apertura.',
+    preview: 'Ver la sorpresa',
+    title: 'Tu sorpresa',
+    message: 'Nadie más puede revisar una sorpresa, así que la revisas tú aquí.',
+    approveAndAdd: 'Aprobar y añadir',
+    approveAndSave: 'Aprobar y guardar',
+    ownersOnly: 'Solo un responsable puede añadir sorpresas. Desactívala o elige otra cápsula.',
+  },
+  add: 'Añadir a la cápsula',
+  preparing: 'Preparando las fotos…',
+  early: {
+    title: 'Añadiendo tus fotos',
+    message:
+      'Cada una se envía en cuanto está lista. Deja la app abierta hasta que estén todas preparadas.',
+  },
+  added: {
+    one: 'Recuerdo añadido',
+    other: '%{count} recuerdos añadidos',
+  },
+  notAdded: 'No se añadió. Tu borrador se conserva.',
+  rescue: {
+    kept: 'La app se cerró mientras añadías un recuerdo. Está guardado como borrador.',
+    lost: 'La app se cerró mientras añadías un recuerdo y no se ha podido guardar.',
+    open: 'Abrir',
+  },
+  draft: {
+    saved: 'Borrador guardado',
+    saving: 'Guardando el borrador…',
+    notSaved: 'Tu borrador sigue aquí, pero sin guardar. No cierres la app.',
+    discard: 'Borrar el borrador',
+    discardTitle: '¿Borrar este borrador?',
+    discardMessage: 'Lo que escribiste o grabaste aquí no se podrá recuperar.',
+    otherCapsule: 'Empezaste este borrador para «%{title}».',
+    switchBack: 'Cambiar a esa cápsula',
+    replaceTitle: '¿Borrar esta grabación?',
+    replaceMessage: 'Se quitará del borrador para que puedas empezar de nuevo.',
+    closedCapsule:
+      'Empezaste este borrador para una cápsula que ya no lo admite. Revisa la cápsula de arriba antes de añadirlo.',
+    confirmTitle: '¿Añadirlo a «%{title}»?',
+    confirmMessage: 'Empezaste este borrador para otra cápsula.',
+  },
+  strip: {
+    count: {
+      one: '%{count} foto',
+      other: '%{count} fotos',
+    },
+    hint: 'Toca una para sus detalles',
+    photo: 'Foto %{place} de %{total}',
+    remove: 'Quitar la foto %{place}',
+    removed: 'Foto quitada',
+    previous: 'Foto anterior',
+    next: 'Foto siguiente',
+    ownDetails: 'Con detalles',
+    onlyThis: 'Lo que cambies aquí es solo para esta foto.',
+    useShared: 'Usar los detalles comunes',
+    open: 'Foto %{place}',
+  },
+  repeat: {
+    badge: 'Ya añadida',
+    title: {
+      one: 'Ya añadiste esta foto',
+      other: 'Ya añadiste estas %{count} fotos',
+    },
+    message:
+      'La misma imagen ya está en esta cápsula, va de camino o aparece antes en esta selección.',
+    skip: 'Omitir duplicadas',
+    addAnyway: 'Añadir igualmente',
+    nothingNew: 'No hay nada nuevo que añadir',
+  },
+  edit: {
+    letterTitle: 'Editar carta',
+    detailsTitle: 'Editar detalles',
+    warning:
+      'Al guardar, este recuerdo vuelve a quedar pendiente: un responsable lo revisa otra vez y sus %{count} días empiezan de nuevo.',
+    save: 'Guardar cambios',
+    saved: 'Cambios guardados',
+    notSaved: 'No se envió. Tus cambios se conservan en este dispositivo.',
+    changedElsewhere:
+      'Este recuerdo se editó en otro dispositivo después de que empezaras. Al guardar, sustituyes esa versión.',
+    asNewLetter: 'Conservar como carta nueva',
+    title: 'Editar recuerdo',
+  },
+};

@@ -1,0 +1,122 @@
+import type { Catalogue } from '../catalogue';
+
+export const adding: Catalogue['adding'] = {
+  title: 'Nieuwe herinnering',
+  kindLabel: 'Soort herinnering',
+  kind: {
+    photo: 'Foto',
+    video: 'Video',
+    voice: 'Spraak',
+    letter: 'Brief',
+  },
+  addingTo: 'Toevoegen aan %{title}',
+  opens: 'Gaat open op %{date}',
+  chooseCapsule: 'Kies een capsule',
+  untitled: 'Capsule',
+  noCapsule: {
+    title: 'Geen capsule verzamelt nu',
+    message:
+      'Herinneringen gaan in een capsule die nog verzamelt en waarin je beheerder of bijdrager bent.',
+    draftKept: 'Je concept blijft op dit apparaat bewaard.',
+    create: 'Capsule maken',
+    join: 'Meedoen met een uitnodiging',
+  },
+  details: {
+    caption: 'Bijschrift',
+    captionPlaceholder: 'Wat moet iedereen onthouden?',
+    date: 'Datum',
+    ownDates: 'Laat je dit leeg, dan houdt elke foto zijn eigen opnamedag.',
+    defaultDate: 'Laat leeg voor %{date}.',
+    badDate: 'Vul een bestaande datum in.',
+    place: 'Plaats',
+    placePlaceholder: 'De tuin van oma',
+    people: 'Wie erbij is',
+    findPerson: 'Iemand zoeken',
+    tooManyPeople: 'Kies hoogstens %{count} personen.',
+    forAll: "Voor alle %{count} foto's",
+  },
+  surprise: {
+    toggle: 'Maak er een verrassing van',
+    detail: 'Tot de opening voor iedereen verborgen, ook voor andere beheerders.',
+    preview: 'Verrassing bekijken',
+    title: 'Je verrassing',
+    message: 'Niemand anders kan een verrassing beoordelen, dus dat doe je hier zelf.',
+    approveAndAdd: 'Goedkeuren en toevoegen',
+    approveAndSave: 'Goedkeuren en opslaan',
+    ownersOnly:
+      'Alleen een beheerder kan een verrassing toevoegen. Zet dit uit of kies een andere capsule.',
+  },
+  add: 'Aan capsule toevoegen',
+  preparing: "Foto's voorbereiden…",
+  early: {
+    title: 'Je foto’s worden toegevoegd',
+    message:
+      'Elke foto wordt verstuurd zodra ze klaar is. Houd de app open tot ze allemaal zijn voorbereid.',
+  },
+  added: {
+    one: 'Herinnering toegevoegd',
+    other: '%{count} herinneringen toegevoegd',
+  },
+  notAdded: 'Niet toegevoegd. Je concept is bewaard.',
+  rescue: {
+    kept: 'De app sloot terwijl je een herinnering toevoegde. Die is als concept bewaard.',
+    lost: 'De app sloot terwijl je een herinnering toevoegde. Die kon niet worden bewaard.',
+    open: 'Openen',
+  },
+  draft: {
+    saved: 'Concept opgeslagen',
+    saving: 'Concept opslaan…',
+    notSaved: 'Je concept is er nog, maar is niet opgeslagen. Houd de app open.',
+    discard: 'Concept weggooien',
+    discardTitle: 'Dit concept weggooien?',
+    discardMessage: 'Wat je hier hebt geschreven of opgenomen, is daarna weg.',
+    otherCapsule: 'Je bent dit concept begonnen voor ‘%{title}’.',
+    switchBack: 'Naar die capsule',
+    replaceTitle: 'Deze opname weggooien?',
+    replaceMessage: 'Ze wordt uit het concept verwijderd, zodat je opnieuw kunt beginnen.',
+    closedCapsule:
+      'Je bent dit concept begonnen voor een capsule die het niet meer aanneemt. Controleer de capsule hierboven voor je het toevoegt.',
+    confirmTitle: 'Toevoegen aan ‘%{title}’?',
+    confirmMessage: 'Je bent dit concept begonnen voor een andere capsule.',
+  },
+  strip: {
+    count: {
+      one: '%{count} foto',
+      other: "%{count} foto's",
+    },
+    hint: 'Tik voor eigen gegevens',
+    photo: 'Foto %{place} van %{total}',
+    remove: 'Foto %{place} verwijderen',
+    removed: 'Foto verwijderd',
+    previous: 'Vorige foto',
+    next: 'Volgende foto',
+    ownDetails: 'Eigen gegevens',
+    onlyThis: 'Wat je hier wijzigt, geldt alleen voor deze foto.',
+    useShared: 'Gedeelde gegevens gebruiken',
+    open: 'Foto %{place}',
+  },
+  repeat: {
+    badge: 'Al toegevoegd',
+    title: {
+      one: 'Je hebt deze foto al toegevoegd',
+      other: "Je hebt deze %{count} foto's al toegevoegd",
+    },
+    message: 'Dezelfde foto zit al in deze capsule, is onderweg of staat eerder in deze selectie.',
+    skip: 'Dubbele overslaan',
+    addAnyway: 'Toch toevoegen',
+    nothingNew: 'Niets nieuws om toe te voegen',
+  },
+  edit: {
+    letterTitle: 'Brief bewerken',
+    detailsTitle: 'Gegevens bewerken',
+    warning:
+      'Na het opslaan staat deze herinnering weer in afwachting: een beheerder beoordeelt haar opnieuw en de %{count} dagen beginnen van voren af aan.',
+    save: 'Wijzigingen opslaan',
+    saved: 'Wijzigingen opgeslagen',
+    notSaved: 'Niet verstuurd. Je wijzigingen blijven op dit apparaat.',
+    changedElsewhere:
+      'Deze herinnering is intussen op een ander apparaat bewerkt. Opslaan vervangt die versie.',
+    asNewLetter: 'Als nieuwe brief bewaren',
+    title: 'Herinnering bewerken',
+  },
+};

@@ -1,0 +1,100 @@
+import type {
+  IncomingFileListener,
+  PickedFile,
+  PickKind,
+  PickRequest,
+  PickResult,
+} from '@/services/adding/pickedFile';
+import { sourceFromBlob } from '@/services/media/byteSource';
+
+// Desktop systems often have no type for the extensions named here, and would hide such files.
+const ACCEPTED: Record<PickKind, string> = {
+  photo: 'image/*,.heic,.heif',
+  video: 'video/*,.mov,.m4v',
+};
+
+export function toPickedFile(file: File): PickedFile {
+  let uri: string | undefined;
+  return {
+    name: file.name,
+    source: sourceFromBlob(file),
+    // Made only when asked for, since the page waits on another process for each.
+    get uri() {
+      return (uri ??= URL.createObjectURL(file));
+    },
+    blob: file,
+    discard: () => void (uri && URL.revokeObjectURL(uri)),
+  };
+}
+
+/** Not expo-image-picker, which on the web loads every file and fails them all for one bad type. */
+export function pickMedia({ kind, from, limit }: PickRequest): Promise<PickResult> {
+  const input = document.createElement('input');
+  input.type = 'file';
+  input.accept = ACCEPTED[kind];
+  input.multiple = limit > 1;
+  input.hidden = true;
+  if (from === 'camera') input.setAttribute('capture', 'environment');
+  // Safari sends no events from an input that is not in the page.
+  document.body.append(input);
+
+  return new Promise((resolve) => {
+    function finish(): void {
+      const files = Array.from(input.files ?? [], toPickedFile);
+      input.remove();
+      resolve(files.length > 0 ? { outcome: 'picked', files } : { outcome: 'cancelled' });
+    }
+    // In a task of its own: the browser has just spent this one opening every file.
+    input.addEventListener('change', () => setTimeout(finish));
+    input.addEventListener('cancel', finish);
+    input.click();
+  });
+}
+
+export async function takeInterruptedPick(): Promise<PickedFile[]> {
+  return [];
+}
+
+export function canDropFiles(): boolean {
+  return matchMedia('(pointer: fine)').matches;
+}
+
+export function watchIncomingFiles({ onFiles, onDragChange }: IncomingFileListener): () => void {
+  const watching = new AbortController();
+  const options = { signal: watching.signal };
+  // Crossing from one element to the next sends an enter and then a leave.
+  let depth = 0;
+
+  function moveDrag(event: DragEvent, nextDepth: number): void {
+    if (!event.dataTransfer?.types.includes('Files')) return;
+    // Otherwise the browser would leave the app to show the file.
+    event.preventDefault();
+    depth = Math.max(0, nextDepth);
+    onDragChange(depth > 0);
+  }
+
+  function receive(event: Event, data: DataTransfer | null): void {
+    if (!data?.files.length) return;
+    event.preventDefault();
+    onFiles(Array.from(data.files, toPickedFile));
+  }
+
+  function drop(event: DragEvent): void {
+    moveDrag(event, 0);
+    receive(event, event.dataTransfer);
+  }
+
+  function paste(event: ClipboardEvent): void {
+    // Word processors put a picture of the copied text beside it: in a field, the text is meant.
+    const isTyping = event.target instanceof Element && event.target.matches('input, textarea');
+    if (isTyping && event.clipboardData?.types.includes('text/plain')) return;
+    receive(event, event.clipboardData);
+  }
+
+  window.addEventListener('dragenter', (event) => moveDrag(event, depth + 1), options);
+  window.addEventListener('dragover', (event) => moveDrag(event, Math.max(depth, 1)), options);
+  window.addEventListener('dragleave', (event) => moveDrag(event, depth - 1), options);
+  window.addEventListener('drop', drop, options);
+  window.addEventListener('paste', paste, options);
+  return () => watching.abort();
+}

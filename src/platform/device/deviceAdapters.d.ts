@@ -1,0 +1,3 @@
+import type { Adapters } from '@/services/device/adapters';
+
+export function createDeviceAdapters(): Adapters;

@@ -1,3 +1,0 @@
-import type { Adapters } from '@/services/adapters';
-
-export function createDeviceAdapters(): Adapters;

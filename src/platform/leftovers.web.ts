@@ -1,7 +1,0 @@
-import type { Leftovers } from '@/services/rescue';
-
-const findNone = async (): Promise<never[]> => [];
-
-export const leftovers: Leftovers = { owner: () => null, handTo() {}, find: findNone };
-
-export const findAfterRebuild = findNone;

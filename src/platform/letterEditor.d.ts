@@ -1,8 +1,0 @@
-import type { ComponentType } from 'react';
-
-import type { LetterInputProps } from './letterInput/types';
-
-/** Gets the editor's code, which a browser downloads only now. Rejects when that fails. */
-export function fetchLetterEditor(): Promise<{
-  startLetterInput(): ComponentType<LetterInputProps>;
-}>;

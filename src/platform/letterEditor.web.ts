@@ -1,4 +1,0 @@
-import type * as Adapter from './letterEditor';
-
-export const fetchLetterEditor: typeof Adapter.fetchLetterEditor = () =>
-  import('./letterInput/browserChunk');

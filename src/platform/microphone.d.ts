@@ -1,4 +1,0 @@
-import type { Microphone } from '@/services/voice/microphone';
-
-/** Asks for the microphone if need be and starts recording. Rejects with a `DeviceRefusal`. */
-export function startMicrophone(): Promise<Microphone>;

@@ -1,0 +1,6 @@
+import '../kit/preloadFonts.web';
+
+import { z } from 'zod';
+
+// Zod would otherwise compile its parsers with eval, which the content security policy forbids.
+z.config({ jitless: true });

@@ -1,0 +1,133 @@
+import { decryptCover, decryptTitle, encryptCover, encryptTitle } from '@/crypto/capsuleFace';
+import { type CapsuleKeys, encryptJoinKey, faceKeyOf, makeGrants } from '@/crypto/capsuleKeys';
+import { randomKey } from '@/crypto/context';
+import type { Bytes } from '@/crypto/engine';
+import { newId } from '@/crypto/ids';
+import type { Capsule } from '@/domain/api/capsules';
+import { isRefusal } from '@/domain/refusals';
+import { titleField } from '@/domain/text';
+import { toInstant } from '@/domain/time';
+
+import type { Session } from '../account/session';
+import { allPages, type ApiClient } from '../api/apiClient';
+import { isFailure, unlessUnreadable } from '../failures';
+import type { KeyRing } from './keyRing';
+
+/** A capsule with its title decrypted (null if that failed) and no keys in it. */
+export type DecryptedCapsule = Omit<Capsule, 'keys' | 'encTitle'> & { title: string | null };
+
+export interface CapsuleFields {
+  title: string;
+  /** Epoch milliseconds. */
+  opensAt: number;
+  /** A JPEG within `LIMITS.coverBytes`. */
+  cover: Bytes | null;
+}
+
+function newCover(faceKey: Bytes, jpeg: Bytes | null): { id: string; ciphertext: string } | null {
+  const id = newId();
+  return jpeg && { id, ciphertext: encryptCover(faceKey, id, jpeg) };
+}
+
+function isUnreachable(error: unknown): boolean {
+  return isFailure(error, 'offline') || isRefusal(error, 'unavailable');
+}
+
+/** Reads fall back to the copy on this device when the server cannot be reached. */
+export class CapsuleService {
+  constructor(
+    private readonly api: ApiClient,
+    private readonly session: Session,
+    private readonly keyRing: KeyRing,
+  ) {}
+
+  /** Newest first. */
+  async list(): Promise<DecryptedCapsule[]> {
+    const before = await this.keyRing.capsules();
+    try {
+      const current = await allPages((query) => this.api.call('listCapsules', { query }));
+      const currentIds = new Set(current.map(({ id }) => id));
+      await this.keyRing.remember(current);
+      await this.keyRing.forget(before.map(({ id }) => id).filter((id) => !currentIds.has(id)));
+    } catch (error) {
+      if (!isUnreachable(error) || before.length === 0) throw error;
+    }
+    const capsules = await this.keyRing.capsules();
+    capsules.sort((a, b) => Date.parse(b.createdAt) - Date.parse(a.createdAt));
+    return capsules.map((capsule) => this.open(capsule));
+  }
+
+  async get(id: string): Promise<DecryptedCapsule> {
+    try {
+      return await this.adopt(await this.api.call('getCapsule', { params: { id } }));
+    } catch (error) {
+      if (isRefusal(error, 'not_found')) await this.keyRing.forget([id]);
+      const known = isUnreachable(error) && (await this.keyRing.find(id));
+      if (!known) throw error;
+      return this.open(known);
+    }
+  }
+
+  /** Asks the server only if this device does not hold keys that are `enough`. */
+  async keys(
+    id: string,
+    enough: (served: Capsule['keys']) => boolean = () => true,
+  ): Promise<CapsuleKeys> {
+    const known = await this.keyRing.find(id);
+    if (!known || !enough(known.keys)) await this.get(id);
+    return this.keyRing.keysOf(id);
+  }
+
+  async create({ title, opensAt, cover }: CapsuleFields): Promise<DecryptedCapsule> {
+    const { identity } = this.session;
+    const [id, key, joinKey] = [newId(), randomKey(), randomKey()];
+    const faceKey = faceKeyOf(key);
+    const body = {
+      id,
+      encTitle: encryptTitle(faceKey, id, titleField.parse(title)),
+      cover: newCover(faceKey, cover),
+      opensAt: toInstant(opensAt),
+      encJoinKey: encryptJoinKey(identity, id, joinKey),
+      grants: makeGrants({ id, key }, { ...identity, joinKey }),
+    };
+    return this.adopt(await this.api.call('createCapsule', { body }));
+  }
+
+  async update(id: string, changes: Partial<CapsuleFields>): Promise<DecryptedCapsule> {
+    const { faceKey } = await this.keys(id);
+    const { title, opensAt, cover } = changes;
+    const body = {
+      ...(title !== undefined && { encTitle: encryptTitle(faceKey, id, titleField.parse(title)) }),
+      ...(cover !== undefined && { cover: newCover(faceKey, cover) }),
+      ...(opensAt !== undefined && { opensAt: toInstant(opensAt) }),
+    };
+    return this.adopt(await this.api.call('updateCapsule', { params: { id }, body }));
+  }
+
+  /** The cover's JPEG. */
+  async cover(id: string): Promise<Bytes> {
+    const cover = await this.api.call('getCover', { params: { id } });
+    return decryptCover((await this.keys(id)).faceKey, cover.id, cover.ciphertext);
+  }
+
+  async seal(id: string): Promise<DecryptedCapsule> {
+    return this.adopt(await this.api.call('sealCapsule', { params: { id } }));
+  }
+
+  async leave(id: string, successorMembershipId?: string): Promise<void> {
+    await this.api.call('leaveCapsule', { params: { id }, body: { successorMembershipId } });
+    await this.keyRing.forget([id]);
+  }
+
+  private async adopt(capsule: Capsule): Promise<DecryptedCapsule> {
+    await this.keyRing.remember([capsule]);
+    return this.open(capsule);
+  }
+
+  private open({ keys: _keys, encTitle, ...capsule }: Capsule): DecryptedCapsule {
+    const title = unlessUnreadable(() =>
+      decryptTitle(this.keyRing.keysOf(capsule.id).faceKey, capsule.id, encTitle),
+    );
+    return { ...capsule, title };
+  }
+}

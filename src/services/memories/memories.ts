@@ -1,0 +1,100 @@
+import type { CapsuleKeys } from '@/crypto/capsuleKeys';
+import { decryptDetails, encryptDetails, unwrapMemoryKey } from '@/crypto/memoryKeys';
+import type { Decision, DecisionResult, Memory, MemoryFilter } from '@/domain/api/memories';
+import type { Page } from '@/domain/api/route';
+import { type MemoryDetails, memoryDetails } from '@/domain/details';
+import { LIMITS } from '@/domain/limits';
+
+import type { Session } from '../account/session';
+import type { ApiClient } from '../api/apiClient';
+import type { CapsuleService } from '../capsule/capsules';
+import { unlessUnreadable } from '../failures';
+import type { MediaReader } from '../media/mediaReader';
+import { mapInSlices } from './mapInSlices';
+
+/** A memory with its details decrypted (null if that failed) and no keys in it. */
+export type DecryptedMemory = Omit<Memory, 'encMeta' | 'keyWrap' | 'surpriseKeyWrap'> & {
+  details: MemoryDetails | null;
+};
+
+export type MemoryDecision = Decision & { memoryId: string };
+
+function batchesOf<Item>(items: Item[], size: number): Item[][] {
+  return Array.from({ length: Math.ceil(items.length / size) }, (_, index) =>
+    items.slice(index * size, (index + 1) * size),
+  );
+}
+
+/** Uploaded memories. Reading one also lets the `MediaReader` fetch its parts. */
+export class MemoryService {
+  constructor(
+    private readonly api: ApiClient,
+    private readonly session: Session,
+    private readonly capsules: CapsuleService,
+    private readonly media: MediaReader,
+  ) {}
+
+  async page(
+    capsuleId: string,
+    query: MemoryFilter & { cursor?: string; limit?: number } = {},
+  ): Promise<Page<DecryptedMemory>> {
+    const page = await this.api.call('listMemories', { params: { id: capsuleId }, query });
+    return { ...page, items: await this.openAll(capsuleId, page.items) };
+  }
+
+  /** Those that are gone or hidden are left out. */
+  async lookUp(capsuleId: string, ids: string[]): Promise<DecryptedMemory[]> {
+    const pages = await Promise.all(
+      batchesOf(ids, LIMITS.pageSize).map((memoryIds) =>
+        this.api.call('lookUpMemories', { params: { id: capsuleId }, body: { memoryIds } }),
+      ),
+    );
+    const found = pages.flatMap(({ items }) => items);
+    const foundIds = new Set(found.map(({ id }) => id));
+    for (const id of ids) if (!foundIds.has(id)) this.media.forgetMemory(id);
+    return this.openAll(capsuleId, found);
+  }
+
+  async edit(seen: DecryptedMemory, details: MemoryDetails): Promise<DecryptedMemory> {
+    const { id, revision } = seen;
+    const next = { id, revision: revision + 1 };
+    const encMeta = encryptDetails(this.media.keyOf(id), next, memoryDetails.parse(details));
+    const body = { seenRevision: revision, encMeta };
+    const edited = await this.api.call('editMemory', { params: { id }, body });
+    return this.open(await this.capsules.keys(edited.capsuleId), edited);
+  }
+
+  async delete(id: string): Promise<void> {
+    await this.api.call('deleteMemory', { params: { id } });
+    this.media.forgetMemory(id);
+  }
+
+  /** A result for each decision, in one request. Fails at once when offline. */
+  async decide(capsuleId: string, all: MemoryDecision[]): Promise<DecisionResult[]> {
+    const results: DecisionResult[] = [];
+    for (const decisions of batchesOf(all, LIMITS.decisionsPerRequest)) {
+      const input = { params: { id: capsuleId }, body: { decisions } };
+      results.push(...(await this.api.call('reviewMemories', input)).results);
+    }
+    return results;
+  }
+
+  private async openAll(capsuleId: string, memories: Memory[]): Promise<DecryptedMemory[]> {
+    // A promotion or the opening may have released keys since this device last asked.
+    const others = memories.filter(({ author }) => author.id !== this.session.identity.userId);
+    const keys = await this.capsules.keys(capsuleId, ({ capsuleGrant, timeLockPrivateKey }) =>
+      others.every(({ isSurprise }) => (isSurprise ? timeLockPrivateKey : capsuleGrant)),
+    );
+    return mapInSlices(memories, (memory) => this.open(keys, memory));
+  }
+
+  private open(keys: CapsuleKeys, memory: Memory): DecryptedMemory {
+    const { encMeta: _encMeta, keyWrap: _wrap, surpriseKeyWrap: _escrow, ...visible } = memory;
+    const details = unlessUnreadable(() => {
+      const key = unwrapMemoryKey(keys, memory);
+      this.media.register(memory.id, { key, media: memory.media, capsuleId: memory.capsuleId });
+      return decryptDetails(key, memory);
+    });
+    return { ...visible, details: details?.content.kind === memory.kind ? details : null };
+  }
+}

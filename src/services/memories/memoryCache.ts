@@ -1,0 +1,237 @@
+import { EventEmitter } from 'eventemitter3';
+
+import type { DecisionResult } from '@/domain/api/memories';
+import type { LiveEvent } from '@/domain/api/notices';
+import type { Page } from '@/domain/api/route';
+import { LIMITS } from '@/domain/limits';
+import type { Person } from '@/domain/model';
+import { isRefusal } from '@/domain/refusals';
+import { SECOND } from '@/domain/time';
+
+import type { Client } from '../client';
+import type { DecryptedMemory } from './memories';
+import { type ListSource, type PageQuery, MemoryList } from './memoryList';
+import { type Intent, MemoryRecords } from './memoryRecords';
+import type { ListName } from './order';
+
+const RETRY_MS = 5 * SECOND;
+/** Between look-ups, so that memories streaming in redraw the screen a few times a second. */
+const GAP_MS = 200;
+
+interface CacheEvents {
+  changed: [];
+  /** Someone has just decided on a memory that was pending here. */
+  decided: [owner: Person];
+  /** Everything decrypted was dropped. */
+  cleared: [];
+}
+
+/** The memories of one capsule that the screens have read, kept current while any of them holds it. */
+export class MemoryCache extends EventEmitter<CacheEvents> {
+  readonly lists: Record<ListName, MemoryList>;
+  /** Why the last attempt to catch up failed, until one succeeds. */
+  refreshError: unknown = null;
+  private readonly records = new MemoryRecords();
+  private readonly stale = new Set<string>();
+  /** How many events are due for this device's own decisions, whose answers say it all. */
+  private readonly ownEventsDue = new Map<string, number>();
+  private isRefreshing = false;
+  private retryTimer?: ReturnType<typeof setTimeout>;
+  private holders = 0;
+  private opensAt?: string;
+
+  constructor(
+    readonly client: Client,
+    readonly capsuleId: string,
+  ) {
+    super();
+    const source: ListSource = {
+      readPage: (query) => this.readPage(query),
+      memories: () => this.records.shown.values(),
+      announce: () => this.announce(),
+    };
+    this.lists = {
+      all: new MemoryList('all', source),
+      pending: new MemoryList('pending', source),
+      approved: new MemoryList('approved', source),
+      left_out: new MemoryList('left_out', source),
+    };
+  }
+
+  /** Returns the function that lets go. When the last holder has, nothing decrypted is left. */
+  hold(): () => void {
+    const { live, queue } = this.client;
+    if (this.holders++ === 0) {
+      live.on('event', this.onEvent);
+      queue.on('delivered', this.onDelivered);
+    }
+    return () => {
+      if (--this.holders > 0) return;
+      live.off('event', this.onEvent);
+      queue.off('delivered', this.onDelivered);
+      this.clear();
+    };
+  }
+
+  readonly subscribe = (listener: () => void): (() => void) => {
+    this.on('changed', listener);
+    return () => this.off('changed', listener);
+  };
+
+  find(id: string): DecryptedMemory | undefined {
+    return this.records.shown.get(id);
+  }
+
+  /** Whether the server has said anything of this memory, if only that it is gone. */
+  knows(id: string): boolean {
+    return this.records.knows(id);
+  }
+
+  /** Reads these memories again, soon. */
+  refresh(ids: Iterable<string>): void {
+    if (this.holders === 0) return;
+    for (const id of ids) this.stale.add(id);
+    void this.readStale();
+  }
+
+  /** Moving the opening day moves fade days too, and no event names those memories. */
+  followOpening(opensAt: string): void {
+    if (this.opensAt && this.opensAt !== opensAt) void this.catchUp();
+    this.opensAt = opensAt;
+  }
+
+  async delete(id: string): Promise<void> {
+    await this.client.memories.delete(id);
+    if (this.knows(id)) this.records.store(id, null, this.records.nextSequence());
+    this.announce();
+  }
+
+  intend(intents: Intent[]): void {
+    for (const intent of intents) {
+      const { memoryId: id, review } = intent;
+      if (this.find(id)?.review !== review)
+        this.ownEventsDue.set(id, (this.ownEventsDue.get(id) ?? 0) + 1);
+      this.records.intend(intent);
+    }
+    this.announce();
+  }
+
+  /** Puts the server's answers in the place of intents. Without an answer, an intent rolls back. */
+  settle(intents: Intent[], results: DecisionResult[]): void {
+    for (const result of results) this.records.learn(result);
+    for (const intent of intents) this.records.withdraw(intent);
+    const accepted = new Set(results.flatMap(({ memoryId, refusal }) => (refusal ? [] : memoryId)));
+    const unsure = intents.map(({ memoryId }) => memoryId).filter((id) => !accepted.has(id));
+    for (const id of unsure) this.ownEventsDue.delete(id);
+    this.announce();
+    this.refresh(unsure);
+  }
+
+  private readonly onEvent = (event: LiveEvent): void => {
+    if (event.type === 'ready') void this.catchUp();
+    else if (event.type === 'memories' && event.capsuleId === this.capsuleId) {
+      this.refresh(event.memoryIds.filter((id) => !this.consumeOwnEvent(id)));
+    }
+  };
+
+  /** If someone else's event is taken for our own, ours will be taken for theirs. */
+  private consumeOwnEvent(id: string): boolean {
+    const due = this.ownEventsDue.get(id) ?? 0;
+    if (due > 1) this.ownEventsDue.set(id, due - 1);
+    else this.ownEventsDue.delete(id);
+    return due > 0;
+  }
+
+  private readonly onDelivered = (sent: { memoryId: string; capsuleId: string }): void => {
+    if (sent.capsuleId === this.capsuleId) this.refresh([sent.memoryId]);
+  };
+
+  private async catchUp(): Promise<void> {
+    this.ownEventsDue.clear();
+    const sequence = this.records.nextSequence();
+    await Promise.all(Object.values(this.lists).map((list) => list.reload()));
+    this.refresh(this.records.readBefore(sequence));
+  }
+
+  private async readPage(query: PageQuery): Promise<Page<DecryptedMemory>> {
+    const sequence = this.records.nextSequence();
+    const page = await this.guarded(this.client.memories.page(this.capsuleId, query));
+    if (!this.records.isCurrent(sequence)) return { items: [], nextCursor: null };
+    for (const memory of page.items) this.records.store(memory.id, memory, sequence);
+    return page;
+  }
+
+  private async readStale(): Promise<void> {
+    if (this.isRefreshing) return;
+    clearTimeout(this.retryTimer);
+    const ids = this.takeStale();
+    if (ids.length === 0) return;
+    const sequence = this.records.nextSequence();
+    this.isRefreshing = true;
+    try {
+      const found = await this.guarded(this.client.memories.lookUp(this.capsuleId, ids));
+      this.absorb(ids, found, sequence);
+      this.refreshError = null;
+    } catch (error) {
+      this.refreshError = error;
+      if (this.records.isCurrent(sequence)) for (const id of ids) this.stale.add(id);
+    }
+    this.announce();
+    await new Promise((resolve) => setTimeout(resolve, GAP_MS));
+    this.isRefreshing = false;
+    if (!this.refreshError) void this.readStale();
+    else if (this.stale.size > 0) this.retryTimer = setTimeout(() => this.refresh([]), RETRY_MS);
+  }
+
+  /** A memory with a decision under way waits, so that its read starts after the answer. */
+  private takeStale(): string[] {
+    const ids = [...this.stale].filter((id) => !this.records.isIntended(id));
+    for (const id of ids) this.stale.delete(id);
+    const known = ids.filter((id) => this.knows(id));
+    if (ids.length - known.length <= LIMITS.pageSize) return ids;
+    // Someone decided on far more than is on screen here: the pages in view are less to read.
+    void this.catchUp();
+    return known;
+  }
+
+  private absorb(ids: string[], found: DecryptedMemory[], sequence: number): void {
+    const byId = new Map(found.map((memory) => [memory.id, memory]));
+    for (const id of ids) {
+      const memory = byId.get(id) ?? null;
+      const wasPending = this.records.confirmedAs(id)?.review === 'pending';
+      this.records.store(id, memory, sequence);
+      if (wasPending && memory?.decidedBy) this.emit('decided', memory.decidedBy);
+    }
+  }
+
+  /** Sealed, or no longer a member: what was read goes at once, whatever the screens still believe. */
+  private async guarded<Answer>(read: Promise<Answer>): Promise<Answer> {
+    try {
+      return await read;
+    } catch (error) {
+      if (isRefusal(error, 'not_yet_open', 'not_found', 'signed_out')) this.forget();
+      throw error;
+    }
+  }
+
+  private forget(): void {
+    clearTimeout(this.retryTimer);
+    this.records.clear();
+    this.stale.clear();
+    this.ownEventsDue.clear();
+    this.emit('cleared');
+  }
+
+  private clear(): void {
+    this.forget();
+    this.refreshError = null;
+    this.opensAt = undefined;
+    for (const list of Object.values(this.lists)) list.reset();
+    this.announce();
+  }
+
+  private announce(): void {
+    for (const list of Object.values(this.lists)) list.invalidate();
+    this.emit('changed');
+  }
+}

@@ -1,0 +1,18 @@
+import type { ActivityEvent } from '@/domain/api/capsules';
+import type { Page } from '@/domain/api/route';
+import { LIMITS } from '@/domain/limits';
+
+import { serverApi, viaClient } from '../serverApi';
+
+export const { useActivityInfiniteQuery } = serverApi.injectEndpoints({
+  endpoints: (build) => ({
+    activity: build.infiniteQuery<Page<ActivityEvent>, string, string>({
+      infiniteQueryOptions: { initialPageParam: '', getNextPageParam: (page) => page.nextCursor },
+      queryFn: viaClient(({ api }, { queryArg: id, pageParam }) => {
+        const query = { cursor: pageParam || undefined, limit: LIMITS.pageSize };
+        return api.call('listActivity', { params: { id }, query });
+      }),
+      providesTags: (_pages, _error, id) => [{ type: 'Activity', id }],
+    }),
+  }),
+});

@@ -1,0 +1,35 @@
+import { skipToken } from '@reduxjs/toolkit/query';
+import { useEffect, useEffectEvent } from 'react';
+
+import { toBase64 } from '@/crypto/encoding';
+import type { Bytes } from '@/crypto/engine';
+import type { DecryptedCapsule } from '@/services/capsule/capsules';
+
+import { useIsOnline } from '../hooks';
+import { serverApi, viaClient } from '../serverApi';
+
+type Covered = Pick<DecryptedCapsule, 'id' | 'coverMediaId'>;
+
+/** A cover is small enough to be drawn from memory, so it never touches the disk. */
+export const coverUriOf = (jpeg: Bytes): string => `data:image/jpeg;base64,${toBase64(jpeg)}`;
+
+const { useCoverQuery } = serverApi.injectEndpoints({
+  endpoints: (build) => ({
+    // The cover's id is in the argument so that a new cover is a new entry.
+    cover: build.query<string, Covered>({
+      queryFn: viaClient(async ({ capsules }, { id }) => coverUriOf(await capsules.cover(id))),
+    }),
+  }),
+});
+
+/** Null without a cover, and until it has loaded. One that failed is asked for again when online. */
+export function useCoverUri(capsule: Covered | undefined): string | null {
+  const isOnline = useIsOnline();
+  const wanted = capsule?.coverMediaId && { id: capsule.id, coverMediaId: capsule.coverMediaId };
+  const { currentData, isError, refetch } = useCoverQuery(wanted || skipToken);
+  const retry = useEffectEvent(() => isError && refetch());
+  useEffect(() => {
+    if (isOnline) retry();
+  }, [isOnline]);
+  return currentData ?? null;
+}
