@@ -30,6 +30,7 @@ export const LIMITS = {
   /** Ciphertext travels in segments, so a broken upload resends no more than one. */
   segmentBytes: 8 * MIB,
   renditionBytes: 8 * MIB,
+  playableBytes: 64 * MIB,
   coverBytes: 600 * KIB,
   detailsBytes: 1536 * KIB,
 

@@ -7,7 +7,7 @@ export const MEMBERSHIP_STATUSES = ['requested', 'active', 'left', 'removed'] as
 export const INVITATION_STATES = ['open', 'used', 'revoked', 'expired'] as const;
 export const MEMORY_KINDS = ['photo', 'video', 'voice', 'letter'] as const;
 export const REVIEW_STATES = ['pending', 'approved', 'left_out'] as const;
-export const MEDIA_PARTS = ['thumbnail', 'preview', 'full'] as const;
+export const MEDIA_PARTS = ['thumbnail', 'preview', 'playable', 'full'] as const;
 export const ACTIVITY_TYPES = [
   'created',
   'invited',

@@ -68,13 +68,20 @@ export function segmentLength(bytes: number, segment: number): number {
 }
 
 function byteLimit(kind: MemoryKind, part: MediaPart): number {
-  return (part === 'full' ? FULL_BYTES[kind] : LIMITS.renditionBytes) + CIPHER_OVERHEAD_BYTES;
+  const limits: Record<MediaPart, number> = {
+    thumbnail: LIMITS.renditionBytes,
+    preview: LIMITS.renditionBytes,
+    playable: LIMITS.playableBytes,
+    full: FULL_BYTES[kind],
+  };
+  return limits[part] + CIPHER_OVERHEAD_BYTES;
 }
 
 export function whyNotTheseMedia(kind: MemoryKind, media: DeclaredMedia[]): MaybeRefusal {
   const parts = new Set(media.map(({ part }) => part));
   const isWellFormed =
     (kind === 'letter' ? parts.size === 0 : parts.has('full')) &&
+    (kind === 'video' || !parts.has('playable')) &&
     parts.size === media.length &&
     new Set(media.map(({ id }) => id)).size === media.length;
   if (!isWellFormed) return 'invalid_request';
