@@ -116,7 +116,7 @@ async function* writeClip(
     yield { position, data: data.subarray(0, indexPosition - position) };
   }
   const descriptions = [plan.video.originalDescription, plan.audio?.originalDescription];
-  yield { position: indexPosition, data: withSampleDescriptions(moov, descriptions) };
+  yield { position: indexPosition, data: withSampleDescriptions(moov.slice(), descriptions) };
 }
 
 /**

@@ -13,6 +13,7 @@ import {
   WEBM,
 } from 'mediabunny';
 
+import type { Bytes } from '@/crypto/engine';
 import { LIMITS, MIB } from '@/domain/limits';
 import { SECOND } from '@/domain/time';
 
@@ -36,7 +37,7 @@ export interface Clip extends TrimRange {
   video: InputVideoTrack;
   audio: InputAudioTrack | null;
   /** The `moov` box of an MP4 or QuickTime file; null for Matroska and WebM. */
-  movieIndex: Uint8Array | null;
+  movieIndex: Bytes | null;
   /** As shown, after the rotation is applied. */
   width: number;
   height: number;

@@ -8,6 +8,7 @@ import {
   WebMOutputFormat,
 } from 'mediabunny';
 
+import type { Bytes } from '@/crypto/engine';
 import type { ContentOf } from '@/domain/details';
 
 import { ClipFailure } from './clipFailure';
@@ -21,7 +22,7 @@ interface TrackPlan<Codec, Config> {
    * mediabunny cannot write old codecs (MPEG-4 Visual, H.263, Motion JPEG, AMR). Their packets are
    * written under a codec that it copies unread, and this then takes that codec's place.
    */
-  originalDescription?: Uint8Array;
+  originalDescription?: Bytes;
 }
 
 /** How a clip's tracks are copied, without decoding them. */
@@ -31,7 +32,7 @@ export interface OutputPlan {
   audio: TrackPlan<AudioCodec, AudioDecoderConfig> | null;
 }
 
-function descriptionOf({ movieIndex }: Clip, track: InputTrack): Uint8Array {
+function descriptionOf({ movieIndex }: Clip, track: InputTrack): Bytes {
   const description = movieIndex && sampleDescription(movieIndex, track.id);
   if (!description) throw new ClipFailure('unsupported');
   return description;
