@@ -1,50 +1,18 @@
 import type { Bytes } from '@/crypto/engine';
 
+import { BOX_VERSION_BYTES, boxesIn, findBox } from '../media/isoBoxes';
 import { hasLabel, readBigEndian, readLabel } from './binary';
 import { isRgbProfile } from './jpegProfile';
 import { PhotoFailure } from './photoFailure';
 import type { Outline } from './picture';
 
-/** The version and flags with which some boxes start. */
-const VERSION_BYTES = 4;
-const MOST_BOXES = 20_000;
 const ALPHA_PLANE = /hevc:2015:auxid:1\0|auxiliary:alpha/;
-
-interface Box {
-  type: string;
-  body: Bytes;
-  isWhole: boolean;
-}
-
-/** Stops at the first thing that is no box, since phones append data of their own. */
-function boxesIn(bytes: Bytes): Box[] {
-  const boxes: Box[] = [];
-  for (let at = 0; at + 8 <= bytes.length && boxes.length < MOST_BOXES;) {
-    const declared = readBigEndian(bytes, at, 4);
-    const headerBytes = declared === 1 ? 16 : 8;
-    if (at + headerBytes > bytes.length) break;
-    const size = declared === 1 ? readBigEndian(bytes, at + 8, 8) : declared || bytes.length - at;
-    if (size < headerBytes) break;
-    boxes.push({
-      type: readLabel(bytes, at + 4, 4),
-      body: bytes.subarray(at + headerBytes, at + size),
-      isWhole: at + size <= bytes.length,
-    });
-    at += size;
-  }
-  return boxes;
-}
-
-function bodyOf(type: string, parent: Bytes): Bytes {
-  const box = boxesIn(parent).find((candidate) => candidate.type === type);
-  if (!box) throw new PhotoFailure('damaged');
-  return box.body;
-}
 
 /** The properties of one type, of all the file's pictures, tiles and planes. */
 function properties(bytes: Bytes, type: string): Bytes[] {
-  const meta = bodyOf('meta', bytes).subarray(VERSION_BYTES);
-  return boxesIn(bodyOf('ipco', bodyOf('iprp', meta)))
+  const all = findBox(findBox(bytes, 'meta')?.subarray(BOX_VERSION_BYTES), 'iprp', 'ipco');
+  if (!all) throw new PhotoFailure('damaged');
+  return boxesIn(all)
     .filter((box) => box.type === type)
     .map((box) => box.body);
 }
@@ -57,7 +25,7 @@ export function outlineHeif(bytes: Bytes): Outline {
     .map((size) => ({ width: readBigEndian(size, 4, 4), height: readBigEndian(size, 8, 4) }))
     .sort((a, b) => b.width * b.height - a.width * a.height);
   if (!largest) throw new PhotoFailure('damaged');
-  const planes = properties(bytes, 'auxC').map((plane) => readLabel(plane, VERSION_BYTES, 64));
+  const planes = properties(bytes, 'auxC').map((plane) => readLabel(plane, BOX_VERSION_BYTES, 64));
   return { bytes, ...largest, mayBeTransparent: planes.some((plane) => ALPHA_PLANE.test(plane)) };
 }
 
