@@ -3,7 +3,8 @@ import { z } from 'zod';
 import { letterDocument } from './letter';
 import { LIMITS } from './limits';
 import { count, id } from './model';
-import { captionField, placeField } from './text';
+import { takenAt } from './takenAt';
+import { captionField, displayNameField, placeField } from './text';
 
 const pixelSize = { width: count, height: count };
 
@@ -50,10 +51,11 @@ export type ContentOf<Kind extends MemoryContent['kind']> = Extract<MemoryConten
 /** What a person types about a memory. */
 export const memoryNotes = z.object({
   caption: captionField,
-  /** A calendar day with no zone, so that it is the same day for every reader. */
-  takenDay: z.iso.date(),
+  ...takenAt.shape,
   placeName: placeField,
   taggedUserIds: z.array(id).max(LIMITS.taggedPeople),
+  /** People shown who have no account, as their names were typed. */
+  taggedNames: z.array(displayNameField).max(LIMITS.taggedPeople).optional(),
 });
 export type MemoryNotes = z.infer<typeof memoryNotes>;
 

@@ -1,5 +1,6 @@
 import { KIB, MIB } from '@/domain/limits';
 import type { Locale, Person } from '@/domain/model';
+import type { TakenAt, TakenDate } from '@/domain/takenAt';
 import { DAY, HOUR, MINUTE, SECOND } from '@/domain/time';
 
 import { translatorFor } from './translator';
@@ -18,6 +19,10 @@ export interface Format {
   dateTime(moment: Moment): string;
   /** A YYYY-MM-DD day, which is the same day in every zone. */
   calendarDay(day: string): string;
+  /** A memory's date: "14 July 1974", "July 1974", "1974" or "About 1974". */
+  takenDate(taken: TakenDate): string;
+  /** The same, with "at 14:30" where the time is known. */
+  takenDateTime(taken: TakenAt): string;
   /** "0:42", for recordings. */
   duration(ms: number): string;
   /** "12 days", to the nearest unit. */
@@ -87,6 +92,12 @@ export function formatFor(locale: Locale, region?: string | null): Format {
   const date = dateFormatter(DATE_STYLES.date);
   const time = dateFormatter(DATE_STYLES.time);
   const utcDate = dateFormatter({ ...DATE_STYLES.date, timeZone: 'UTC' });
+  const utcTime = dateFormatter({ ...DATE_STYLES.time, timeZone: 'UTC' });
+  const takenStyles = {
+    day: utcDate,
+    month: dateFormatter({ year: 'numeric', month: 'long', timeZone: 'UTC' }),
+    year: dateFormatter({ year: 'numeric', timeZone: 'UTC' }),
+  };
   const decimal = new Intl.NumberFormat(tag, { maximumFractionDigits: 1 });
 
   const span = ({ unit, count }: { unit: Unit; count: number }): string =>
@@ -100,6 +111,12 @@ export function formatFor(locale: Locale, region?: string | null): Format {
       : span({ unit, count });
   }
 
+  function takenDate({ takenDay, takenPrecision, isApproximate }: TakenDate): string {
+    const precision = takenPrecision ?? 'day';
+    const worded = takenStyles[precision](`${takenDay}T12:00:00Z`);
+    return isApproximate ? t(`adding.about.${precision}`, { date: worded }) : worded;
+  }
+
   return {
     date,
     time,
@@ -107,6 +124,14 @@ export function formatFor(locale: Locale, region?: string | null): Format {
     shortDate: dateFormatter(DATE_STYLES.shortDate),
     dateTime: (moment) => t('common.dateAtTime', { date: date(moment), time: time(moment) }),
     calendarDay: (day) => utcDate(`${day}T12:00:00Z`),
+    takenDate,
+    takenDateTime: (taken) =>
+      taken.takenTime
+        ? t('common.dateAtTime', {
+            date: takenDate(taken),
+            time: utcTime(`${taken.takenDay}T${taken.takenTime}Z`),
+          })
+        : takenDate(taken),
     timeLeft: (ms) => span(nearestUnit(ms)),
     shortTimeLeft(ms) {
       const { unit, count } = nearestUnit(ms);

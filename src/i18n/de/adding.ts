@@ -21,6 +21,11 @@ export const adding: Catalogue['adding'] = {
     create: 'Kapsel erstellen',
     join: 'Mit Einladung beitreten',
   },
+  about: {
+    day: 'Um den %{date}',
+    month: 'Etwa %{date}',
+    year: 'Um %{date}',
+  },
   details: {
     caption: 'Beschriftung',
     captionPlaceholder: 'Woran sollen sich alle erinnern?',

@@ -19,6 +19,11 @@ export const adding = {
     create: 'Create a capsule',
     join: 'Join with an invitation',
   },
+  about: {
+    day: 'About %{date}',
+    month: 'About %{date}',
+    year: 'About %{date}',
+  },
   details: {
     caption: 'Caption',
     captionPlaceholder: 'What should everyone remember?',

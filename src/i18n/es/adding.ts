@@ -21,6 +21,11 @@ export const adding: Catalogue['adding'] = {
     create: 'Crear una cápsula',
     join: 'Unirse con una invitación',
   },
+  about: {
+    day: 'Hacia el %{date}',
+    month: 'Hacia %{date}',
+    year: 'Hacia %{date}',
+  },
   details: {
     caption: 'Descripción',
     captionPlaceholder: '¿Qué quieres que recuerden?',

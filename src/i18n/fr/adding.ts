@@ -21,6 +21,11 @@ export const adding: Catalogue['adding'] = {
     create: 'Créer une capsule',
     join: 'Rejoindre avec une invitation',
   },
+  about: {
+    day: 'Vers le %{date}',
+    month: 'Vers %{date}',
+    year: 'Vers %{date}',
+  },
   details: {
     caption: 'Légende',
     captionPlaceholder: 'De quoi faudra-t-il se souvenir ?',

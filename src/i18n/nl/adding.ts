@@ -21,6 +21,11 @@ export const adding: Catalogue['adding'] = {
     create: 'Capsule maken',
     join: 'Meedoen met een uitnodiging',
   },
+  about: {
+    day: 'Rond %{date}',
+    month: 'Rond %{date}',
+    year: 'Rond %{date}',
+  },
   details: {
     caption: 'Bijschrift',
     captionPlaceholder: 'Wat moet iedereen onthouden?',

@@ -20,6 +20,11 @@ export const adding: Catalogue['adding'] = {
     create: 'Kapsül oluştur',
     join: 'Davetle katıl',
   },
+  about: {
+    day: '%{date} civarı',
+    month: '%{date} civarı',
+    year: '%{date} civarı',
+  },
   details: {
     caption: 'Açıklama',
     captionPlaceholder: 'Herkes neyi hatırlasın?',
