@@ -8,6 +8,7 @@ import { type DeclaredMedia, declaredMedia } from '@/domain/api/media';
 import { memoryContent } from '@/domain/details';
 import { base64Key, id, MEDIA_PARTS } from '@/domain/model';
 import { Refusal } from '@/domain/refusals';
+import { takenAt } from '@/domain/takenAt';
 
 import type { PreparedMemory } from '../adding/preparedMemory';
 import type { Adapters, ByteSource } from '../device/adapters';
@@ -20,6 +21,8 @@ const manifest = z.object({
   memoryId: id,
   content: memoryContent,
   takenDay: z.iso.date().nullable(),
+  takenTime: takenAt.shape.takenTime,
+  pickedOrder: takenAt.shape.pickedOrder,
   fileName: z.string().nullable(),
   stagedAt: z.number(),
   key: base64Key,
@@ -55,6 +58,8 @@ export class Staging {
       memoryId,
       content: memoryContent.parse(prepared.content),
       takenDay: prepared.takenDay,
+      takenTime: prepared.takenTime ?? undefined,
+      pickedOrder: prepared.pickedOrder ?? this.lastStagedAt,
       fileName: fileName ?? null,
       stagedAt: this.lastStagedAt,
     };
