@@ -6,8 +6,9 @@ export default defineConfig({
   testDir: 'tests/e2e',
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
-  // A test that passes only on a retry is still listed, as flaky, with the errors that it logged.
-  retries: process.env.CI ? 2 : 0,
+  // A retry only tells a race from a plain failure. Both fail the run.
+  retries: process.env.CI ? 1 : 0,
+  failOnFlakyTests: true,
   // Generous, because nothing here measures speed and a busy machine must not fail a test.
   timeout: 240_000,
   expect: { timeout: 30_000 },

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { keepingUnknown } from './keepingUnknown';
 import { letterDocument } from './letter';
 import { LIMITS } from './limits';
 import { count, id } from './model';
@@ -9,7 +10,7 @@ import { captionField, displayNameField, placeField } from './text';
 const pixelSize = { width: count, height: count };
 
 /** A closed list, so that no member can make another's browser treat a file as a page. */
-const photoContent = z.object({
+const photoContent = keepingUnknown({
   kind: z.literal('photo'),
   mimeType: z.enum(['image/jpeg', 'image/png', 'image/webp']),
   /** As shown, after the orientation is applied. */
@@ -18,14 +19,14 @@ const photoContent = z.object({
   contentHash: z.string(),
 });
 
-const videoContent = z.object({
+const videoContent = keepingUnknown({
   kind: z.literal('video'),
   mimeType: z.enum(['video/mp4', 'video/quicktime', 'video/webm']),
   ...pixelSize,
   durationMs: count,
 });
 
-const voiceContent = z.object({
+const voiceContent = keepingUnknown({
   kind: z.literal('voice'),
   mimeType: z.enum(['audio/mp4', 'audio/wav']),
   durationMs: count,
@@ -33,7 +34,7 @@ const voiceContent = z.object({
   waveform: z.array(z.int().min(0).max(100)).max(LIMITS.waveformBars),
 });
 
-const letterContent = z.object({
+const letterContent = keepingUnknown({
   kind: z.literal('letter'),
   stationeryId: z.string().max(40),
   body: letterDocument,
@@ -60,5 +61,5 @@ export const memoryNotes = z.object({
 export type MemoryNotes = z.infer<typeof memoryNotes>;
 
 /** The plaintext of `encMeta`. */
-export const memoryDetails = memoryNotes.extend({ content: memoryContent });
+export const memoryDetails = keepingUnknown({ ...memoryNotes.shape, content: memoryContent });
 export type MemoryDetails = z.infer<typeof memoryDetails>;

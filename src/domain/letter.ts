@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { keepingUnknown } from './keepingUnknown';
 import { LIMITS } from './limits';
 import { countCharacters } from './text';
 
@@ -8,7 +9,7 @@ export const BLOCK_TYPES = ['paragraph', 'heading', 'subheading', 'bullet', 'num
 export type Emphasis = (typeof EMPHASES)[number];
 export type BlockType = (typeof BLOCK_TYPES)[number];
 
-const span = z.object({
+const span = keepingUnknown({
   text: z.string(),
   bold: z.literal(true).optional(),
   italic: z.literal(true).optional(),
@@ -16,7 +17,7 @@ const span = z.object({
 });
 export type LetterSpan = z.infer<typeof span>;
 
-const block = z.object({ type: z.enum(BLOCK_TYPES), spans: z.array(span) });
+const block = keepingUnknown({ type: z.enum(BLOCK_TYPES), spans: z.array(span) });
 export type LetterBlock = z.infer<typeof block>;
 
 /** A letter of any length. A draft may run over the limit, since text is never cut. */

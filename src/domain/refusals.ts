@@ -1,6 +1,7 @@
 /** Every reason the server gives for saying no: its HTTP status and its English sentence. */
 export const REFUSALS = {
   invalid_request: [400, 'The request is not valid.'],
+  app_too_old: [426, 'This server needs a newer version of the app.'],
   signed_out: [401, 'Sign in to continue.'],
   wrong_credentials: [403, 'The email address or password is wrong.'],
   wrong_password: [403, 'The password is wrong.'],

@@ -1,11 +1,14 @@
+import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { memoize } from 'es-toolkit/function';
 import { getLocales } from 'expo-localization';
+import { useSyncExternalStore } from 'react';
 
 import { type Locale, LOCALES } from '@/domain/model';
 import { type Format, formatFor } from '@/i18n/format';
 import { type Translate, translatorFor } from '@/i18n/translator';
 import { declareLanguage } from '@/platform/shell/pageLanguage';
 
-import { createSignal, useSignal } from './signal';
+import { addSlice, store } from './store';
 
 interface Language {
   locale: Locale;
@@ -20,29 +23,43 @@ function deviceLocale(): Locale {
   return spoken[0] ?? 'en';
 }
 
-function adopt(locale: Locale): Language {
+const languageOf = memoize((locale: Locale): Language => {
   const region = getLocales().find(({ languageCode }) => languageCode === locale)?.regionCode;
-  declareLanguage(locale);
   return { locale, t: translatorFor(locale), format: formatFor(locale, region) };
-}
+});
 
-const language = createSignal(adopt(deviceLocale()));
+const localeSlice = createSlice({
+  name: 'locale',
+  initialState: deviceLocale(),
+  reducers: { chosen: (_before, { payload }: PayloadAction<Locale>) => payload },
+});
+const selectLocale = addSlice(localeSlice);
 
 /** For code outside components. */
-export const currentLanguage = language.get;
+export function currentLanguage(): Language {
+  return languageOf(selectLocale(store.getState()));
+}
 
 export function setLocale(locale: Locale): void {
-  if (locale !== language.get().locale) language.set(adopt(locale));
+  declareLanguage(locale);
+  store.dispatch(localeSlice.actions.chosen(locale));
+}
+
+declareLanguage(currentLanguage().locale);
+
+/** Not a selector hook, since the crash screen stands outside the store's provider. */
+function useLanguage(): Language {
+  return useSyncExternalStore(store.subscribe, currentLanguage);
 }
 
 export function useLocale(): Locale {
-  return useSignal(language).locale;
+  return useLanguage().locale;
 }
 
 export function useT(): Translate {
-  return useSignal(language).t;
+  return useLanguage().t;
 }
 
 export function useFormat(): Format {
-  return useSignal(language).format;
+  return useLanguage().format;
 }

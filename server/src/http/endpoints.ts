@@ -2,8 +2,15 @@ import type { FastifyInstance } from 'fastify';
 import type { z } from 'zod';
 
 import { type RouteName, routes, type Routes } from '@/domain/api';
-import { refusalBody, type Route, type RouteOutput } from '@/domain/api/route';
+import {
+  APP_VERSION_HEADER,
+  OLDEST_APP_VERSION,
+  refusalBody,
+  type Route,
+  type RouteOutput,
+} from '@/domain/api/route';
 import { KIB, LIMITS } from '@/domain/limits';
+import { Refusal } from '@/domain/refusals';
 
 import { requireSession, type Session } from '../accounts/sessions';
 import type { Context } from '../context';
@@ -61,6 +68,8 @@ export function serveContracts(
       // Before the body is read, so that a stranger cannot make the server parse one.
       preParsing: async (request, reply) => {
         reply.header('cache-control', 'no-store');
+        const appVersion = Number(request.headers[APP_VERSION_HEADER]);
+        if (appVersion < OLDEST_APP_VERSION) throw new Refusal('app_too_old');
         if (!route.isPublic) requireSession(request);
       },
       handler: ({ params, query, body, session, ip }) =>

@@ -116,7 +116,7 @@ export function DraftFooter({ control, letterTools, children, ...save }: Props):
               icon="chevron-down"
               label={t('letter.hideKeyboard')}
               onPress={() => {
-                letterTools?.input.get()?.blur();
+                letterTools?.input?.blur();
                 Keyboard.dismiss();
               }}
             />

@@ -38,7 +38,7 @@ export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
   const saved = useDrafts().editOf(memory.id);
   const start = useMemo(() => draftOfMemory(memory, memory.details), [memory]);
   const form = useDraftForm({
-    kind: memory.kind,
+    kind: memory.details.content.kind,
     saved,
     start,
     onChange: (values) => saved.update(isEqual(values, start) ? null : values),

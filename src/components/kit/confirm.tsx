@@ -1,8 +1,8 @@
-import type { ReactNode } from 'react';
+import { EventEmitter } from 'eventemitter3';
+import { type ReactNode, useEffect, useState } from 'react';
 import { Alert, Platform, ScrollView, StyleSheet, View } from 'react-native';
 
 import { currentLanguage } from '@/state/locale';
-import { createSignal, useSignal } from '@/state/signal';
 import { radii, spacing } from '@/theme';
 
 import { Button } from './Button';
@@ -22,7 +22,7 @@ interface OpenQuestion extends Question {
   answer(isConfirmed: boolean): void;
 }
 
-const openQuestion = createSignal<OpenQuestion | null>(null);
+const questions = new EventEmitter<{ asked: [OpenQuestion] }>();
 
 function askSystem({ title, message, answer, ...question }: OpenQuestion): void {
   const style = question.isDanger ? 'destructive' : 'default';
@@ -42,17 +42,22 @@ export function confirm(question: Question): Promise<boolean> {
   const cancelLabel = question.cancelLabel ?? currentLanguage().t('common.cancel');
   return new Promise((answer) => {
     if (Platform.OS !== 'web') return askSystem({ ...question, cancelLabel, answer });
-    openQuestion.get()?.answer(false);
-    openQuestion.set({ ...question, cancelLabel, answer });
+    questions.emit('asked', { ...question, cancelLabel, answer });
+    // The next question takes this one's place.
+    questions.once('asked', () => answer(false));
   });
 }
 
 export function ConfirmHost(): ReactNode {
-  const question = useSignal(openQuestion);
+  const [question, setQuestion] = useState<OpenQuestion | null>(null);
+  useEffect(() => {
+    questions.on('asked', setQuestion);
+    return () => void questions.off('asked', setQuestion);
+  }, []);
   if (!question) return null;
 
   const reply = (isConfirmed: boolean): void => {
-    openQuestion.set(null);
+    setQuestion(null);
     question.answer(isConfirmed);
   };
   return (

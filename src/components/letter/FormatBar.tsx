@@ -5,7 +5,7 @@ import Svg from 'react-native-svg';
 import { Tappable, Text } from '@/components/kit';
 import type { Format } from '@/platform/letter/types';
 import { useT } from '@/state/locale';
-import { useSignal } from '@/state/signal';
+import { useObserved } from '@/state/useObserved';
 import { colors, radii, shadows, sizes, spacing } from '@/theme';
 
 import { Stroke } from './art/shapes';
@@ -45,7 +45,7 @@ export const FORMAT_BAR_WIDTH = Object.keys(GLYPHS).length * sizes.target + spac
 
 export function FormatBar({ tools }: { tools: LetterTools }): ReactNode {
   const t = useT();
-  const states = useSignal(tools.formats);
+  const states = useObserved(tools, () => tools.formats);
   return (
     <ScrollView
       horizontal
@@ -66,7 +66,7 @@ export function FormatBar({ tools }: { tools: LetterTools }): ReactNode {
             aria-label={t(`letter.format.${format}`)}
             aria-checked={state === 'on'}
             disabled={state === 'blocked'}
-            onPress={() => tools.input.get()?.toggle(format)}
+            onPress={() => tools.input?.toggle(format)}
             style={[styles.button, state !== 'off' && styles[state]]}
           >
             <GlyphView

@@ -80,14 +80,14 @@ export function LetterEditor({ stationeryId, initialLetter, onChange, tools }: P
         <View style={styles.text}>
           {loading.status === 'ready' ? (
             <loading.Input
-              onReady={tools.input.set}
+              onReady={tools.setInput}
               initialLetter={letter}
               label={t('letter.label')}
               placeholder={t('letter.placeholder')}
               lettering={lettering}
               minHeight={WRITING_HEIGHT}
               onChange={onChange}
-              onFormatsChange={tools.formats.set}
+              onFormatsChange={tools.setFormats}
             />
           ) : (
             <View style={styles.waiting}>

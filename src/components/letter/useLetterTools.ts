@@ -1,18 +1,24 @@
+import { EventEmitter } from 'eventemitter3';
 import { useState } from 'react';
 
 import type { FormatStates, LetterInputHandle } from '@/platform/letter/types';
-import { createSignal, type Signal } from '@/state/signal';
 
 /** Joins the editor to its toolbar, which lives in the screen's footer, above the keyboard. */
-export interface LetterTools {
-  input: Signal<LetterInputHandle | null>;
-  formats: Signal<FormatStates | null>;
+export class LetterTools extends EventEmitter<{ changed: [] }> {
+  input: LetterInputHandle | null = null;
+  formats: FormatStates | null = null;
+
+  readonly setInput = (input: LetterInputHandle | null): void => {
+    this.input = input;
+  };
+
+  readonly setFormats = (formats: FormatStates): void => {
+    this.formats = formats;
+    this.emit('changed');
+  };
 }
 
 export function useLetterTools(): LetterTools {
-  const [tools] = useState(() => ({
-    input: createSignal<LetterInputHandle | null>(null),
-    formats: createSignal<FormatStates | null>(null),
-  }));
+  const [tools] = useState(() => new LetterTools());
   return tools;
 }

@@ -5,7 +5,7 @@ import { Chip, Icon, type IconName, Text } from '@/components/kit';
 import { LetterPage } from '@/components/letter/LetterPage';
 import { Waveform } from '@/components/voice/Waveform';
 import type { MemoryContent } from '@/domain/details';
-import { useFormat } from '@/state/locale';
+import { useFormat, useT } from '@/state/locale';
 import { useMediaUri } from '@/state/media/useMediaUri';
 import { colors, spacing, washes } from '@/theme';
 
@@ -13,7 +13,7 @@ import { Picture } from './Picture';
 
 interface MemoryThumbnailProps {
   memoryId: string;
-  /** Null for a memory that could not be decrypted. */
+  /** Null for a memory that this app cannot read. */
   content: MemoryContent | null;
 }
 
@@ -31,11 +31,16 @@ export const MemoryThumbnail = memo(function MemoryThumbnail({
   memoryId,
   content,
 }: MemoryThumbnailProps): ReactNode {
+  const t = useT();
   const format = useFormat();
   if (content?.kind === 'letter') return <LetterPage content={content} size="tile" />;
   return (
     <View aria-hidden style={[styles.fill, content && styles[content.kind]]}>
-      {!content && <Icon name="alert-circle-outline" size={26} tone="tertiary" />}
+      {!content && (
+        <Text variant="micro" isCentered maxFontSizeMultiplier={1.2} style={styles.unreadable}>
+          {t('memory.unreadable')}
+        </Text>
+      )}
       {content?.kind === 'photo' && <Poster memoryId={memoryId} fallback="alert-circle-outline" />}
       {content?.kind === 'video' && (
         <>
@@ -67,6 +72,7 @@ const styles = StyleSheet.create({
   photo: {},
   video: { backgroundColor: colors.graphiteLight },
   voice: { backgroundColor: washes.lilac },
+  unreadable: { paddingHorizontal: spacing.sm },
   length: { alignSelf: 'center' },
   waveform: { alignSelf: 'stretch', height: 30, marginHorizontal: spacing.md },
 });

@@ -1,13 +1,13 @@
 import type { IconName } from '@/components/kit';
-import type { MemoryKind } from '@/domain/model';
 import type { DecryptedMemory } from '@/services/memories/memories';
 import type { StatusTone } from '@/theme';
 
-export const KIND_ICONS: Record<MemoryKind, IconName> = {
+export const KIND_ICONS: Record<DecryptedMemory['kind'], IconName> = {
   photo: 'image-outline',
   video: 'videocam-outline',
   voice: 'mic-outline',
   letter: 'mail-outline',
+  unknown: 'alert-circle-outline',
 };
 
 export const BADGES = {

@@ -1,6 +1,5 @@
 import { queueStatus } from '@/components/queue/queueWords';
 import type { MemoryDetails } from '@/domain/details';
-import type { MemoryKind } from '@/domain/model';
 import type { DecryptedMemory } from '@/services/memories/memories';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
 import { currentLanguage } from '@/state/locale';
@@ -17,7 +16,7 @@ export interface TileLook extends TileFacts {
 
 function labelled(
   facts: TileFacts,
-  kind: MemoryKind,
+  kind: DecryptedMemory['kind'],
   details: MemoryDetails | null,
   ...states: (string | false | undefined)[]
 ): TileLook {

@@ -48,7 +48,7 @@ export function ReviewCard(props: ReviewCardProps): ReactNode {
   return (
     <SwipeCard
       isOnTop={isOnTop}
-      kind={kind}
+      kind={memory.details?.content.kind}
       belowStage={factsHeight}
       mayApprove={isReady && mayApprove}
       mayLeaveOut={isReady && !change}

@@ -48,7 +48,7 @@ function Stamp({ verdict, offset }: { verdict: Verdict; offset: SharedValue<numb
 interface SwipeCardProps {
   /** The next card waits underneath, already drawn. */
   isOnTop: boolean;
-  kind: MemoryKind;
+  kind: MemoryKind | undefined;
   /** The height of what the card shows under the memory. */
   belowStage: number;
   mayApprove: boolean;

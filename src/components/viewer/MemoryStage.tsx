@@ -31,7 +31,7 @@ export function MemoryStage({ content, onRetry, ...photo }: MemoryStageProps): R
       return (
         <Trouble
           title={t('memory.cannotShow')}
-          message={t('failures.unreadable')}
+          message={t('memory.unreadableDetail')}
           onRetry={onRetry}
         />
       );

@@ -87,7 +87,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
       <Pager
         slot={slot}
         ids={[previous?.id, id, next?.id]}
-        kind={memory?.kind}
+        kind={memory?.details?.content.kind}
         isLocked={mode === 'zoomed'}
         onTurn={turn}
         renderPage={(pageId) => (

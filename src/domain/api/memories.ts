@@ -22,7 +22,8 @@ export const memory = z.object({
   id,
   capsuleId: id,
   author: person,
-  kind: z.enum(MEMORY_KINDS),
+  /** A kind from a newer release still gets its tile. */
+  kind: z.enum([...MEMORY_KINDS, 'unknown']).catch('unknown'),
   isSurprise: z.boolean(),
   review: z.enum(REVIEW_STATES),
   /** Left out by the clock, not by an owner. */

@@ -49,3 +49,8 @@ export function pageOf<Item extends z.ZodType>(
 
 /** Every response carries the server's clock, in epoch milliseconds, in this header. */
 export const SERVER_TIME_HEADER = 'x-server-time';
+
+/** The app names its version in this header, and the server refuses one older than it can serve. */
+export const APP_VERSION_HEADER = 'x-app-version';
+export const APP_VERSION = 2;
+export const OLDEST_APP_VERSION = 2;

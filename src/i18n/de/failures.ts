@@ -4,6 +4,8 @@ export const failures: Catalogue['failures'] = {
   offline: 'Du bist offline',
   device_full: 'Auf diesem Gerät ist kein Platz mehr. Schaffe Platz und versuche es erneut.',
   unreadable: 'Das ließ sich nicht entschlüsseln. Vielleicht ist es beschädigt.',
+  app_too_old:
+    'Dieser Server braucht eine neuere Version der App. Aktualisiere die App oder lade die Seite neu. Nichts geht verloren.',
   download_failed: 'Der Download ist fehlgeschlagen. Versuche es erneut.',
   bad_phrase: 'Das ist keine Wiederherstellungsphrase. Prüfe alle 12 Wörter und ihre Reihenfolge.',
   bad_link: 'Das ist kein Einladungslink. Füge den ganzen Link ein.',

@@ -2,12 +2,14 @@ import type { Catalogue } from '../catalogue';
 
 export const memory: Catalogue['memory'] = {
   kind: {
+    unknown: 'Erinnerung',
     photo: 'Foto',
     video: 'Video',
     voice: 'Sprachnotiz',
     letter: 'Brief',
   },
   from: {
+    unknown: 'Erinnerung von %{name}',
     photo: 'Foto von %{name}',
     video: 'Video von %{name}',
     voice: 'Sprachnotiz von %{name}',
@@ -58,5 +60,7 @@ export const memory: Catalogue['memory'] = {
   gone: 'Diese Erinnerung ist nicht hier',
   cannotShow: 'Diese Erinnerung lässt sich nicht anzeigen',
   damaged: 'Das Bild ist beschädigt.',
-  unreadable: 'Lässt sich nicht entschlüsseln',
+  unreadable: 'Zum Ansehen App aktualisieren',
+  unreadableDetail:
+    'Diese Version der App kann die Erinnerung nicht lesen. Aktualisiere die App. Hilft das nicht, ist die Erinnerung beschädigt.',
 };

@@ -10,6 +10,8 @@ export const failures = {
   offline: "You're offline",
   device_full: 'This device is out of space. Free some, then try again.',
   unreadable: "This couldn't be decrypted. It may be damaged.",
+  app_too_old:
+    'This server needs a newer version of the app. Update the app, or reload the page. Nothing is lost.',
   download_failed: 'The download failed. Try again.',
   bad_phrase: "That isn't a recovery phrase. Check all 12 words and their order.",
   bad_link: "That isn't an invitation link. Paste the whole link.",

@@ -1,11 +1,13 @@
 export const memory = {
   kind: {
+    unknown: 'Memory',
     photo: 'Photo',
     video: 'Video',
     voice: 'Voice note',
     letter: 'Letter',
   },
   from: {
+    unknown: 'Memory from %{name}',
     photo: 'Photo from %{name}',
     video: 'Video from %{name}',
     voice: 'Voice note from %{name}',
@@ -53,5 +55,7 @@ export const memory = {
   gone: 'This memory is not here',
   cannotShow: "This memory can't be shown",
   damaged: 'The picture is damaged.',
-  unreadable: "Can't be decrypted",
+  unreadable: 'Update the app to see this',
+  unreadableDetail:
+    "This version of the app can't read this memory. Update the app. If that doesn't help, the memory is damaged.",
 };

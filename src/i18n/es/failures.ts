@@ -4,6 +4,8 @@ export const failures: Catalogue['failures'] = {
   offline: 'No tienes conexión',
   device_full: 'No queda espacio en este dispositivo. Libera un poco y vuelve a intentarlo.',
   unreadable: 'No se ha podido descifrar. Puede que esté dañado.',
+  app_too_old:
+    'Este servidor necesita una versión más reciente de la app. Actualízala o recarga la página. No se pierde nada.',
   download_failed: 'La descarga ha fallado. Vuelve a intentarlo.',
   bad_phrase: 'No es una frase de recuperación. Revisa las 12 palabras y su orden.',
   bad_link: 'No es un enlace de invitación. Pega el enlace completo.',

@@ -2,12 +2,14 @@ import type { Catalogue } from '../catalogue';
 
 export const memory: Catalogue['memory'] = {
   kind: {
+    unknown: 'Recuerdo',
     photo: 'Foto',
     video: 'Vídeo',
     voice: 'Nota de voz',
     letter: 'Carta',
   },
   from: {
+    unknown: 'Recuerdo de %{name}',
     photo: 'Foto de %{name}',
     video: 'Vídeo de %{name}',
     voice: 'Nota de voz de %{name}',
@@ -56,5 +58,7 @@ export const memory: Catalogue['memory'] = {
   gone: 'Este recuerdo no está aquí',
   cannotShow: 'No se puede mostrar este recuerdo',
   damaged: 'La imagen está dañada.',
-  unreadable: 'No se puede descifrar',
+  unreadable: 'Actualiza la app para verlo',
+  unreadableDetail:
+    'Esta versión de la app no puede leer este recuerdo. Actualiza la app. Si no basta, el recuerdo está dañado.',
 };

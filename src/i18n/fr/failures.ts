@@ -4,6 +4,8 @@ export const failures: Catalogue['failures'] = {
   offline: 'Tu es hors ligne',
   device_full: 'Cet appareil est plein. Libère de l’espace, puis réessaie.',
   unreadable: 'Impossible de déchiffrer cet élément. Il est peut-être endommagé.',
+  app_too_old:
+    'Ce serveur demande une version plus récente de l’app. Mets-la à jour ou recharge la page. Rien n’est perdu.',
   download_failed: 'Le téléchargement a échoué. Réessaie.',
   bad_phrase: 'Ce n’est pas une phrase de récupération. Vérifie les 12 mots et leur ordre.',
   bad_link: 'Ce n’est pas un lien d’invitation. Colle le lien en entier.',

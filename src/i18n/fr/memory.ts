@@ -2,12 +2,14 @@ import type { Catalogue } from '../catalogue';
 
 export const memory: Catalogue['memory'] = {
   kind: {
+    unknown: 'Souvenir',
     photo: 'Photo',
     video: 'Vidéo',
     voice: 'Note vocale',
     letter: 'Lettre',
   },
   from: {
+    unknown: 'Souvenir de %{name}',
     photo: 'Photo de %{name}',
     video: 'Vidéo de %{name}',
     voice: 'Note vocale de %{name}',
@@ -58,5 +60,7 @@ export const memory: Catalogue['memory'] = {
   gone: "Ce souvenir n'est pas ici",
   cannotShow: "Impossible d'afficher ce souvenir",
   damaged: "L'image est endommagée.",
-  unreadable: 'Indéchiffrable',
+  unreadable: 'Mets l’app à jour pour le voir',
+  unreadableDetail:
+    'Cette version de l’app ne peut pas lire ce souvenir. Mets l’app à jour. Si cela ne suffit pas, le souvenir est endommagé.',
 };

@@ -4,6 +4,8 @@ export const failures: Catalogue['failures'] = {
   offline: 'Je bent offline',
   device_full: 'Dit apparaat is vol. Maak ruimte vrij en probeer het opnieuw.',
   unreadable: 'Dit kon niet worden ontsleuteld. Misschien is het beschadigd.',
+  app_too_old:
+    'Deze server heeft een nieuwere versie van de app nodig. Werk de app bij of laad de pagina opnieuw. Er gaat niets verloren.',
   download_failed: 'Downloaden is mislukt. Probeer het opnieuw.',
   bad_phrase: 'Dat is geen herstelzin. Controleer alle 12 woorden en hun volgorde.',
   bad_link: 'Dat is geen uitnodigingslink. Plak de hele link.',

@@ -2,12 +2,14 @@ import type { Catalogue } from '../catalogue';
 
 export const memory: Catalogue['memory'] = {
   kind: {
+    unknown: 'Herinnering',
     photo: 'Foto',
     video: 'Video',
     voice: 'Spraakbericht',
     letter: 'Brief',
   },
   from: {
+    unknown: 'Herinnering van %{name}',
     photo: 'Foto van %{name}',
     video: 'Video van %{name}',
     voice: 'Spraakbericht van %{name}',
@@ -58,5 +60,7 @@ export const memory: Catalogue['memory'] = {
   gone: 'Deze herinnering is hier niet',
   cannotShow: 'Deze herinnering kan niet worden getoond',
   damaged: 'De afbeelding is beschadigd.',
-  unreadable: 'Kan niet worden ontsleuteld',
+  unreadable: 'Werk de app bij om dit te zien',
+  unreadableDetail:
+    'Deze versie van de app kan deze herinnering niet lezen. Werk de app bij. Helpt dat niet, dan is de herinnering beschadigd.',
 };

@@ -4,6 +4,8 @@ export const failures: Catalogue['failures'] = {
   offline: 'Çevrimdışısın',
   device_full: 'Bu cihazda yer kalmadı. Yer açıp tekrar dene.',
   unreadable: 'Şifresi çözülemedi. Hasar görmüş olabilir.',
+  app_too_old:
+    'Bu sunucu uygulamanın daha yeni bir sürümünü gerektiriyor. Uygulamayı güncelle ya da sayfayı yenile. Hiçbir şey kaybolmaz.',
   download_failed: 'İndirme başarısız oldu. Tekrar dene.',
   bad_phrase: 'Bu bir kurtarma ifadesi değil. 12 kelimeyi ve sıralarını kontrol et.',
   bad_link: 'Bu bir davet bağlantısı değil. Bağlantının tamamını yapıştır.',

@@ -2,12 +2,14 @@ import type { Catalogue } from '../catalogue';
 
 export const memory: Catalogue['memory'] = {
   kind: {
+    unknown: 'Anı',
     photo: 'Fotoğraf',
     video: 'Video',
     voice: 'Sesli not',
     letter: 'Mektup',
   },
   from: {
+    unknown: 'Anı, ekleyen: %{name}',
     photo: 'Fotoğraf: %{name}',
     video: 'Video: %{name}',
     voice: 'Sesli not: %{name}',
@@ -55,5 +57,7 @@ export const memory: Catalogue['memory'] = {
   gone: 'Bu anı burada değil',
   cannotShow: 'Bu anı gösterilemiyor',
   damaged: 'Görüntü bozuk.',
-  unreadable: 'Şifresi çözülemiyor',
+  unreadable: 'Görmek için uygulamayı güncelle',
+  unreadableDetail:
+    'Uygulamanın bu sürümü bu anıyı okuyamıyor. Uygulamayı güncelle. Yine olmazsa anı hasar görmüştür.',
 };

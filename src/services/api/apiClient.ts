@@ -2,6 +2,8 @@ import { EventEmitter } from 'eventemitter3';
 
 import { type RouteName, type Routes, routes } from '@/domain/api';
 import {
+  APP_VERSION,
+  APP_VERSION_HEADER,
   type Page,
   refusalBody,
   type Route,
@@ -17,6 +19,7 @@ import type { Session } from '../account/session';
 import type { Adapters } from '../device/adapters';
 import { isFailure, Failure } from '../failures';
 import { type Backoff, backoffDelay, pause, retryAfterMs } from './backoff';
+import { readAnswer } from './readAnswer';
 import { ServerClock } from './serverClock';
 import { startWatchdog } from './watchdog';
 
@@ -115,7 +118,11 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
     const { fetch, connectivity } = this.adapters;
     if (!connectivity.isOnline()) throw new Failure('offline');
     const { token } = this.session;
-    const headers = { ...init.headers, ...(token && { authorization: `Bearer ${token}` }) };
+    const headers = {
+      ...init.headers,
+      [APP_VERSION_HEADER]: String(APP_VERSION),
+      ...(token && { authorization: `Bearer ${token}` }),
+    };
     const response = await fetch(this.absoluteUrl(path), { ...init, headers }).catch(
       (cause: unknown) => {
         if (!init.signal.aborted) this.setReachable(false);
@@ -131,7 +138,10 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
     if (response.ok) return response;
 
     const refusal = refusalBody.safeParse(await response.json().catch(() => null));
-    const code = refusal.data?.code ?? refusalForStatus(response.status);
+    // A reason that this app has no sentence for comes from a newer server.
+    const isUnknownReason = serverTime && refusal.error?.issues[0]?.code === 'invalid_value';
+    const code =
+      refusal.data?.code ?? (isUnknownReason ? 'app_too_old' : refusalForStatus(response.status));
     if (code === 'signed_out' && token) await this.session.expire(token);
     throw new Refusal(code, retryAfterMs(response.headers.get('retry-after'), this.clock.now()));
   }
@@ -153,7 +163,7 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
       const body: unknown = await response.json().catch((cause: unknown) => {
         throw new Failure('offline', { cause });
       });
-      return route.response.parse(body);
+      return readAnswer(route.response, body);
     } finally {
       watchdog.stop();
     }

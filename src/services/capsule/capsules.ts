@@ -1,3 +1,5 @@
+import { difference } from 'es-toolkit/array';
+
 import { decryptCover, decryptTitle, encryptCover, encryptTitle } from '@/crypto/capsuleFace';
 import { type CapsuleKeys, encryptJoinKey, faceKeyOf, makeGrants } from '@/crypto/capsuleKeys';
 import { randomKey } from '@/crypto/context';
@@ -12,6 +14,7 @@ import type { Session } from '../account/session';
 import { allPages, type ApiClient } from '../api/apiClient';
 import { isFailure, unlessUnreadable } from '../failures';
 import type { KeyRing } from './keyRing';
+import type { OfflineCapsules } from './offlineCapsules';
 
 /** A capsule with its title decrypted (null if that failed) and no keys in it. */
 export type DecryptedCapsule = Omit<Capsule, 'keys' | 'encTitle'> & { title: string | null };
@@ -39,32 +42,36 @@ export class CapsuleService {
     private readonly api: ApiClient,
     private readonly session: Session,
     private readonly keyRing: KeyRing,
+    private readonly offline: OfflineCapsules,
   ) {}
 
   /** Newest first. */
   async list(): Promise<DecryptedCapsule[]> {
-    const before = await this.keyRing.capsules();
+    const knownIds = await this.keyRing.capsuleIds();
+    let capsules: Capsule[];
     try {
-      const current = await allPages((query) => this.api.call('listCapsules', { query }));
-      const currentIds = new Set(current.map(({ id }) => id));
-      await this.keyRing.remember(current);
-      await this.keyRing.forget(before.map(({ id }) => id).filter((id) => !currentIds.has(id)));
+      capsules = await allPages((query) => this.api.call('listCapsules', { query }));
+      const servedIds = capsules.map(({ id }) => id);
+      await this.remember(capsules, difference(knownIds, servedIds));
     } catch (error) {
-      if (!isUnreachable(error) || before.length === 0) throw error;
+      capsules = isUnreachable(error) ? await this.offline.read() : [];
+      if (capsules.length === 0) throw error;
+      await this.keyRing.update(capsules);
     }
-    const capsules = await this.keyRing.capsules();
     capsules.sort((a, b) => Date.parse(b.createdAt) - Date.parse(a.createdAt));
-    return capsules.map((capsule) => this.open(capsule));
+    return capsules.map((capsule) => this.decrypt(capsule));
   }
 
   async get(id: string): Promise<DecryptedCapsule> {
     try {
       return await this.adopt(await this.api.call('getCapsule', { params: { id } }));
     } catch (error) {
-      if (isRefusal(error, 'not_found')) await this.keyRing.forget([id]);
-      const known = isUnreachable(error) && (await this.keyRing.find(id));
+      if (isRefusal(error, 'not_found')) await this.remember([], [id]);
+      const kept = isUnreachable(error) ? await this.offline.read() : [];
+      const known = kept.find((capsule) => capsule.id === id);
       if (!known) throw error;
-      return this.open(known);
+      await this.keyRing.update([known]);
+      return this.decrypt(known);
     }
   }
 
@@ -74,7 +81,7 @@ export class CapsuleService {
     enough: (served: Capsule['keys']) => boolean = () => true,
   ): Promise<CapsuleKeys> {
     const known = await this.keyRing.find(id);
-    if (!known || !enough(known.keys)) await this.get(id);
+    if (!known || !enough(known.served)) await this.get(id);
     return this.keyRing.keysOf(id);
   }
 
@@ -116,15 +123,20 @@ export class CapsuleService {
 
   async leave(id: string, successorMembershipId?: string): Promise<void> {
     await this.api.call('leaveCapsule', { params: { id }, body: { successorMembershipId } });
-    await this.keyRing.forget([id]);
+    await this.remember([], [id]);
   }
 
   private async adopt(capsule: Capsule): Promise<DecryptedCapsule> {
-    await this.keyRing.remember([capsule]);
-    return this.open(capsule);
+    await this.remember([capsule]);
+    return this.decrypt(capsule);
   }
 
-  private open({ keys: _keys, encTitle, ...capsule }: Capsule): DecryptedCapsule {
+  private async remember(served: Capsule[], goneIds?: string[]): Promise<void> {
+    await this.keyRing.update(served, goneIds);
+    await this.offline.update(served, goneIds);
+  }
+
+  private decrypt({ keys: _keys, encTitle, ...capsule }: Capsule): DecryptedCapsule {
     const title = unlessUnreadable(() =>
       decryptTitle(this.keyRing.keysOf(capsule.id).faceKey, capsule.id, encTitle),
     );

@@ -1,30 +1,25 @@
 import { EventEmitter } from 'eventemitter3';
-import { z } from 'zod';
+import isEqual from 'fast-deep-equal';
 
 import { CapsuleKeys } from '@/crypto/capsuleKeys';
-import { type Capsule, capsule as capsuleSchema } from '@/domain/api/capsules';
+import type { Capsule } from '@/domain/api/capsules';
 import { Refusal } from '@/domain/refusals';
+import type { MemberAccess } from '@/domain/rules/capsule';
 
 import type { Session } from '../account/session';
-import type { Vault } from '../device/vault';
-
-const RECORD = 'capsules';
-
-function hasSameKeys(a: Capsule['keys'], b: Capsule['keys']): boolean {
-  return JSON.stringify(a) === JSON.stringify(b);
-}
+import type { OfflineCapsules } from './offlineCapsules';
 
 /**
- * The capsules as last served, with their keys. A copy rests in the vault so that memories can be
- * added offline. `accessChanged` means that what was seen of a capsule must be forgotten.
+ * Each capsule's keys, and the access under which they were served. `accessChanged` means that
+ * what was seen of a capsule must be forgotten.
  */
 export class KeyRing extends EventEmitter<{ accessChanged: [capsuleId: string] }> {
-  private entries = new Map<string, { capsule: Capsule; keys: CapsuleKeys }>();
+  private entries = new Map<string, MemberAccess & { keys: CapsuleKeys }>();
   private loading?: Promise<void>;
 
   constructor(
     private readonly session: Session,
-    private readonly vault: Vault,
+    private readonly offline: OfflineCapsules,
   ) {
     super();
     session.on('identityChanged', () => {
@@ -33,14 +28,14 @@ export class KeyRing extends EventEmitter<{ accessChanged: [capsuleId: string] }
     });
   }
 
-  async capsules(): Promise<Capsule[]> {
+  async capsuleIds(): Promise<string[]> {
     await this.load();
-    return [...this.entries.values()].map(({ capsule }) => capsule);
+    return [...this.entries.keys()];
   }
 
-  async find(capsuleId: string): Promise<Capsule | undefined> {
+  async find(capsuleId: string): Promise<CapsuleKeys | undefined> {
     await this.load();
-    return this.entries.get(capsuleId)?.capsule;
+    return this.entries.get(capsuleId)?.keys;
   }
 
   keysOf(capsuleId: string): CapsuleKeys {
@@ -49,44 +44,27 @@ export class KeyRing extends EventEmitter<{ accessChanged: [capsuleId: string] }
     return entry.keys;
   }
 
-  async remember(capsules: Capsule[]): Promise<void> {
+  async update(served: Capsule[], goneIds: string[] = []): Promise<void> {
     await this.load();
-    for (const capsule of capsules) {
-      const known = this.entries.get(capsule.id);
-      const keys =
-        known && hasSameKeys(known.capsule.keys, capsule.keys)
-          ? known.keys
-          : new CapsuleKeys(this.session.identity, capsule.id, capsule.keys);
-      this.entries.set(capsule.id, { capsule, keys });
-      if (known && (known.capsule.state !== capsule.state || known.capsule.role !== capsule.role)) {
-        this.emit('accessChanged', capsule.id);
-      }
-    }
-    await this.save();
+    for (const capsule of served) this.hold(capsule);
+    for (const id of goneIds) if (this.entries.delete(id)) this.emit('accessChanged', id);
   }
 
-  async forget(capsuleIds: string[]): Promise<void> {
-    const known = capsuleIds.filter((capsuleId) => this.entries.delete(capsuleId));
-    for (const capsuleId of known) this.emit('accessChanged', capsuleId);
-    if (known.length > 0) await this.save();
+  private hold({ id, state, role, keys: served }: Capsule): void {
+    const known = this.entries.get(id);
+    const keys =
+      known && isEqual(known.keys.served, served)
+        ? known.keys
+        : new CapsuleKeys(this.session.identity, id, served);
+    this.entries.set(id, { state, role, keys });
+    if (known && (known.state !== state || known.role !== role)) this.emit('accessChanged', id);
   }
 
+  /** From the offline copy, so that memories can be added with no connection. */
   private load(): Promise<void> {
     const { entries } = this;
-    const { identity } = this.session;
-    // Only a copy: if it is damaged or cannot be written, the server has the original.
-    return (this.loading ??= this.vault.read(RECORD, z.array(capsuleSchema)).then(
-      (capsules) => {
-        for (const capsule of capsules ?? []) {
-          const keys = new CapsuleKeys(identity, capsule.id, capsule.keys);
-          entries.set(capsule.id, { capsule, keys });
-        }
-      },
-      () => undefined,
-    ));
-  }
-
-  private async save(): Promise<void> {
-    await this.vault.write(RECORD, await this.capsules()).catch(() => undefined);
+    return (this.loading ??= this.offline.read().then((capsules) => {
+      if (entries === this.entries) for (const capsule of capsules) this.hold(capsule);
+    }));
   }
 }

@@ -1,8 +1,11 @@
+import { chunk } from 'es-toolkit/array';
+import { omit } from 'es-toolkit/object';
+
 import type { CapsuleKeys } from '@/crypto/capsuleKeys';
 import { decryptDetails, encryptDetails, unwrapMemoryKey } from '@/crypto/memoryKeys';
 import type { Decision, DecisionResult, Memory, MemoryFilter } from '@/domain/api/memories';
 import type { Page } from '@/domain/api/route';
-import { type MemoryDetails, memoryDetails } from '@/domain/details';
+import { type MemoryDetails, memoryDetails, memoryNotes } from '@/domain/details';
 import { LIMITS } from '@/domain/limits';
 
 import type { Session } from '../account/session';
@@ -19,10 +22,11 @@ export type DecryptedMemory = Omit<Memory, 'encMeta' | 'keyWrap' | 'surpriseKeyW
 
 export type MemoryDecision = Decision & { memoryId: string };
 
-function batchesOf<Item>(items: Item[], size: number): Item[][] {
-  return Array.from({ length: Math.ceil(items.length / size) }, (_, index) =>
-    items.slice(index * size, (index + 1) * size),
-  );
+/** An edit replaces what this app knows, and keeps the fields that a newer one wrote. */
+function revised(before: MemoryDetails | null, edit: MemoryDetails): MemoryDetails {
+  const unknown = before && omit(before, memoryNotes.keyof().options);
+  const content = { ...before?.content, ...edit.content };
+  return memoryDetails.parse({ ...unknown, ...memoryNotes.parse(edit), content });
 }
 
 /** Uploaded memories. Reading one also lets the `MediaReader` fetch its parts. */
@@ -39,29 +43,29 @@ export class MemoryService {
     query: MemoryFilter & { cursor?: string; limit?: number } = {},
   ): Promise<Page<DecryptedMemory>> {
     const page = await this.api.call('listMemories', { params: { id: capsuleId }, query });
-    return { ...page, items: await this.openAll(capsuleId, page.items) };
+    return { ...page, items: await this.decryptAll(capsuleId, page.items) };
   }
 
   /** Those that are gone or hidden are left out. */
   async lookUp(capsuleId: string, ids: string[]): Promise<DecryptedMemory[]> {
     const pages = await Promise.all(
-      batchesOf(ids, LIMITS.pageSize).map((memoryIds) =>
+      chunk(ids, LIMITS.pageSize).map((memoryIds) =>
         this.api.call('lookUpMemories', { params: { id: capsuleId }, body: { memoryIds } }),
       ),
     );
     const found = pages.flatMap(({ items }) => items);
     const foundIds = new Set(found.map(({ id }) => id));
     for (const id of ids) if (!foundIds.has(id)) this.media.forgetMemory(id);
-    return this.openAll(capsuleId, found);
+    return this.decryptAll(capsuleId, found);
   }
 
   async edit(seen: DecryptedMemory, details: MemoryDetails): Promise<DecryptedMemory> {
     const { id, revision } = seen;
     const next = { id, revision: revision + 1 };
-    const encMeta = encryptDetails(this.media.keyOf(id), next, memoryDetails.parse(details));
+    const encMeta = encryptDetails(this.media.keyOf(id), next, revised(seen.details, details));
     const body = { seenRevision: revision, encMeta };
     const edited = await this.api.call('editMemory', { params: { id }, body });
-    return this.open(await this.capsules.keys(edited.capsuleId), edited);
+    return this.decrypt(await this.capsules.keys(edited.capsuleId), edited);
   }
 
   async delete(id: string): Promise<void> {
@@ -72,23 +76,23 @@ export class MemoryService {
   /** A result for each decision, in one request. Fails at once when offline. */
   async decide(capsuleId: string, all: MemoryDecision[]): Promise<DecisionResult[]> {
     const results: DecisionResult[] = [];
-    for (const decisions of batchesOf(all, LIMITS.decisionsPerRequest)) {
+    for (const decisions of chunk(all, LIMITS.decisionsPerRequest)) {
       const input = { params: { id: capsuleId }, body: { decisions } };
       results.push(...(await this.api.call('reviewMemories', input)).results);
     }
     return results;
   }
 
-  private async openAll(capsuleId: string, memories: Memory[]): Promise<DecryptedMemory[]> {
+  private async decryptAll(capsuleId: string, memories: Memory[]): Promise<DecryptedMemory[]> {
     // A promotion or the opening may have released keys since this device last asked.
     const others = memories.filter(({ author }) => author.id !== this.session.identity.userId);
     const keys = await this.capsules.keys(capsuleId, ({ capsuleGrant, timeLockPrivateKey }) =>
       others.every(({ isSurprise }) => (isSurprise ? timeLockPrivateKey : capsuleGrant)),
     );
-    return mapInSlices(memories, (memory) => this.open(keys, memory));
+    return mapInSlices(memories, (memory) => this.decrypt(keys, memory));
   }
 
-  private open(keys: CapsuleKeys, memory: Memory): DecryptedMemory {
+  private decrypt(keys: CapsuleKeys, memory: Memory): DecryptedMemory {
     const { encMeta: _encMeta, keyWrap: _wrap, surpriseKeyWrap: _escrow, ...visible } = memory;
     const details = unlessUnreadable(() => {
       const key = unwrapMemoryKey(keys, memory);

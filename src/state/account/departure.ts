@@ -1,15 +1,25 @@
+import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { useEffect } from 'react';
 
 import { useUserId } from '../hooks';
-import { createSignal, useSignal } from '../signal';
+import { addSlice, store, useAppSelector } from '../store';
 
-const expectsSession = createSignal(false);
+const expectsSession = createSlice({
+  name: 'expectsSession',
+  initialState: false,
+  reducers: { set: (_before, { payload }: PayloadAction<boolean>) => payload },
+});
+const selectExpectsSession = addSlice(expectsSession);
+
+function expectSession(isExpected: boolean): void {
+  store.dispatch(expectsSession.actions.set(isExpected));
+}
 
 /** Wraps signing out and deleting the account, so that neither is reported as a surprise. */
 export async function leaveOnPurpose(leave: () => Promise<void>): Promise<void> {
-  expectsSession.set(false);
+  expectSession(false);
   await leave().catch((error: unknown) => {
-    expectsSession.set(true);
+    expectSession(true);
     throw error;
   });
 }
@@ -17,12 +27,12 @@ export async function leaveOnPurpose(leave: () => Promise<void>): Promise<void> 
 export function useTrackSession(): void {
   const userId = useUserId();
   useEffect(() => {
-    if (userId) expectsSession.set(true);
+    if (userId) expectSession(true);
   }, [userId]);
 }
 
 /** Whether the server ended the session, rather than the person. */
 export function useWasSignedOut(): boolean {
   const isSignedIn = Boolean(useUserId());
-  return useSignal(expectsSession) && !isSignedIn;
+  return useAppSelector(selectExpectsSession) && !isSignedIn;
 }
