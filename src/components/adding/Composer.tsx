@@ -1,4 +1,4 @@
-import { type ReactNode, useCallback, useRef, useState } from 'react';
+import { type ComponentProps, type ReactNode, useCallback, useRef, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { type ScrollView, StyleSheet, View } from 'react-native';
 
@@ -38,18 +38,34 @@ import { useSending } from './useSending';
 import { useStaging } from './useStaging';
 
 interface Props {
-  capsule: DecryptedCapsule;
-  capsules: readonly DecryptedCapsule[];
-  onSwitch(capsuleId: string): void;
+  capsule: Pick<DecryptedCapsule, 'id' | 'title' | 'role' | 'state' | 'faces'>;
+  /** Those to choose from. Without them the capsule is fixed. */
+  capsules?: readonly DecryptedCapsule[];
+  onSwitch?(capsuleId: string): void;
+  /** In place of the usual header. */
+  frame?: Pick<ComponentProps<typeof Screen>, 'title' | 'eyebrow' | 'back'> & { above?: ReactNode };
+  /** In place of going to the capsule. */
+  onAdded?(count: number): void;
+  /** Not admitted yet, so the server has nothing to tell of the capsule. */
+  isWaiting?: boolean;
 }
 
 /** The Add Memory form. Each kind has a draft of its own, so changing tabs loses nothing. */
-export function Composer({ capsule, capsules, onSwitch }: Props): ReactNode {
+export function Composer({
+  capsule,
+  capsules,
+  onSwitch,
+  frame,
+  onAdded,
+  isWaiting,
+}: Props): ReactNode {
   const t = useT();
+  const { above, ...header } = frame ?? { back: true, title: t('adding.title') };
+  const chosen = capsules?.find(({ id }) => id === capsule.id);
   const client = getClient();
   const drafts = useDrafts();
   const [kind, setKind] = useState<MemoryKind>(() => drafts.latestKind() ?? 'photo');
-  const flow = useSending();
+  const flow = useSending(onAdded);
   const { isPreparing, isAddingEarly, stage, onBatchChange, addEarly } = useStaging(
     capsule.id,
     flow.isSending,
@@ -77,8 +93,8 @@ export function Composer({ capsule, capsules, onSwitch }: Props): ReactNode {
     isWaitingForPhotos ? null : defaultDayOf(kind, drafts.itemsOf(kind)),
   );
 
-  const { people, withKnownPeople } = useMembers(capsule);
-  const { knownHashes, addedHashes } = useAddedPhotos(capsule.id, hasPhotos);
+  const { people, withKnownPeople } = useMembers(capsule, isWaiting);
+  const { knownHashes, addedHashes } = useAddedPhotos(capsule.id, hasPhotos && !isWaiting);
   const letterTools = useLetterTools();
   // Sending clears the draft, and an editor must not be started on a screen that is going away.
   const [editorKey, setEditorKey] = useState(generation);
@@ -87,7 +103,7 @@ export function Composer({ capsule, capsules, onSwitch }: Props): ReactNode {
   const switchCapsule = useCallback(
     (capsuleId: string) => {
       drafts.moveTo(kind, capsuleId);
-      onSwitch(capsuleId);
+      onSwitch?.(capsuleId);
     },
     [drafts, kind, onSwitch],
   );
@@ -155,8 +171,7 @@ export function Composer({ capsule, capsules, onSwitch }: Props): ReactNode {
 
   return (
     <Screen
-      back
-      title={t('adding.title')}
+      {...header}
       tools={
         hasContent && !isWaitingForPhotos && <DiscardDraft onDiscard={() => drafts.discard(kind)} />
       }
@@ -171,8 +186,13 @@ export function Composer({ capsule, capsules, onSwitch }: Props): ReactNode {
         />
       ) : (
         <>
-          <CapsuleSwitcher capsules={capsules} capsule={capsule} onChange={switchCapsule} />
-          <DraftOrigin {...{ originId, capsule, capsules, onSwitch }} />
+          {above}
+          {capsules && chosen && onSwitch && (
+            <>
+              <CapsuleSwitcher capsules={capsules} capsule={chosen} onChange={switchCapsule} />
+              <DraftOrigin {...{ originId, capsules, onSwitch }} capsule={chosen} />
+            </>
+          )}
           <KindTabs kind={kind} onChange={switchKind} />
         </>
       )}

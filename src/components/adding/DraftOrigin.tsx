@@ -6,7 +6,10 @@ import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useT } from '@/state/locale';
 
 /** Asked before a draft goes to other people than those it was begun for. */
-export function confirmCapsule(t: Translate, { title }: DecryptedCapsule): Promise<boolean> {
+export function confirmCapsule(
+  t: Translate,
+  { title }: Pick<DecryptedCapsule, 'title'>,
+): Promise<boolean> {
   return confirm({
     title: t('adding.draft.confirmTitle', { title: title ?? t('adding.untitled') }),
     message: t('adding.draft.confirmMessage'),

@@ -26,7 +26,7 @@ export interface SendingFlow {
   clearError(): void;
 }
 
-export function useSending(): SendingFlow {
+export function useSending(onAdded?: (count: number) => void): SendingFlow {
   const t = useT();
   const client = getClient();
   const [question, setQuestion] = useState<Question | null>(null);
@@ -58,7 +58,8 @@ export function useSending(): SendingFlow {
     showToast(count > 0 ? t('adding.added', { count }) : t('adding.repeat.nothingNew'));
     // Lets the toast be drawn first: with the next screen it would make one long task.
     await pause(0);
-    if (navigation.isFocused() && !staysOpen.current)
+    if (onAdded) onAdded(count);
+    else if (navigation.isFocused() && !staysOpen.current)
       return router.dismissTo(`/capsule/${capsuleId}`);
     isUnderWay.current = false;
     setIsSending(false);

@@ -12,8 +12,11 @@ interface Members {
 }
 
 /** Who can be tagged. Offline, that is the first few members, whom the device knows with the capsule. */
-export function useMembers({ id, faces }: Pick<DecryptedCapsule, 'id' | 'faces'>): Members {
-  const { currentData: memberships } = useMembershipsQuery(id);
+export function useMembers(
+  { id, faces }: Pick<DecryptedCapsule, 'id' | 'faces'>,
+  isWaiting = false,
+): Members {
+  const { currentData: memberships } = useMembershipsQuery(id, { skip: isWaiting });
   const members = useMemo(
     () => memberships?.filter(({ status }) => status === 'active').map(({ person }) => person),
     [memberships],
