@@ -18,6 +18,8 @@ interface ScreenProps extends HeaderProps {
    * gutters, so that a list can pad its own content and cast shadows. `fixed` has gutters.
    */
   body?: 'scroll' | 'list' | 'fixed';
+  /** Uses the window's width in place of a centred column. */
+  isWide?: boolean;
   /** Pinned under the body and above the keyboard. */
   footer?: ReactNode;
   /** Floats over the end of the body: the Dock or a button. */
@@ -28,6 +30,7 @@ interface ScreenProps extends HeaderProps {
 
 export function Screen({
   body = 'scroll',
+  isWide,
   footer,
   floating,
   scrollRef,
@@ -37,6 +40,7 @@ export function Screen({
   const insets = useSafeAreaInsets();
   const homeBar = Math.max(insets.bottom, spacing.lg);
   const hasHeader = Boolean(header.title || header.back || header.tools);
+  const column = !isWide && styles.column;
   const bodyEnd = footer ? 0 : homeBar;
   // The keyboard covers the home bar, so it may also cover the room that was left for that.
   const keyboardOffset = use(ScreenOffset) - (homeBar - spacing.sm);
@@ -49,7 +53,7 @@ export function Screen({
         style={styles.fill}
       >
         {hasHeader ? (
-          <View style={[styles.column, styles.gutters]}>
+          <View style={[column, styles.gutters]}>
             <Header {...header} />
           </View>
         ) : null}
@@ -60,7 +64,7 @@ export function Screen({
               isRuledAbove={hasHeader}
               isRuledBelow={Boolean(footer)}
               contentContainerStyle={[
-                styles.column,
+                column,
                 styles.gutters,
                 styles.stack,
                 styles.scrolled,
@@ -73,7 +77,7 @@ export function Screen({
             <View
               style={[
                 styles.fill,
-                styles.column,
+                column,
                 body === 'fixed' && [styles.gutters, styles.stack, { paddingBottom: bodyEnd }],
               ]}
             >
@@ -83,7 +87,7 @@ export function Screen({
           {floating ? <View style={[styles.floating, { bottom: bodyEnd }]}>{floating}</View> : null}
         </View>
         {footer ? (
-          <View style={[styles.column, styles.gutters, styles.footer, { paddingBottom: homeBar }]}>
+          <View style={[column, styles.gutters, styles.footer, { paddingBottom: homeBar }]}>
             {footer}
           </View>
         ) : null}

@@ -26,6 +26,7 @@ export { Sheet } from './Sheet';
 export { Tappable } from './Tappable';
 export { Text } from './Text';
 export { TextField } from './TextField';
+export { useIsWide } from './useIsWide';
 export {
   dropWaitingToasts,
   hideToast,
