@@ -19,9 +19,10 @@ import type { Session } from '../account/session';
 import type { Adapters } from '../device/adapters';
 import { isFailure, Failure } from '../failures';
 import { type Backoff, backoffDelay, pause, retryAfterMs } from './backoff';
+import { LinkWatch } from './linkWatch';
 import { readAnswer } from './readAnswer';
 import { ServerClock } from './serverClock';
-import { startWatchdog } from './watchdog';
+import type { Watchdog } from './watchdog';
 
 const ATTEMPTS = 3;
 const TIMEOUT_MS = 45 * SECOND;
@@ -70,6 +71,10 @@ function isPassing(error: unknown): boolean {
 export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }> {
   readonly clock = new ServerClock();
   private isReachable = true;
+  private readonly link = new LinkWatch({
+    probe: () => this.checkHealth(),
+    onSilent: () => this.setReachable(false),
+  });
 
   constructor(
     private readonly adapters: Adapters,
@@ -104,13 +109,22 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
       } catch (error) {
         const wait =
           (isRefusal(error) && error.retryAfterMs) || backoffDelay(this.backoff, attempt);
-        const isHopeless = signal?.aborted || !this.adapters.connectivity.isOnline();
+        const isHopeless =
+          signal?.aborted || this.link.isSilent || !this.adapters.connectivity.isOnline();
         if (attempt === attempts || isHopeless || wait > LONGEST_WAIT_MS || !isPassing(error)) {
           throw error;
         }
         await pause(wait);
       }
     }
+  }
+
+  /**
+   * For anything that waits on the network. It aborts after `patienceMs` without a sign of life
+   * from this one transfer, or after about ten seconds in which the whole link carried nothing.
+   */
+  watch(patienceMs: number, parent?: AbortSignal): Watchdog {
+    return this.link.watch(patienceMs, parent);
   }
 
   /** Sends a request with the session's token, and rejects unless it is answered with success. */
@@ -147,7 +161,7 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
   }
 
   private async send(route: Route, input: LooseInput, signal?: AbortSignal): Promise<unknown> {
-    const watchdog = startWatchdog(TIMEOUT_MS, signal);
+    const watchdog = this.watch(TIMEOUT_MS, signal);
     try {
       const response = await this.open(pathOf(route, input), {
         method: route.method,
@@ -170,11 +184,16 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
   }
 
   setReachable(isReachable: boolean): void {
+    if (isReachable) this.link.heardFromServer();
     if (this.isReachable === isReachable) return;
     this.isReachable = isReachable;
     this.emit('connection', this.isOnline);
     // After a blip the event stream may still be open, and nothing else would ask again.
-    if (!isReachable) void pause(RECHECK_MS).then(() => this.call('health', {}).catch(() => null));
+    if (!isReachable) void pause(RECHECK_MS).then(() => this.checkHealth());
+  }
+
+  private checkHealth(): void {
+    this.call('health', {}).catch(() => null);
   }
 }
 

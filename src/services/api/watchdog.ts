@@ -2,6 +2,7 @@ export interface Watchdog {
   signal: AbortSignal;
   /** Reports a sign of life, which restarts the wait. */
   feed(): void;
+  abort(): void;
   stop(): void;
 }
 
@@ -14,6 +15,7 @@ export function startWatchdog(silenceMs: number, parent?: AbortSignal): Watchdog
   parent?.addEventListener('abort', abort);
   return {
     signal: controller.signal,
+    abort,
     feed() {
       clearTimeout(timer);
       timer = setTimeout(abort, silenceMs);

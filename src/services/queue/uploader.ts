@@ -9,7 +9,6 @@ import { MINUTE } from '@/domain/time';
 
 import { type ApiClient, refusalForStatus } from '../api/apiClient';
 import { retryAfterMs } from '../api/backoff';
-import { startWatchdog } from '../api/watchdog';
 import type { Adapters } from '../device/adapters';
 import type { Vault } from '../device/vault';
 import { Failure } from '../failures';
@@ -138,7 +137,7 @@ export class Uploader {
     { signal, onProgress }: Attempt,
   ): ReturnType<Adapters['upload']> {
     if (signal.aborted || !this.adapters.connectivity.isOnline()) throw new Failure('offline');
-    const watchdog = startWatchdog(SILENCE_MS, signal);
+    const watchdog = this.api.watch(SILENCE_MS, signal);
     try {
       return await this.adapters.upload({
         path,
