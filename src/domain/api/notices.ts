@@ -33,7 +33,7 @@ export type LiveEvent = z.infer<typeof liveEvent>;
 
 export const LIVE_EVENTS_PATH = '/events';
 /** The server sends a comment this often, so that a dead connection is noticed. */
-export const LIVE_HEARTBEAT_MS = 20_000;
+export const LIVE_HEARTBEAT_MS = 4000;
 
 export const noticeRoutes = {
   listNotices: {

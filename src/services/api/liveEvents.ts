@@ -12,7 +12,6 @@ import { SECOND } from '@/domain/time';
 import type { ApiClient } from './apiClient';
 import { type Backoff, backoffDelay } from './backoff';
 import { bodyPieces } from './responseBody';
-import { startWatchdog } from './watchdog';
 
 /** Short, because this connection is also how the app learns that the server is back. */
 const LONGEST_RETRY_MS = 10 * SECOND;
@@ -53,7 +52,7 @@ export class LiveEvents extends EventEmitter<{ event: [LiveEvent] }> {
   }
 
   private async read(signal: AbortSignal): Promise<void> {
-    const watchdog = startWatchdog(2.5 * LIVE_HEARTBEAT_MS, signal);
+    const watchdog = this.api.watch(6 * LIVE_HEARTBEAT_MS, signal);
     const decoder = new TextDecoder();
     const parser = createParser({
       onEvent: ({ data }) => {
