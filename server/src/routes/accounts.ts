@@ -18,10 +18,10 @@ function present(user: User): Account {
   const { public_key: publicKey, encrypted_private_key: encryptedPrivateKey } = user;
   return {
     id: user.id,
-    email: found(user.email),
+    email: user.email,
     displayName: found(user.display_name),
     locale: user.locale,
-    keys: publicKey && encryptedPrivateKey ? { publicKey, encryptedPrivateKey } : null,
+    keys: publicKey ? { publicKey, encryptedPrivateKey } : null,
     createdAt: user.created_at.toISOString(),
   };
 }
@@ -51,27 +51,45 @@ function changeAccount(
   });
 }
 
+function createAccount(
+  { db, clock }: Context,
+  { displayName, locale }: Pick<Account, 'displayName' | 'locale'>,
+  values: Partial<User>,
+): Promise<{ token: string; account: Account }> {
+  const created_at = new Date(clock.now());
+  return db.transaction().execute(async (transaction) => {
+    const user = await transaction
+      .insertInto('users')
+      .values({ ...values, id: randomUUID(), display_name: displayName, locale, created_at })
+      .onConflict((conflict) => conflict.doNothing())
+      .returningAll()
+      .executeTakeFirst();
+    if (!user) throw new Refusal('email_taken');
+    return signedIn({ db: transaction, clock }, user);
+  });
+}
+
 export const accountHandlers: Handlers<typeof accountRoutes> = {
   async signUp(context, { body, address }) {
-    const { clock } = context;
     await countAttempt(context, 'address', address);
-    const values = {
-      id: randomUUID(),
-      email: body.email,
-      password_hash: await hashPassword(body.password),
-      display_name: body.displayName,
-      locale: body.locale,
-      created_at: new Date(clock.now()),
-    };
-    return context.db.transaction().execute(async (db) => {
-      const user = await db
-        .insertInto('users')
-        .values(values)
-        .onConflict((conflict) => conflict.doNothing())
-        .returningAll()
-        .executeTakeFirst();
-      if (!user) throw new Refusal('email_taken');
-      return signedIn({ db, clock }, user);
+    const password_hash = await hashPassword(body.password);
+    return createAccount(context, body, { email: body.email, password_hash });
+  },
+
+  async startAsGuest(context, { body, address }) {
+    await countAttempt(context, 'address', address);
+    return createAccount(context, body, { public_key: body.publicKey });
+  },
+
+  async addCredentials(context, { userId, body: { email, password } }) {
+    await countAttempt(context, 'reauthenticate', userId);
+    const holder = await findUser(context.db, 'email', email);
+    if (holder && holder.id !== userId) throw new Refusal('email_taken');
+    if (holder && (await isPasswordOf(holder.password_hash, password))) return present(holder);
+    const password_hash = await hashPassword(password);
+    return changeAccount(context, userId, (user) => {
+      if (user.email) throw new Refusal('credentials_exist');
+      return { email, password_hash };
     });
   },
 
@@ -132,10 +150,11 @@ export const accountHandlers: Handlers<typeof accountRoutes> = {
     })),
 
   storeKeys: (context, { userId, body }) =>
-    changeAccount(context, userId, ({ public_key }) => {
+    changeAccount(context, userId, ({ email, public_key, encrypted_private_key }) => {
+      if (!email) throw new Refusal('account_unfinished');
+      if (public_key && public_key !== body.publicKey) throw new Refusal('keys_exist');
       // A repeat changes nothing: the public key is no secret, so it proves no right to the rest.
-      if (public_key === body.publicKey) return { public_key };
-      if (public_key) throw new Refusal('keys_exist');
+      if (encrypted_private_key) return { public_key };
       return {
         public_key: body.publicKey,
         encrypted_private_key: body.encryptedPrivateKey,

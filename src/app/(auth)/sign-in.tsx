@@ -1,1 +1,1 @@
-export { SignInScreen as default } from '@/components/account/SignInScreen';
+export { SignInScreen as default } from '@/components/account/signIn/SignInScreen';

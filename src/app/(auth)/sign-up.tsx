@@ -1,1 +1,1 @@
-export { SignUpScreen as default } from '@/components/account/SignUpScreen';
+export { SignUpScreen as default } from '@/components/account/signIn/SignUpScreen';

@@ -1,3 +1,4 @@
 import { signedIn } from '@/components/routes/signedIn';
+import { guarded } from '@/components/shell/ToStart';
 
-export default signedIn('NewCapsuleScreen');
+export default guarded((status) => status === 'ready', signedIn('NewCapsuleScreen'));

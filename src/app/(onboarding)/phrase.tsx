@@ -1,1 +1,1 @@
-export { PhraseScreen as default } from '@/components/account/PhraseScreen';
+export { PhraseScreen as default } from '@/components/account/keys/PhraseScreen';

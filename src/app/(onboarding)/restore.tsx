@@ -1,1 +1,1 @@
-export { RestoreScreen as default } from '@/components/account/RestoreScreen';
+export { RestoreScreen as default } from '@/components/account/keys/RestoreScreen';

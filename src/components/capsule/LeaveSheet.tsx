@@ -1,6 +1,6 @@
 import { type ReactNode, useState } from 'react';
 
-import { SuccessorChoice } from '@/components/account/SuccessorChoice';
+import { SuccessorChoice } from '@/components/account/deletion/SuccessorChoice';
 import { Button, FailureNotice, Notice, Sheet, showToast } from '@/components/kit';
 import { leavingEffect } from '@/domain/rules/people';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';

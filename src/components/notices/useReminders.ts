@@ -2,6 +2,7 @@ import { useEffect } from 'react';
 
 import { setBackgroundRefresh } from '@/platform/notices/backgroundRefresh';
 import { notifications } from '@/platform/notices/notifications';
+import { isUnlocked } from '@/services/account/session';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { getClient } from '@/state/client';
 import { useLocale } from '@/state/locale';
@@ -32,7 +33,7 @@ export function useReminders(): void {
     setBackgroundRefresh(true).catch(console.warn);
     return () => {
       // Android also unmounts the screens when the app is merely closed.
-      if (getClient().session.state.status === 'ready') return;
+      if (isUnlocked(getClient().session.state.status)) return;
       setBackgroundRefresh(false).catch(console.warn);
       scheduleReminders(getClient(), []).catch(console.warn);
     };

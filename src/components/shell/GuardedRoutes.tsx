@@ -1,11 +1,10 @@
 import { Stack } from 'expo-router';
-import { type ReactNode, useLayoutEffect } from 'react';
+import type { ReactNode } from 'react';
 
 import { Backdrop } from '@/components/kit';
 import type { SessionState } from '@/services/account/session';
-import { useTrackSession } from '@/state/account/departure';
+import { useFollowLocale } from '@/state/account/pickedLocale';
 import { useSession } from '@/state/hooks';
-import { setLocale } from '@/state/locale';
 
 import { AppFrame } from './AppFrame';
 import { OfflineBanner } from './OfflineBanner';
@@ -20,9 +19,8 @@ function Routes({ status }: Pick<SessionState, 'status'>): ReactNode {
   return (
     <OfflineBanner>
       <Stack screenOptions={{ ...options, animation: 'fade' }}>
-        <Stack.Protected guard={status === 'ready'}>
-          <Stack.Screen name="(main)" />
-        </Stack.Protected>
+        {/* It guards itself, so that "/" leads somewhere in every state. */}
+        <Stack.Screen name="(main)" />
         <Stack.Protected guard={status === 'needs_keys' || status === 'needs_restore'}>
           <Stack.Screen name="(onboarding)" />
         </Stack.Protected>
@@ -35,14 +33,9 @@ function Routes({ status }: Pick<SessionState, 'status'>): ReactNode {
 }
 
 export function GuardedRoutes(): ReactNode {
-  const { status, account } = useSession();
-  useTrackSession();
+  const { status } = useSession();
+  useFollowLocale();
   useRescue();
-
-  const accountLocale = account?.locale;
-  useLayoutEffect(() => {
-    if (accountLocale) setLocale(accountLocale);
-  }, [accountLocale]);
 
   return (
     <AppFrame>

@@ -8,16 +8,19 @@ const storedKeys = z.object({ publicKey: base64Key, encryptedPrivateKey: smallCi
 
 export const account = z.object({
   id,
-  email: z.string(),
+  /** Null for a guest. */
+  email: z.string().nullable(),
   displayName: z.string(),
   locale: z.enum(LOCALES),
-  keys: storedKeys.nullable(),
+  /** A guest's private key is on their device alone, until they have a recovery phrase. */
+  keys: storedKeys.extend({ encryptedPrivateKey: smallCiphertext.nullable() }).nullable(),
   createdAt: instant,
 });
 export type Account = z.infer<typeof account>;
 
 const session = z.object({ token: z.string(), account });
 const profile = z.object({ displayName: displayNameField, locale: z.enum(LOCALES) });
+const newCredentials = z.object({ email: emailField, password: newPasswordField });
 
 export const accountRoutes = {
   signUp: {
@@ -25,8 +28,24 @@ export const accountRoutes = {
     path: '/account',
     summary: 'Create an account and sign in',
     isPublic: true,
-    body: profile.extend({ email: emailField, password: newPasswordField }),
+    body: profile.extend(newCredentials.shape),
     response: session,
+  },
+  startAsGuest: {
+    method: 'POST',
+    path: '/account/guest',
+    summary: 'Create an account from a name and a public key alone, and sign in',
+    isPublic: true,
+    body: profile.extend({ publicKey: base64Key }),
+    response: session,
+  },
+  addCredentials: {
+    method: 'PUT',
+    path: '/account/credentials',
+    summary: "Give a guest's account an email address and a password, once",
+    isRepeatable: true,
+    body: newCredentials,
+    response: account,
   },
   signIn: {
     method: 'POST',

@@ -93,6 +93,8 @@ export const account: Catalogue['account'] = {
         '%{count} Erinnerungen sind noch nicht gesendet. Beim Abmelden gehen sie endgültig verloren.',
     },
     anyway: 'Löschen und abmelden',
+    guest:
+      'Deine Schlüssel sind nur auf diesem Gerät und werden gelöscht. Gesendete Erinnerungen bleiben, aber für die Rückkehr brauchst du eine neue Einladung eines Gastgebers.',
   },
   deletion: {
     title: 'Konto löschen',
@@ -124,5 +126,14 @@ export const account: Catalogue['account'] = {
     submit: 'Mein Konto löschen',
     confirmTitle: 'Konto endgültig löschen?',
     done: 'Dein Konto wurde gelöscht',
+  },
+  keepPlace: {
+    title: 'Sichere dir deinen Platz',
+    intro:
+      'Bisher kennt dich nur dieses Gerät. Mit einem Konto bist du am Öffnungstag von jedem Handy aus dabei.',
+    later: 'Jetzt nicht',
+    eitherWay:
+      'Deine Erinnerungen zählen so oder so, unter deinem Namen. Wir schicken dir nie E-Mails.',
+    done: 'Dein Platz ist gesichert',
   },
 };

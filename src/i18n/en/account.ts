@@ -87,6 +87,8 @@ export const account = {
       other: "%{count} memories haven't been sent yet. Signing out erases them for good.",
     },
     anyway: 'Erase and sign out',
+    guest:
+      "Your keys are only on this device, and will be erased. The memories you sent stay, but you'll need a new invitation from an owner to come back.",
   },
   deletion: {
     title: 'Delete account',
@@ -117,5 +119,13 @@ export const account = {
     submit: 'Delete my account',
     confirmTitle: 'Delete your account for good?',
     done: 'Your account was deleted',
+  },
+  keepPlace: {
+    title: 'Keep your place',
+    intro:
+      'So far only this device knows you. An account lets you in on the opening day, from any phone.',
+    later: 'Not now',
+    eitherWay: 'Your memories count either way, under your name. We never send you mail.',
+    done: 'Your place is kept',
   },
 };

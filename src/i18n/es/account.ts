@@ -92,6 +92,8 @@ export const account: Catalogue['account'] = {
         '%{count} recuerdos aún no se han enviado. Si cierras sesión, se borrarán para siempre.',
     },
     anyway: 'Borrar y cerrar sesión',
+    guest:
+      'Tus claves solo están en este dispositivo y se borrarán. Los recuerdos enviados se quedan, pero para volver necesitarás una nueva invitación de un responsable.',
   },
   deletion: {
     title: 'Eliminar cuenta',
@@ -122,5 +124,13 @@ export const account: Catalogue['account'] = {
     submit: 'Eliminar mi cuenta',
     confirmTitle: '¿Eliminar tu cuenta para siempre?',
     done: 'Tu cuenta se ha eliminado',
+  },
+  keepPlace: {
+    title: 'Guarda tu sitio',
+    intro:
+      'Por ahora solo te conoce este dispositivo. Con una cuenta entrarás el día de apertura desde cualquier móvil.',
+    later: 'Ahora no',
+    eitherWay: 'Tus recuerdos cuentan igualmente, con tu nombre. Nunca te enviaremos correos.',
+    done: 'Tu sitio está guardado',
   },
 };

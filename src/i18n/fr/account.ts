@@ -94,6 +94,8 @@ export const account: Catalogue['account'] = {
         '%{count} souvenirs n’ont pas encore été envoyés. Te déconnecter les effacera pour de bon.',
     },
     anyway: 'Effacer et se déconnecter',
+    guest:
+      'Tes clés ne sont que sur cet appareil et seront effacées. Les souvenirs envoyés restent, mais il te faudra une nouvelle invitation d’un responsable pour revenir.',
   },
   deletion: {
     title: 'Supprimer le compte',
@@ -125,5 +127,14 @@ export const account: Catalogue['account'] = {
     submit: 'Supprimer mon compte',
     confirmTitle: 'Supprimer ton compte pour de bon\u00a0?',
     done: 'Ton compte a été supprimé',
+  },
+  keepPlace: {
+    title: 'Garde ta place',
+    intro:
+      'Pour l’instant, seul cet appareil te connaît. Avec un compte, tu entreras le jour de l’ouverture depuis n’importe quel téléphone.',
+    later: 'Plus tard',
+    eitherWay:
+      'Tes souvenirs comptent dans tous les cas, à ton nom. Nous ne t’envoyons jamais d’e-mail.',
+    done: 'Ta place est gardée',
   },
 };

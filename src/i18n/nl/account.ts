@@ -90,6 +90,8 @@ export const account: Catalogue['account'] = {
       other: '%{count} herinneringen zijn nog niet verstuurd. Uitloggen wist ze voorgoed.',
     },
     anyway: 'Wissen en uitloggen',
+    guest:
+      'Je sleutels staan alleen op dit apparaat en worden gewist. Verstuurde herinneringen blijven, maar om terug te komen heb je een nieuwe uitnodiging van een beheerder nodig.',
   },
   deletion: {
     title: 'Account verwijderen',
@@ -121,5 +123,13 @@ export const account: Catalogue['account'] = {
     submit: 'Mijn account verwijderen',
     confirmTitle: 'Je account voorgoed verwijderen?',
     done: 'Je account is verwijderd',
+  },
+  keepPlace: {
+    title: 'Bewaar je plek',
+    intro:
+      'Tot nu toe kent alleen dit apparaat je. Met een account kom je er op de openingsdag vanaf elke telefoon in.',
+    later: 'Niet nu',
+    eitherWay: 'Je herinneringen tellen hoe dan ook mee, onder je naam. We mailen je nooit.',
+    done: 'Je plek is bewaard',
   },
 };

@@ -90,6 +90,8 @@ export const account: Catalogue['account'] = {
       other: '%{count} anı henüz gönderilmedi. Çıkış yaparsan kalıcı olarak silinirler.',
     },
     anyway: 'Sil ve çıkış yap',
+    guest:
+      'Anahtarların yalnızca bu cihazda ve silinecek. Gönderdiğin anılar kalır, ama geri dönmek için bir yöneticiden yeni davet alman gerekir.',
   },
   deletion: {
     title: 'Hesabı sil',
@@ -119,5 +121,13 @@ export const account: Catalogue['account'] = {
     submit: 'Hesabımı sil',
     confirmTitle: 'Hesabın kalıcı olarak silinsin mi?',
     done: 'Hesabın silindi',
+  },
+  keepPlace: {
+    title: 'Yerini ayırt',
+    intro:
+      'Şimdilik seni yalnızca bu cihaz tanıyor. Bir hesapla açılış günü her telefondan girebilirsin.',
+    later: 'Şimdi değil',
+    eitherWay: 'Anıların her durumda senin adınla kalır. Sana hiç e-posta göndermeyiz.',
+    done: 'Yerin ayrıldı',
   },
 };

@@ -42,6 +42,19 @@ export class AccountService {
     await this.session.begin(await this.api.call('signUp', { body }));
   }
 
+  /** An account from a name alone. Its private key is nowhere else until `setUpKeys`. */
+  async startAsGuest(profile: Omit<BodyOf<'startAsGuest'>, 'publicKey'>): Promise<void> {
+    const { publicKey, privateKey } = keyPairOf(randomKey());
+    const body = { ...profile, publicKey: toBase64(publicKey) };
+    const signedIn = await this.api.call('startAsGuest', { body });
+    await this.session.keepPrivateKey({ userId: signedIn.account.id, privateKey });
+    await this.session.begin(signedIn);
+  }
+
+  async addCredentials(body: BodyOf<'addCredentials'>): Promise<void> {
+    await this.session.updateAccount(await this.api.call('addCredentials', { body }));
+  }
+
   async signIn(body: BodyOf<'signIn'>): Promise<void> {
     await this.session.begin(await this.api.call('signIn', { body }));
   }
@@ -59,8 +72,12 @@ export class AccountService {
     await this.session.begin(signedIn);
   }
 
+  /** Locks the private key under the phrase. A guest keeps the key that their capsules know. */
   async setUpKeys(phrase: string): Promise<void> {
-    const identity = identityOf(this.session.account.id, keyPairOf(randomKey()));
+    const identity =
+      this.session.state.status === 'guest'
+        ? this.session.identity
+        : identityOf(this.session.account.id, keyPairOf(randomKey()));
     const body = {
       publicKey: toBase64(identity.publicKey),
       encryptedPrivateKey: await lockPrivateKey(this.cipher, identity, phrase),
@@ -77,6 +94,7 @@ export class AccountService {
       const account = await this.api.call('getAccount', {});
       await this.unlock(account, phrase).finally(() => this.session.updateAccount(account));
     }
+    await this.session.forgetPendingPhrase(identity.userId);
   }
 
   async restore(typedPhrase: string): Promise<void> {
@@ -113,12 +131,15 @@ export class AccountService {
   }
 
   private async unlock({ id: userId, keys }: Account, phrase: string): Promise<void> {
-    if (!keys) throw new Refusal('keys_missing');
-    const privateKey = await unlockPrivateKey(this.cipher, { userId, ...keys }, phrase).catch(
-      (error: unknown) => {
-        throw error instanceof DecryptionError ? new Refusal('wrong_phrase') : error;
-      },
-    );
+    const encryptedPrivateKey = keys?.encryptedPrivateKey;
+    if (!encryptedPrivateKey) throw new Refusal('keys_missing');
+    const privateKey = await unlockPrivateKey(
+      this.cipher,
+      { userId, encryptedPrivateKey },
+      phrase,
+    ).catch((error: unknown) => {
+      throw error instanceof DecryptionError ? new Refusal('wrong_phrase') : error;
+    });
     await this.session.keepPrivateKey({ userId, privateKey });
   }
 }

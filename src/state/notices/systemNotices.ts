@@ -1,4 +1,5 @@
 import { notifications, type SystemNotification } from '@/platform/notices/notifications';
+import { isUnlocked } from '@/services/account/session';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import type { Client } from '@/services/client';
 import { InboxGateway } from '@/services/notices/pushGateway';
@@ -59,7 +60,7 @@ async function catchUpOnNotices(client: Client): Promise<void> {
 /** What the app does with a turn that the system gives it while it is closed. */
 export async function refreshInBackground(client: Client): Promise<void> {
   await client.start();
-  if (client.session.state.status !== 'ready') return;
+  if (!isUnlocked(client.session.state.status)) return;
   // No screen has chosen the language, and the phone's own may be another.
   setLocale(client.session.account.locale);
   const work = [catchUpOnNotices(client), client.queue.drain()];

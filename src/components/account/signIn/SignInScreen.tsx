@@ -1,35 +1,27 @@
 import { router } from 'expo-router';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import {
-  Button,
-  CenteredScreen,
-  FailureNotice,
-  FormField,
-  Glass,
-  IconButton,
-} from '@/components/kit';
+import { Button, CenteredScreen, FailureNotice, FormField, Glass } from '@/components/kit';
 import { routes } from '@/domain/api';
-import { getClient } from '@/state/client';
-import { setLocale, useT } from '@/state/locale';
+import { useAccountActions } from '@/state/account/accountActions';
+import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
 
 import { ArrivalNotice } from './ArrivalNotice';
-import { accountFields } from './fields';
-import { LanguageSheet } from './LanguageSheet';
+import { accountFields } from '../fields';
+import { LanguageButton } from '../LanguageButton';
 import { ServerAddress } from './ServerAddress';
-import { useAccountForm } from './useAccountForm';
+import { useAccountForm } from '../useAccountForm';
 
 export function SignInScreen(): ReactNode {
   const t = useT();
-  const client = getClient();
-  const [isChoosingLanguage, setIsChoosingLanguage] = useState(false);
+  const actions = useAccountActions();
   const fields = accountFields(t);
   const { control, submit, focus, isBusy, failure } = useAccountForm(
     routes.signIn.body,
     { email: '', password: '' },
-    (credentials) => client.account.signIn(credentials),
+    (credentials) => actions.signIn(credentials),
   );
 
   return (
@@ -37,13 +29,7 @@ export function SignInScreen(): ReactNode {
       eyebrow={t('common.appName')}
       title={t('account.signIn.title')}
       intro={t('account.signIn.intro')}
-      tools={
-        <IconButton
-          icon="language"
-          label={t('account.language')}
-          onPress={() => setIsChoosingLanguage(true)}
-        />
-      }
+      tools={<LanguageButton />}
     >
       <ArrivalNotice />
       <ServerAddress />
@@ -65,12 +51,6 @@ export function SignInScreen(): ReactNode {
           onPress={() => router.push('/forgot-password')}
         />
       </View>
-      {isChoosingLanguage && (
-        <LanguageSheet
-          onChoose={async (locale) => setLocale(locale)}
-          onClose={() => setIsChoosingLanguage(false)}
-        />
-      )}
     </CenteredScreen>
   );
 }

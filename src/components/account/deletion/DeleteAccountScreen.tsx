@@ -15,13 +15,11 @@ import {
 } from '@/components/kit';
 import { type LeavingEffect, leavingEffect } from '@/domain/rules/people';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
-import { leaveOnPurpose } from '@/state/account/departure';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
-import { getClient } from '@/state/client';
+import { useAccountActions } from '@/state/account/accountActions';
 import { useFormat, useT } from '@/state/locale';
 
 import { SuccessorChoice } from './SuccessorChoice';
-import { countUnsent } from './unsent';
 
 const FATES = ['keep', 'remove'] as const;
 type Fate = (typeof FATES)[number];
@@ -29,10 +27,11 @@ type Fate = (typeof FATES)[number];
 function Losses({ capsules }: { capsules: DecryptedCapsule[] }): ReactNode {
   const t = useT();
   const format = useFormat();
+  const { countUnsent } = useAccountActions();
   const [unsent, setUnsent] = useState(0);
   useEffect(() => {
     countUnsent().then(setUnsent, () => undefined);
-  }, []);
+  }, [countUnsent]);
   const titles = format.list(
     capsules.map(({ title }) => t('common.quoted', { text: title ?? '…' })),
   );
@@ -58,6 +57,7 @@ export function DeleteAccountScreen(): ReactNode {
     error,
     refetch,
   } = useCapsulesQuery(undefined, { refetchOnMountOrArgChange: true });
+  const actions = useAccountActions();
   const [fate, setFate] = useState<Fate>();
   const [successors, setSuccessors] = useState<Record<string, string>>({});
   const [isBusy, setIsBusy] = useState(false);
@@ -80,7 +80,7 @@ export function DeleteAccountScreen(): ReactNode {
     setIsBusy(true);
     setFailure(undefined);
     try {
-      await leaveOnPurpose(() => getClient().account.delete({ memories, successorMembershipIds }));
+      await actions.delete({ memories, successorMembershipIds });
       showToast(t('account.deletion.done'));
     } catch (refusal) {
       setFailure(refusal);

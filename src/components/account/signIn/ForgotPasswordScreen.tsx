@@ -2,20 +2,20 @@ import type { ReactNode } from 'react';
 
 import { Button, CenteredScreen, FailureNotice, FormField, Glass } from '@/components/kit';
 import { routes } from '@/domain/api';
-import { getClient } from '@/state/client';
+import { useAccountActions } from '@/state/account/accountActions';
 import { useT } from '@/state/locale';
 
-import { accountFields, phraseField } from './fields';
-import { useAccountForm } from './useAccountForm';
+import { accountFields, phraseField } from '../fields';
+import { useAccountForm } from '../useAccountForm';
 
 export function ForgotPasswordScreen(): ReactNode {
   const t = useT();
-  const client = getClient();
+  const actions = useAccountActions();
   const fields = accountFields(t);
   const { control, submit, focus, isBusy, failure } = useAccountForm(
     routes.resetPassword.body.omit({ recoveryProof: true }).extend({ phrase: phraseField(t) }),
     { email: '', phrase: '', password: '' },
-    (reset) => client.account.resetPassword(reset),
+    (reset) => actions.resetPassword(reset),
   );
 
   return (

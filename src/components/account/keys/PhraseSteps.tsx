@@ -3,12 +3,10 @@ import { StyleSheet } from 'react-native';
 
 import { Button, CenteredScreen, FailureNotice, Glass, Notice, Spinner } from '@/components/kit';
 import { PHRASE_WORDS } from '@/crypto/phrase';
-import { pendingPhrase } from '@/services/account/pendingPhrase';
-import { getClient } from '@/state/client';
+import { useAccountActions } from '@/state/account/accountActions';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
 
-import { LeaveOnboarding } from './LeaveOnboarding';
 import { PhraseCheck } from './PhraseCheck';
 import { PhraseWords } from './PhraseWords';
 
@@ -23,23 +21,33 @@ function choosePositions(): number[] {
   );
 }
 
+interface PhraseStepsProps {
+  onConfirmed(phrase: string): Promise<void>;
+  /** The button that leaves without a phrase. */
+  wayOut: ReactNode;
+}
+
 /** Both steps are one screen, so that the phrase never travels through a route. */
-export function PhraseScreen(): ReactNode {
+export function PhraseSteps({ onConfirmed, wayOut }: PhraseStepsProps): ReactNode {
   const t = useT();
-  const client = getClient();
-  const [userId] = useState(() => client.session.account.id);
+  const { pendingPhrase } = useAccountActions();
   const [phrase, setPhrase] = useState<string>();
   const [failure, setFailure] = useState<unknown>();
   const [positions] = useState(choosePositions);
   const [isChecking, setIsChecking] = useState(false);
 
   useEffect(() => {
-    pendingPhrase(client.adapters.secrets, userId).then(setPhrase, setFailure);
-  }, [client, userId]);
+    pendingPhrase().then(setPhrase, setFailure);
+  }, [pendingPhrase]);
 
   if (phrase && isChecking) {
     return (
-      <PhraseCheck phrase={phrase} positions={positions} onBack={() => setIsChecking(false)} />
+      <PhraseCheck
+        phrase={phrase}
+        positions={positions}
+        onConfirmed={onConfirmed}
+        onBack={() => setIsChecking(false)}
+      />
     );
   }
   return (
@@ -56,7 +64,7 @@ export function PhraseScreen(): ReactNode {
         isDisabled={!phrase}
         onPress={() => setIsChecking(true)}
       />
-      <LeaveOnboarding />
+      {wayOut}
     </CenteredScreen>
   );
 }

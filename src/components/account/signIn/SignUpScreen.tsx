@@ -2,23 +2,23 @@ import type { ReactNode } from 'react';
 
 import { Button, CenteredScreen, FailureNotice, FormField, Glass } from '@/components/kit';
 import { routes } from '@/domain/api';
-import { getClient } from '@/state/client';
+import { useAccountActions } from '@/state/account/accountActions';
 import { useLocale, useT } from '@/state/locale';
 
-import { accountFields } from './fields';
-import { useAccountForm } from './useAccountForm';
+import { accountFields } from '../fields';
+import { useAccountForm } from '../useAccountForm';
 
 const schema = routes.signUp.body.omit({ locale: true });
 
 export function SignUpScreen(): ReactNode {
   const t = useT();
   const locale = useLocale();
-  const client = getClient();
+  const actions = useAccountActions();
   const fields = accountFields(t);
   const { control, submit, focus, isBusy, failure } = useAccountForm(
     schema,
     { displayName: '', email: '', password: '' },
-    (values) => client.account.signUp({ ...values, locale }),
+    (values) => actions.signUp({ ...values, locale }),
   );
 
   return (

@@ -3,11 +3,11 @@ import { z } from 'zod';
 
 import { Button, FailureNotice, FormField, Sheet, showToast } from '@/components/kit';
 import { displayNameField } from '@/domain/text';
-import { getClient } from '@/state/client';
+import { useAccountActions } from '@/state/account/accountActions';
 import { useT } from '@/state/locale';
 
-import { accountFields } from './fields';
-import { useAccountForm } from './useAccountForm';
+import { accountFields } from '../fields';
+import { useAccountForm } from '../useAccountForm';
 
 const schema = z.object({ displayName: displayNameField });
 
@@ -19,12 +19,12 @@ export function NameSheet({
   onClose(): void;
 }): ReactNode {
   const t = useT();
-  const client = getClient();
+  const actions = useAccountActions();
   const { control, submit, isBusy, failure } = useAccountForm(
     schema,
     { displayName },
     async (name) => {
-      await client.account.update(name);
+      await actions.update(name);
       showToast(t('account.settings.nameSaved'));
       onClose();
     },

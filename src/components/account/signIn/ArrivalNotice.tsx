@@ -1,14 +1,15 @@
 import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/kit';
-import { useWasSignedOut } from '@/state/account/departure';
+import { useSession } from '@/state/hooks';
 import { usePendingInvitation } from '@/state/join/pendingInvitation';
 import { useT } from '@/state/locale';
 
 /** Why someone who was headed elsewhere finds themselves at sign-in. */
 export function ArrivalNotice(): ReactNode {
   const t = useT();
-  const wasSignedOut = useWasSignedOut();
+  const session = useSession();
+  const wasSignedOut = session.status === 'signed_out' && session.wasEnded;
   if (usePendingInvitation()) {
     return <Notice tone="info" icon="mail-open-outline" message={t('account.invitationWaits')} />;
   }

@@ -4,49 +4,50 @@ import { type ReactNode, useState } from 'react';
 import { Avatar, confirm, Dock, Row, RowGroup, Screen, showFailure, Text } from '@/components/kit';
 import { NotificationsRow } from '@/components/notices/NotificationsRow';
 import { LANGUAGE_NAMES } from '@/i18n/languageNames';
-import type { Translate } from '@/i18n/translator';
-import { leaveOnPurpose } from '@/state/account/departure';
-import { getClient } from '@/state/client';
+import { useAccountActions } from '@/state/account/accountActions';
 import { useSession } from '@/state/hooks';
 import { useLocale, useT } from '@/state/locale';
 
 import { BlockedSheet } from './BlockedSheet';
-import { LanguageSheet } from './LanguageSheet';
+import { LanguageSheet } from '../LanguageSheet';
 import { NameSheet } from './NameSheet';
 import { PhraseSheet } from './PhraseSheet';
-import { countUnsent } from './unsent';
-
-async function offerSignOut(t: Translate): Promise<void> {
-  const count = await countUnsent();
-  const erasure = t('account.signOut.message');
-  const isConfirmed = await confirm({
-    title: t('account.signOut.title'),
-    message: count > 0 ? `${t('account.signOut.unsent', { count })}\n\n${erasure}` : erasure,
-    confirmLabel: t(count > 0 ? 'account.signOut.anyway' : 'account.signOut.action'),
-    isDanger: count > 0,
-  });
-  if (isConfirmed) await leaveOnPurpose(() => getClient().account.signOut());
-}
 
 export function SettingsScreen(): ReactNode {
   const t = useT();
   const locale = useLocale();
-  const { account } = useSession();
+  const { status, account } = useSession();
+  const { countUnsent, signOut } = useAccountActions();
   const [sheet, setSheet] = useState<'name' | 'language' | 'phrase' | 'blocked'>();
   const close = (): void => setSheet(undefined);
   if (!account) return null;
+  const isGuest = status === 'guest';
+
+  async function offerSignOut(): Promise<void> {
+    const count = await countUnsent();
+    const isDanger = isGuest || count > 0;
+    const erasure = t(isGuest ? 'account.signOut.guest' : 'account.signOut.message');
+    const isConfirmed = await confirm({
+      title: t('account.signOut.title'),
+      message: count > 0 ? `${t('account.signOut.unsent', { count })}\n\n${erasure}` : erasure,
+      confirmLabel: t(isDanger ? 'account.signOut.anyway' : 'account.signOut.action'),
+      isDanger,
+    });
+    if (isConfirmed) await signOut();
+  }
 
   return (
     <Screen
       eyebrow={t('common.appName')}
       title={t('common.settings')}
-      floating={<Dock current="settings" />}
+      back={isGuest}
+      floating={!isGuest && <Dock current="settings" />}
     >
       <RowGroup>
         <Row
           leading={<Avatar person={account} size={52} />}
           title={account.displayName}
-          detail={account.email}
+          detail={account.email ?? undefined}
           accessibilityHint={t('account.settings.changeName')}
           onPress={() => setSheet('name')}
         />
@@ -61,12 +62,20 @@ export function SettingsScreen(): ReactNode {
         <NotificationsRow />
       </RowGroup>
       <RowGroup title={t('account.settings.privacy')}>
-        <Row
-          icon="key-outline"
-          title={t('account.phrase.label')}
-          detail={t('account.settings.phraseDetail')}
-          onPress={() => setSheet('phrase')}
-        />
+        {isGuest ? (
+          <Row
+            icon="key-outline"
+            title={t('account.keepPlace.title')}
+            onPress={() => router.navigate('/keep-place')}
+          />
+        ) : (
+          <Row
+            icon="key-outline"
+            title={t('account.phrase.label')}
+            detail={t('account.settings.phraseDetail')}
+            onPress={() => setSheet('phrase')}
+          />
+        )}
         <Row
           icon="ban-outline"
           title={t('account.blocked.title')}
@@ -78,7 +87,7 @@ export function SettingsScreen(): ReactNode {
           icon="log-out-outline"
           title={t('account.signOut.action')}
           trailing={null}
-          onPress={() => offerSignOut(t).catch(showFailure)}
+          onPress={() => offerSignOut().catch(showFailure)}
         />
         <Row
           isDanger
@@ -92,12 +101,7 @@ export function SettingsScreen(): ReactNode {
       </Text>
 
       {sheet === 'name' && <NameSheet displayName={account.displayName} onClose={close} />}
-      {sheet === 'language' && (
-        <LanguageSheet
-          onChoose={(chosen) => getClient().account.update({ locale: chosen })}
-          onClose={close}
-        />
-      )}
+      {sheet === 'language' && <LanguageSheet onClose={close} />}
       {sheet === 'phrase' && <PhraseSheet onClose={close} />}
       {sheet === 'blocked' && <BlockedSheet onClose={close} />}
     </Screen>

@@ -1,6 +1,6 @@
 import { MEMORY_KINDS } from '@/domain/model';
 import { draftsOf } from '@/services/adding/drafts';
-import { getClient } from '@/state/client';
+import { getClient } from '../client';
 
 /** The memories that exist only on this device: queued, not delivered, or still drafts. */
 export async function countUnsent(): Promise<number> {

@@ -3,20 +3,20 @@ import { AppState } from 'react-native';
 
 import { Button, FailureNotice, FormField, Notice, Sheet, Text } from '@/components/kit';
 import { routes } from '@/domain/api';
-import { getClient } from '@/state/client';
+import { useAccountActions } from '@/state/account/accountActions';
 import { useT } from '@/state/locale';
 
-import { accountFields } from './fields';
-import { PhraseWords } from './PhraseWords';
-import { useAccountForm } from './useAccountForm';
+import { accountFields } from '../fields';
+import { PhraseWords } from '../keys/PhraseWords';
+import { useAccountForm } from '../useAccountForm';
 
 function PasswordCheck({ onRevealed }: { onRevealed(phrase: string): void }): ReactNode {
   const t = useT();
-  const client = getClient();
+  const actions = useAccountActions();
   const { control, submit, isBusy, failure } = useAccountForm(
     routes.reauthenticate.body,
     { password: '' },
-    async ({ password }) => onRevealed(await client.account.revealPhrase(password)),
+    async ({ password }) => onRevealed(await actions.revealPhrase(password)),
   );
   return (
     <>

@@ -4,24 +4,27 @@ import { z } from 'zod';
 import { Button, CenteredScreen, FailureNotice, FormField, Glass } from '@/components/kit';
 import { typedWords } from '@/crypto/phrase';
 import { useBackButton } from '@/platform/kit/backButton';
-import { forgetPendingPhrase } from '@/services/account/pendingPhrase';
-import { getClient } from '@/state/client';
 import { useT } from '@/state/locale';
 
-import { SECRET_WORDS } from './fields';
-import { useAccountForm } from './useAccountForm';
+import { SECRET_WORDS } from '../fields';
+import { useAccountForm } from '../useAccountForm';
 
 interface PhraseCheckProps {
   phrase: string;
   positions: number[];
+  onConfirmed(phrase: string): Promise<void>;
   onBack(): void;
 }
 
 const nameOf = (position: number): string => `word${position}`;
 
-export function PhraseCheck({ phrase, positions, onBack }: PhraseCheckProps): ReactNode {
+export function PhraseCheck({
+  phrase,
+  positions,
+  onConfirmed,
+  onBack,
+}: PhraseCheckProps): ReactNode {
   const t = useT();
-  const client = getClient();
   useBackButton(onBack);
   const words = phrase.split(' ');
   const wordAt = (position: number): z.ZodString =>
@@ -32,16 +35,10 @@ export function PhraseCheck({ phrase, positions, onBack }: PhraseCheckProps): Re
         t('account.phrase.wrongWord', { position }),
       );
 
-  async function setUpKeys(): Promise<void> {
-    const { id } = client.session.account;
-    await client.account.setUpKeys(phrase);
-    await forgetPendingPhrase(client.adapters.secrets, id);
-  }
-
   const { control, submit, focus, isBusy, failure } = useAccountForm(
     z.object(Object.fromEntries(positions.map((position) => [nameOf(position), wordAt(position)]))),
     Object.fromEntries(positions.map((position) => [nameOf(position), ''])),
-    setUpKeys,
+    () => onConfirmed(phrase),
   );
 
   return (

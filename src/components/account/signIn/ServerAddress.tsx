@@ -6,8 +6,8 @@ import { serverAddress } from '@/platform/device/serverAddress';
 import { readServerOrigin } from '@/services/api/serverOrigin';
 import { useT } from '@/state/locale';
 
-import { VERBATIM } from './fields';
-import { useAccountForm } from './useAccountForm';
+import { VERBATIM } from '../fields';
+import { useAccountForm } from '../useAccountForm';
 
 function ServerSheet({ onClose }: { onClose(): void }): ReactNode {
   const t = useT();

@@ -1,0 +1,3 @@
+import { signedIn } from '@/components/routes/signedIn';
+
+export default signedIn('KeepPlaceScreen');
