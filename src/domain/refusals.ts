@@ -9,6 +9,8 @@ export const REFUSALS = {
   email_taken: [409, 'An account with this email address already exists.'],
   keys_exist: [409, 'This account already has keys. Restore them with the recovery phrase.'],
   keys_missing: [409, 'Set up a recovery phrase first.'],
+  account_unfinished: [403, 'Finish setting up your account first.'],
+  credentials_exist: [409, 'This account already has an email address and a password.'],
   not_found: [404, 'Not found.'],
   id_taken: [409, 'This id is already in use.'],
   too_large: [413, 'This is too large.'],

@@ -1,5 +1,6 @@
 import { AccountService } from './account/account';
-import { Session } from './account/session';
+import { PickedLocale } from './account/pickedLocale';
+import { isUnlocked, Session } from './account/session';
 import { ApiClient } from './api/apiClient';
 import { type Backoff, DEFAULT_BACKOFF } from './api/backoff';
 import { LiveEvents } from './api/liveEvents';
@@ -26,6 +27,7 @@ export class Client {
   readonly live: LiveEvents;
   readonly vault: Vault;
   readonly account: AccountService;
+  readonly pickedLocale: PickedLocale;
   readonly capsules: CapsuleService;
   readonly people: PeopleService;
   readonly media: MediaReader;
@@ -50,6 +52,7 @@ export class Client {
     this.clock = api.clock;
     this.live = new LiveEvents(api, backoff);
     this.account = new AccountService(api, session, adapters.cipher);
+    this.pickedLocale = new PickedLocale(adapters.secrets);
     this.people = new PeopleService(api, session, capsules);
     this.memories = new MemoryService(api, session, capsules, media);
     this.queue = new UploadQueue({
@@ -68,12 +71,12 @@ export class Client {
   }
 
   private get isReady(): boolean {
-    return this.session.state.status === 'ready';
+    return isUnlocked(this.session.state.status);
   }
 
   /** Loads the stored session. Safe to call again, and worth it after a locked keychain. */
   start(): Promise<void> {
-    return (this.starting ??= this.session.load().then(
+    return (this.starting ??= Promise.all([this.pickedLocale.load(), this.session.load()]).then(
       () => this.watchDevice(),
       (error: unknown) => {
         this.starting = undefined;

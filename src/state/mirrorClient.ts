@@ -1,6 +1,7 @@
 import { shallowEqual } from 'react-redux';
 
 import type { LiveEvent } from '@/domain/api/notices';
+import { isUnlocked } from '@/services/account/session';
 import type { Client } from '@/services/client';
 
 import { loadViewedCapsules } from './capsule/viewedCapsules';
@@ -59,7 +60,7 @@ function mirrorSession({ session, account }: Client): void {
     store.dispatch(serverApi.util.resetApiState());
     store.dispatch(mirrored({ queued: [], damagedIds: [], viewedCapsuleIds: [] }));
   }
-  if (session.state.status === 'ready' && before.status !== 'ready') void loadViewedCapsules();
+  if (isUnlocked(session.state.status) && !isUnlocked(before.status)) void loadViewedCapsules();
   // Another device may have set up keys or changed the name; offline, the stored account serves.
   if (before.status === 'loading' && session.state.account) account.refresh().catch(() => null);
 }

@@ -18,6 +18,9 @@ export async function startWorld(options?: Parameters<typeof startTestServer>[0]
     person: async (name: string, given?: Parameters<typeof Actor.signUp>[2]) =>
       keep(await Actor.signUp(server.url, name, given)),
 
+    /** Someone who has given only a name. */
+    guest: async (name: string) => keep(await Actor.guest(server.url, name)),
+
     /** The same person on a new device. */
     restored: async ({ credentials }: Actor) => keep(await Actor.restore(server.url, credentials)),
 

@@ -18,6 +18,12 @@ export interface Credentials {
   phrase: string;
 }
 
+const newCredentials = (): Credentials => ({
+  email: `${randomUUID()}@example.test`,
+  password: 'a long enough password',
+  phrase: generatePhrase(),
+});
+
 export type AddOptions = Partial<MemoryNotes> & { isSurprise?: boolean };
 
 /** A person on a Node device, doing things through the real client. Call `stop` when done. */
@@ -41,17 +47,19 @@ export class Actor {
     displayName: string,
     { locale = 'en', ...given }: Partial<Credentials> & { locale?: Locale } = {},
   ) {
-    const credentials = {
-      email: `${randomUUID()}@example.test`,
-      password: 'a long enough password',
-      phrase: generatePhrase(),
-      ...given,
-    };
+    const credentials = { ...newCredentials(), ...given };
     const device = typeof serverUrl === 'string' ? new NodeDevice(serverUrl) : serverUrl;
     const actor = await Actor.on(device, credentials);
     const { email, password, phrase } = credentials;
     await actor.client.account.signUp({ email, password, displayName, locale });
     await actor.client.account.setUpKeys(phrase);
+    return actor;
+  }
+
+  /** Someone who has given only a name. Their credentials count once they `keepPlace`. */
+  static async guest(serverUrl: string, displayName: string) {
+    const actor = await Actor.on(new NodeDevice(serverUrl), newCredentials());
+    await actor.client.account.startAsGuest({ displayName, locale: 'en' });
     return actor;
   }
 
@@ -74,6 +82,12 @@ export class Actor {
   signIn() {
     const { email, password } = this.credentials;
     return this.client.account.signIn({ email, password });
+  }
+
+  async keepPlace() {
+    const { email, password, phrase } = this.credentials;
+    await this.client.account.addCredentials({ email, password });
+    await this.client.account.setUpKeys(phrase);
   }
 
   async restart() {

@@ -43,6 +43,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
     await context.db.transaction().execute(async (db) => {
       const creator = await holdAccount(db, userId);
       if (!creator.public_key) throw new Refusal('keys_missing');
+      if (!creator.encrypted_private_key) throw new Refusal('account_unfinished');
       const earlier = await db
         .selectFrom('capsules')
         .select('created_by')

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import { PASSWORD } from '../support/caller';
+import { key, PASSWORD } from '../support/caller';
 import { byId } from '../support/steps';
 import { type Access, countItems } from './row';
 import type { Who, World } from './world';
@@ -16,6 +16,14 @@ export const ACCOUNT_ACCESS = {
       body: { email: 'new@example.test', password: PASSWORD, displayName: 'New', locale: 'tr' },
     }),
     always: PUBLIC,
+  },
+  startAsGuest: {
+    input: () => ({ body: { displayName: 'New', locale: 'tr', publicKey: key() } }),
+    always: PUBLIC,
+  },
+  addCredentials: {
+    input: () => ({ body: { email: 'new@example.test', password: PASSWORD } }),
+    always: { signedIn: 'credentials_exist' },
   },
   signIn: {
     input: (world, who) => ({ body: { email: self(world, who).email, password: PASSWORD } }),

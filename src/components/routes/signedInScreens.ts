@@ -10,12 +10,15 @@ export const CapsuleScreen = (): typeof import('@/components/capsule/CapsuleScre
 export const CapsuleSettingsScreen =
   (): typeof import('@/components/capsule/CapsuleSettingsScreen') =>
     require('@/components/capsule/CapsuleSettingsScreen');
-export const DeleteAccountScreen = (): typeof import('@/components/account/DeleteAccountScreen') =>
-  require('@/components/account/DeleteAccountScreen');
+export const DeleteAccountScreen =
+  (): typeof import('@/components/account/deletion/DeleteAccountScreen') =>
+    require('@/components/account/deletion/DeleteAccountScreen');
 export const EditMemoryScreen = (): typeof import('@/components/editing/EditMemoryScreen') =>
   require('@/components/editing/EditMemoryScreen');
 export const HomeScreen = (): typeof import('@/components/home/HomeScreen') =>
   require('@/components/home/HomeScreen');
+export const KeepPlaceScreen = (): typeof import('@/components/account/keys/KeepPlaceScreen') =>
+  require('@/components/account/keys/KeepPlaceScreen');
 export const NewCapsuleScreen = (): typeof import('@/components/capsule/NewCapsuleScreen') =>
   require('@/components/capsule/NewCapsuleScreen');
 export const OutboxScreen = (): typeof import('@/components/queue/OutboxScreen') =>
@@ -24,8 +27,8 @@ export const PeopleScreen = (): typeof import('@/components/people/PeopleScreen'
   require('@/components/people/PeopleScreen');
 export const ReviewScreen = (): typeof import('@/components/review/ReviewScreen') =>
   require('@/components/review/ReviewScreen');
-export const SettingsScreen = (): typeof import('@/components/account/SettingsScreen') =>
-  require('@/components/account/SettingsScreen');
+export const SettingsScreen = (): typeof import('@/components/account/settings/SettingsScreen') =>
+  require('@/components/account/settings/SettingsScreen');
 export const SignedInStack = (): typeof import('./SignedInStack') => require('./SignedInStack');
 export const ViewerScreen = (): typeof import('@/components/viewer/ViewerScreen') =>
   require('@/components/viewer/ViewerScreen');

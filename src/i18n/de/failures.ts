@@ -56,4 +56,6 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Diese Einladung ist abgelaufen.',
   invitation_revoked: 'Diese Einladung wurde zurückgezogen.',
   invitation_used: 'Diese Einladung wurde schon verwendet.',
+  account_unfinished: 'Richte zuerst dein Konto fertig ein.',
+  credentials_exist: 'Dieses Konto hat schon eine E-Mail-Adresse und ein Passwort.',
 };

@@ -55,4 +55,6 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Esta invitación ha caducado.',
   invitation_revoked: 'Esta invitación se ha retirado.',
   invitation_used: 'Esta invitación ya se ha usado.',
+  account_unfinished: 'Termina primero de configurar tu cuenta.',
+  credentials_exist: 'Esta cuenta ya tiene correo y contraseña.',
 };

@@ -56,4 +56,6 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Cette invitation a expiré.',
   invitation_revoked: 'Cette invitation a été retirée.',
   invitation_used: 'Cette invitation a déjà été utilisée.',
+  account_unfinished: 'Termine d’abord la création de ton compte.',
+  credentials_exist: 'Ce compte a déjà une adresse e-mail et un mot de passe.',
 };

@@ -56,4 +56,6 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Deze uitnodiging is verlopen.',
   invitation_revoked: 'Deze uitnodiging is ingetrokken.',
   invitation_used: 'Deze uitnodiging is al gebruikt.',
+  account_unfinished: 'Maak eerst je account af.',
+  credentials_exist: 'Dit account heeft al een e-mailadres en een wachtwoord.',
 };

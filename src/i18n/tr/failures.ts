@@ -55,4 +55,6 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Bu davetin süresi doldu.',
   invitation_revoked: 'Bu davet geri çekildi.',
   invitation_used: 'Bu davet zaten kullanıldı.',
+  account_unfinished: 'Önce hesabının kurulumunu tamamla.',
+  credentials_exist: 'Bu hesabın zaten bir e-posta adresi ve şifresi var.',
 };

@@ -1,4 +1,5 @@
 import type { Session } from '../account/session';
+import { isUnlocked } from '../account/session';
 import type { Client } from '../client';
 import { photoFailureReason } from '../photo/photoFailure';
 import { ClipFailure } from '../video/clipFailure';
@@ -89,7 +90,7 @@ export function rescueLeftovers(
 
   async function follow(): Promise<void> {
     const { status, account } = session.state;
-    const isFirstChance = status === 'ready' && !wasReady;
+    const isFirstChance = isUnlocked(status) && !wasReady;
     wasReady ||= isFirstChance;
     owner ??= leftovers.owner();
     if (account && account.id !== owner) handTo(account.id);
