@@ -1,16 +1,11 @@
-import { useEffect, useLayoutEffect, useSyncExternalStore } from 'react';
+import { useEffect, useLayoutEffect } from 'react';
 
 import type { Locale } from '@/domain/model';
 
 import { getClient } from '../client';
 import { useIsOnline, useSession } from '../hooks';
 import { setLocale } from '../locale';
-
-function subscribe(listener: () => void): () => void {
-  const { pickedLocale } = getClient();
-  pickedLocale.on('changed', listener);
-  return () => pickedLocale.off('changed', listener);
-}
+import { useObserved } from '../useObserved';
 
 /** Works signed out and offline. The account follows as soon as there is one to reach. */
 export function pickLocale(locale: Locale): Promise<void> {
@@ -19,7 +14,8 @@ export function pickLocale(locale: Locale): Promise<void> {
 
 /** Shows the app in the language picked on this device, or else in the account's. */
 export function useFollowLocale(): void {
-  const picked = useSyncExternalStore(subscribe, () => getClient().pickedLocale.value);
+  const { account, pickedLocale } = getClient();
+  const picked = useObserved(pickedLocale, () => pickedLocale.value);
   const accountLocale = useSession().account?.locale;
   const canSave = useIsOnline() && Boolean(accountLocale);
   const wanted = picked ?? accountLocale;
@@ -30,11 +26,10 @@ export function useFollowLocale(): void {
 
   useEffect(() => {
     if (!picked || !canSave) return;
-    const { account, pickedLocale } = getClient();
     account
       .update({ locale: picked })
       .then(() => pickedLocale.forget(picked))
       // The pick stays on the device, for the next connection or launch.
       .catch(() => undefined);
-  }, [picked, canSave]);
+  }, [account, pickedLocale, picked, canSave]);
 }
