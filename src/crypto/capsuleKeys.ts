@@ -7,7 +7,7 @@ import { fromBase64, toBase64 } from './encoding';
 import type { Bytes } from './engine';
 import { DecryptionError } from './errors';
 import type { Identity } from './identity';
-import { type KeyPair, seal, unseal } from './sealedBox';
+import { type KeyPair, keyPairOf, seal, unseal } from './sealedBox';
 import { unwrap, wrap } from './wrap';
 
 type GrantPurpose = 'member-grant' | 'capsule-grant';
@@ -45,6 +45,7 @@ export function encryptJoinKey(identity: Identity, capsuleId: string, joinKey: B
 export class CapsuleKeys {
   private memberKeys?: Bytes;
   private wholeKey?: Bytes;
+  private ownersPair?: KeyPair;
   private readonly authorKeys = new Map<string, Bytes>();
 
   constructor(
@@ -63,6 +64,11 @@ export class CapsuleKeys {
 
   get invitationsKey(): Bytes {
     return deriveKey(this.capsuleKey, ['invitations']);
+  }
+
+  /** Lets a guest who has no key of the capsule yet encrypt for its owners. */
+  get ownersKeyPair(): KeyPair {
+    return (this.ownersPair ??= keyPairOf(deriveKey(this.capsuleKey, ['owners'])));
   }
 
   get timeLock(): KeyPair {

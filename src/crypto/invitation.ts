@@ -2,17 +2,23 @@ import { concatBytes, randomBytes } from '@noble/hashes/utils.js';
 import { base64urlnopad } from '@scure/base';
 import { z } from 'zod';
 
-import { type Context, deriveKey } from './context';
+import { labelField } from '@/domain/greeting';
+
+import { type Context, deriveKey, randomKey } from './context';
 import { decodeJson, encodeJson, fromBase64, toBase64 } from './encoding';
 import type { Bytes } from './engine';
 import { ID_BYTES, idFromBytes, idToBytes } from './ids';
 import { unwrap, wrap } from './wrap';
 
 /** 33 bytes make 44 characters with no spare bits, so any 44 of them decode. */
-const RANDOM_BYTES = 17;
+const SEED_BYTES = 17;
 export const SECRET_CHARACTERS = 44;
 
-const invitationSecrets = z.object({ secret: z.string(), pin: z.string() });
+const invitationSecrets = z.object({
+  secret: z.string(),
+  pin: z.string(),
+  label: labelField.optional(),
+});
 export type InvitationSecrets = z.infer<typeof invitationSecrets>;
 
 /** All that follows from the secret in an invitation link. The server sees only the token. */
@@ -27,9 +33,15 @@ function randomPin(): string {
   return String(number % 10_000).padStart(4, '0');
 }
 
-export function newInvitationSecrets(capsuleId: string): InvitationSecrets {
-  const secret = concatBytes(idToBytes(capsuleId), randomBytes(RANDOM_BYTES));
-  return { secret: base64urlnopad.encode(secret), pin: randomPin() };
+export function secretOf(capsuleId: string, seed: Bytes): string {
+  return base64urlnopad.encode(concatBytes(idToBytes(capsuleId), seed.subarray(0, SEED_BYTES)));
+}
+
+export function newInvitationSecrets(
+  capsuleId: string,
+  seed: Bytes = randomKey(),
+): InvitationSecrets {
+  return { secret: secretOf(capsuleId, seed), pin: randomPin() };
 }
 
 export function invitationKeys(secret: string): InvitationKeys {

@@ -6,16 +6,20 @@ import type { Context } from './context';
 import { decodeJson, encodeJson, fromBase64, toBase64 } from './encoding';
 import type { Bytes } from './engine';
 import { seal, unseal } from './sealedBox';
+import { unwrapWaitingKey } from './waitingKeys';
 import { unwrap, wrap } from './wrap';
 
 type KeyWraps = Pick<Memory, 'keyWrap' | 'surpriseKeyWrap'>;
+
+/** A member's keys, or all that a guest has while waiting for an owner. */
+export type AddingKeys = CapsuleKeys | { capsuleId: string; waitingKey: Bytes };
 
 interface MemoryRevision {
   id: string;
   revision: number;
 }
 
-const keyContext = (keys: CapsuleKeys, memoryId: string): Context => [
+const keyContext = (keys: AddingKeys, memoryId: string): Context => [
   'memory-key',
   keys.capsuleId,
   memoryId,
@@ -28,11 +32,14 @@ const detailsContext = ({ id, revision }: MemoryRevision): Context => ['details'
  * key: the server holds the first, other owners the second, and only the opening joins them.
  */
 export function wrapMemoryKey(
-  keys: CapsuleKeys,
+  keys: AddingKeys,
   memory: { id: string; isSurprise: boolean },
   memoryKey: Bytes,
 ): KeyWraps {
   const context = keyContext(keys, memory.id);
+  if ('waitingKey' in keys) {
+    return { keyWrap: toBase64(wrap(keys.waitingKey, context, memoryKey)), surpriseKeyWrap: null };
+  }
   const forCapsule = wrap(keys.authorKey(keys.identity.userId), context, memoryKey);
   if (!memory.isSurprise) return { keyWrap: toBase64(forCapsule), surpriseKeyWrap: null };
   return {
@@ -41,14 +48,27 @@ export function wrapMemoryKey(
   };
 }
 
-export function unwrapMemoryKey(
-  keys: CapsuleKeys,
-  memory: KeyWraps & { id: string; author: { id: string } },
-): Bytes {
-  const context = keyContext(keys, memory.id);
-  if (!memory.surpriseKeyWrap) {
-    return unwrap(keys.authorKey(memory.author.id), context, fromBase64(memory.keyWrap));
+type WrappedMemory = KeyWraps & Pick<Memory, 'id' | 'waitingKeyWraps'> & { author: { id: string } };
+
+/** With the author key, or with a waiting key if it was added before its author was admitted. */
+function unwrapOrdinaryKey(keys: CapsuleKeys, memory: WrappedMemory): Bytes {
+  const authorKey = keys.authorKey(memory.author.id);
+  const guest = { capsuleId: keys.capsuleId, userId: memory.author.id };
+  const unwrapWith = (key: Bytes): Bytes =>
+    unwrap(key, keyContext(keys, memory.id), fromBase64(memory.keyWrap));
+  for (const wrapped of memory.waitingKeyWraps ?? []) {
+    try {
+      return unwrapWith(unwrapWaitingKey(authorKey, guest, wrapped));
+    } catch {
+      continue;
+    }
   }
+  return unwrapWith(authorKey);
+}
+
+export function unwrapMemoryKey(keys: CapsuleKeys, memory: WrappedMemory): Bytes {
+  if (!memory.surpriseKeyWrap) return unwrapOrdinaryKey(keys, memory);
+  const context = keyContext(keys, memory.id);
   if (memory.author.id === keys.identity.userId) {
     return unwrap(keys.identity.selfKey, context, fromBase64(memory.keyWrap));
   }

@@ -1,27 +1,27 @@
+import { chunk } from 'es-toolkit/array';
 import { sql } from 'kysely';
 
 import type { LiveEvent } from '@/domain/api/notices';
 
-import { inBatches } from '../queries';
 import type { Sql } from '../tables';
 
 export const LIVE_CHANNEL = 'live';
 
 export type LiveMessage = { userIds: string[]; event: LiveEvent } | { endedSessionIds: string[] };
 
-// A payload must stay under 8,000 bytes, and an id takes 39.
-const USERS_PER_MESSAGE = 60;
+// A payload must stay under 8,000 bytes, an id takes 39, and a new member's name up to 6,000.
+const USERS_PER_MESSAGE = 36;
 const MEMORIES_PER_MESSAGE = 130;
 
 export function addressed(userIds: string[], event: LiveEvent): LiveMessage[] {
   const events =
     event.type === 'memories'
-      ? inBatches(event.memoryIds, MEMORIES_PER_MESSAGE).map((memoryIds) => ({
+      ? chunk(event.memoryIds, MEMORIES_PER_MESSAGE).map((memoryIds) => ({
           ...event,
           memoryIds,
         }))
       : [event];
-  return inBatches(userIds, USERS_PER_MESSAGE).flatMap((batch) =>
+  return chunk(userIds, USERS_PER_MESSAGE).flatMap((batch) =>
     events.map((part) => ({ userIds: batch, event: part })),
   );
 }

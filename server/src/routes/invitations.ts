@@ -1,49 +1,43 @@
-import type { SelectQueryBuilder } from 'kysely';
+import type { Updateable } from 'kysely';
 
-import type { Invitation, peopleRoutes } from '@/domain/api/people';
+import type { Invitation, invitationRoutes } from '@/domain/api/invitations';
 import { LIMITS } from '@/domain/limits';
-import type { InvitationState, Person } from '@/domain/model';
 import { Refusal, refuseIf } from '@/domain/refusals';
 import { whyNotOwner } from '@/domain/rules/capsule';
-import { invitationStateAt, whyNotUseInvitation } from '@/domain/rules/people';
+import { whyNotChangeInvitation, whyNotInvite, whyNotStartAt } from '@/domain/rules/joining';
 
 import { digest, hashPin } from '../accounts/hashes';
 import { changeCapsule, changeCapsuleOf, readAccess } from '../capsules/locking';
+import type { Context } from '../context';
 import type { Handlers } from '../http/endpoints';
 import { pageBySequence } from '../http/paging';
-import { found, personAt } from '../queries';
-import type { Row, Sql, Tables } from '../tables';
+import { invitations, presentInvitation, readInvitation } from '../joining/invitationView';
+import type { Tables } from '../tables';
 
-type InvitationRow = Row<'invitations'> & { user: Person | null };
-
-export function invitationState(row: Row<'invitations'>, now: number): InvitationState {
-  return invitationStateAt({ state: row.state, expiresAt: +row.expires_at }, now);
+/** `changesFor` gives null when the invitation is already as wanted. */
+function changeInvitation(
+  context: Context,
+  { userId, params: { id } }: { userId: string; params: { id: string } },
+  changesFor: (invitation: Invitation) => Updateable<Tables['invitations']> | null,
+): Promise<Invitation> {
+  return changeCapsuleOf(context, ['invitations', id], async (change) => {
+    const { db, now } = change;
+    refuseIf(whyNotOwner(change.accessOf(userId)));
+    const invitation = await readInvitation(db, id, now);
+    const changes = changesFor(invitation);
+    if (!changes) return invitation;
+    refuseIf(whyNotChangeInvitation(invitation, +now));
+    await db.updateTable('invitations').set(changes).where('id', '=', id).execute();
+    change.tellCapsuleChanged(change.owners);
+    return readInvitation(db, id, now);
+  });
 }
 
-function invitations(db: Sql): SelectQueryBuilder<Tables, 'invitations', InvitationRow> {
-  return db
-    .selectFrom('invitations')
-    .selectAll()
-    .select(personAt<Person | null>('invitations.used_by').as('user'));
+function requireGroup({ seats }: Invitation): void {
+  if (seats === null) throw new Refusal('invalid_request');
 }
 
-function present(row: InvitationRow, now: number): Invitation {
-  return {
-    id: row.id,
-    capsuleId: row.capsule_id,
-    role: row.role,
-    state: invitationState(row, now),
-    createdAt: row.created_at.toISOString(),
-    expiresAt: row.expires_at.toISOString(),
-    failedAttempts: row.failed_attempts,
-    encSecret: row.enc_secret,
-    usedBy: row.user,
-  };
-}
-
-type Names = 'createInvitation' | 'listInvitations' | 'revokeInvitation';
-
-export const invitationHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
+export const invitationHandlers: Handlers<typeof invitationRoutes> = {
   createInvitation: (context, { userId, params, body }) =>
     changeCapsule(context, params.id, async (change) => {
       const { db, now } = change;
@@ -51,10 +45,13 @@ export const invitationHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
       const token_hash = digest(body.token);
       const earlier = await invitations(db).where('id', '=', body.id).executeTakeFirst();
       if (earlier?.capsule_id === params.id && earlier.token_hash === token_hash) {
-        return present(earlier, +now);
+        return presentInvitation(earlier, +now);
       }
       if (earlier) throw new Refusal('id_taken');
-      const row = await db
+      const startsAt = Math.max(+now, +new Date(body.startsAt ?? now));
+      refuseIf(whyNotInvite(body.role, { isGroup: body.seats !== undefined }));
+      refuseIf(whyNotStartAt(startsAt, +now));
+      await db
         .insertInto('invitations')
         .values({
           id: body.id,
@@ -63,37 +60,46 @@ export const invitationHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
           pin_hash: hashPin(context.pinKey, body.id, body.pin),
           role: body.role,
           state: 'open',
+          seats: body.seats,
           enc_secret: body.encSecret,
+          enc_greeting: body.greeting?.ciphertext,
+          shows_opening: body.greeting?.showsOpening,
           created_at: now,
-          expires_at: new Date(+now + LIMITS.invitationLifetimeMs),
+          starts_at: new Date(startsAt),
+          expires_at: new Date(startsAt + LIMITS.invitationLifetimeMs),
         })
-        .returningAll()
-        .executeTakeFirstOrThrow();
+        .execute();
       await change.record([{ type: 'invited', actor_id: userId, role: body.role }]);
       change.tellCapsuleChanged(change.owners);
-      return present({ ...row, user: null }, +now);
+      return readInvitation(db, body.id, now);
     }),
 
   async listInvitations(context, { userId, params, query }) {
     refuseIf(whyNotOwner(await readAccess(context, params.id, userId)));
     const rows = invitations(context.db).where('capsule_id', '=', params.id);
-    return pageBySequence(rows, ['seq', 'desc'], query, (row) => present(row, context.clock.now()));
+    const now = context.clock.now();
+    return pageBySequence(rows, ['seq', 'desc'], query, (row) => presentInvitation(row, now));
   },
 
-  revokeInvitation: (context, { userId, params: { id } }) =>
-    changeCapsuleOf(context, ['invitations', id], async (change) => {
-      const { db, now } = change;
-      refuseIf(whyNotOwner(change.accessOf(userId)));
-      const row = found(await invitations(db).where('id', '=', id).executeTakeFirst());
-      if (row.state !== 'revoked') {
-        refuseIf(whyNotUseInvitation(invitationState(row, +now)));
-        await db
-          .updateTable('invitations')
-          .set({ state: 'revoked' })
-          .where('id', '=', id)
-          .execute();
-        change.tellCapsuleChanged(change.owners);
-      }
-      return present({ ...row, state: 'revoked' }, +now);
+  updateInvitation: (context, { body, ...call }) =>
+    changeInvitation(context, call, (invitation) => {
+      if (body.seats) requireGroup(invitation);
+      return {
+        seats: body.seats,
+        enc_secret: body.encSecret ?? invitation.encSecret,
+        enc_greeting: body.greeting?.ciphertext,
+        shows_opening: body.greeting?.showsOpening,
+      };
     }),
+
+  unlockInvitation: (context, call) =>
+    changeInvitation(context, call, (invitation) => {
+      requireGroup(invitation);
+      return { failed_attempts: 0 };
+    }),
+
+  revokeInvitation: (context, call) =>
+    changeInvitation(context, call, ({ state }) =>
+      state === 'revoked' ? null : { state: 'revoked' },
+    ),
 };

@@ -1,91 +1,44 @@
-import type { z } from 'zod';
-
-import type { JoinRequest, peopleRoutes } from '@/domain/api/people';
-import { LIMITS } from '@/domain/limits';
+import type { joiningRoutes } from '@/domain/api/joining';
 import { Refusal, refuseIf } from '@/domain/refusals';
-import { whyNotUseInvitation } from '@/domain/rules/people';
+import { pinTriesLeft, whyNotUseInvitation } from '@/domain/rules/joining';
 
-import { digest, hashPin } from '../accounts/hashes';
 import { holdAccount } from '../accounts/sessions';
-import type { CapsuleChange } from '../capsules/capsuleChange';
 import { changeCapsules } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { pageBySequence } from '../http/paging';
+import { invitationWith, presentInvitation, readUse } from '../joining/invitationView';
+import { askToJoin } from '../joining/requests';
+import { presentRequest, requestsOf } from '../joining/requestView';
 import { found } from '../queries';
-import type { Row, Sql } from '../tables';
-import { refuseIfBlocked } from './blocks';
-import { invitationState } from './invitations';
+import type { Sql } from '../tables';
 
-type Application = z.output<typeof peopleRoutes.join.body>;
+export const joiningHandlers: Handlers<typeof joiningRoutes> = {
+  async previewInvitation({ db, clock }, { userId, body }) {
+    const row = await invitationWith(db, body.token);
+    const invitation = presentInvitation(row, clock.now());
+    const place = await db
+      .selectFrom('capsules')
+      .leftJoin('memberships', (join) =>
+        join.onRef('capsule_id', '=', 'capsules.id').on('user_id', '=', userId ?? null),
+      )
+      .select(['opens_at', 'status', 'invitation_id'])
+      .where('capsules.id', '=', row.capsule_id)
+      .executeTakeFirst();
+    const { opens_at, status, invitation_id } = found(place);
+    if (status === 'active') throw new Refusal('already_member');
+    const hasAsked = invitation_id === invitation.id;
+    const use = await readUse(db, invitation.id, userId);
+    if (!hasAsked) refuseIf(whyNotUseInvitation(invitation, use, clock.now()));
+    return {
+      role: invitation.role,
+      startsAt: invitation.startsAt,
+      triesLeft: pinTriesLeft(invitation, use),
+      hasAsked,
+      encGreeting: invitation.encGreeting,
+      opensAt: row.shows_opening ? opens_at.toISOString() : null,
+    };
+  },
 
-function present(row: Row<'memberships'>): JoinRequest {
-  const requestedAt = row.requested_at.toISOString();
-  return { membershipId: row.id, capsuleId: row.capsule_id, requestedAt };
-}
-
-async function invitationWith(db: Sql, token: string): Promise<Row<'invitations'>> {
-  const query = db.selectFrom('invitations').selectAll().where('token_hash', '=', digest(token));
-  return found(await query.executeTakeFirst());
-}
-
-async function countWrongPin({ db }: CapsuleChange, invitation: Row<'invitations'>): Promise<void> {
-  const failed_attempts = invitation.failed_attempts + 1;
-  await db
-    .updateTable('invitations')
-    .set({ failed_attempts, state: failed_attempts < LIMITS.pinAttempts ? 'open' : 'expired' })
-    .where('id', '=', invitation.id)
-    .execute();
-}
-
-/** Null for a wrong PIN: throwing here would roll back its count. */
-async function apply(
-  change: CapsuleChange,
-  pinKey: Buffer,
-  userId: string,
-  { token, pin, keyProof, encJoinKey }: Application,
-): Promise<JoinRequest | null> {
-  const { db, capsule, now } = change;
-  if (change.findMember(userId)) throw new Refusal('already_member');
-  const invitation = await invitationWith(db, token);
-  const sameRequest = await db
-    .selectFrom('memberships')
-    .selectAll()
-    .where('user_id', '=', userId)
-    .where('invitation_id', '=', invitation.id)
-    .executeTakeFirst();
-  if (sameRequest) return present(sameRequest);
-  refuseIf(whyNotUseInvitation(invitationState(invitation, +now)));
-  await refuseIfBlocked(change, userId);
-
-  change.tellCapsuleChanged(change.owners);
-  if (hashPin(pinKey, invitation.id, pin) !== invitation.pin_hash) {
-    await countWrongPin(change, invitation);
-    return null;
-  }
-  await db
-    .updateTable('invitations')
-    .set({ state: 'used', used_by: userId })
-    .where('id', '=', invitation.id)
-    .execute();
-  const request = {
-    role: invitation.role,
-    status: 'requested' as const,
-    requested_at: now,
-    invitation_id: invitation.id,
-    key_proof: keyProof,
-    enc_join_key: encJoinKey,
-  };
-  const row = await db
-    .insertInto('memberships')
-    .values({ ...request, capsule_id: capsule.id, user_id: userId })
-    .onConflict((conflict) => conflict.columns(['user_id', 'capsule_id']).doUpdateSet(request))
-    .returningAll()
-    .executeTakeFirstOrThrow();
-  await change.notify(change.owners, 'join_requested', { actor_id: userId });
-  return present(row);
-}
-
-export const joiningHandlers: Handlers<Pick<typeof peopleRoutes, 'join' | 'listJoinRequests'>> = {
   async join(context, { userId, body }) {
     async function invitingCapsule(db: Sql): Promise<string[]> {
       if (!(await holdAccount(db, userId)).public_key) throw new Refusal('keys_missing');
@@ -93,18 +46,25 @@ export const joiningHandlers: Handlers<Pick<typeof peopleRoutes, 'join' | 'listJ
     }
 
     const request = await changeCapsules(context, invitingCapsule, ([change]) =>
-      apply(found(change), context.pinKey, userId, body),
+      askToJoin(found(change), context.pinKey, userId, body),
     );
     if (!request) throw new Refusal('wrong_pin');
     return request;
   },
 
   listJoinRequests({ db }, { userId, query }) {
-    const rows = db
-      .selectFrom('memberships')
-      .selectAll()
+    const all = requestsOf(db, userId);
+    const rows = query.include ? all : all.where('status', '=', 'requested');
+    return pageBySequence(rows, ['seq', 'desc'], query, presentRequest);
+  },
+
+  async dismissJoinRequest({ db }, { userId, params }) {
+    await db
+      .updateTable('memberships')
+      .set({ is_declined: false })
+      .where('id', '=', params.id)
       .where('user_id', '=', userId)
-      .where('status', '=', 'requested');
-    return pageBySequence(rows, ['seq', 'desc'], query, present);
+      .execute();
+    return {};
   },
 };

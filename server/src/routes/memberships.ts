@@ -1,3 +1,4 @@
+import { partition } from 'es-toolkit/array';
 import { type SelectQueryBuilder, sql } from 'kysely';
 
 import type { Membership, peopleRoutes } from '@/domain/api/people';
@@ -10,6 +11,8 @@ import { assignRole, endMembership } from '../capsules/departures';
 import { changeCapsuleOf, readAccess } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { pageBySequence } from '../http/paging';
+import { declineRequest } from '../joining/decline';
+import { admitWaitingMemories, WAITING_MEMORIES } from '../joining/waitingMemories';
 import { found, personAt } from '../queries';
 import type { Row, Sql, Tables } from '../tables';
 import { refuseIfBlocked } from './blocks';
@@ -25,7 +28,8 @@ function memberships(db: Sql): SelectQueryBuilder<Tables, 'memberships', Members
       sql<Membership['request']>`(
         select json_build_object(
           'publicKey', (select public_key from users where id = memberships.user_id),
-          'keyProof', memberships.key_proof, 'invitationId', id, 'encSecret', enc_secret
+          'keyProof', memberships.key_proof, 'invitationId', id, 'encSecret', enc_secret,
+          'sealedWaitingKey', memberships.sealed_waiting_key, 'waitingMemories', ${WAITING_MEMORIES}
         ) from invitations where id = memberships.invitation_id
       )`.as('request'),
     ]);
@@ -56,9 +60,24 @@ function activeMember({ members }: CapsuleChange, id: string): Member {
   return found(members.find((member) => member.id === id));
 }
 
-type Names = 'listMemberships' | 'admitMember' | 'declineMember' | 'changeRole' | 'removeMember';
+/** The room is sent the new member, so that a hundred phones do not all come asking for them. */
+function tellJoined(change: CapsuleChange, membership: Membership): void {
+  const [concerned, room] = partition(
+    change.members,
+    ({ id, role }) => role === 'owner' || id === membership.id,
+  );
+  change.tellCapsuleChanged(concerned);
+  change.tell(room, {
+    type: 'joined',
+    capsuleId: change.capsule.id,
+    membership,
+    ...change.headcount,
+  });
+}
 
-export const membershipHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
+type BlockRoutes = 'block' | 'listBlocks' | 'unblock';
+
+export const membershipHandlers: Handlers<Omit<typeof peopleRoutes, BlockRoutes>> = {
   async listMemberships(context, { userId, params, query }) {
     const { role } = await readAccess(context, params.id, userId);
     const rows = memberships(context.db)
@@ -67,11 +86,24 @@ export const membershipHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
     return pageBySequence(rows, ['seq', 'asc'], query, present);
   },
 
+  async countMemoriesByAuthor(context, { userId, params }) {
+    refuseIf(whyNotOwner(await readAccess(context, params.id, userId)));
+    const rows = await context.db
+      .selectFrom('memory_tallies')
+      .select(['author_id', sql<number>`sum(count)::int`.as('count')])
+      .where('capsule_id', '=', params.id)
+      .where('is_surprise', '=', false)
+      .groupBy('author_id')
+      .execute();
+    return { counts: Object.fromEntries(rows.map(({ author_id, count }) => [author_id, count])) };
+  },
+
   admitMember: (context, { userId, params: { id }, body }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
       const { person, role, request } = await waitingRequest(change, userId, id);
       // The grants were made for one invitation, and the person may have asked again with another.
       if (request?.invitationId !== body.invitationId) throw new Refusal('request_closed');
+      if (request.sealedWaitingKey && !body.waitingKeyWrap) throw new Refusal('invalid_request');
       await refuseIfBlocked(change, person.id);
       await change.db
         .updateTable('memberships')
@@ -80,6 +112,8 @@ export const membershipHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
           joined_at: change.now,
           invitation_id: null,
           key_proof: null,
+          sealed_waiting_key: null,
+          enc_greeting_title: null,
           member_grant: body.grants.member,
           capsule_grant: body.grants.capsule,
         })
@@ -89,14 +123,16 @@ export const membershipHandlers: Handlers<Pick<typeof peopleRoutes, Names>> = {
       change.members.push(member);
       await change.record([{ type: 'joined', actor_id: person.id, subject_id: person.id, role }]);
       await change.notify([member], 'admitted', { actor_id: userId });
-      change.tellCapsuleChanged();
-      return readMembership(change.db, id);
+      if (body.waitingKeyWrap) await admitWaitingMemories(change, person.id, body.waitingKeyWrap);
+      const membership = await readMembership(change.db, id);
+      tellJoined(change, membership);
+      return membership;
     }),
 
   declineMember: (context, { userId, params: { id } }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
       const { person } = await waitingRequest(change, userId, id);
-      await endMembership(change, person.id, userId);
+      await declineRequest(change, person.id);
       return {};
     }),
 

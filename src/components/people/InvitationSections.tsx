@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 
 import { FailureState, type IconName, Row, Spinner } from '@/components/kit';
 import type { InvitationState } from '@/domain/model';
-import type { DecryptedInvitation } from '@/services/people/people';
+import type { DecryptedInvitation } from '@/services/people/invitations';
 import { useNow } from '@/state/hooks';
 import { useT } from '@/state/locale';
 import { useInvitationsQuery } from '@/state/people/peopleQueries';

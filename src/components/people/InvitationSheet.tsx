@@ -11,7 +11,7 @@ import {
   Text,
 } from '@/components/kit';
 import type { Role } from '@/domain/model';
-import type { DecryptedInvitation } from '@/services/people/people';
+import type { DecryptedInvitation } from '@/services/people/invitations';
 import { useNow } from '@/state/hooks';
 import { useT } from '@/state/locale';
 import {

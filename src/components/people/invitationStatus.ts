@@ -1,11 +1,10 @@
 import type { InvitationState } from '@/domain/model';
-import { invitationStateAt } from '@/domain/rules/people';
-import type { DecryptedInvitation } from '@/services/people/people';
+import { invitationStateAt } from '@/domain/rules/joining';
+import type { DecryptedInvitation } from '@/services/people/invitations';
 import { currentLanguage } from '@/state/locale';
 
-export function stateOf({ state, expiresAt }: DecryptedInvitation, now: number): InvitationState {
-  return invitationStateAt({ state, expiresAt: Date.parse(expiresAt) }, now);
-}
+export const stateOf = (invitation: DecryptedInvitation, now: number): InvitationState =>
+  invitationStateAt(invitation, now);
 
 /** "Expires in 14 days · 2 wrong PINs" */
 export function describeInvitation(invitation: DecryptedInvitation, now: number): string {

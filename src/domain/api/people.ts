@@ -5,17 +5,13 @@ import {
   count,
   id,
   instant,
-  INVITATION_STATES,
   MEMBERSHIP_STATUSES,
   person,
   ROLES,
   smallCiphertext,
 } from '../model';
-import { pinField } from '../text';
 import { grantPair } from './capsules';
 import { byId, done, pageOf, pageQuery, type Route } from './route';
-
-const invitationToken = z.string().regex(/^[\w-]{22}$/);
 
 export const membership = z.object({
   id,
@@ -31,27 +27,12 @@ export const membership = z.object({
       keyProof: base64Key,
       invitationId: id,
       encSecret: smallCiphertext,
+      sealedWaitingKey: smallCiphertext.nullable(),
+      waitingMemories: count,
     })
     .nullable(),
 });
 export type Membership = z.infer<typeof membership>;
-
-export const invitation = z.object({
-  id,
-  capsuleId: id,
-  role: z.enum(ROLES),
-  state: z.enum(INVITATION_STATES),
-  createdAt: instant,
-  expiresAt: instant,
-  failedAttempts: count,
-  /** The link's secret and the PIN, wrapped for owners. */
-  encSecret: smallCiphertext,
-  usedBy: person.nullable(),
-});
-export type Invitation = z.infer<typeof invitation>;
-
-export const joinRequest = z.object({ membershipId: id, capsuleId: id, requestedAt: instant });
-export type JoinRequest = z.infer<typeof joinRequest>;
 
 export const peopleRoutes = {
   listMemberships: {
@@ -62,12 +43,24 @@ export const peopleRoutes = {
     query: pageQuery,
     response: pageOf(membership),
   },
+  countMemoriesByAuthor: {
+    method: 'GET',
+    path: '/capsules/:id/memory-counts',
+    summary: 'For owners: how many memories each person has added, surprises apart, by their id',
+    params: byId,
+    response: z.object({ counts: z.record(id, count) }),
+  },
   admitMember: {
     method: 'POST',
     path: '/memberships/:id/admit',
-    summary: 'Admit a join request and hand over the keys',
+    summary: 'Admit a join request and hand over the keys; its waiting memories enter review',
     params: byId,
-    body: z.object({ invitationId: id, grants: grantPair }),
+    body: z.object({
+      invitationId: id,
+      grants: grantPair,
+      /** Needed if the request has a `sealedWaitingKey`. */
+      waitingKeyWrap: smallCiphertext.optional(),
+    }),
     response: membership,
   },
   declineMember: {
@@ -91,56 +84,6 @@ export const peopleRoutes = {
     summary: 'Remove a member',
     params: byId,
     response: done,
-  },
-  createInvitation: {
-    method: 'POST',
-    path: '/capsules/:id/invitations',
-    summary: 'Create an invitation for one person',
-    isRepeatable: true,
-    params: byId,
-    body: z.object({
-      id,
-      role: z.enum(ROLES),
-      token: invitationToken,
-      pin: pinField,
-      encSecret: smallCiphertext,
-    }),
-    response: invitation,
-  },
-  listInvitations: {
-    method: 'GET',
-    path: '/capsules/:id/invitations',
-    summary: 'List invitations, newest first',
-    params: byId,
-    query: pageQuery,
-    response: pageOf(invitation),
-  },
-  revokeInvitation: {
-    method: 'POST',
-    path: '/invitations/:id/revoke',
-    summary: 'Revoke an open invitation',
-    isRepeatable: true,
-    params: byId,
-    response: invitation,
-  },
-  join: {
-    method: 'POST',
-    path: '/join',
-    summary: 'Ask to join; the fifth wrong PIN expires the invitation',
-    body: z.object({
-      token: invitationToken,
-      pin: pinField,
-      keyProof: base64Key,
-      encJoinKey: smallCiphertext,
-    }),
-    response: joinRequest,
-  },
-  listJoinRequests: {
-    method: 'GET',
-    path: '/join-requests',
-    summary: "List the caller's own requests that still wait for an owner",
-    query: pageQuery,
-    response: pageOf(joinRequest),
   },
   block: {
     method: 'POST',

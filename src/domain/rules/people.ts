@@ -1,5 +1,5 @@
-import type { InvitationState, Role } from '../model';
-import type { MaybeRefusal, RefusalCode } from '../refusals';
+import type { Role } from '../model';
+import type { MaybeRefusal } from '../refusals';
 import { type MemberAccess, whyNotOwner } from './capsule';
 
 export interface Headcount {
@@ -27,21 +27,4 @@ export type LeavingEffect = 'just_leaves' | 'needs_successor' | 'deletes_capsule
 export function leavingEffect(role: Role, { members, owners }: Headcount): LeavingEffect {
   if (members <= 1) return 'deletes_capsule';
   return role === 'owner' && owners <= 1 ? 'needs_successor' : 'just_leaves';
-}
-
-export function invitationStateAt(
-  invitation: { state: InvitationState; expiresAt: number },
-  now: number,
-): InvitationState {
-  return invitation.state === 'open' && invitation.expiresAt <= now ? 'expired' : invitation.state;
-}
-
-const CLOSED_INVITATION: Record<Exclude<InvitationState, 'open'>, RefusalCode> = {
-  used: 'invitation_used',
-  revoked: 'invitation_revoked',
-  expired: 'invitation_expired',
-};
-
-export function whyNotUseInvitation(state: InvitationState): MaybeRefusal {
-  return state === 'open' ? null : CLOSED_INVITATION[state];
 }

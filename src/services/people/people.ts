@@ -1,5 +1,8 @@
-import { type CapsuleKeys, encryptJoinKey, makeGrants } from '@/crypto/capsuleKeys';
+import pLimit from 'p-limit';
+
+import { type CapsuleKeys, makeGrants } from '@/crypto/capsuleKeys';
 import { fromBase64 } from '@/crypto/encoding';
+import { decryptGreeting, linkSeedOf, newVouchedKey } from '@/crypto/greeting';
 import { newId } from '@/crypto/ids';
 import {
   decryptSecrets,
@@ -8,23 +11,42 @@ import {
   keyProof,
   newInvitationSecrets,
 } from '@/crypto/invitation';
-import type { Invitation, JoinRequest, Membership } from '@/domain/api/people';
+import { unsealWaitingKey, wrapWaitingKey } from '@/crypto/waitingKeys';
+import type { Membership } from '@/domain/api/people';
+import { labelField } from '@/domain/greeting';
 import type { Role } from '@/domain/model';
-import { Refusal } from '@/domain/refusals';
+import { isRefusal, Refusal } from '@/domain/refusals';
+import { toInstant } from '@/domain/time';
 
 import type { Session } from '../account/session';
 import { allPages, type ApiClient } from '../api/apiClient';
 import type { CapsuleService } from '../capsule/capsules';
-import { Failure, unlessUnreadable } from '../failures';
-import { findInvitationSecret, invitationLink } from '../join/invitationLink';
+import { Failure, type FailureCode, failureCode, unlessUnreadable } from '../failures';
+import { type DecryptedInvitation, decryptInvitation, greetingBody } from './invitations';
 
-/** `link` and `pin` are null if they could not be decrypted. */
-export type DecryptedInvitation = Omit<Invitation, 'encSecret'> & {
-  link: string | null;
-  pin: string | null;
+const ADMISSIONS_AT_ONCE = 3;
+
+/** What an owner can change after the link has gone out. */
+export interface InvitationWords {
+  label: string;
+  title: string;
+  message: string;
+  /** Makes it a group invitation. */
+  seats?: number;
+}
+
+export type InvitationOptions = Partial<InvitationWords> & {
+  /** Epoch milliseconds. */
+  startsAt?: number;
 };
 
-/** The steps of membership that involve keys. The others are plain calls on the API client. */
+export interface AdmissionOutcome {
+  admitted: number;
+  /** Why some still wait. */
+  failure: FailureCode | null;
+}
+
+/** An owner's steps that involve keys. The others are plain calls on the API client. */
 export class PeopleService {
   constructor(
     private readonly api: ApiClient,
@@ -42,69 +64,106 @@ export class PeopleService {
     const params = { id: capsuleId };
     const all = await allPages((query) => this.api.call('listInvitations', { params, query }));
     const { invitationsKey } = await this.ownerKeys(capsuleId);
-    return all.map((invitation) => this.open({ invitationsKey }, invitation));
+    return all.map((one) => decryptInvitation(invitationsKey, this.api.serverUrl, one));
   }
 
-  async invite(capsuleId: string, role: Role): Promise<DecryptedInvitation> {
-    const keys = await this.ownerKeys(capsuleId);
+  async invite(
+    capsuleId: string,
+    role: Role,
+    { label = '', message = '', seats, startsAt, ...options }: InvitationOptions = {},
+  ): Promise<DecryptedInvitation> {
+    const { invitationsKey, ownersKeyPair } = await this.ownerKeys(capsuleId);
+    const title = options.title ?? (await this.capsules.get(capsuleId)).title;
+    if (title === null) throw new Failure('unreadable');
+    const greeting = { title, message, inviterName: this.session.account.displayName };
     const id = newId();
-    const secrets = newInvitationSecrets(capsuleId);
+    const ownersKey = newVouchedKey(ownersKeyPair.publicKey);
+    const { secret, pin } = newInvitationSecrets(capsuleId, linkSeedOf(ownersKey));
     const body = {
       id,
       role,
-      token: invitationKeys(secrets.secret).token,
-      pin: secrets.pin,
-      encSecret: encryptSecrets(keys.invitationsKey, id, secrets),
+      seats,
+      pin,
+      startsAt: startsAt === undefined ? undefined : toInstant(startsAt),
+      token: invitationKeys(secret).token,
+      encSecret: encryptSecrets(invitationsKey, id, {
+        secret,
+        pin,
+        label: labelField.parse(label),
+      }),
+      greeting: greetingBody(secret, { greeting, ownersKey }),
     };
-    const params = { id: capsuleId };
-    return this.open(keys, await this.api.call('createInvitation', { params, body }));
+    const created = await this.api.call('createInvitation', { params: { id: capsuleId }, body });
+    return decryptInvitation(invitationsKey, this.api.serverUrl, created);
   }
 
-  /** `link` may be anything that holds an invitation link or its secret. */
-  async join(link: string, pin: string): Promise<JoinRequest> {
-    const secret = findInvitationSecret(link);
-    if (!secret) throw new Failure('bad_link');
-    const { identity } = this.session;
-    const { capsuleId, token, joinKey } = invitationKeys(secret);
+  /** A link that was made without a greeting cannot be given one. */
+  async reword(
+    { id, capsuleId, encSecret, encGreeting }: DecryptedInvitation,
+    { label, title, message, seats }: InvitationWords,
+  ): Promise<void> {
+    const { invitationsKey } = await this.ownerKeys(capsuleId);
+    const { secret, pin } = decryptSecrets(invitationsKey, id, encSecret);
+    const before = encGreeting ? decryptGreeting(secret, encGreeting) : undefined;
     const body = {
-      token,
-      pin,
-      keyProof: keyProof(joinKey, identity),
-      encJoinKey: encryptJoinKey(identity, capsuleId, joinKey),
+      seats,
+      encSecret: encryptSecrets(invitationsKey, id, {
+        secret,
+        pin,
+        label: labelField.parse(label),
+      }),
+      greeting:
+        before &&
+        greetingBody(secret, { ...before, greeting: { ...before.greeting, title, message } }),
     };
-    return this.api.call('join', { body });
+    await this.api.call('updateInvitation', { params: { id }, body });
   }
 
   async admit({ id, capsuleId, person, request }: Membership): Promise<Membership> {
     if (!request) throw new Refusal('request_closed');
     const keys = await this.ownerKeys(capsuleId);
-    const { secret } = decryptSecrets(keys.invitationsKey, request.invitationId, request.encSecret);
+    const { invitationId, sealedWaitingKey } = request;
+    const { secret } = decryptSecrets(keys.invitationsKey, invitationId, request.encSecret);
     const { joinKey } = invitationKeys(secret);
-    const member = { userId: person.id, publicKey: fromBase64(request.publicKey), joinKey };
-    if (keyProof(joinKey, member) !== request.keyProof) throw new Failure('unverified_key');
+    const guest = { capsuleId, userId: person.id, publicKey: fromBase64(request.publicKey) };
+    const waitingKey = sealedWaitingKey
+      ? unlessUnreadable(() =>
+          unsealWaitingKey(keys.ownersKeyPair, { ...guest, joinKey }, sealedWaitingKey),
+        )
+      : undefined;
+    if (waitingKey === null || keyProof(joinKey, guest) !== request.keyProof) {
+      throw new Failure('unverified_key');
+    }
 
-    const grants = makeGrants({ id: capsuleId, key: keys.capsuleKey }, member);
-    const body = { invitationId: request.invitationId, grants };
+    const capsule = { id: capsuleId, key: keys.capsuleKey };
+    const body = {
+      invitationId,
+      // A whole room knows the link's join key, and only this guest knows their waiting key.
+      grants: makeGrants(capsule, { ...guest, joinKey: waitingKey ?? joinKey }),
+      waitingKeyWrap: waitingKey && wrapWaitingKey(keys.authorKey(person.id), guest, waitingKey),
+    };
     return this.api.call('admitMember', { params: { id }, body });
+  }
+
+  /** One request that cannot be admitted holds up no other. */
+  async admitAll(requests: Membership[]): Promise<AdmissionOutcome> {
+    const outcome: AdmissionOutcome = { admitted: 0, failure: null };
+    await pLimit(ADMISSIONS_AT_ONCE).map(requests, async (request) => {
+      if (outcome.failure === 'offline') return;
+      try {
+        await this.admit(request);
+        outcome.admitted++;
+      } catch (error) {
+        // Another owner was quicker.
+        if (!isRefusal(error, 'request_closed')) outcome.failure = failureCode(error);
+      }
+    });
+    return outcome;
   }
 
   private async ownerKeys(capsuleId: string): Promise<CapsuleKeys> {
     const keys = await this.capsules.keys(capsuleId, ({ capsuleGrant }) => capsuleGrant !== null);
     if (!keys.served.capsuleGrant) throw new Refusal('owners_only');
     return keys;
-  }
-
-  private open(
-    { invitationsKey }: Pick<CapsuleKeys, 'invitationsKey'>,
-    { encSecret, ...invitation }: Invitation,
-  ): DecryptedInvitation {
-    const secrets = unlessUnreadable(() =>
-      decryptSecrets(invitationsKey, invitation.id, encSecret),
-    );
-    return {
-      ...invitation,
-      link: secrets && invitationLink(this.api.serverUrl, secrets.secret),
-      pin: secrets?.pin ?? null,
-    };
   }
 }

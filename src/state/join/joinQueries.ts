@@ -1,4 +1,4 @@
-import type { JoinRequest } from '@/domain/api/people';
+import type { JoinRequest } from '@/domain/api/joining';
 import { isRefusal } from '@/domain/refusals';
 import { allPages } from '@/services/api/apiClient';
 import type { Client } from '@/services/client';
@@ -27,8 +27,8 @@ async function readAnswer(client: Client, id: string): Promise<JoinAnswer> {
 export const { useJoinMutation, useJoinRequestsQuery, useJoinAnswerQuery } =
   serverApi.injectEndpoints({
     endpoints: (build) => ({
-      join: build.mutation<JoinRequest, { secret: string; pin: string }>({
-        queryFn: viaClient(({ people }, { secret, pin }) => people.join(secret, pin)),
+      join: build.mutation<unknown, { secret: string; pin: string }>({
+        queryFn: viaClient(({ joining }, { secret, pin }) => joining.join(secret, pin)),
         invalidatesTags: ['JoinRequests'],
       }),
       joinRequests: build.query<JoinRequest[], void>({

@@ -1,6 +1,7 @@
-import type { Invitation, Membership } from '@/domain/api/people';
+import type { Invitation } from '@/domain/api/invitations';
+import type { Membership } from '@/domain/api/people';
 import type { Role } from '@/domain/model';
-import type { DecryptedInvitation } from '@/services/people/people';
+import type { DecryptedInvitation } from '@/services/people/invitations';
 
 import { serverApi, viaClient } from '../serverApi';
 

@@ -1,0 +1,36 @@
+import { type SelectQueryBuilder, sql } from 'kysely';
+
+import type { JoinRequest } from '@/domain/api/joining';
+import type { CapsuleState } from '@/domain/model';
+
+import type { Row, Sql, Tables } from '../tables';
+
+export type RequestRow = Row<'memberships'> & { state: CapsuleState };
+
+/** A person's own requests: those that wait, and the declined ones that they have not dismissed. */
+export function requestsOf(
+  db: Sql,
+  userId: string,
+): SelectQueryBuilder<Tables, 'memberships', RequestRow> {
+  return db
+    .selectFrom('memberships')
+    .selectAll()
+    .select(
+      sql<CapsuleState>`(select state from capsules where id = memberships.capsule_id)`.as('state'),
+    )
+    .where('user_id', '=', userId)
+    .where(sql<boolean>`(status = 'requested' or is_declined)`);
+}
+
+export function presentRequest(row: RequestRow): JoinRequest {
+  return {
+    membershipId: row.id,
+    capsuleId: row.capsule_id,
+    requestedAt: row.requested_at.toISOString(),
+    role: row.role,
+    state: row.state,
+    isDeclined: row.is_declined,
+    hasWaitingKey: row.sealed_waiting_key !== null,
+    encTitle: row.enc_greeting_title,
+  };
+}
