@@ -13,6 +13,8 @@ import type {
   Role,
 } from '@/domain/model';
 
+import type { JoiningTables } from './joining/tables';
+
 /** A deleted account keeps its row with only the id, which its memories' author key needs. */
 interface UsersTable {
   id: string;
@@ -70,6 +72,7 @@ interface CapsulesTable {
   used_bytes: Generated<number>;
   /** Kept by trigger: no pending memory fades before this. */
   next_fade_at: Date | null;
+  guests_reminded_at: Date | null;
   reminded_at: Date | null;
 }
 
@@ -92,6 +95,11 @@ interface InvitationsTable {
   created_at: Date;
   expires_at: Date;
   used_by: string | null;
+  /** Null for one person. */
+  seats: number | null;
+  starts_at: Date;
+  enc_greeting: string | null;
+  shows_opening: Generated<boolean>;
 }
 
 interface MembershipsTable {
@@ -105,13 +113,17 @@ interface MembershipsTable {
   joined_at: Date | null;
   invitation_id: string | null;
   key_proof: string | null;
+  sealed_waiting_key: string | null;
+  enc_greeting_title: string | null;
+  /** Until the guest has dismissed it. */
+  is_declined: Generated<boolean>;
   enc_join_key: string | null;
   member_grant: string | null;
   capsule_grant: string | null;
 }
 
 /** `purged` and `deleted` rows are emptied but stay, so that a late retry finds its answer. */
-export type MemoryPhase = 'draft' | 'committed' | 'purged' | 'deleted';
+export type MemoryPhase = 'draft' | 'waiting' | 'committed' | 'purged' | 'deleted';
 
 interface MemoriesTable {
   id: string;
@@ -198,9 +210,10 @@ interface NoticesTable {
   actor_id: string | null;
   due_at: Date | null;
   memory_count: number | null;
+  people_count: number | null;
 }
 
-export interface Tables {
+export interface Tables extends JoiningTables {
   users: UsersTable;
   sessions: SessionsTable;
   devices: DevicesTable;

@@ -9,6 +9,8 @@ export const LIMITS = {
   displayNameCharacters: 60,
   captionCharacters: 500,
   placeCharacters: 120,
+  labelCharacters: 40,
+  greetingCharacters: 300,
   letterCharacters: 10_000,
   passwordMinCharacters: 8,
   passwordMaxCharacters: 256,
@@ -35,6 +37,7 @@ export const LIMITS = {
   detailsBytes: 1536 * KIB,
 
   pageSize: 200,
+  faces: 5,
   decisionsPerRequest: 5000,
 
   minimumLeadMs: HOUR,
@@ -44,6 +47,12 @@ export const LIMITS = {
   fadeRemindersMs: [7 * DAY, DAY],
   invitationLifetimeMs: 14 * DAY,
   pinAttempts: 5,
+  invitationLeadMs: 2 * 365.25 * DAY,
+  invitationSeats: 500,
+  /** A group invitation takes one wrong PIN for each seat, and these. */
+  groupPinAttemptsBeyondSeats: 20,
+  waitingPerPerson: { memories: 300, bytes: 4096 * MIB },
+  waitingPerInvitation: { memories: 5000, bytes: 20_480 * MIB },
   downloadUrlLifetimeMs: MINUTE,
   uploadUrlLifetimeMs: 15 * MINUTE,
 } as const;

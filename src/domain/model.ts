@@ -27,6 +27,9 @@ export const NOTICE_TYPES = [
   'date_moved',
   'join_requested',
   'admitted',
+  'declined',
+  'invitation_locked',
+  'guests_waiting',
   'fading_soon',
 ] as const;
 

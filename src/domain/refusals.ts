@@ -50,6 +50,13 @@ export const REFUSALS = {
   invitation_expired: [410, 'This invitation has expired.'],
   invitation_revoked: [410, 'This invitation was withdrawn.'],
   invitation_used: [410, 'This invitation has already been used.'],
+  invitation_full: [409, 'All the seats of this invitation are taken.'],
+  invitation_locked: [409, 'This invitation is paused after too many wrong PINs.'],
+  invitation_not_started: [409, 'This invitation has not started yet.'],
+  group_cannot_own: [400, 'Owners are invited one at a time.'],
+  start_too_far: [400, 'Choose a day within the next two years.'],
+  request_declined: [403, 'Your request to join was declined.'],
+  waiting_full: [409, 'The rest is sent once an owner has let you in.'],
 } as const satisfies Record<string, readonly [status: number, message: string]>;
 
 export type RefusalCode = keyof typeof REFUSALS;

@@ -10,6 +10,7 @@ import { KeyRing } from './capsule/keyRing';
 import { OfflineCapsules } from './capsule/offlineCapsules';
 import type { Adapters } from './device/adapters';
 import { Vault } from './device/vault';
+import { JoiningService } from './join/joining';
 import { Downloader } from './media/downloader';
 import { MediaReader } from './media/mediaReader';
 import { MemoryService } from './memories/memories';
@@ -30,6 +31,7 @@ export class Client {
   readonly pickedLocale: PickedLocale;
   readonly capsules: CapsuleService;
   readonly people: PeopleService;
+  readonly joining: JoiningService;
   readonly media: MediaReader;
   readonly memories: MemoryService;
   readonly staging: Staging;
@@ -54,6 +56,7 @@ export class Client {
     this.account = new AccountService(api, session, adapters.cipher);
     this.pickedLocale = new PickedLocale(adapters.secrets);
     this.people = new PeopleService(api, session, capsules);
+    this.joining = new JoiningService(api, session, vault, capsules);
     this.memories = new MemoryService(api, session, capsules, media);
     this.queue = new UploadQueue({
       records: new QueueRecords(vault),

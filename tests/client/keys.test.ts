@@ -85,7 +85,7 @@ test('a surprise needs both the time lock and a member, and then not its author'
 test('an owner does not admit a public key that the server swapped in', async () => {
   const capsuleId = await olga.createCapsule();
   const { link, pin } = await olga.client.people.invite(capsuleId, 'owner');
-  await cara.client.people.join(link, pin);
+  await cara.client.joining.join(link, pin);
   const asked = (await olga.client.people.memberships(capsuleId)).find(({ request }) => request);
   const publicKey = toBase64(keyPairOf(randomKey()).publicKey);
 

@@ -38,7 +38,7 @@ test('each notice arrives as a toast that leads to its place', async ({ world, v
 
   await test.step('a join request', async () => {
     const { link, pin } = await bo.client.people.invite(capsuleId, 'viewer');
-    await cem.client.people.join(link, pin);
+    await cem.client.joining.join(link, pin);
     await follow(page, 'Cem asks to join “Lisbon”');
     await page.waitForURL(`/capsule/${capsuleId}/people`);
   });

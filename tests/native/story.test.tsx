@@ -161,7 +161,7 @@ test('Ada takes a capsule from sign-up to its opening on her phone, with Bo on a
   await press('Create invitation');
   const [link, pin] = [await copied('Copy link'), await copied('Copy PIN')];
   await press('Close');
-  const { capsuleId } = await bo.client.people.join(link, pin);
+  const { capsuleId } = await bo.client.joining.join(link, pin);
   expect(app.getPathname()).toBe(`/capsule/${capsuleId}/people`);
   await press('Admit Bo');
   await waitFor(async () => expect(await bo.client.capsules.list()).toHaveLength(1));

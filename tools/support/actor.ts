@@ -111,7 +111,7 @@ export class Actor {
   /** Invites, has the guest join, and admits them. Gives the membership. */
   async bringIn(capsuleId: string, guest: Actor, role: Role = 'contributor') {
     const { link, pin } = await this.client.people.invite(capsuleId, role);
-    const { membershipId } = await guest.client.people.join(link!, pin!);
+    const { membershipId } = await guest.client.joining.join(link!, pin!);
     const memberships = await this.client.people.memberships(capsuleId);
     return this.client.people.admit(memberships.find(({ id }) => id === membershipId)!);
   }

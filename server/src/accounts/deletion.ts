@@ -39,7 +39,7 @@ async function withdraw(change: CapsuleChange, userId: string, wishes: Wishes): 
     .deleteFrom('memories')
     .where('capsule_id', '=', capsule.id)
     .where('author_id', '=', userId)
-    .where('phase', '=', 'draft')
+    .where('phase', 'in', ['draft', 'waiting'])
     .execute();
   if (wishes.memories === 'remove') await deleteMemories(change, userId);
 

@@ -1,5 +1,6 @@
 import { type Insertable, sql } from 'kysely';
 
+import type { LiveEvent } from '@/domain/api/notices';
 import type { NoticeType, Role } from '@/domain/model';
 import type { MemberAccess } from '@/domain/rules/capsule';
 import type { Headcount } from '@/domain/rules/people';
@@ -18,7 +19,9 @@ export interface Member {
 }
 
 type ActivityEntry = Omit<Insertable<Tables['activity']>, 'capsule_id' | 'at'> & { at?: Date };
-type NoticeDetails = Partial<Pick<Row<'notices'>, 'actor_id' | 'due_at' | 'memory_count'>>;
+type NoticeDetails = Partial<
+  Pick<Row<'notices'>, 'actor_id' | 'due_at' | 'memory_count' | 'people_count'>
+>;
 
 /** One transaction's work on one locked capsule. `now` was read after the lock was taken. */
 export class CapsuleChange {
@@ -67,21 +70,29 @@ export class CapsuleChange {
     `.execute(this.db);
   }
 
-  async notify(people: Member[], type: NoticeType, details: NoticeDetails = {}): Promise<void> {
+  async notify(
+    people: Pick<Member, 'userId'>[],
+    type: NoticeType,
+    details: NoticeDetails = {},
+  ): Promise<void> {
     if (people.length === 0) return;
     const userIds = people.map(({ userId }) => userId);
     const capsuleId = this.capsule.id;
-    const { actor_id = null, due_at = null, memory_count = null } = details;
+    const { actor_id = null, due_at = null, memory_count = null, people_count = null } = details;
     await sql`
-      insert into notices (user_id, capsule_id, type, at, actor_id, due_at, memory_count)
-      values (unnest(${userIds}::uuid[]), ${sql.join([capsuleId, type, this.now, actor_id, due_at, memory_count])})
+      insert into notices (user_id, capsule_id, type, at, actor_id, due_at, memory_count, people_count)
+      values (unnest(${userIds}::uuid[]), ${sql.join([capsuleId, type, this.now, actor_id, due_at, memory_count, people_count])})
     `.execute(this.db);
     await this.noticeGateway.send({ userIds, type, capsuleId }, this.db);
   }
 
-  tellCapsuleChanged(people: Pick<Member, 'userId'>[] = this.members): void {
+  tell(people: Pick<Member, 'userId'>[], event: LiveEvent): void {
     const userIds = people.map(({ userId }) => userId);
-    this.messages.push(...addressed(userIds, { type: 'capsule', capsuleId: this.capsule.id }));
+    this.messages.push(...addressed(userIds, event));
+  }
+
+  tellCapsuleChanged(people: Pick<Member, 'userId'>[] = this.members): void {
+    this.tell(people, { type: 'capsule', capsuleId: this.capsule.id });
   }
 
   /** Each member hears only of the memories that are accounted to them. */

@@ -2,6 +2,7 @@ import { type SelectQueryBuilder, sql } from 'kysely';
 
 import type { Capsule } from '@/domain/api/capsules';
 import type { Page } from '@/domain/api/route';
+import { LIMITS } from '@/domain/limits';
 import type { MemoryKind, Person } from '@/domain/model';
 import { mayHoldCapsuleKey } from '@/domain/rules/capsule';
 import { isAccountedTo, type MemoryFacts, memoryScope } from '@/domain/rules/visibility';
@@ -15,8 +16,6 @@ import type { Row, Tables } from '../tables';
 import { bringUpToDate } from './locking';
 import { isBehindClock } from './opening';
 
-const FACES = 5;
-
 type Tally = MemoryFacts & { kind: MemoryKind; count: number };
 type Counts = Capsule['counts'];
 
@@ -28,7 +27,7 @@ interface CapsuleRow extends Row<'capsules'> {
   capsule_grant: string;
   cover_id: string | null;
   faces: Person[];
-  people: Pick<Counts, 'members' | 'owners' | 'requests'>;
+  people: Pick<Counts, 'members' | 'owners' | 'requests' | 'waitingMemories'>;
   tallies: Tally[] | null;
   uploads: (MemoryFacts & { count: number })[] | null;
   first_fade_at: Date | null;
@@ -57,14 +56,17 @@ function capsulesOf({ db, clock }: Context, userId: string): CapsuleQuery {
       sql`(
         select json_agg(${personAt('first.user_id')}) from (
           select user_id from memberships where capsule_id = capsules.id and status = 'active'
-          order by seq limit ${sql.lit(FACES)}
+          order by seq limit ${sql.lit(LIMITS.faces)}
         ) first
       )`.as('faces'),
       sql`(
         select json_build_object(
           'members', count(*) filter (where status = 'active'),
           'owners', count(*) filter (where status = 'active' and role = 'owner'),
-          'requests', count(*) filter (where status = 'requested')
+          'requests', count(*) filter (where status = 'requested'),
+          'waitingMemories', (
+            select count(*) from memories where capsule_id = capsules.id and phase = 'waiting'
+          )
         ) from memberships where capsule_id = capsules.id
       )`.as('people'),
       sql`(
@@ -114,6 +116,7 @@ function countsOf(row: CapsuleRow): Counts {
     byReview,
     approvedByKind,
     requests: isOwner ? row.people.requests : 0,
+    waitingMemories: isOwner ? row.people.waitingMemories : 0,
     uploading: uploads.reduce((sum, sort) => sum + (isAccountedTo(row, sort) ? sort.count : 0), 0),
   };
 }

@@ -2,6 +2,7 @@ import type { Role } from '@/domain/model';
 import { Refusal } from '@/domain/refusals';
 import { leavingEffect } from '@/domain/rules/people';
 
+import { declineRequest } from '../joining/decline';
 import { deleteEveryMemory } from '../memories/removal';
 import type { CapsuleChange, Member } from './capsuleChange';
 
@@ -35,24 +36,18 @@ export async function endMembership(
   actorId: string,
 ): Promise<void> {
   const { db, capsule } = change;
-  const ended = await db
+  if (!change.findMember(userId)) return declineRequest(change, userId);
+  await db
     .updateTable('memberships')
     .set({
       status: userId === actorId ? 'left' : 'removed',
-      invitation_id: null,
-      key_proof: null,
       enc_join_key: null,
       member_grant: null,
       capsule_grant: null,
     })
     .where('capsule_id', '=', capsule.id)
     .where('user_id', '=', userId)
-    .where('status', 'in', ['requested', 'active'])
-    .returning('id')
-    .executeTakeFirst();
-  if (!ended) return;
-  if (!change.findMember(userId)) return change.tellCapsuleChanged([...change.owners, { userId }]);
-
+    .execute();
   await db
     .deleteFrom('notices')
     .where('capsule_id', '=', capsule.id)

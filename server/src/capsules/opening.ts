@@ -3,6 +3,7 @@ import { sql } from 'kysely';
 import { LIMITS } from '@/domain/limits';
 import { SECOND } from '@/domain/time';
 
+import { dropWaitingMemories } from '../joining/waitingMemories';
 import { memoryEvent } from '../memories/activity';
 import { purgeLeftOut } from '../memories/removal';
 import { IS_PENDING, isCommittedVia, TRAITS } from '../memories/visibility';
@@ -53,6 +54,7 @@ async function fade(change: CapsuleChange): Promise<Faded[]> {
 /** The new state is what releases the capsule key and the time-lock key. */
 async function open(change: CapsuleChange): Promise<void> {
   await purgeLeftOut(change);
+  await dropWaitingMemories(change);
   await change.updateCapsule({ state: 'open' });
   await change.record([{ type: 'opened', at: change.capsule.opens_at }]);
   await change.notify(change.members, 'opened');

@@ -21,7 +21,7 @@ type Parsed<R, Key extends string> =
 type Call<R extends Route> = Parsed<R, 'params'> &
   Parsed<R, 'query'> &
   Parsed<R, 'body'> &
-  (R extends { isPublic: true } ? { address: string } : Session);
+  (R extends { isPublic: true } ? { address: string } & Partial<Session> : Session);
 
 export type Handlers<Contracts extends Record<string, Route>> = {
   [Name in keyof Contracts]: (

@@ -5,6 +5,7 @@ import type { FastifyBaseLogger } from 'fastify';
 import { DAY, HOUR, MINUTE, SECOND } from '@/domain/time';
 
 import type { Context } from '../context';
+import { remindOfWaitingGuests } from '../joining/lastCall';
 import {
   clearAbandonedUploads,
   clearOldAttempts,
@@ -21,6 +22,7 @@ type Job = (context: Context, stopping: AbortSignal) => Promise<void>;
 const SCHEDULE: [Job, everyMs: number][] = [
   [fadeAndOpen, SECOND / 4],
   [remindOwners, MINUTE],
+  [remindOfWaitingGuests, MINUTE],
   [clearAbandonedUploads, HOUR],
   [clearOldAttempts, HOUR],
   [findOrphanedObjects, DAY],

@@ -10,6 +10,7 @@ import type { MemberAccess } from '@/domain/rules/capsule';
 import { memoryScope, whyNotSeeContent } from '@/domain/rules/visibility';
 
 import { type PageRequest, readCursor, toPage } from '../http/paging';
+import { WAITING_KEY_WRAPS } from '../joining/waitingMemories';
 import { hiddenLimit, isAmong, personAt } from '../queries';
 import type { Row, Sql, Tables } from '../tables';
 import { isCommittedVia, isInScope, type MemoryIndex } from './visibility';
@@ -41,6 +42,7 @@ interface MemoryRow extends Pick<Row<'memories'>, (typeof COLUMNS)[number]> {
   author: Person;
   decider: Person | null;
   media: MediaObject[] | null;
+  waiting_key_wraps: string[] | null;
 }
 
 const ORDERS = {
@@ -62,6 +64,7 @@ function memoriesInScope(
     .select(COLUMNS)
     .select([
       personAt('memories.author_id').as('author'),
+      WAITING_KEY_WRAPS.as('waiting_key_wraps'),
       (access.role === 'owner' ? personAt('memories.decided_by') : sql`null`).as('decider'),
       sql`(
         select json_agg(json_build_object('id', id, 'part', part, 'bytes', bytes))
@@ -89,6 +92,7 @@ function present(row: MemoryRow): Memory {
     encMeta: row.enc_meta,
     keyWrap: row.key_wrap,
     surpriseKeyWrap: row.surprise_key_wrap,
+    waitingKeyWraps: row.waiting_key_wraps,
     media: row.media ?? [],
   };
 }

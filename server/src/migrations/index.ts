@@ -4,9 +4,10 @@ import { OperatorError } from '../operatorError';
 import type { Sql } from '../tables';
 import { initialTables } from './001-initial-tables';
 import { bookkeepingTriggers } from './002-bookkeeping-triggers';
+import { joining } from './004-joining';
 
 /** Forward only: add to the end, and never change one that has been released. */
-const MIGRATIONS: string[][] = [initialTables, bookkeepingTriggers];
+const MIGRATIONS: string[][] = [initialTables, bookkeepingTriggers, joining];
 const MIGRATION_LOCK = 7_142_001;
 
 export const SCHEMA_VERSION = MIGRATIONS.length;

@@ -14,6 +14,7 @@ import { leave } from '../capsules/departures';
 import { changeCapsule, readAccess } from '../capsules/locking';
 import { moveOpening } from '../capsules/opening';
 import type { Handlers } from '../http/endpoints';
+import { dropWaitingMemories } from '../joining/waitingMemories';
 import { found } from '../queries';
 
 function newTimeLock(): { time_lock_public_key: string; time_lock_private_key: string } {
@@ -133,6 +134,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
         .executeTakeFirstOrThrow();
       refuseIf(whyNotSeal(access, pending));
       await change.updateCapsule({ state: 'sealed', sealed_at: change.now, next_fade_at: null });
+      await dropWaitingMemories(change);
       await change.record([{ type: 'sealed', actor_id: userId }]);
       change.tellCapsuleChanged();
     });

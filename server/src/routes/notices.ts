@@ -20,6 +20,7 @@ export const noticeHandlers: Handlers<typeof noticeRoutes> = {
       actor: row.actor,
       dueAt: row.due_at?.toISOString() ?? null,
       memoryCount: row.memory_count,
+      peopleCount: row.people_count,
     }));
   },
 

@@ -15,7 +15,9 @@ import { currentLanguage } from '@/state/locale';
 import { notifySystem } from '@/state/notices/systemNotices';
 
 function placeOf({ type, capsuleId }: Topic): Href {
-  if (type === 'join_requested') return `/capsule/${capsuleId}/people`;
+  if (type === 'declined') return `/join?waitingFor=${capsuleId}`;
+  if (['join_requested', 'guests_waiting', 'invitation_locked'].includes(type))
+    return `/capsule/${capsuleId}/people`;
   return type === 'fading_soon' ? `/capsule/${capsuleId}/review` : `/capsule/${capsuleId}`;
 }
 
@@ -23,20 +25,24 @@ const subjectOf = ({ type, capsuleId }: Topic): string => `${type}.${capsuleId}`
 
 const visit = (topic: Topic): void => router.navigate(placeOf(topic));
 
-function describe({ type, actor, dueAt, at, memoryCount }: Notice, title?: string | null): string {
+function describe(
+  { type, actor, dueAt, at, memoryCount, peopleCount }: Notice,
+  title?: string | null,
+): string {
   const { t, format } = currentLanguage();
   if (!title) return t(`notices.unnamed.${type}`);
   return t(`notices.named.${type}`, {
     title,
     name: format.personName(actor),
     date: format.dateTime(dueAt ?? at),
-    count: memoryCount ?? 1,
+    count: peopleCount ?? memoryCount ?? 1,
+    memories: format.number(memoryCount ?? 0),
   });
 }
 
 /** A notice may have waited for days, and been overtaken by what it announces. */
 function isStale({ type }: Notice, { state, counts }: DecryptedCapsule): boolean {
-  if (type === 'join_requested') return counts.requests === 0;
+  if (type === 'join_requested' || type === 'guests_waiting') return counts.requests === 0;
   if (type === 'fading_soon') return counts.byReview.pending === 0;
   return type !== 'opened' && state === 'open';
 }
@@ -46,7 +52,7 @@ async function toast(client: Client, notice: Notice, isStillWanted: () => boolea
   try {
     capsule = await client.capsules.get(notice.capsuleId);
   } catch (error) {
-    if (isRefusal(error, 'not_found')) return;
+    if (isRefusal(error, 'not_found') && notice.type !== 'declined') return;
   }
   if (!isStillWanted() || (capsule && isStale(notice, capsule))) return;
 

@@ -28,6 +28,8 @@ const capsuleCounts = z.object({
   uploading: count,
   /** Join requests waiting. Owners only; otherwise 0. */
   requests: count,
+  /** What those guests have sent ahead. Owners only; otherwise 0. */
+  waitingMemories: count.default(0),
   members: count,
   owners: count,
 });

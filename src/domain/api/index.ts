@@ -2,6 +2,8 @@ import { z } from 'zod';
 
 import { accountRoutes } from './accounts';
 import { capsuleRoutes } from './capsules';
+import { invitationRoutes } from './invitations';
+import { joiningRoutes } from './joining';
 import { mediaRoutes } from './media';
 import { memoryRoutes } from './memories';
 import { noticeRoutes } from './notices';
@@ -19,6 +21,8 @@ export const routes = {
   ...accountRoutes,
   ...capsuleRoutes,
   ...peopleRoutes,
+  ...invitationRoutes,
+  ...joiningRoutes,
   ...memoryRoutes,
   ...mediaRoutes,
   ...noticeRoutes,

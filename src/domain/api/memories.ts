@@ -37,6 +37,8 @@ export const memory = z.object({
   encMeta: z.string(),
   keyWrap: z.string(),
   surpriseKeyWrap: z.string().nullable(),
+  /** The author's waiting keys, with which `keyWrap` may be wrapped. */
+  waitingKeyWraps: z.array(z.string()).nullish(),
   media: z.array(mediaObject),
 });
 export type Memory = z.infer<typeof memory>;

@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { LIMITS } from '../limits';
 import { count, id, instant, NOTICE_TYPES, person } from '../model';
+import { membership } from './people';
 import { done, pageOf, pageQuery, type Route } from './route';
 
 export const notice = z.object({
@@ -12,8 +13,10 @@ export const notice = z.object({
   actor: person.nullable(),
   /** The new opening time for `date_moved`; the first fade for `fading_soon`. */
   dueAt: instant.nullable(),
-  /** How many memories, for `fading_soon`. */
+  /** How many memories, for `fading_soon` and `guests_waiting`. */
   memoryCount: count.nullable(),
+  /** For `guests_waiting`, whose actor is the one with the most memories. */
+  peopleCount: count.nullable(),
 });
 export type Notice = z.infer<typeof notice>;
 
@@ -25,6 +28,8 @@ export const liveEvent = z.discriminatedUnion('type', [
   z.object({ type: z.literal('ready') }),
   /** Its state, face, people or invitations changed, or the reader's place in it. */
   z.object({ type: z.literal('capsule'), capsuleId: id }),
+  /** To members who are not owners, with all that they would otherwise read again. */
+  z.object({ type: z.literal('joined'), capsuleId: id, membership, members: count, owners: count }),
   /** These memories were added, edited, decided on or deleted, and the counts with them. */
   z.object({ type: z.literal('memories'), capsuleId: id, memoryIds: z.array(id) }),
   z.object({ type: z.literal('notices') }),

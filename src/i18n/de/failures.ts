@@ -56,6 +56,13 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Diese Einladung ist abgelaufen.',
   invitation_revoked: 'Diese Einladung wurde zurückgezogen.',
   invitation_used: 'Diese Einladung wurde schon verwendet.',
+  invitation_full: 'Alle Plätze dieser Einladung sind vergeben.',
+  invitation_locked: 'Diese Einladung ist nach zu vielen falschen PINs pausiert.',
+  invitation_not_started: 'Diese Einladung gilt noch nicht.',
+  group_cannot_own: 'Wer die Kapsel mitleiten soll, wird einzeln eingeladen.',
+  start_too_far: 'Wähle einen Tag in den nächsten zwei Jahren.',
+  request_declined: 'Deine Beitrittsanfrage wurde abgelehnt.',
+  waiting_full: 'Der Rest wird gesendet, sobald du aufgenommen wurdest.',
   account_unfinished: 'Richte zuerst dein Konto fertig ein.',
   credentials_exist: 'Dieses Konto hat schon eine E-Mail-Adresse und ein Passwort.',
 };

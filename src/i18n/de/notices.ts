@@ -13,6 +13,13 @@ export const notices: Catalogue['notices'] = {
     date_moved: '„%{title}“ öffnet sich jetzt am %{date}',
     join_requested: '%{name} möchte „%{title}“ beitreten',
     admitted: 'Du bist bei „%{title}“ dabei',
+    declined: 'Deine Anfrage für „%{title}“ wurde abgelehnt',
+    invitation_locked: 'Eine Einladung zu „%{title}“ ist nach zu vielen falschen PINs pausiert',
+    guests_waiting: {
+      one: '„%{title}“ öffnet sich bald, und %{name} wartet noch auf Aufnahme. Wartende Erinnerungen: %{memories}',
+      other:
+        '„%{title}“ öffnet sich bald, und %{count} Personen warten noch auf Aufnahme, darunter %{name}. Wartende Erinnerungen: %{memories}',
+    },
     fading_soon: {
       one: '%{count} Erinnerung in „%{title}“ verblasst bald, wenn niemand sie prüft',
       other: '%{count} Erinnerungen in „%{title}“ verblassen bald, wenn niemand sie prüft',
@@ -23,6 +30,9 @@ export const notices: Catalogue['notices'] = {
     date_moved: 'Eine deiner Kapseln hat einen neuen Öffnungstag',
     join_requested: 'Jemand möchte einer deiner Kapseln beitreten',
     admitted: 'Du wurdest in eine Kapsel aufgenommen',
+    declined: 'Deine Anfrage für eine Kapsel wurde abgelehnt',
+    invitation_locked: 'Eine deiner Einladungen ist nach zu vielen falschen PINs pausiert',
+    guests_waiting: 'Eine Kapsel öffnet sich bald, und Gäste warten noch auf Aufnahme',
     fading_soon: 'Erinnerungen verblassen bald, wenn du sie nicht prüfst',
   },
 };

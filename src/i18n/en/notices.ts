@@ -11,6 +11,13 @@ export const notices = {
     date_moved: '“%{title}” now opens on %{date}',
     join_requested: '%{name} asks to join “%{title}”',
     admitted: "You're in “%{title}”",
+    declined: 'Your request to join “%{title}” was declined',
+    invitation_locked: 'An invitation to “%{title}” is paused after too many wrong PINs',
+    guests_waiting: {
+      one: '“%{title}” opens soon, and %{name} still waits to be admitted. Memories waiting: %{memories}',
+      other:
+        '“%{title}” opens soon, and %{count} people still wait to be admitted, %{name} among them. Memories waiting: %{memories}',
+    },
     fading_soon: {
       one: '%{count} memory in “%{title}” fades soon unless it is reviewed',
       other: '%{count} memories in “%{title}” fade soon unless they are reviewed',
@@ -21,6 +28,9 @@ export const notices = {
     date_moved: 'One of your capsules has a new opening day',
     join_requested: 'Someone asks to join one of your capsules',
     admitted: 'You were admitted to a capsule',
+    declined: 'Your request to join a capsule was declined',
+    invitation_locked: 'One of your invitations is paused after too many wrong PINs',
+    guests_waiting: 'A capsule opens soon, and guests still wait to be admitted',
     fading_soon: 'Memories fade soon unless you review them',
   },
 };

@@ -55,6 +55,13 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Esta invitación ha caducado.',
   invitation_revoked: 'Esta invitación se ha retirado.',
   invitation_used: 'Esta invitación ya se ha usado.',
+  invitation_full: 'Todas las plazas de esta invitación están ocupadas.',
+  invitation_locked: 'Esta invitación está en pausa por demasiados PIN incorrectos.',
+  invitation_not_started: 'Esta invitación aún no ha empezado.',
+  group_cannot_own: 'A los propietarios se les invita de uno en uno.',
+  start_too_far: 'Elige un día de los próximos dos años.',
+  request_declined: 'Tu solicitud para unirte se ha rechazado.',
+  waiting_full: 'El resto se enviará cuando te admitan.',
   account_unfinished: 'Termina primero de configurar tu cuenta.',
   credentials_exist: 'Esta cuenta ya tiene correo y contraseña.',
 };

@@ -14,6 +14,13 @@ export const notices: Catalogue['notices'] = {
     date_moved: '«%{title}» se abrirá ahora el %{date}',
     join_requested: '%{name} pide unirse a «%{title}»',
     admitted: 'Ya estás en «%{title}»',
+    declined: 'Tu solicitud para unirte a «%{title}» se ha rechazado',
+    invitation_locked: 'Una invitación a «%{title}» está en pausa por demasiados PIN incorrectos',
+    guests_waiting: {
+      one: '«%{title}» se abre pronto y %{name} aún espera que le admitan. Recuerdos en espera: %{memories}',
+      other:
+        '«%{title}» se abre pronto y %{count} personas aún esperan que las admitan, entre ellas %{name}. Recuerdos en espera: %{memories}',
+    },
     fading_soon: {
       one: '%{count} recuerdo de «%{title}» se desvanecerá pronto si nadie lo revisa',
       other: '%{count} recuerdos de «%{title}» se desvanecerán pronto si nadie los revisa',
@@ -24,6 +31,9 @@ export const notices: Catalogue['notices'] = {
     date_moved: 'Una de tus cápsulas tiene nuevo día de apertura',
     join_requested: 'Alguien pide unirse a una de tus cápsulas',
     admitted: 'Te han admitido en una cápsula',
+    declined: 'Tu solicitud para unirte a una cápsula se ha rechazado',
+    invitation_locked: 'Una de tus invitaciones está en pausa por demasiados PIN incorrectos',
+    guests_waiting: 'Una cápsula se abre pronto y aún hay invitados esperando',
     fading_soon: 'Hay recuerdos que se desvanecerán pronto si no los revisas',
   },
 };

@@ -13,6 +13,14 @@ export const notices: Catalogue['notices'] = {
     date_moved: '«\u00a0%{title}\u00a0» s’ouvrira désormais le %{date}',
     join_requested: '%{name} demande à rejoindre «\u00a0%{title}\u00a0»',
     admitted: 'Tu fais partie de «\u00a0%{title}\u00a0»',
+    declined: 'Ta demande pour «\u00a0%{title}\u00a0» a été refusée',
+    invitation_locked:
+      'Une invitation à «\u00a0%{title}\u00a0» est suspendue après trop de codes PIN incorrects',
+    guests_waiting: {
+      one: '«\u00a0%{title}\u00a0» s’ouvre bientôt et %{name} attend encore une réponse. Souvenirs en attente\u00a0: %{memories}',
+      other:
+        '«\u00a0%{title}\u00a0» s’ouvre bientôt et %{count} personnes attendent encore une réponse, dont %{name}. Souvenirs en attente\u00a0: %{memories}',
+    },
     fading_soon: {
       one: '%{count} souvenir de «\u00a0%{title}\u00a0» s’effacera bientôt s’il n’est pas examiné',
       other:
@@ -24,6 +32,9 @@ export const notices: Catalogue['notices'] = {
     date_moved: 'Une de tes capsules a un nouveau jour d’ouverture',
     join_requested: 'Quelqu’un demande à rejoindre une de tes capsules',
     admitted: 'Ta demande pour une capsule a été acceptée',
+    declined: 'Ta demande pour une capsule a été refusée',
+    invitation_locked: 'Une de tes invitations est suspendue après trop de codes PIN incorrects',
+    guests_waiting: 'Une capsule s’ouvre bientôt et des invités attendent encore une réponse',
     fading_soon: 'Des souvenirs s’effaceront bientôt si tu ne les examines pas',
   },
 };

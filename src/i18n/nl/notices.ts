@@ -13,6 +13,13 @@ export const notices: Catalogue['notices'] = {
     date_moved: '‘%{title}’ gaat nu open op %{date}',
     join_requested: '%{name} wil meedoen aan ‘%{title}’',
     admitted: 'Je doet mee aan ‘%{title}’',
+    declined: 'Je verzoek voor ‘%{title}’ is afgewezen',
+    invitation_locked: 'Een uitnodiging voor ‘%{title}’ is gepauzeerd na te veel foute pincodes',
+    guests_waiting: {
+      one: '‘%{title}’ gaat bijna open en %{name} wacht nog op toelating. Wachtende herinneringen: %{memories}',
+      other:
+        '‘%{title}’ gaat bijna open en %{count} mensen wachten nog op toelating, onder wie %{name}. Wachtende herinneringen: %{memories}',
+    },
     fading_soon: {
       one: '%{count} herinnering in ‘%{title}’ vervaagt binnenkort zonder beoordeling',
       other: '%{count} herinneringen in ‘%{title}’ vervagen binnenkort zonder beoordeling',
@@ -23,6 +30,9 @@ export const notices: Catalogue['notices'] = {
     date_moved: 'Een van je capsules heeft een nieuwe openingsdag',
     join_requested: 'Iemand wil meedoen aan een van je capsules',
     admitted: 'Je bent toegelaten tot een capsule',
+    declined: 'Je verzoek om mee te doen aan een capsule is afgewezen',
+    invitation_locked: 'Een van je uitnodigingen is gepauzeerd na te veel foute pincodes',
+    guests_waiting: 'Een capsule gaat bijna open en er wachten nog gasten op toelating',
     fading_soon: 'Herinneringen vervagen binnenkort als je ze niet beoordeelt',
   },
 };

@@ -55,6 +55,13 @@ export const failures: Catalogue['failures'] = {
   invitation_expired: 'Bu davetin süresi doldu.',
   invitation_revoked: 'Bu davet geri çekildi.',
   invitation_used: 'Bu davet zaten kullanıldı.',
+  invitation_full: 'Bu davetteki tüm yerler doldu.',
+  invitation_locked: 'Çok fazla yanlış PIN girildiği için bu davet duraklatıldı.',
+  invitation_not_started: 'Bu davet henüz başlamadı.',
+  group_cannot_own: 'Sahipler tek tek davet edilir.',
+  start_too_far: 'Önümüzdeki iki yıl içinde bir gün seç.',
+  request_declined: 'Katılma isteğin reddedildi.',
+  waiting_full: 'Kalanlar, kapsüle kabul edildiğinde gönderilir.',
   account_unfinished: 'Önce hesabının kurulumunu tamamla.',
   credentials_exist: 'Bu hesabın zaten bir e-posta adresi ve şifresi var.',
 };

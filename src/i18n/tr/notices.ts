@@ -13,6 +13,14 @@ export const notices: Catalogue['notices'] = {
     date_moved: '“%{title}” artık %{date} tarihinde açılıyor',
     join_requested: '%{name}, “%{title}” kapsülüne katılmak istiyor',
     admitted: '“%{title}” kapsülüne katıldın',
+    declined: '“%{title}” kapsülüne katılma isteğin reddedildi',
+    invitation_locked:
+      '“%{title}” kapsülünün bir daveti çok fazla yanlış PIN yüzünden duraklatıldı',
+    guests_waiting: {
+      one: '“%{title}” yakında açılıyor ve %{name} hâlâ kabul bekliyor. Bekleyen anılar: %{memories}',
+      other:
+        '“%{title}” yakında açılıyor ve %{name} dâhil %{count} kişi hâlâ kabul bekliyor. Bekleyen anılar: %{memories}',
+    },
     fading_soon: {
       one: '“%{title}” kapsülündeki %{count} anı incelenmezse yakında solacak',
       other: '“%{title}” kapsülündeki %{count} anı incelenmezse yakında solacak',
@@ -23,6 +31,9 @@ export const notices: Catalogue['notices'] = {
     date_moved: 'Kapsüllerinden birinin açılış günü değişti',
     join_requested: 'Biri kapsüllerinden birine katılmak istiyor',
     admitted: 'Bir kapsüle kabul edildin',
+    declined: 'Bir kapsüle katılma isteğin reddedildi',
+    invitation_locked: 'Davetlerinden biri çok fazla yanlış PIN yüzünden duraklatıldı',
+    guests_waiting: 'Bir kapsül yakında açılıyor ve konuklar hâlâ kabul bekliyor',
     fading_soon: 'İncelemezsen bazı anılar yakında solacak',
   },
 };
