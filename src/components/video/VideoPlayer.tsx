@@ -1,83 +1,28 @@
 import { Image } from 'expo-image';
-import { VideoView } from 'expo-video';
-import { type ReactNode, useEffect, useState } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { IconButton, Notice, Spinner } from '@/components/kit';
+import { IconButton } from '@/components/kit';
+import { DownloadProgress } from '@/components/media/DownloadProgress';
+import { PlaybackFailure } from '@/components/media/PlaybackFailure';
+import type { PlayerProps } from '@/components/media/playerProps';
+import { isWaiting, usePlayer } from '@/components/media/usePlayer';
 import type { ContentOf } from '@/domain/details';
-import { failureCode } from '@/services/failures';
+import { createClipPlayer } from '@/platform/media/playback/players';
 import { useFormat, useT } from '@/state/locale';
 import { useMediaUri } from '@/state/media/useMediaUri';
-import { colors, spacing } from '@/theme';
-
-import { useClipPlayer } from './useClipPlayer';
+import { colors, radii, spacing } from '@/theme';
 
 const PLAY_BUTTON_SIZE = 72;
 
-interface VideoPlayerProps {
-  memoryId: string;
-  content: ContentOf<'video'>;
-  /** A player that stops being active falls silent and removes its readable file. */
-  isActive: boolean;
-}
-
-function PlayingClip({ uri }: { uri: string }): ReactNode {
-  const t = useT();
-  const { player, view, state } = useClipPlayer(uri);
-  useEffect(() => {
-    if (state === 'ready') player.play();
-  }, [player, state]);
-
-  if (state === 'undrawable') {
-    return (
-      <View style={styles.message}>
-        <Notice tone="warning" icon="videocam-off-outline" message={t('video.player.cannotDraw')} />
-      </View>
-    );
-  }
-  return (
-    <VideoView
-      ref={view}
-      player={player}
-      contentFit="contain"
-      playsInline
-      fullscreenOptions={{ enable: true }}
-      // The system would otherwise read text and faces out of a paused frame.
-      allowsVideoFrameAnalysis={false}
-      style={styles.picture}
-    />
-  );
-}
-
-function FetchedClip({ memoryId, content }: Omit<VideoPlayerProps, 'isActive'>): ReactNode {
-  const t = useT();
-  const { uri, error, retry } = useMediaUri(memoryId, 'full', content.mimeType);
-  if (uri) return <PlayingClip key={uri} uri={uri} />;
-  if (!error) {
-    return (
-      <View style={styles.veil}>
-        <Spinner isOnDark label={t('video.player.loading')} />
-      </View>
-    );
-  }
-  return (
-    <View style={styles.message}>
-      <Notice
-        tone="danger"
-        message={t(`failures.${failureCode(error)}`)}
-        action={{ label: t('common.retry'), onPress: retry }}
-      />
-    </View>
-  );
-}
-
-/** Fills its parent. A clip can be hundreds of megabytes, so it is fetched only on Play. */
-export function VideoPlayer({ memoryId, content, isActive }: VideoPlayerProps): ReactNode {
+/** Fills its parent. */
+export function VideoPlayer(props: PlayerProps<ContentOf<'video'>>): ReactNode {
+  const { memoryId, content } = props;
   const t = useT();
   const format = useFormat();
   const poster = useMediaUri(memoryId, 'preview');
-  const [startedId, setStartedId] = useState<string | null>(null);
-  if (startedId && !isActive) setStartedId(null);
+  const [playback, state] = usePlayer(createClipPlayer, props);
+  const { load, hasStarted, player } = state;
 
   return (
     <View style={styles.stage}>
@@ -90,16 +35,30 @@ export function VideoPlayer({ memoryId, content, isActive }: VideoPlayerProps): 
           style={StyleSheet.absoluteFill}
         />
       )}
-      {startedId === memoryId ? (
-        <FetchedClip memoryId={memoryId} content={content} />
+      {hasStarted && load === 'loaded' && player?.view}
+      {load === 'failed' ? (
+        <View style={styles.message}>
+          <PlaybackFailure
+            memoryId={memoryId}
+            content={content}
+            error={state.error}
+            onRetry={() => (hasStarted ? playback.play() : playback.open())}
+          />
+        </View>
+      ) : isWaiting(state) ? (
+        <View style={styles.progress}>
+          <DownloadProgress value={state.downloaded} isOnDark />
+        </View>
       ) : (
-        <IconButton
-          icon="play"
-          variant="onDark"
-          size={PLAY_BUTTON_SIZE}
-          label={t('video.player.play', { length: format.duration(content.durationMs) })}
-          onPress={() => setStartedId(memoryId)}
-        />
+        !(hasStarted && load === 'loaded') && (
+          <IconButton
+            icon="play"
+            variant="onDark"
+            size={PLAY_BUTTON_SIZE}
+            label={t('video.player.play', { length: format.duration(content.durationMs) })}
+            onPress={() => props.isActive && playback.play()}
+          />
+        )
       )}
     </View>
   );
@@ -113,7 +72,12 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     backgroundColor: colors.night,
   },
-  picture: { position: 'absolute', width: '100%', height: '100%' },
-  veil: { ...StyleSheet.absoluteFill, backgroundColor: colors.veil },
   message: { width: '100%', maxWidth: 380, padding: spacing.gutter },
+  progress: {
+    width: 240,
+    padding: spacing.lg,
+    borderRadius: radii.control,
+    backgroundColor: colors.scrim,
+    pointerEvents: 'none',
+  },
 });

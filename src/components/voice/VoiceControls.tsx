@@ -1,42 +1,41 @@
+import { clamp } from 'es-toolkit/math';
 import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { IconButton, Spinner, Text } from '@/components/kit';
+import { IconButton, Text } from '@/components/kit';
 import type { ContentOf } from '@/domain/details';
 import { SECOND } from '@/domain/time';
 import { formatClock } from '@/services/voice/clock';
 import { useFormat, useT } from '@/state/locale';
-import { colors, spacing } from '@/theme';
+import { colors, sizes, spacing } from '@/theme';
 
 import { DragArea } from './DragArea';
 import { Waveform } from './Waveform';
 
 const STEP_MS = 5 * SECOND;
-const BUTTON_SIZE = 64;
-
-export interface Playback {
-  positionMs: number;
-  isPlaying: boolean;
-  toggle(): void;
-  seek(toMs: number): void;
-}
+const BUTTON_SIZE = 60;
 
 interface VoiceControlsProps {
   content: ContentOf<'voice'>;
   isDark: boolean;
-  /** Missing until the sound is ready to play. */
-  playback?: Playback;
+  positionMs: number;
+  isPlaying: boolean;
+  onToggle(): void;
+  onSeek(toMs: number): void;
+  /** Takes the waveform's place while there is nothing to play yet. */
+  progress?: ReactNode;
 }
 
-/** The stored waveform as a scrubber, over the play button and the times. */
-export function VoiceControls({ content, isDark, playback }: VoiceControlsProps): ReactNode {
+/** The play button beside the stored waveform, which is a scrubber. */
+export function VoiceControls(props: VoiceControlsProps): ReactNode {
+  const { content, isDark, isPlaying, onSeek, progress } = props;
   const t = useT();
   const format = useFormat();
   const width = useRef(1);
   const [draggedMs, setDraggedMs] = useState<number | null>(null);
   const { durationMs, waveform } = content;
-  const within = (ms: number): number => Math.min(durationMs, Math.max(0, ms));
-  const positionMs = within(draggedMs ?? playback?.positionMs ?? 0);
+  const within = (ms: number): number => clamp(ms, 0, durationMs);
+  const positionMs = within(draggedMs ?? props.positionMs);
   const timeTone = isDark ? 'onDarkSecondary' : 'secondary';
 
   function grab(x: number): (distance: number) => void {
@@ -47,63 +46,71 @@ export function VoiceControls({ content, isDark, playback }: VoiceControlsProps)
   }
 
   function release(): void {
-    playback?.seek(positionMs);
+    onSeek(positionMs);
     setDraggedMs(null);
   }
 
   return (
     <View style={styles.controls}>
-      <DragArea
-        slider={{
-          label: t('voice.player.position'),
-          valueMs: positionMs,
-          maxMs: durationMs,
-          valueText: formatClock(positionMs),
-          onStep: (direction) => playback?.seek(within(positionMs + direction * STEP_MS)),
-        }}
-        onGrab={grab}
-        onRelease={release}
-        onLayout={(event) => (width.current = event.nativeEvent.layout.width)}
-        style={styles.scrubber}
-      >
-        <Waveform
-          waveform={waveform}
-          progress={positionMs / durationMs}
-          color={isDark ? colors.onDark : colors.graphite}
-        />
-      </DragArea>
-      <View style={styles.row}>
-        <Text variant="smallLabel" tone={timeTone} style={styles.time}>
-          {formatClock(positionMs)}
-        </Text>
-        <View style={styles.button}>
-          {playback ? (
-            <IconButton
-              icon={playback.isPlaying ? 'pause' : 'play'}
-              label={t(playback.isPlaying ? 'voice.player.pause' : 'voice.player.play')}
-              variant={isDark ? 'onDark' : 'soft'}
-              size={BUTTON_SIZE}
-              onPress={playback.toggle}
-              style={isDark && styles.onNight}
-            />
-          ) : (
-            <Spinner isInline isOnDark={isDark} />
-          )}
+      <IconButton
+        icon={isPlaying ? 'pause' : 'play'}
+        label={t(isPlaying ? 'voice.player.pause' : 'voice.player.play')}
+        variant={isDark ? 'onDark' : 'soft'}
+        size={BUTTON_SIZE}
+        onPress={props.onToggle}
+        style={[styles.button, isDark ? styles.onNight : styles.onWash]}
+      />
+      <View style={styles.track}>
+        <DragArea
+          slider={{
+            label: t('voice.player.position'),
+            valueMs: positionMs,
+            maxMs: durationMs,
+            valueText: formatClock(positionMs),
+            onStep: (direction) => onSeek(within(positionMs + direction * STEP_MS)),
+          }}
+          onGrab={grab}
+          onRelease={release}
+          onLayout={(event) => (width.current = event.nativeEvent.layout.width)}
+          style={[styles.scrubber, Boolean(progress) && styles.behind]}
+        >
+          <Waveform
+            waveform={waveform}
+            progress={positionMs / durationMs}
+            color={isDark ? colors.onDark : colors.graphite}
+          />
+        </DragArea>
+        <View style={styles.times}>
+          <Text variant="smallLabel" tone={timeTone} style={styles.time}>
+            {formatClock(positionMs)}
+          </Text>
+          <Text variant="smallLabel" tone={timeTone} style={styles.time}>
+            {format.duration(durationMs)}
+          </Text>
         </View>
-        <Text variant="smallLabel" tone={timeTone} style={[styles.time, styles.length]}>
-          {format.duration(durationMs)}
-        </Text>
+        {progress ? <View style={styles.progress}>{progress}</View> : null}
       </View>
     </View>
   );
 }
 
+const TIMES_HEIGHT = spacing.xl;
+
 const styles = StyleSheet.create({
-  controls: { alignSelf: 'stretch', gap: spacing.sm },
-  scrubber: { height: 88 },
-  row: { flexDirection: 'row' },
-  button: { width: BUTTON_SIZE, height: BUTTON_SIZE, justifyContent: 'center' },
+  controls: { flexShrink: 1, alignSelf: 'stretch', flexDirection: 'row', gap: spacing.lg },
+  // Level with the waveform, not with the waveform and the times.
+  button: { alignSelf: 'center', marginBottom: TIMES_HEIGHT },
   onNight: { backgroundColor: colors.controlOnDark },
-  time: { flex: 1, fontVariant: ['tabular-nums'] },
-  length: { textAlign: 'right' },
+  onWash: { backgroundColor: colors.controlDense },
+  track: { flex: 1, gap: spacing.xs },
+  scrubber: { flexShrink: 1, height: 88, minHeight: sizes.target },
+  behind: { opacity: 0 },
+  times: { flexDirection: 'row', justifyContent: 'space-between' },
+  time: { fontVariant: ['tabular-nums'] },
+  progress: {
+    ...StyleSheet.absoluteFill,
+    bottom: TIMES_HEIGHT,
+    justifyContent: 'center',
+    pointerEvents: 'none',
+  },
 });

@@ -1,49 +1,42 @@
 import type { ReactNode } from 'react';
 
-import { Notice } from '@/components/kit';
+import { DownloadProgress } from '@/components/media/DownloadProgress';
+import { PlaybackFailure } from '@/components/media/PlaybackFailure';
+import type { PlayerProps } from '@/components/media/playerProps';
+import { isWaiting, usePlayer } from '@/components/media/usePlayer';
 import type { ContentOf } from '@/domain/details';
-import { failureCode } from '@/services/failures';
-import { useT } from '@/state/locale';
-import { useMediaUri } from '@/state/media/useMediaUri';
+import { createVoicePlayer } from '@/platform/media/playback/players';
 
-import { useNotePlayer } from './useNotePlayer';
 import { VoiceControls } from './VoiceControls';
 
-interface VoicePlayerProps {
-  memoryId: string;
-  content: ContentOf<'voice'>;
-  /** Only the active player fetches its sound, and it falls silent when it stops being active. */
-  isActive: boolean;
+export interface VoicePlayerProps extends PlayerProps<ContentOf<'voice'>> {
   tone?: 'light' | 'dark';
 }
 
-interface NoteProps {
-  content: ContentOf<'voice'>;
-  isDark: boolean;
-}
+export function VoicePlayer({ tone, ...props }: VoicePlayerProps): ReactNode {
+  const { memoryId, content, isActive } = props;
+  const [playback, state] = usePlayer(createVoicePlayer, { ...props, loadsAhead: true });
+  const isDark = tone === 'dark';
 
-function PlayableNote({ uri, ...note }: NoteProps & { uri: string }): ReactNode {
-  const t = useT();
-  const playback = useNotePlayer(uri);
-  if (!playback) return <Notice tone="warning" message={t('voice.player.cannotPlay')} />;
-  return <VoiceControls {...note} playback={playback} />;
-}
-
-function FetchedNote({ memoryId, ...note }: NoteProps & { memoryId: string }): ReactNode {
-  const t = useT();
-  const { uri, error, retry } = useMediaUri(memoryId, 'full', note.content.mimeType);
-  if (uri) return <PlayableNote key={uri} uri={uri} {...note} />;
-  if (!error) return <VoiceControls {...note} />;
+  if (state.load === 'failed') {
+    return (
+      <PlaybackFailure
+        memoryId={memoryId}
+        content={content}
+        error={state.error}
+        onRetry={() => (state.hasStarted ? playback.play() : playback.open())}
+      />
+    );
+  }
   return (
-    <Notice
-      tone="danger"
-      message={t(`failures.${failureCode(error)}`)}
-      action={{ label: t('common.retry'), onPress: retry }}
+    <VoiceControls
+      content={content}
+      isDark={isDark}
+      positionMs={state.positionMs}
+      isPlaying={state.isPlaying}
+      onToggle={() => isActive && playback.toggle()}
+      onSeek={(toMs) => playback.seek(toMs)}
+      progress={isWaiting(state) && <DownloadProgress value={state.downloaded} isOnDark={isDark} />}
     />
   );
-}
-
-export function VoicePlayer({ memoryId, content, isActive, tone }: VoicePlayerProps): ReactNode {
-  const note = { content, isDark: tone === 'dark' };
-  return isActive ? <FetchedNote memoryId={memoryId} {...note} /> : <VoiceControls {...note} />;
 }

@@ -5,7 +5,8 @@ export interface ExportedFile {
   mimeType: string;
 }
 
-export type ExportOutcome = 'done' | 'cancelled' | 'denied';
+/** `needs_tap`: a browser shares only right after a tap, and the download took longer. */
+export type ExportOutcome = 'done' | 'cancelled' | 'denied' | 'needs_tap';
 
 /** On phones, photos and videos go to the photo library and the rest to a folder of one's choice. */
 export function saveFile(file: ExportedFile): Promise<ExportOutcome>;

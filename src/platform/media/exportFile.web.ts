@@ -11,7 +11,6 @@ export async function shareFile(file: ExportedFile): Promise<ExportOutcome> {
   if (!navigator.canShare?.({ files })) return saveFile(file);
   return navigator.share({ files }).then(
     () => 'done',
-    // The other refusal is that decrypting took longer than a tap counts for.
-    (error: DOMException) => (error.name === 'AbortError' ? 'cancelled' : saveFile(file)),
+    (error: DOMException) => (error.name === 'AbortError' ? 'cancelled' : 'needs_tap'),
   );
 }

@@ -2,7 +2,7 @@ import type { MemoryContent } from '@/domain/details';
 
 export type MediaMimeType = Extract<MemoryContent, { mimeType: string }>['mimeType'];
 
-const EXTENSIONS: Record<MediaMimeType | 'text/plain', string> = {
+export const EXTENSIONS: Record<MediaMimeType | 'text/plain', string> = {
   'image/jpeg': 'jpg',
   'image/png': 'png',
   'image/webp': 'webp',
@@ -14,11 +14,11 @@ const EXTENSIONS: Record<MediaMimeType | 'text/plain', string> = {
   'text/plain': 'txt',
 };
 
-/** Made from a day and an id only, so that nothing a person typed becomes part of a path. */
+/** Made from a date and an id only, so that nothing a person typed becomes part of a path. */
 export function fileNameOf(
   memoryId: string,
   mimeType: keyof typeof EXTENSIONS,
-  takenDay?: string,
+  date?: string,
 ): string {
-  return `${takenDay ?? 'memory'}-${memoryId.slice(0, 8)}.${EXTENSIONS[mimeType]}`;
+  return `${date ?? 'memory'}-${memoryId.slice(0, 8)}.${EXTENSIONS[mimeType]}`;
 }

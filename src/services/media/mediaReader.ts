@@ -1,19 +1,25 @@
+import { concatBytes } from '@noble/hashes/utils.js';
 import { LRUCache } from 'lru-cache';
 
 import { readAll } from '@/crypto/byteReader';
 import type { Bytes } from '@/crypto/engine';
-import { decryptStream } from '@/crypto/stream';
-import { plaintextLength } from '@/crypto/streamFormat';
+import { chunkDecryptor, decryptStream, type StreamSecret } from '@/crypto/stream';
+import {
+  CHUNK_BYTES,
+  chunkCount,
+  HEADER_BYTES,
+  plaintextLength,
+  TAG_BYTES,
+} from '@/crypto/streamFormat';
 import type { MediaObject } from '@/domain/api/media';
-import { MIB } from '@/domain/limits';
-import { MEDIA_PARTS, type MediaPart } from '@/domain/model';
+import { LIMITS, MIB } from '@/domain/limits';
+import type { MediaPart } from '@/domain/model';
 import { Refusal } from '@/domain/refusals';
-import { segmentCount } from '@/domain/rules/memory';
 
-import type { Adapters } from '../device/adapters';
+import type { Adapters, ByteSource } from '../device/adapters';
 import type { Vault } from '../device/vault';
 import { Failure } from '../failures';
-import type { Downloader } from './downloader';
+import type { Downloader, DownloadOptions } from './downloader';
 import { cachedThumbnail, cacheFolder, stagedSegment } from './paths';
 import { SharedLoads } from './sharedLoads';
 
@@ -22,11 +28,29 @@ export interface MediaAccess {
   media: MediaObject[];
   /** Null until the memory has been queued for a capsule. */
   capsuleId: string | null;
-  /** Its ciphertext is on this device, waiting to be sent. */
+  /** Whether its ciphertext is on this device, waiting to be sent. The server's listing cannot say. */
   isStaged?: boolean;
 }
 
-const nameOf = (memoryId: string, part: MediaPart): string => `${memoryId}/${part}`;
+/** From `start` up to, and not including, `end`. */
+interface Span {
+  start: number;
+  end: number;
+}
+
+const SEALED_CHUNK_BYTES = CHUNK_BYTES + TAG_BYTES;
+
+/** A number names a chunk. */
+const nameOf = (memoryId: string, part: MediaPart, piece: 'whole' | 'header' | number): string =>
+  `${memoryId}/${part}/${piece}`;
+
+/** Where a span falls in a row of equal blocks: the span within each block that it touches. */
+function* blocksOf({ start, end }: Span, blockBytes: number): Generator<Span & { index: number }> {
+  for (let index = Math.floor(start / blockBytes); index * blockBytes < end; index++) {
+    const offset = index * blockBytes;
+    yield { index, start: Math.max(0, start - offset), end: Math.min(blockBytes, end - offset) };
+  }
+}
 
 const ignore = (): undefined => undefined;
 
@@ -50,6 +74,8 @@ export class MediaReader {
   ) {}
 
   register(memoryId: string, access: MediaAccess): void {
+    // The server lists only what has arrived, and this device may still hold the original.
+    if (access.isStaged === undefined && this.access.get(memoryId)?.isStaged) return;
     this.access.set(memoryId, access);
   }
 
@@ -67,29 +93,53 @@ export class MediaReader {
   }
 
   /** For large parts: never holds more than a segment. */
-  async *stream(memoryId: string, part: MediaPart, signal?: AbortSignal): AsyncGenerator<Bytes> {
-    const secret = { memoryKey: this.keyOf(memoryId), memoryId, part };
-    yield* decryptStream(this.adapters.cipher, secret, this.segments(memoryId, part, signal));
+  async *stream(
+    memoryId: string,
+    part: MediaPart,
+    options: DownloadOptions = {},
+  ): AsyncGenerator<Bytes> {
+    const whole = { start: 0, end: this.mediaOf(memoryId, part).bytes };
+    const ciphertext = this.ciphertext(memoryId, part, whole, options);
+    yield* decryptStream(this.adapters.cipher, this.secretOf(memoryId, part), ciphertext);
+  }
+
+  /**
+   * A part as a file that can be read anywhere, of which only what is read is fetched. Reading ahead
+   * of time is how to prefetch. Progress is how far into the file a download has come.
+   */
+  open(memoryId: string, part: MediaPart, options: DownloadOptions = {}): ByteSource {
+    const size = this.sizeOf(memoryId, part);
+    const read: ByteSource['read'] = async (offset, length) => {
+      const span = { start: offset, end: Math.min(size, offset + length) };
+      const pieces: Bytes[] = [];
+      for (const { index, start, end } of blocksOf(span, CHUNK_BYTES)) {
+        const chunk = await this.remembering(
+          memoryId,
+          nameOf(memoryId, part, index),
+          (shared) => this.loadChunk(memoryId, part, index, { ...options, ...shared }),
+          { ...options, onProgress: (bytes) => options.onProgress?.(index * CHUNK_BYTES + bytes) },
+        );
+        pieces.push(chunk.subarray(start, end));
+      }
+      return concatBytes(...pieces);
+    };
+    return { size, read };
   }
 
   /** A part that was read lately, without waiting. */
   peek(memoryId: string, part: MediaPart): Bytes | undefined {
-    return this.recent.get(nameOf(memoryId, part));
+    return this.recent.get(nameOf(memoryId, part, 'whole'));
   }
 
   /** A whole part. Calling it ahead of time is how to prefetch. */
-  async bytes(memoryId: string, part: MediaPart, signal?: AbortSignal): Promise<Bytes> {
-    const name = nameOf(memoryId, part);
-    const load = async (shared: AbortSignal): Promise<Bytes> => {
-      const bytes = await readAll(this.stream(memoryId, part, shared)).catch((error: unknown) => {
+  bytes(memoryId: string, part: MediaPart, signal?: AbortSignal): Promise<Bytes> {
+    const load = (shared: DownloadOptions): Promise<Bytes> =>
+      readAll(this.stream(memoryId, part, shared)).catch((error: unknown) => {
         // So that a retry does not meet the same damaged copy.
-        if (part === 'thumbnail' && !shared.aborted) this.dropCachedThumbnail(memoryId);
+        if (part === 'thumbnail' && !shared.signal?.aborted) this.dropCachedThumbnail(memoryId);
         throw error;
       });
-      if (this.access.has(memoryId)) this.recent.set(name, bytes);
-      return bytes;
-    };
-    return this.recent.get(name) ?? this.loads.join(name, load, signal);
+    return this.remembering(memoryId, nameOf(memoryId, part, 'whole'), load, { signal });
   }
 
   /** Before a delivered memory's staged copy goes, so that its author need not download it again. */
@@ -121,8 +171,13 @@ export class MediaReader {
   }
 
   private dropFromMemory(memoryId: string): void {
+    for (const { part, bytes } of this.access.get(memoryId)?.media ?? []) {
+      const chunks = Array(chunkCount(bytes)).keys();
+      for (const piece of ['whole', 'header', ...chunks] as const) {
+        this.recent.delete(nameOf(memoryId, part, piece));
+      }
+    }
     this.access.delete(memoryId);
-    for (const part of MEDIA_PARTS) this.recent.delete(nameOf(memoryId, part));
   }
 
   private dropCachedThumbnail(memoryId: string): void {
@@ -142,31 +197,81 @@ export class MediaReader {
     return media;
   }
 
-  private async *segments(
+  private secretOf(memoryId: string, part: MediaPart): StreamSecret {
+    return { memoryKey: this.keyOf(memoryId), memoryId, part };
+  }
+
+  private async remembering(
+    memoryId: string,
+    name: string,
+    load: (shared: DownloadOptions) => Promise<Bytes>,
+    options: DownloadOptions,
+  ): Promise<Bytes> {
+    const loadAndKeep = async (shared: DownloadOptions): Promise<Bytes> => {
+      const bytes = await load(shared);
+      if (this.access.has(memoryId)) this.recent.set(name, bytes);
+      return bytes;
+    };
+    return this.recent.get(name) ?? this.loads.join(name, loadAndKeep, options);
+  }
+
+  private async loadChunk(
     memoryId: string,
     part: MediaPart,
-    signal?: AbortSignal,
+    index: number,
+    options: DownloadOptions,
+  ): Promise<Bytes> {
+    const { bytes } = this.mediaOf(memoryId, part);
+    const fetchSpan = (span: Span): Promise<Bytes> =>
+      readAll(this.ciphertext(memoryId, part, span, options));
+    const start = HEADER_BYTES + index * SEALED_CHUNK_BYTES;
+    const end = Math.min(bytes, start + SEALED_CHUNK_BYTES);
+    // The first chunk brings the header along, which saves a round trip.
+    const fetched = await fetchSpan({ start: index === 0 ? 0 : start, end });
+    const headerName = nameOf(memoryId, part, 'header');
+    const header =
+      index === 0
+        ? fetched.slice(0, HEADER_BYTES)
+        : (this.recent.get(headerName) ?? (await fetchSpan({ start: 0, end: HEADER_BYTES })));
+    const decrypt = chunkDecryptor(this.adapters.cipher, this.secretOf(memoryId, part), header);
+    this.recent.set(headerName, header);
+    return decrypt(fetched.subarray(start - end), index, end === bytes);
+  }
+
+  private async *ciphertext(
+    memoryId: string,
+    part: MediaPart,
+    span: Span,
+    options: DownloadOptions,
   ): AsyncGenerator<Bytes> {
     const media = this.mediaOf(memoryId, part);
-    for (let segment = 0; segment < segmentCount(media.bytes); segment++) {
+    let earlier = 0;
+    const onProgress = (bytes: number): void => options.onProgress?.(earlier + bytes);
+    for (const { index: segment, start, end } of blocksOf(span, LIMITS.segmentBytes)) {
+      if (options.signal?.aborted) throw new Failure('download_failed');
       const path = this.vault.pathOf(stagedSegment(memoryId, part, segment));
       // The staged copy goes as soon as the upload ends, which may be in the middle of this read.
       const staged = this.accessTo(memoryId).isStaged && (await this.adapters.files.read(path));
-      yield staged || (await this.uploadedSegment(memoryId, media, segment, signal));
+      const range = { media, segment, start, end };
+      yield staged
+        ? staged.subarray(start, end)
+        : await this.uploaded(memoryId, range, { ...options, onProgress });
+      earlier += end - start;
+      onProgress(0);
     }
   }
 
-  private async uploadedSegment(
+  private async uploaded(
     memoryId: string,
-    media: MediaObject,
-    segment: number,
-    signal?: AbortSignal,
+    range: Span & { media: MediaObject; segment: number },
+    options: DownloadOptions,
   ): Promise<Bytes> {
     const { capsuleId } = this.accessTo(memoryId);
     if (!capsuleId) throw new Failure('unreadable');
     const download = (): Promise<Bytes> =>
-      this.downloader.segment(capsuleId, media, segment, signal);
-    if (media.part !== 'thumbnail' || segmentCount(media.bytes) > 1) return download();
+      this.downloader.download({ ...range, capsuleId }, options);
+    const { media, start, end } = range;
+    if (media.part !== 'thumbnail' || end - start < media.bytes) return download();
 
     const path = this.vault.pathOf(cachedThumbnail(capsuleId, memoryId));
     const cached = await this.adapters.files.read(path);

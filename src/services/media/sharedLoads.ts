@@ -1,32 +1,43 @@
+export interface LoadOptions {
+  signal?: AbortSignal;
+  onProgress?(bytes: number): void;
+}
+
+type Start<Value> = (shared: Required<LoadOptions>) => Promise<Value>;
+
 interface Load<Value> {
   result: Promise<Value>;
   controller: AbortController;
-  waiting: number;
+  waiting: Set<LoadOptions>;
 }
 
 /** Runs one load for all who ask for the same thing, and stops it when the last of them gives up. */
 export class SharedLoads<Value> {
   private readonly loads = new Map<string, Load<Value>>();
 
-  join(
-    name: string,
-    start: (signal: AbortSignal) => Promise<Value>,
-    signal?: AbortSignal,
-  ): Promise<Value> {
+  join(name: string, start: Start<Value>, { signal, onProgress }: LoadOptions): Promise<Value> {
     const load = this.loads.get(name) ?? this.begin(name, start);
-    load.waiting++;
-    signal?.addEventListener('abort', () => {
-      if (--load.waiting > 0) return;
+    const waiter = { onProgress };
+    const giveUp = (): void => {
+      load.waiting.delete(waiter);
+      if (load.waiting.size > 0) return;
       this.end(name, load);
       load.controller.abort();
-    });
-    return load.result;
+    };
+    load.waiting.add(waiter);
+    if (signal?.aborted) giveUp();
+    signal?.addEventListener('abort', giveUp);
+    return load.result.finally(() => signal?.removeEventListener('abort', giveUp));
   }
 
-  private begin(name: string, start: (signal: AbortSignal) => Promise<Value>): Load<Value> {
+  private begin(name: string, start: Start<Value>): Load<Value> {
     const controller = new AbortController();
-    const result = start(controller.signal).finally(() => this.end(name, load));
-    const load: Load<Value> = { result, controller, waiting: 0 };
+    const waiting = new Set<LoadOptions>();
+    const result = start({
+      signal: controller.signal,
+      onProgress: (bytes) => waiting.forEach((waiter) => waiter.onProgress?.(bytes)),
+    }).finally(() => this.end(name, load));
+    const load: Load<Value> = { result, controller, waiting };
     this.loads.set(name, load);
     return load;
   }

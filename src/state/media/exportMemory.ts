@@ -1,8 +1,10 @@
-import type { MemoryDetails } from '@/domain/details';
+import type { MemoryContent } from '@/domain/details';
 import { letterText } from '@/domain/letter';
+import { knownDate, type TakenDate } from '@/domain/takenAt';
 import { MINUTE } from '@/domain/time';
 import { type ExportOutcome, saveFile, shareFile } from '@/platform/media/exportFile';
 import { tempFileFromStream } from '@/platform/media/tempFiles';
+import { copyToKeep } from '@/services/media/copies';
 import { fileNameOf } from '@/services/media/fileNames';
 
 import { getClient } from '../client';
@@ -10,22 +12,59 @@ import { getClient } from '../client';
 /** A download, or the app that was shared with, may still be reading when the call returns. */
 const KEEP_FILE_MS = 2 * MINUTE;
 
-/** Hands a memory, uploaded or still queued, to the system: only ever because a person asked. */
-export async function exportMemory(
+export type ExportWay = 'save' | 'share';
+
+/** The date only goes into the file's name. */
+export type ExportedDetails = { content: MemoryContent } & (TakenDate | { takenDay?: never });
+
+interface ExportOptions {
+  /** With one, being offline is waited out. */
+  signal?: AbortSignal;
+  onProgress?(fraction: number): void;
+}
+
+export interface DecryptedFile {
+  /** The original has not arrived, so this is what is shown in its place. */
+  isSmallCopy: boolean;
+  handOver(how: ExportWay): Promise<ExportOutcome>;
+  release(): void;
+}
+
+/** A memory, uploaded or still queued, as a readable file: only ever because a person asked. */
+export async function decryptForExport(
   memoryId: string,
-  { content, takenDay }: MemoryDetails,
-  how: 'save' | 'share',
-): Promise<ExportOutcome> {
-  const mimeType = content.kind === 'letter' ? 'text/plain' : content.mimeType;
-  const named = { fileName: fileNameOf(memoryId, mimeType, takenDay), mimeType };
+  details: ExportedDetails,
+  { signal, onProgress }: ExportOptions = {},
+): Promise<DecryptedFile> {
+  const { media } = getClient();
+  const { content } = details;
+  const { part, mimeType } =
+    content.kind === 'letter'
+      ? ({ part: 'full', mimeType: 'text/plain' } as const)
+      : await copyToKeep(media, memoryId, content, signal);
   const pieces =
     content.kind === 'letter'
       ? [new TextEncoder().encode(letterText(content.body))]
-      : getClient().media.stream(memoryId, 'full');
+      : media.stream(memoryId, part, {
+          signal,
+          waitsForConnection: Boolean(signal),
+          onProgress: (bytes) => onProgress?.(Math.min(1, bytes / media.sizeOf(memoryId, part))),
+        });
+  const date = details.takenDay && knownDate(details);
+  const named = { fileName: fileNameOf(memoryId, mimeType, date), mimeType };
   const { uri, release } = await tempFileFromStream(pieces, named);
-  try {
-    return await (how === 'save' ? saveFile : shareFile)({ ...named, uri });
-  } finally {
-    setTimeout(release, KEEP_FILE_MS);
-  }
+  return {
+    isSmallCopy: part !== 'full',
+    handOver: (how) => (how === 'save' ? saveFile : shareFile)({ ...named, uri }),
+    release: () => void setTimeout(release, KEEP_FILE_MS),
+  };
+}
+
+export async function exportMemory(
+  memoryId: string,
+  details: ExportedDetails,
+  how: ExportWay,
+): Promise<ExportOutcome> {
+  const file = await decryptForExport(memoryId, details);
+  return file.handOver(how).finally(file.release);
 }

@@ -23,7 +23,7 @@ async function decryptToFile(
   if (part !== 'full')
     return tempFileFromBytes(await media.bytes(memoryId, part, signal), mimeType);
   const file = { fileName: fileNameOf(memoryId, mimeType), mimeType };
-  return tempFileFromStream(media.stream(memoryId, part, signal), file);
+  return tempFileFromStream(media.stream(memoryId, part, { signal }), file);
 }
 
 /**
@@ -68,4 +68,15 @@ export function useMediaUri(
   }
 
   return { uri: current?.uri ?? null, error: current?.error ?? null, retry };
+}
+
+/** Whether a part was already decrypted when the component came up. */
+export function useIsAtHand(memoryId: string, part: MediaPart): boolean {
+  const [isAtHand] = useState(() => Boolean(getClient().media.peek(memoryId, part)));
+  return isAtHand;
+}
+
+/** False for an original that has not arrived. Its memory is read again when it does. */
+export function useHasPart(memoryId: string, part: MediaPart): boolean {
+  return getClient().media.has(memoryId, part);
 }

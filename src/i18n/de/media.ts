@@ -1,0 +1,12 @@
+import type { Catalogue } from '../catalogue';
+
+export const media: Catalogue['media'] = {
+  download: 'Download',
+  downloading: 'Wird geladen … %{percent} %',
+  offline: 'Du bist offline. Es geht weiter, sobald die Verbindung zurück ist.',
+  readyToShare: 'Fertig geladen und bereit zum Teilen.',
+  smallCopy: {
+    save: 'Die kleinere Kopie wurde gespeichert. Das Original ist nicht angekommen.',
+    share: 'Die kleinere Kopie wurde geteilt. Das Original ist nicht angekommen.',
+  },
+};

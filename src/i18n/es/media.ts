@@ -1,0 +1,12 @@
+import type { Catalogue } from '../catalogue';
+
+export const media: Catalogue['media'] = {
+  download: 'Descarga',
+  downloading: 'Descargando… %{percent} %',
+  offline: 'No tienes conexión. Continuará cuando vuelva.',
+  readyToShare: 'Ya está descargado y listo para compartir.',
+  smallCopy: {
+    save: 'Se ha guardado la copia reducida. El original no ha llegado.',
+    share: 'Se ha compartido la copia reducida. El original no ha llegado.',
+  },
+};
