@@ -60,6 +60,7 @@ const config: ExpoConfig = {
     // What the template and the libraries ask for and the app has no use for.
     blockedPermissions: [
       'android.permission.ACCESS_WIFI_STATE',
+      'android.permission.CHANGE_NETWORK_STATE',
       'android.permission.READ_EXTERNAL_STORAGE',
       'android.permission.READ_MEDIA_VISUAL_USER_SELECTED',
       'android.permission.SYSTEM_ALERT_WINDOW',
@@ -72,6 +73,7 @@ const config: ExpoConfig = {
     // First, because a plugin edits a file after those that are listed below it.
     './plugins/withoutUnusedAbilities',
     './plugins/withoutBackup',
+    './plugins/withLocalPlayback',
     './plugins/withoutRemoteImages',
     './plugins/withLevelVideo',
     'expo-router',

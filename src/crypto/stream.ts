@@ -52,6 +52,21 @@ export async function* encryptStream(
   }
 }
 
+type ChunkDecryptor = (chunk: Bytes, index: number, isLast: boolean) => Promise<Bytes>;
+
+/** Opens the chunks of the stream that begins with this header, in any order. */
+export function chunkDecryptor(
+  engine: CipherEngine,
+  secret: StreamSecret,
+  header: Bytes,
+): ChunkDecryptor {
+  const key = streamKey(secret, saltFromHeader(header));
+  return (chunk, index, isLast) =>
+    engine.decrypt(key, chunkNonce(index, isLast), chunk).catch((cause: unknown) => {
+      throw new DecryptionError(`Cannot decrypt chunk ${index}`, { cause });
+    });
+}
+
 /** Each piece is authentic when it is yielded, but the whole is only once the stream has ended. */
 export async function* decryptStream(
   engine: CipherEngine,
@@ -59,13 +74,11 @@ export async function* decryptStream(
   ciphertext: AsyncIterable<Bytes>,
 ): AsyncGenerator<Bytes> {
   const reader = new ByteReader(ciphertext);
-  const key = streamKey(secret, saltFromHeader(await reader.take(HEADER_BYTES)));
+  const decrypt = chunkDecryptor(engine, secret, await reader.take(HEADER_BYTES));
 
   for (let index = 0, isLast = false; !isLast; index++) {
     const chunk = await reader.take(CHUNK_BYTES + TAG_BYTES);
     isLast = await reader.isAtEnd();
-    yield await engine.decrypt(key, chunkNonce(index, isLast), chunk).catch((cause: unknown) => {
-      throw new DecryptionError(`Cannot decrypt chunk ${index}`, { cause });
-    });
+    yield await decrypt(chunk, index, isLast);
   }
 }

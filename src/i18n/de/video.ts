@@ -58,7 +58,6 @@ export const video: Catalogue['video'] = {
   },
   player: {
     play: 'Video abspielen, %{length}',
-    loading: 'Video wird geladen',
     cannotDraw:
       'Dieses Gerät kann das Video nicht zeigen. Es bleibt vollständig erhalten: Öffne es auf einem anderen Gerät oder speichere es für einen anderen Player.',
   },

@@ -53,7 +53,6 @@ export const video = {
   },
   player: {
     play: 'Play video, %{length}',
-    loading: 'Loading the video',
     cannotDraw:
       'This device can’t show this video. It is kept whole: open it on another device, or save it and use another player.',
   },

@@ -57,7 +57,6 @@ export const video: Catalogue['video'] = {
   },
   player: {
     play: 'Reproducir vídeo, %{length}',
-    loading: 'Cargando el vídeo',
     cannotDraw:
       'Este dispositivo no puede mostrar el vídeo. Se conserva entero: ábrelo en otro dispositivo o guárdalo y usa otro reproductor.',
   },

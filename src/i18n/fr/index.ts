@@ -4,6 +4,7 @@ import { capsule } from './capsule';
 import { common } from './common';
 import { failures } from './failures';
 import { letter } from './letter';
+import { media } from './media';
 import { memory } from './memory';
 import { notices } from './notices';
 import { people } from './people';
@@ -21,6 +22,7 @@ export const fr = {
   common,
   failures,
   letter,
+  media,
   memory,
   notices,
   people,

@@ -57,7 +57,6 @@ export const video: Catalogue['video'] = {
   },
   player: {
     play: 'Lire la vidéo, %{length}',
-    loading: 'Chargement de la vidéo',
     cannotDraw:
       'Cet appareil ne peut pas afficher la vidéo. Elle est conservée intacte : ouvre-la sur un autre appareil ou enregistre-la pour un autre lecteur.',
   },

@@ -57,7 +57,6 @@ export const video: Catalogue['video'] = {
   },
   player: {
     play: 'Video afspelen, %{length}',
-    loading: 'Video wordt geladen',
     cannotDraw:
       'Dit apparaat kan deze video niet tonen. Hij blijft volledig bewaard: open hem op een ander apparaat of sla hem op voor een andere speler.',
   },

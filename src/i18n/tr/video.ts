@@ -55,7 +55,6 @@ export const video: Catalogue['video'] = {
   },
   player: {
     play: 'Videoyu oynat, %{length}',
-    loading: 'Video yükleniyor',
     cannotDraw:
       'Bu cihaz bu videoyu gösteremiyor. Video eksiksiz saklanıyor: başka bir cihazda aç ya da kaydedip başka bir oynatıcı kullan.',
   },

@@ -1,4 +1,5 @@
 // All that needs mediabunny, gathered so that `loadClipTools` can fetch it as one piece.
-export { packSound } from '../voice/packedSound';
+export { openFragmented } from '../media/playback/fragments';
+export * from '../voice/soundTools';
 export { needsTrimming, openClip, readTimeline } from './openClip';
 export { prepareClip, prepareTornClip } from './prepareClip';

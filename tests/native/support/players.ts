@@ -1,13 +1,12 @@
-// Stand-ins for expo-video's and expo-audio's players, written from their Swift and Kotlin.
+// A stand-in for expo-video's player of a local file, written from its Swift and Kotlin.
 import { EventEmitter } from 'node:events';
 
-import { useEvent } from 'expo';
 import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
 
 import { cachedFile, ImageManipulator } from './imageManipulator';
 
-export const players = { canDraw: true, isInCall: false, frame: Buffer.of(), latest: null };
+export const players = { canDraw: true, frame: Buffer.of(), latest: null };
 
 class Player {
   playing = false;
@@ -68,21 +67,6 @@ class VideoPlayer extends Player {
   }
 }
 
-class AudioPlayer extends Player {
-  currentStatus = { currentTime: 0, duration: 10, playing: false, error: null };
-  seekTo = jest.fn(async () => {});
-
-  play() {
-    if (players.isInCall) throw new Error('Session activation failed');
-    super.play();
-  }
-
-  /** An error or an ending is in one status only. */
-  report(news = {}) {
-    this.emit('playbackStatusUpdate', { ...this.currentStatus, ...news });
-  }
-}
-
 function useReleasing(create: () => Player) {
   const [player] = useState(create);
   useEffect(() => () => player.release(), [player]);
@@ -93,10 +77,4 @@ export const expoVideo = () => ({
   createVideoPlayer: () => new VideoPlayer(),
   useVideoPlayer: () => useReleasing(() => new VideoPlayer()),
   VideoView: () => null,
-});
-
-export const expoAudioPlayer = () => ({
-  useAudioPlayer: () => useReleasing(() => new AudioPlayer()),
-  useAudioPlayerStatus: (player) => useEvent(player, 'playbackStatusUpdate', player.currentStatus),
-  setAudioModeAsync: jest.fn(async () => {}),
 });

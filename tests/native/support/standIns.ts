@@ -44,6 +44,9 @@ jest.mock('react-native-quick-base64', () => ({
   fromByteArray: (bytes) => Buffer.from(bytes).toString('base64'),
 }));
 
+// The library mirrors node:net.
+jest.mock('react-native-tcp-socket', () => require('node:net'));
+
 jest.mock('@react-native-community/netinfo', () =>
   require('@react-native-community/netinfo/jest/netinfo-mock.js'),
 );
