@@ -3,20 +3,27 @@ import { z } from 'zod';
 import { keepingUnknown } from './keepingUnknown';
 import { letterDocument } from './letter';
 import { LIMITS } from './limits';
-import { count, id } from './model';
+import { base64Key, count, id } from './model';
 import { takenAt } from './takenAt';
 import { captionField, displayNameField, placeField } from './text';
 
 const pixelSize = { width: count, height: count };
 
+/** What tells near-identical photos: a perceptual hash, and a figure that is higher when sharper. */
+const likeness = keepingUnknown({ hash: base64Key, sharpness: count });
+export type Likeness = z.infer<typeof likeness>;
+
 /** A closed list, so that no member can make another's browser treat a file as a page. */
 const photoContent = keepingUnknown({
   kind: z.literal('photo'),
-  mimeType: z.enum(['image/jpeg', 'image/png', 'image/webp']),
+  mimeType: z.enum(['image/jpeg', 'image/png', 'image/webp', 'image/gif']),
   /** As shown, after the orientation is applied. */
   ...pixelSize,
   /** Base64 SHA-256 that is equal for identical photos. */
   contentHash: z.string(),
+  /** Its preview is a still, and only the original moves. */
+  isAnimated: z.literal(true).optional(),
+  likeness: likeness.optional(),
 });
 
 const videoContent = keepingUnknown({

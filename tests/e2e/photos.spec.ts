@@ -62,14 +62,38 @@ test('a file is what its content says, whatever its name', async ({ photoTab: { 
     'turned-webp': cameraPhoto({ format: 'webp', orientation: 6, takenAt: day(3) }),
     'really-avif.png': cameraPhoto({ format: 'avif', takenAt: day(4) }),
     'motion.MP.txt': Buffer.concat([await cameraPhoto({ takenAt: day(5) }), CLIP]),
-    'undated.gif': quarters().gif().toBuffer(),
+    'IMG-20200106-WA0001.jpg': quarters().gif().toBuffer(),
+    'scan.TIF': cameraPhoto({ format: 'tiff', orientation: 3, takenAt: day(7) }),
     'print.jpg': quarters().toColourspace('cmyk').jpeg().toBuffer(),
   });
-  const arrived = (await add(7)).sort((a, b) => a.takenDay.localeCompare(b.takenDay));
+  const arrived = (await add(8)).sort((a, b) => a.takenDay.localeCompare(b.takenDay));
   expect(arrived.map(({ content }) => content.mimeType.replace('image/', '')).join()).toBe(
-    'png,webp,jpeg,jpeg,jpeg,jpeg,jpeg',
+    'png,webp,png,jpeg,jpeg,gif,jpeg,jpeg',
   );
   for (const photo of arrived) await expectUprightAndClean(photo);
+});
+
+test('a photo too large for the canvas of an older iPhone is converted whole', async ({
+  photoTab: { page, add },
+}) => {
+  await page.context().route('**/photo-*.js', async (route) => {
+    const cap = `{
+      const { getContext } = OffscreenCanvas.prototype;
+      OffscreenCanvas.prototype.getContext = function (...given) {
+        return this.width * this.height > 4096 * 4096 ? null : getContext.apply(this, given);
+      };
+    }`;
+    const response = await route.fetch();
+    await route.fulfill({ response, body: cap + (await response.text()) });
+  });
+  await page.reload();
+  const scan = sharp(await cameraPhoto({ orientation: 6 }))
+    .resize(3400, 5100)
+    .withMetadata({ orientation: 6 });
+  await choosePhotos(page, { 'scan.tiff': scan.tiff({ compression: 'deflate' }).toBuffer() });
+  const [{ content, parts }] = await add(1);
+  expect(content).toMatchObject({ width: 5100, height: 3400 });
+  expect(await quarterColours(parts.full)).toEqual(UPRIGHT);
 });
 
 test('48 MP keeps its size, a panorama fills its tile, and transparency is white', async ({

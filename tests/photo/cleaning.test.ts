@@ -1,10 +1,10 @@
 import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
 
-import { withDisplayExif } from '@/services/photo/exif';
 import { readFacts } from '@/services/photo/facts';
-import { heifColourProfile } from '@/services/photo/heif';
-import { withColourProfile } from '@/services/photo/jpegProfile';
+import { withDisplayExif } from '@/services/photo/formats/exif';
+import { heifColourProfile } from '@/services/photo/formats/heif';
+import { withColourProfile } from '@/services/photo/formats/jpegProfile';
 
 import {
   cameraPhoto,

@@ -2,9 +2,9 @@ import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
 import { readFacts } from '@/services/photo/facts';
-import { detectFormat } from '@/services/photo/format';
-import { heifColourProfile } from '@/services/photo/heif';
-import { outlinePhoto } from '@/services/photo/outline';
+import { detectFormat } from '@/services/photo/formats/format';
+import { heifColourProfile } from '@/services/photo/formats/heif';
+import { outlinePhoto } from '@/services/photo/formats/outline';
 import { photoFailureReason } from '@/services/photo/photoFailure';
 
 import { cameraPhoto, quarters } from '../support/photoFiles';
@@ -21,6 +21,8 @@ const SAMPLES: Record<string, () => Promise<Buffer>> = {
   'baseline JPEG': () => cameraPhoto({ image: small() }),
   'progressive JPEG': () => small().jpeg({ progressive: true }).toBuffer(),
   'JPEG without an end marker': async () => (await small().jpeg().toBuffer()).subarray(0, -2),
+  'progressive JPEG without an end marker': async () =>
+    (await small().jpeg({ progressive: true }).toBuffer()).subarray(0, -2),
   'JPEG with a Samsung trailer': async () => {
     const trailer = `dataSEFH${'\0'.repeat(12)}\x04\0\0\0\x04\0\0\0\x18\0\0\0SEFT`;
     return Buffer.concat([await small().jpeg().toBuffer(), Buffer.from(trailer)]);
@@ -52,9 +54,9 @@ function damaged(file: Buffer) {
 
 async function parse(bytes: Uint8Array<ArrayBuffer>) {
   const format = detectFormat(bytes);
-  const { taggedSize } = await readFacts(bytes, NOW);
+  await readFacts(bytes, NOW);
   if (format === 'avif' || format === 'heic') heifColourProfile(bytes);
-  return { format, taggedSize, outline: outlinePhoto(bytes, format, taggedSize) };
+  return { format, outline: outlinePhoto(bytes, format) };
 }
 
 test.each(Object.keys(SAMPLES))('a damaged %s is cleaned or refused with a cause', async (name) => {
@@ -65,10 +67,10 @@ test.each(Object.keys(SAMPLES))('a damaged %s is cleaned or refused with a cause
     });
     seen[parsed ? 'cleaned' : 'refused']++;
     if (!parsed) return;
-    const { outline, format, taggedSize } = parsed;
+    const { outline, format } = parsed;
     expect(outline.width * outline.height).toBeGreaterThan(0);
     // Nothing is left that a second cleaning would take.
-    const again = outlinePhoto(outline.bytes, format, taggedSize);
+    const again = outlinePhoto(outline.bytes, format);
     expect(Buffer.from(again.bytes).equals(outline.bytes)).toBe(true);
   });
   await fc.assert(property, { seed: SEED, numRuns: RUNS });

@@ -8,7 +8,8 @@ import { nodePhotoTools } from '../support/sharpRenderer';
 
 export const sourceOf = (file: Uint8Array) => sourceFromBytes(new Uint8Array(file));
 
-export const prepare = (file: Uint8Array) => preparePhoto(sourceOf(file), nodePhotoTools);
+export const prepare = (file: Uint8Array, options?) =>
+  preparePhoto(sourceOf(file), nodePhotoTools, options);
 
 /** Why a file is refused, 'accepted' if it is not, or the error if it is not a `PhotoFailure`. */
 export const verdictOn = (file: Uint8Array) =>

@@ -6,7 +6,7 @@ import type { Page } from '@playwright/test';
 import { MINUTE } from '@/domain/time';
 import { translatorFor } from '@/i18n/translator';
 import { sourceFromBlob } from '@/services/media/byteSource';
-import { detectFormat, SIGNATURE_BYTES } from '@/services/photo/format';
+import { detectFormat, SIGNATURE_BYTES } from '@/services/photo/formats/format';
 import { photoFailureReason } from '@/services/photo/photoFailure';
 
 /** Time for the largest clip on a slow machine. */

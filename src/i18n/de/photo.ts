@@ -36,6 +36,8 @@ export const photo: Catalogue['photo'] = {
     too_many_pixels: 'Das Foto ist zu groß. Es darf bis zu %{megapixels} Megapixel haben.',
     cut_off: 'Die Datei ist unvollständig. Lade sie erneut herunter oder kopiere sie noch einmal.',
     damaged: 'Die Datei ist beschädigt und lässt sich nicht anzeigen.',
+    unplayable:
+      'Diese Art von Animation lässt sich nicht bewegt speichern. Sichere sie zuerst als GIF oder Video.',
     unsupported:
       'Dieses Gerät kann dieses Bildformat nicht lesen. Speichere das Bild zuerst als JPEG.',
     not_loaded:

@@ -33,6 +33,7 @@ export const photo = {
     too_many_pixels: 'The photo is too large. It can have up to %{megapixels} megapixels.',
     cut_off: 'The file is cut off. Download or copy it again.',
     damaged: 'The file is damaged and can’t be shown.',
+    unplayable: 'This kind of animation can’t be kept moving. Save it as a GIF or a video first.',
     unsupported: 'This device can’t read this kind of picture. Save it as a JPEG first.',
     not_loaded: 'The app needs a connection to open this photo. Reconnect, then choose it again.',
     cannot_read: 'The file could not be read. It may have been moved or deleted.',

@@ -36,6 +36,8 @@ export const photo: Catalogue['photo'] = {
     too_many_pixels: 'La foto es demasiado grande. Puede tener hasta %{megapixels} megapíxeles.',
     cut_off: 'El archivo está incompleto. Descárgalo o cópialo de nuevo.',
     damaged: 'El archivo está dañado y no se puede mostrar.',
+    unplayable:
+      'Este tipo de animación no se puede guardar en movimiento. Guárdala antes como GIF o vídeo.',
     unsupported: 'Este dispositivo no puede leer este tipo de imagen. Guárdala primero como JPEG.',
     not_loaded: 'La app necesita conexión para abrir esta foto. Conéctate y vuelve a elegirla.',
     cannot_read: 'No se pudo leer el archivo. Puede que se haya movido o eliminado.',

@@ -35,6 +35,8 @@ export const photo: Catalogue['photo'] = {
     too_many_pixels: 'La photo est trop grande. Elle peut faire jusqu’à %{megapixels} mégapixels.',
     cut_off: 'Le fichier est incomplet. Télécharge-le ou copie-le à nouveau.',
     damaged: 'Le fichier est endommagé et ne peut pas être affiché.',
+    unplayable:
+      'Ce type d’animation ne peut pas être gardé en mouvement. Enregistre-la d’abord en GIF ou en vidéo.',
     unsupported: 'Cet appareil ne peut pas lire ce type d’image. Enregistre-la d’abord en JPEG.',
     not_loaded:
       'L’app a besoin d’une connexion pour ouvrir cette photo. Reconnecte-toi, puis choisis-la à nouveau.',

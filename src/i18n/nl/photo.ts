@@ -35,6 +35,8 @@ export const photo: Catalogue['photo'] = {
     too_many_pixels: 'De foto is te groot. Hij mag tot %{megapixels} megapixel zijn.',
     cut_off: 'Het bestand is onvolledig. Download of kopieer het opnieuw.',
     damaged: 'Het bestand is beschadigd en kan niet worden getoond.',
+    unplayable:
+      'Dit soort animatie kan niet bewegend worden bewaard. Sla hem eerst op als GIF of video.',
     unsupported: 'Dit apparaat kan dit soort afbeelding niet lezen. Sla hem eerst op als JPEG.',
     not_loaded:
       'De app heeft verbinding nodig om deze foto te openen. Maak verbinding en kies hem opnieuw.',

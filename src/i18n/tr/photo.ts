@@ -34,6 +34,8 @@ export const photo: Catalogue['photo'] = {
     too_many_pixels: 'Fotoğraf çok büyük. En fazla %{megapixels} megapiksel olabilir.',
     cut_off: 'Dosya yarım kalmış. Yeniden indir veya kopyala.',
     damaged: 'Dosya bozuk olduğu için gösterilemiyor.',
+    unplayable:
+      'Bu tür bir animasyon hareketli olarak saklanamıyor. Önce GIF ya da video olarak kaydet.',
     unsupported: 'Bu cihaz bu resim türünü okuyamıyor. Önce JPEG olarak kaydet.',
     not_loaded: 'Uygulamanın bu fotoğrafı açması için bağlantı gerekiyor. Bağlan ve yeniden seç.',
     cannot_read: 'Dosya okunamadı. Taşınmış veya silinmiş olabilir.',

@@ -10,11 +10,14 @@ export interface Painting {
   isOnWhite?: boolean;
   /** A canvas to paint over, which saves setting aside new memory. */
   onto?: OffscreenCanvas;
+  /** Only these rows of the turned picture. */
+  band?: { top: number; height: number };
 }
 
 export function paint(image: CanvasImageSource, painting: Painting): OffscreenCanvas {
-  const { area, size, turn, isOnWhite, onto } = painting;
-  const { width, height } = turnedSize(size, turn);
+  const { area, size, turn, isOnWhite, onto, band } = painting;
+  const { width, height: wholeHeight } = turnedSize(size, turn);
+  const { top, height } = band ?? { top: 0, height: wholeHeight };
   const canvas = onto ?? new OffscreenCanvas(width, height);
   if (canvas.width !== width || canvas.height !== height) Object.assign(canvas, { width, height });
   // Keeps the canvas in memory, since its pixels go straight to an encoder.
@@ -29,7 +32,7 @@ export function paint(image: CanvasImageSource, painting: Painting): OffscreenCa
   context.imageSmoothingEnabled = area.width !== size.width || area.height !== size.height;
   // Plain interpolation skips pixels once a picture shrinks to under half.
   context.imageSmoothingQuality = area.width > 2 * size.width ? 'medium' : 'low';
-  context.translate(width / 2, height / 2);
+  context.translate(width / 2, wholeHeight / 2 - top);
   context.rotate((turn.degrees * Math.PI) / 180);
   context.scale(turn.isMirrored ? -1 : 1, 1);
   context.translate(-size.width / 2, -size.height / 2);
@@ -39,11 +42,6 @@ export function paint(image: CanvasImageSource, painting: Painting): OffscreenCa
 
 export async function fileOf(canvas: OffscreenCanvas, options: ImageEncodeOptions): Promise<Bytes> {
   return new Uint8Array(await (await canvas.convertToBlob(options)).arrayBuffer());
-}
-
-/** Also gives the pixels back now, rather than at the next garbage collection. */
-export function encode(canvas: OffscreenCanvas, options: ImageEncodeOptions): Promise<Bytes> {
-  return fileOf(canvas, options).finally(() => (canvas.width = 0));
 }
 
 export function wholeArea({ width, height }: Size): Area {

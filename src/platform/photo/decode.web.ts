@@ -1,6 +1,6 @@
 import type { Bytes } from '@/crypto/engine';
 import { KIB } from '@/domain/limits';
-import { isRgbProfile, jpegColourProfile } from '@/services/photo/jpegProfile';
+import { isRgbProfile, jpegColourProfile } from '@/services/photo/formats/jpegProfile';
 import { undecodable } from '@/services/photo/photoFailure';
 import type { Picture, Size } from '@/services/photo/picture';
 

@@ -3,14 +3,18 @@ import { expose, transfer } from 'comlink';
 import type { Bytes } from '@/crypto/engine';
 import { sourceFromBlob } from '@/services/media/byteSource';
 import type { PreparedPhoto } from '@/services/photo/preparedPhoto';
-import { prepareCover, preparePhoto } from '@/services/photo/preparePhoto';
+import { type PhotoOptions, prepareCover, preparePhoto } from '@/services/photo/preparePhoto';
 
 import { sha256 } from '../device/sha256.web';
 import { createRenderer, type HeicConverter } from './renderer.web';
 
-async function photo(file: Blob, convertHeic: HeicConverter): Promise<PreparedPhoto> {
+async function photo(
+  file: Blob,
+  options: PhotoOptions,
+  convertHeic: HeicConverter,
+): Promise<PreparedPhoto> {
   const renderer = createRenderer(convertHeic);
-  const prepared = await preparePhoto(sourceFromBlob(file), { renderer, sha256 });
+  const prepared = await preparePhoto(sourceFromBlob(file), { renderer, sha256 }, options);
   const buffers = Object.values(prepared.parts).map((part) => part.buffer);
   return transfer(prepared, buffers);
 }

@@ -11,3 +11,6 @@ export function expectPhotos(count: number): void;
 /** Both reject with a `PhotoFailure` when the file is to blame. */
 export function preparePickedPhoto(file: PickedFile): Promise<PreparedPhoto>;
 export function preparePickedCover(file: PickedFile): Promise<Bytes>;
+
+/** Prepares a photo's stored original again, turned clockwise. An animation stays as it is. */
+export function turnPhoto(original: Bytes, quarterTurns: number): Promise<PreparedPhoto>;

@@ -48,7 +48,15 @@ export function expectPhotos(count: number): void {
 }
 
 export function preparePickedPhoto(file: PickedFile): Promise<PreparedPhoto> {
-  return photoWorkers.run(async (worker) => worker.photo(blobOf(file), convertHeic)).catch(explain);
+  return photoWorkers
+    .run(async (worker) => worker.photo(blobOf(file), { fileName: file.name }, convertHeic))
+    .catch(explain);
+}
+
+export function turnPhoto(original: Bytes, quarterTurns: number): Promise<PreparedPhoto> {
+  return photoWorkers
+    .run((worker) => worker.photo(new Blob([original]), { quarterTurns }, convertHeic))
+    .catch(explain);
 }
 
 export function preparePickedCover(file: PickedFile): Promise<Bytes> {

@@ -10,7 +10,15 @@ import {
 import type { Bytes } from '@/crypto/engine';
 import { neededScale } from '@/services/photo/cuts';
 import { undecodable } from '@/services/photo/photoFailure';
-import type { Area, Cut, PhotoRenderer, Picture, Size, Turn } from '@/services/photo/picture';
+import {
+  type Area,
+  convertsToPng,
+  type Cut,
+  type PhotoRenderer,
+  type Picture,
+  type Size,
+  type Turn,
+} from '@/services/photo/picture';
 
 import { tempFileFromStream } from '../media/tempFiles';
 import { type Decoded, decodeSmall } from './decoder.native';
@@ -95,7 +103,7 @@ function lossyFormat(picture: Picture): SaveFormat {
 export const renderer: PhotoRenderer = {
   convert: (picture, quality) =>
     withDecoded(picture, 1, (decoded) => {
-      const format = picture.format === 'png' ? SaveFormat.PNG : lossyFormat(picture);
+      const format = convertsToPng(picture) ? SaveFormat.PNG : lossyFormat(picture);
       const context = turned(ImageManipulator.manipulate(decoded), picture.turn);
       return render(context, (image) => save(image, format, quality));
     }),

@@ -1,8 +1,9 @@
 import type { Bytes } from '@/crypto/engine';
 import { neededScale } from '@/services/photo/cuts';
-import { withColourProfile } from '@/services/photo/jpegProfile';
+import { withColourProfile } from '@/services/photo/formats/jpegProfile';
 import {
   type Area,
+  convertsToPng,
   type Cut,
   NO_TURN,
   type PhotoRenderer,
@@ -11,8 +12,9 @@ import {
   turnedSize,
 } from '@/services/photo/picture';
 
-import { encode, fileOf, paint, type Painting, wholeArea } from './canvas.web';
+import { fileOf, paint, type Painting, wholeArea } from './canvas.web';
 import { decode, decodedSize } from './decode.web';
+import { fileOfImage } from './fullSize.web';
 
 /** Past this a decode takes over 100 MB, and the workers take turns. */
 const LARGE_PIXELS = 26_000_000;
@@ -86,16 +88,8 @@ function shrink(picture: Picture, cuts: Cut[]): Promise<Bytes[]> {
 
 async function convert(picture: Picture, quality: number): Promise<Bytes> {
   const { image } = await decode(picture, picture);
-  const type = picture.format === 'png' ? 'image/png' : 'image/jpeg';
-  const area = wholeArea(image);
-  const canvas = paint(image, {
-    area,
-    size: area,
-    turn: picture.turn,
-    isOnWhite: type === 'image/jpeg',
-  });
-  image.close();
-  return encode(canvas, { type, quality });
+  const type = convertsToPng(picture) ? 'image/png' : 'image/jpeg';
+  return fileOfImage(image, { turn: picture.turn, type, quality });
 }
 
 export function createRenderer(convertHeic: HeicConverter): PhotoRenderer {

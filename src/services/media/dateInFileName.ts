@@ -16,11 +16,15 @@ const RANDOM_ID = /[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}|(?=\d*[a-f])[\da-f]{20
 /** Pixel cameras name their files in UTC, and every other by the clock on the wall. */
 const NAMED_IN_UTC = /^PXL_/i;
 
-function timeAtStart(text: string): string | undefined {
-  const [, hour, , minute, second, half] = TIME.exec(text) ?? [];
-  if (!hour) return undefined;
+/** HH:MM:SS. `half` is the A or P of a twelve-hour clock. */
+export function clockText(hour: string, minute: string, second: string, half?: string): string {
   const hours = half ? (Number(hour) % 12) + (half.toLowerCase() === 'p' ? 12 : 0) : hour;
   return `${String(hours).padStart(2, '0')}:${minute}:${second}`;
+}
+
+function timeAtStart(text: string): string | undefined {
+  const [, hour, , minute = '', second = '', half] = TIME.exec(text) ?? [];
+  return hour && clockText(hour, minute, second, half);
 }
 
 /** Chat apps strip a file's own date, but they and most cameras put one in its name. */

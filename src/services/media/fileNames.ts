@@ -6,6 +6,7 @@ export const EXTENSIONS: Record<MediaMimeType | 'text/plain', string> = {
   'image/jpeg': 'jpg',
   'image/png': 'png',
   'image/webp': 'webp',
+  'image/gif': 'gif',
   'video/mp4': 'mp4',
   'video/quicktime': 'mov',
   'video/webm': 'webm',

@@ -6,8 +6,10 @@ import {
   DateTime,
   DateTimeDigitized,
   DateTimeOriginal,
-  ImageLength,
-  ImageWidth,
+  GPSDateStamp,
+  GPSLongitude,
+  GPSLongitudeRef,
+  GPSTimeStamp,
   InteroperabilityIndex,
   Orientation,
 } from 'exifreader/tags/exif';
@@ -16,18 +18,16 @@ import { DateCreated } from 'exifreader/tags/iptc';
 import type { Bytes } from '@/crypto/engine';
 import { MIB } from '@/domain/limits';
 
-import type { Size } from './picture';
-import { firstBelievableDay } from './takenDay';
+import { dateInFileName } from '../media/dateInFileName';
+import { dayOfGpsStamp, firstBelievableTime, type TakenTime } from './takenAt';
 
 /** The little that is worth knowing from a file's metadata before it goes. */
 export interface PhotoFacts {
-  takenDay: string | null;
+  taken: TakenTime;
   /** Exif's, from 1 to 8. */
   orientation: number;
   /** Cameras say this in Exif instead of including a colour profile. */
   isAdobeRgb: boolean;
-  /** To be believed only of a TIFF, whose structure is its tags. Zero when missing. */
-  taggedSize: Size;
 }
 
 /** Neither workers nor phones have an XML parser of their own. */
@@ -47,18 +47,30 @@ const reader = createReader({
     DateCreated,
     Orientation,
     InteroperabilityIndex,
-    ImageWidth,
-    ImageLength,
+    GPSDateStamp,
+    GPSTimeStamp,
+    GPSLongitude,
+    GPSLongitudeRef,
   ],
   domParser: { parseFromString: parseXmp },
   decompress: { maxDecompressedSize: MIB },
 });
 
+/** Hours or degrees, from Exif's three fractions. */
+function sexagesimal(fractions: unknown): number {
+  if (!Array.isArray(fractions)) return NaN;
+  return fractions.reduce((sum, part, place) => sum + part?.[0] / part?.[1] / 60 ** place, 0);
+}
+
 /** Broken metadata never costs anyone a photo: it counts as none. */
-export async function readFacts(bytes: Bytes, now: Date): Promise<PhotoFacts> {
+export async function readFacts(bytes: Bytes, now: Date, fileName = ''): Promise<PhotoFacts> {
   const tags = await reader.load(bytes).catch(() => undefined);
   const { exif, iptc, xmp: xmpTags, png: pngTags } = tags ?? {};
-  // When it was taken, then when it was scanned or saved, then when it was last changed.
+  const named = dateInFileName(fileName);
+  const side = String(exif?.GPSLongitudeRef?.value) === 'W' ? -1 : 1;
+  const longitude = side * sexagesimal(exif?.GPSLongitude?.value);
+  const gpsHours = sexagesimal(exif?.GPSTimeStamp?.value);
+  // When it was taken, then when it was scanned, saved or sent, then when it was last changed.
   const dates = [
     exif?.DateTimeOriginal,
     xmpTags?.DateTimeOriginal,
@@ -67,19 +79,17 @@ export async function readFacts(bytes: Bytes, now: Date): Promise<PhotoFacts> {
     exif?.DateTimeDigitized,
     xmpTags?.CreateDate,
     pngTags?.['Creation Time'],
+    { description: dayOfGpsStamp(String(exif?.GPSDateStamp?.description), gpsHours, longitude) },
+    named && { description: `${named.day} ${named.time ?? ''}` },
     exif?.DateTime,
   ];
   const orientation = Number(exif?.Orientation?.value);
   return {
-    takenDay: firstBelievableDay(
+    taken: firstBelievableTime(
       dates.map((tag) => String(tag?.description)),
       now,
     ),
     orientation: orientation >= 1 && orientation <= 8 ? Math.trunc(orientation) : 1,
     isAdobeRgb: exif?.InteroperabilityIndex?.description === 'R03',
-    taggedSize: {
-      width: Number(exif?.ImageWidth?.value) || 0,
-      height: Number(exif?.ImageLength?.value) || 0,
-    },
   };
 }

@@ -1,4 +1,4 @@
-import type { PhotoFormat } from './format';
+import type { PhotoFormat } from './formats/format';
 
 const REASONS = [
   'empty',
@@ -9,6 +9,7 @@ const REASONS = [
   'cut_off',
   'damaged',
   'unsupported',
+  'unplayable',
   'cannot_read',
   'not_loaded',
 ] as const;

@@ -1,6 +1,6 @@
 import type { Bytes } from '@/crypto/engine';
 
-import type { PhotoFormat } from './format';
+import type { PhotoFormat } from './formats/format';
 
 export interface Size {
   width: number;
@@ -16,6 +16,12 @@ export interface Area extends Size {
 export interface Outline extends Size {
   bytes: Bytes;
   mayBeTransparent: boolean;
+  isAnimated?: boolean;
+}
+
+/** Decoded here and not by the device: red, green, blue and alpha, row by row. */
+export interface Pixels extends Size {
+  data: Uint8Array | Uint8ClampedArray;
 }
 
 /** Mirror left to right first, then turn clockwise. */
@@ -42,7 +48,7 @@ export interface Cut extends Size {
  * transparency. A device that cannot paint that white gives WebP for such a picture instead.
  */
 export interface PhotoRenderer {
-  /** The whole picture at full size. A PNG stays a PNG, so that it loses nothing. */
+  /** The whole picture at full size. It is a PNG where `convertsToPng`. */
   convert(picture: Picture, quality: number): Promise<Bytes>;
   /** One file for each cut, from a single decode. Cuts come largest first. */
   shrink(picture: Picture, cuts: Cut[]): Promise<Bytes[]>;
@@ -66,4 +72,22 @@ export function turnFor(exifOrientation: number): Turn {
 
 export function turnedSize({ width, height }: Size, turn: Turn): Size {
   return turn.degrees % 180 === 0 ? { width, height } : { width: height, height: width };
+}
+
+export function exifOrientationOf({ isMirrored, degrees }: Turn): number {
+  const [orientation = 1] =
+    Object.entries(TURNS).find(
+      ([, turn]) => turn.isMirrored === isMirrored && turn.degrees === degrees,
+    ) ?? [];
+  return Number(orientation);
+}
+
+export function turnedFurther(turn: Turn, quarterTurns: number): Turn {
+  const degrees = ((turn.degrees + 90 * quarterTurns) % 360) as Turn['degrees'];
+  return turnFor(exifOrientationOf({ ...turn, degrees }));
+}
+
+/** These are converted only to be turned, which must lose nothing. */
+export function convertsToPng({ format }: Picture): boolean {
+  return ['png', 'webp', 'gif'].includes(format);
 }

@@ -5,23 +5,25 @@ import type { ContentOf } from '@/domain/details';
 import { KIB, LIMITS } from '@/domain/limits';
 
 import type { ByteSource } from '../device/adapters';
+import { shareable, SHARED_TYPES, shrink } from './conversion';
 import { previewCut, thumbnailCut, tileCut } from './cuts';
-import { withDisplayExif } from './exif';
 import { type PhotoFacts, readFacts } from './facts';
-import { detectFormat, type PhotoFormat, SIGNATURE_BYTES } from './format';
-import { outlinePhoto } from './outline';
+import { withDisplayExif } from './formats/exif';
+import { detectFormat, SIGNATURE_BYTES } from './formats/format';
+import { outlinePhoto } from './formats/outline';
+import { likenessOf } from './likeness';
 import { PhotoFailure } from './photoFailure';
 import {
-  type Cut,
+  exifOrientationOf,
   NO_TURN,
   type PhotoRenderer,
   type Picture,
+  turnedFurther,
   turnedSize,
   turnFor,
 } from './picture';
 import type { PreparedPhoto } from './preparedPhoto';
 
-const CONVERSION_QUALITY = 0.92;
 /** The last is small enough for pure noise. */
 const COVER_STEPS = [
   { edge: 1280, quality: 0.8 },
@@ -31,16 +33,16 @@ const COVER_STEPS = [
 /** Room for what encryption adds. */
 const COVER_BYTES = LIMITS.coverBytes - KIB;
 
-/** The formats that every member's device shows, and whose metadata can go without a decode. */
-const SHARED_TYPES: Partial<Record<PhotoFormat, ContentOf<'photo'>['mimeType']>> = {
-  jpeg: 'image/jpeg',
-  png: 'image/png',
-  webp: 'image/webp',
-};
-
 export interface PhotoTools {
   renderer: PhotoRenderer;
   sha256(data: Bytes): Promise<Bytes>;
+}
+
+export interface PhotoOptions {
+  /** It may hold the only date. */
+  fileName?: string;
+  /** Clockwise, on top of the file's own orientation. No pixel is lost by it. */
+  quarterTurns?: number;
 }
 
 async function read(source: ByteSource, length: number): Promise<Bytes> {
@@ -51,47 +53,33 @@ async function read(source: ByteSource, length: number): Promise<Bytes> {
   }
 }
 
-async function open(source: ByteSource): Promise<{ picture: Picture; facts: PhotoFacts }> {
+async function open(
+  source: ByteSource,
+  { fileName, quarterTurns = 0 }: PhotoOptions = {},
+): Promise<{ picture: Picture; facts: PhotoFacts }> {
   if (source.size === 0) throw new PhotoFailure('empty');
   // Of a file that is too large only the start is read, which may show that it is no photo at all.
   const isTooLarge = source.size > LIMITS.photoBytes;
   const original = await read(source, isTooLarge ? SIGNATURE_BYTES : source.size);
   const format = detectFormat(original.subarray(0, SIGNATURE_BYTES));
   if (isTooLarge) throw new PhotoFailure('too_many_bytes');
-  const facts = await readFacts(original, new Date());
-  const outline = outlinePhoto(original, format, facts.taggedSize);
+  const facts = await readFacts(original, new Date(), fileName);
+  const outline = outlinePhoto(original, format);
   // Other formats keep their own way of turning, which their decoders apply. An iPhone's HEIC
   // repeats it in Exif.
-  const turn = format in SHARED_TYPES ? turnFor(facts.orientation) : NO_TURN;
+  const isTurnable = format in SHARED_TYPES && !outline.isAnimated;
+  const turn = isTurnable ? turnedFurther(turnFor(facts.orientation), quarterTurns) : NO_TURN;
   return { picture: { ...outline, format, turn }, facts };
-}
-
-/** Encoders add metadata of their own, so what they make is cleaned like any other file. */
-function fromRendered(bytes: Bytes): Picture {
-  const format = detectFormat(bytes);
-  return { ...outlinePhoto(bytes, format), format, turn: NO_TURN };
-}
-
-async function shareable(picture: Picture, renderer: PhotoRenderer): Promise<Picture> {
-  // Only in a JPEG does every viewer honour an orientation.
-  const showsUpright = picture.format === 'jpeg' || picture.turn === NO_TURN;
-  if (picture.format in SHARED_TYPES && showsUpright) return picture;
-  const converted = fromRendered(await renderer.convert(picture, CONVERSION_QUALITY));
-  if (converted.bytes.length > LIMITS.photoBytes) throw new PhotoFailure('too_many_bytes');
-  return converted;
-}
-
-async function shrink(picture: Picture, cuts: Cut[], renderer: PhotoRenderer): Promise<Bytes[]> {
-  return (await renderer.shrink(picture, cuts)).map((file) => fromRendered(file).bytes);
 }
 
 /** Rejects with a `PhotoFailure` when the file is to blame. */
 export async function preparePhoto(
   source: ByteSource,
   { renderer, sha256 }: PhotoTools,
+  options?: PhotoOptions,
 ): Promise<PreparedPhoto> {
-  const { picture: picked, facts } = await open(source);
-  const picture = await shareable(picked, renderer);
+  const { picture: picked, facts } = await open(source, options);
+  const picture = await shareable(picked, facts, renderer);
   const mimeType = SHARED_TYPES[picture.format];
   const [hash, [preview, thumbnail]] = await Promise.all([
     // Of what was picked, since no two devices convert a file to the same bytes.
@@ -100,25 +88,30 @@ export async function preparePhoto(
   ]);
   if (!mimeType || !preview || !thumbnail) throw new PhotoFailure('unsupported');
 
-  const full = picked.format === 'jpeg' ? withDisplayExif(picture.bytes, facts) : picture.bytes;
+  const display = { ...facts, orientation: exifOrientationOf(picture.turn) };
+  const full = picked.format === 'jpeg' ? withDisplayExif(picture.bytes, display) : picture.bytes;
+  const likeness = thumbnail.format === 'jpeg' && likenessOf(thumbnail.bytes);
   return {
     content: {
       kind: 'photo',
       mimeType,
       ...turnedSize(picture, picture.turn),
       contentHash: base64.encode(hash),
+      ...(picture.isAnimated && { isAnimated: true }),
+      ...(likeness && { likeness }),
     },
-    takenDay: facts.takenDay,
-    parts: { full, preview, thumbnail },
+    ...facts.taken,
+    parts: { full, preview: preview.bytes, thumbnail: thumbnail.bytes },
   };
 }
 
 /** A small upright picture with no metadata, which fits a capsule's cover once encrypted. */
 export async function prepareCover(source: ByteSource, renderer: PhotoRenderer): Promise<Bytes> {
-  const picture = await shareable((await open(source)).picture, renderer);
+  const { picture: picked, facts } = await open(source);
+  const picture = await shareable(picked, facts, renderer);
   for (const { edge, quality } of COVER_STEPS) {
     const [cover] = await shrink(picture, [tileCut(picture, edge, quality)], renderer);
-    if (cover && cover.length <= COVER_BYTES) return cover;
+    if (cover && cover.bytes.length <= COVER_BYTES) return cover.bytes;
   }
   throw new PhotoFailure('unsupported');
 }

@@ -1,11 +1,10 @@
 import type { Bytes } from '@/crypto/engine';
 
+import { PhotoFailure } from '../photoFailure';
 import { bigEndian, join, readBigEndian } from './binary';
-import { PhotoFailure } from './photoFailure';
 
 export const MARKER = {
-  baselineFrame: 0xc0,
-  extendedFrame: 0xc1,
+  progressiveFrame: 0xc2,
   huffmanTables: 0xc4,
   arithmeticTables: 0xcc,
   startOfImage: 0xd8,

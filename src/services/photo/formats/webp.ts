@@ -1,14 +1,14 @@
 import type { Bytes } from '@/crypto/engine';
 
+import { PhotoFailure } from '../photoFailure';
+import type { Outline } from '../picture';
 import { bigEndian, readLabel, readLittleEndian } from './binary';
-import { PhotoFailure } from './photoFailure';
-import type { Outline } from './picture';
 
 const HEADER_BYTES = 12;
 const CHUNK_HEADER_BYTES = 8;
 /** Where the first chunk's content starts. */
 const FIRST = HEADER_BYTES + CHUNK_HEADER_BYTES;
-const FLAG = { alpha: 0x10, exif: 0x08, xmp: 0x04 };
+const FLAG = { alpha: 0x10, exif: 0x08, xmp: 0x04, animation: 0x02 };
 const FOURTEEN_BITS = 0x3fff;
 
 const PIXELS = ['VP8 ', 'VP8L', 'ANMF'];
@@ -23,6 +23,7 @@ function describe(bytes: Bytes): Omit<Outline, 'bytes'> {
         width: read(4, 3) + 1,
         height: read(7, 3) + 1,
         mayBeTransparent: (read(0, 1) & FLAG.alpha) !== 0,
+        isAnimated: (read(0, 1) & FLAG.animation) !== 0,
       };
     case 'VP8L':
       return {

@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 
-import { firstBelievableDay } from '@/services/photo/takenDay';
+import { firstBelievableTime } from '@/services/photo/takenAt';
 
 import { cameraPhoto, insertAt, pngChunk, quarters, xmpPacket } from '../support/photoFiles';
 import { prepare } from './support';
@@ -25,11 +25,14 @@ test.each([
   ['1969:12:31 19:00:00', null],
   ['2000:01:01 00:00:00', null],
 ])('%j is the day %j', (text, day) => {
-  expect(firstBelievableDay([text], NOW)).toBe(day);
+  expect(firstBelievableTime([text], NOW).takenDay).toBe(day);
 });
 
 test('a nonsense date gives way to the next one', () => {
-  expect(firstBelievableDay(['0000:00:00', '2020:01:02 03:04:05'], NOW)).toBe('2020-01-02');
+  expect(firstBelievableTime(['0000:00:00 09:09:09', '2020:01:02 03:04:05'], NOW)).toEqual({
+    takenDay: '2020-01-02',
+    takenTime: '03:04:05',
+  });
 });
 
 test.each(['jpeg', 'png', 'webp', 'avif'] as const)('it is read from a %s', async (format) => {
@@ -48,6 +51,33 @@ test('the day it was taken, even if only XMP says so, wins over the day it was e
 test('a screenshot has the day in its PNG text, and a bare file has none', async () => {
   const bare = await quarters().png().toBuffer();
   const dated = insertAt(bare, 33, pngChunk('tEXt', 'Creation Time\0Sun 04 Jul 2021 11:00:00 PM'));
-  expect((await prepare(dated)).takenDay).toBe('2021-07-04');
+  expect(await prepare(dated)).toMatchObject({ takenDay: '2021-07-04', takenTime: '23:00:00' });
   expect((await prepare(bare)).takenDay).toBeNull();
+});
+
+test("a day in the file's name counts only where the file has none of its own", async () => {
+  const options = { fileName: 'IMG-20201018-WA0007.jpg' };
+  expect(await prepare(await quarters().jpeg().toBuffer(), options)).toMatchObject({
+    takenDay: '2020-10-18',
+    takenTime: null,
+  });
+  expect(await prepare(await cameraPhoto(), options)).toMatchObject({
+    takenDay: '2021-07-04',
+    takenTime: '23:30:00',
+  });
+});
+
+test.each([
+  ['W', '122/1 0/1 0/1', '3/1 0/1 0/1', '2019-06-30'],
+  ['E', '151/1 0/1 0/1', '22/1 30/1 0/1', '2019-07-02'],
+  ['E', '4/1 0/1 0/1', '12/1 0/1 0/1', '2019-07-01'],
+])('a GPS stamp at %s %s gives the day of that place', async (side, longitude, time, day) => {
+  const IFD3 = {
+    GPSDateStamp: '2019:07:01',
+    GPSTimeStamp: time,
+    GPSLongitudeRef: side,
+    GPSLongitude: longitude,
+  };
+  const file = await quarters().withExif({ IFD3 }).jpeg().toBuffer();
+  expect(await prepare(file)).toMatchObject({ takenDay: day, takenTime: null });
 });

@@ -1,8 +1,10 @@
 import type { Bytes } from '@/crypto/engine';
 
+import { PhotoFailure } from '../photoFailure';
+import type { Outline } from '../picture';
 import { hasLabel, join, readBigEndian, readLittleEndian } from './binary';
 import { isProfile } from './jpegProfile';
-import { measureScan } from './jpegScan';
+import { completeThePicture, measureLastScan, type Scan } from './jpegScan';
 import {
   findMarker,
   isFrame,
@@ -11,13 +13,12 @@ import {
   type Segment,
   segmentBytes,
 } from './jpegSegments';
-import { PhotoFailure } from './photoFailure';
-import type { Outline } from './picture';
 
 /** Both headers say how the colours are coded. After this length JFIF holds a thumbnail. */
 const COLOUR_HEADER_BYTES = 12;
 /** Far above any camera's count, and low enough that no file can make the work grow past its size. */
 const MOST_SEGMENTS = 20_000;
+const MOST_SCANS = 100;
 
 const TABLES: number[] = [
   MARKER.huffmanTables,
@@ -34,12 +35,6 @@ function keptBody(segment: Segment): Bytes | null {
   if (marker === MARKER.jfif && hasLabel(body, 0, 'JFIF\0')) return join([colourHeader, [0, 0]]);
   if (marker === MARKER.adobe && hasLabel(body, 0, 'Adobe')) return colourHeader;
   return isProfile(segment) ? body : null;
-}
-
-function isOnlyScan(frame: Segment, scan: Segment): boolean {
-  const isSequential =
-    frame.marker === MARKER.baselineFrame || frame.marker === MARKER.extendedFrame;
-  return isSequential && scan.body[0] === frame.body[5];
 }
 
 /**
@@ -64,7 +59,7 @@ export function cleanJpeg(file: Bytes): Outline {
   const segments: Segment[] = [];
   const pieces: Bytes[] = [];
   let frame: Segment | undefined;
-  let hasPixels = false;
+  const scans: Scan[] = [];
 
   for (let at = findMarker(bytes, 2), count = 0; bytes[at + 1] !== MARKER.endOfImage; count++) {
     if (count > MOST_SEGMENTS) throw new PhotoFailure('damaged');
@@ -81,16 +76,18 @@ export function cleanJpeg(file: Bytes): Outline {
     at = findMarker(bytes, segment.end);
     if (segment.marker !== MARKER.startOfScan) continue;
 
-    if (!frame) throw new PhotoFailure('damaged');
-    hasPixels = true;
+    if (!frame || scans.length === MOST_SCANS) throw new PhotoFailure('damaged');
     const coded = bytes.subarray(segment.end, at < 0 ? bytes.length : at);
-    if (bytes[at + 1] !== MARKER.endOfImage && isOnlyScan(frame, segment)) {
-      pieces.push(coded.subarray(0, measureScan(segments, segment.body, coded)));
+    const scan = { header: segment.body, coded, segments: [...segments] };
+    scans.push(scan);
+    const isHuffmanCoded = frame.marker <= MARKER.progressiveFrame;
+    if (bytes[at + 1] !== MARKER.endOfImage && isHuffmanCoded && completeThePicture(frame, scans)) {
+      pieces.push(coded.subarray(0, measureLastScan(frame, scans.slice(0, -1), scan)));
       break;
     }
     pieces.push(coded);
   }
-  if (!frame || !hasPixels) throw new PhotoFailure('damaged');
+  if (!frame || scans.length === 0) throw new PhotoFailure('damaged');
 
   return {
     bytes: join([[0xff, MARKER.startOfImage], ...pieces, [0xff, MARKER.endOfImage]]),

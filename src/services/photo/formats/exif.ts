@@ -1,13 +1,15 @@
 import type { Bytes } from '@/crypto/engine';
 
+import type { PhotoFacts } from '../facts';
 import { bigEndian, labelBytes } from './binary';
-import type { PhotoFacts } from './facts';
 import { MARKER, segmentBytes, withSegments } from './jpegSegments';
 
 const TAG = { orientation: 0x112, exif: 0x8769, colourSpace: 0xa001, interop: 0xa005, index: 1 };
 const TYPE = { text: 2, short: 3, long: 4 };
 const FIRST_DIRECTORY = 8;
 const UNCALIBRATED = 0xffff;
+
+type Display = Pick<PhotoFacts, 'orientation' | 'isAdobeRgb'>;
 
 function entry(tag: number, type: number, count: number, value: number[]): number[] {
   return [...bigEndian(tag, 2), ...bigEndian(type, 2), ...bigEndian(count, 4), ...value];
@@ -27,7 +29,7 @@ function parentDirectory(at: number, first: number[], childTag: number): number[
   return directory(first, entry(childTag, TYPE.long, 1, bigEndian(childAt, 4)));
 }
 
-function directories({ orientation, isAdobeRgb }: PhotoFacts): number[] {
+function directories({ orientation, isAdobeRgb }: Display): number[] {
   const turn = shortEntry(TAG.orientation, orientation);
   if (!isAdobeRgb) return directory(turn);
   const main = parentDirectory(FIRST_DIRECTORY, turn, TAG.exif);
@@ -40,7 +42,7 @@ function directories({ orientation, isAdobeRgb }: PhotoFacts): number[] {
 }
 
 /** Gives a cleaned JPEG a new Exif block with only what changes how it looks, if there is any. */
-export function withDisplayExif(cleaned: Bytes, facts: PhotoFacts): Bytes {
+export function withDisplayExif(cleaned: Bytes, facts: Display): Bytes {
   if (facts.orientation === 1 && !facts.isAdobeRgb) return cleaned;
   const header = [...labelBytes('Exif\0\0MM\0*'), ...bigEndian(FIRST_DIRECTORY, 4)];
   return withSegments(cleaned, [segmentBytes(MARKER.exif, [...header, ...directories(facts)])]);

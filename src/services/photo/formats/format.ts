@@ -1,7 +1,7 @@
 import type { Bytes } from '@/crypto/engine';
 
+import { PhotoFailure } from '../photoFailure';
 import { hasLabel, readBigEndian, readLabel } from './binary';
-import { PhotoFailure } from './photoFailure';
 
 export type PhotoFormat = 'jpeg' | 'png' | 'webp' | 'heic' | 'avif' | 'gif' | 'bmp' | 'tiff';
 

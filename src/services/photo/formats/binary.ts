@@ -1,6 +1,6 @@
 import type { Bytes } from '@/crypto/engine';
 
-import { PhotoFailure } from './photoFailure';
+import { PhotoFailure } from '../photoFailure';
 
 function byteAt(bytes: Bytes, offset: number): number {
   const byte = bytes[offset];
