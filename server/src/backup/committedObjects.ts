@@ -2,6 +2,7 @@ import { Readable } from 'node:stream';
 
 import { isRefusal } from '@/domain/refusals';
 
+import { PART_HAS_ARRIVED } from '../memories/originals';
 import { migrate } from '../migrations';
 import type { Progress } from '../progress';
 import { type DatabasePlace, openDatabase } from '../storage/database';
@@ -34,6 +35,7 @@ export interface Inspection {
   progress: Progress;
 }
 
+/** An outstanding original is not among them: its author's device still holds it. */
 export async function listCommittedObjects(place: DatabasePlace): Promise<CommittedObject[]> {
   const database = await openDatabase(place);
   try {
@@ -42,7 +44,8 @@ export async function listCommittedObjects(place: DatabasePlace): Promise<Commit
       .selectFrom('segments')
       .innerJoin('media', 'media.id', 'segments.media_id')
       .innerJoin('memories', 'memories.id', 'media.memory_id')
-      .where('memories.phase', '=', 'committed')
+      .where('memories.phase', '<>', 'draft')
+      .where(PART_HAS_ARRIVED)
       .select(['segments.object_key as key', 'segments.bytes', 'segments.sha256'])
       .select(['memories.id as memoryId', 'memories.capsule_id as capsuleId'])
       .execute();

@@ -1,11 +1,13 @@
 import { sql } from 'kysely';
 
+import { isRefusal } from '@/domain/refusals';
 import { DAY } from '@/domain/time';
 
 import type { Context } from '../context';
+import { commitUpload } from '../memories/commits';
 import { changeEachCapsule } from './eachCapsule';
 
-/** The device still holds the memory, and drafts it again when it comes back. */
+/** The device still holds the memory, and starts it again when it comes back. */
 export const UPLOAD_LIFETIME_MS = 7 * DAY;
 /** Time to notice a database that was restored from the wrong backup. */
 export const ORPHAN_GRACE_MS = 7 * DAY;
@@ -28,6 +30,24 @@ export async function clearAbandonedUploads(context: Context): Promise<void> {
       .where(isAbandoned)
       .execute();
   });
+}
+
+/** A page can be closed between an original's last byte and its commit, and never come back. */
+export async function commitLandedOriginals(
+  context: Context,
+  stopping: AbortSignal,
+): Promise<void> {
+  const outstanding = await context.db
+    .selectFrom('memories')
+    .select(['id', 'author_id'])
+    .where(sql<boolean>`awaits_original`)
+    .execute();
+  for (const { id, author_id } of outstanding) {
+    if (stopping.aborted) return;
+    await commitUpload(context, author_id, id, 'isCommitted').catch((error: unknown) => {
+      if (!isRefusal(error, 'upload_incomplete', 'not_found', 'memory_deleted')) throw error;
+    });
+  }
 }
 
 export async function clearOldAttempts({ db, clock }: Context): Promise<void> {
@@ -61,7 +81,7 @@ export async function removeQueuedObjects(
   }
 }
 
-/** An upload that lands after its draft has gone leaves an object that no row names. */
+/** An upload that lands after its memory has gone leaves an object that no row names. */
 export async function findOrphanedObjects(
   { db, objects, clock }: Context,
   stopping: AbortSignal,

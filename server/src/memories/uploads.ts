@@ -2,8 +2,8 @@ import { randomUUID } from 'node:crypto';
 
 import type { Insertable } from 'kysely';
 
-import type { UploadTarget } from '@/domain/api/media';
 import type { MemoryUpload } from '@/domain/api/memories';
+import type { MissingSegment, UploadProgress } from '@/domain/api/uploads';
 import { Refusal, refuseIf } from '@/domain/refusals';
 import {
   fadeTime,
@@ -12,15 +12,14 @@ import {
   whyNotAdd,
   whyNotTheseMedia,
 } from '@/domain/rules/memory';
+import { gapsBetween } from '@/domain/rules/pieces';
 
 import { digest } from '../accounts/hashes';
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import { changeCapsule } from '../capsules/locking';
 import type { Context } from '../context';
-import { found } from '../queries';
 import { objectKey } from '../storage/objectStore';
 import type { Row, Sql, Tables } from '../tables';
-import { memoryEvent } from './activity';
 import { requireRoom } from './quota';
 import { missingFrom, type Segment, SEGMENTS, uploadTargetOf } from './segments';
 
@@ -30,10 +29,16 @@ export function findMemory(db: Sql, id: string): Promise<Memory | undefined> {
   return db.selectFrom('memories').selectAll().where('id', '=', id).executeTakeFirst();
 }
 
-/** A finished add keeps succeeding, whatever has since become of the capsule or its author. */
-function wasCommitted({ phase }: Pick<Memory, 'phase'>): boolean {
-  if (phase === 'deleted') throw new Refusal('memory_deleted');
-  return phase !== 'draft';
+/** A step that has succeeded keeps succeeding, whatever has become of the capsule or its author. */
+export function progressOf(memory: Pick<Memory, 'phase' | 'awaits_original'>): UploadProgress {
+  if (memory.phase === 'deleted') throw new Refusal('memory_deleted');
+  const hasArrived = memory.phase !== 'draft';
+  return { hasArrived, isCommitted: hasArrived && !memory.awaits_original };
+}
+
+async function segmentsOf(db: Sql, id: string): Promise<Segment[]> {
+  const query = db.selectFrom('memories').select(SEGMENTS.as('segments')).where('id', '=', id);
+  return (await query.executeTakeFirstOrThrow()).segments;
 }
 
 /** Leaves no trace, so the same id can be started again. */
@@ -50,7 +55,7 @@ async function insertUpload(
   db: Sql,
   memory: Insertable<Tables['memories']>,
   media: MemoryUpload['media'],
-): Promise<Segment[]> {
+): Promise<Row<'segments'>[]> {
   if (media.length === 0) {
     await db.insertInto('memories').values(memory).execute();
     return [];
@@ -82,9 +87,11 @@ async function insertUpload(
 }
 
 type UploadOutcome =
-  | { is: 'committed' }
   | { is: 'elsewhere'; capsuleId: string }
-  | { is: 'new' | 'resumed'; segments: Segment[] };
+  | { is: 'new'; segments: Row<'segments'>[] }
+  | { is: 'resumed'; segments: Segment[]; progress: UploadProgress };
+
+const JUST_STARTED = progressOf({ phase: 'draft', awaits_original: false });
 
 async function storeUpload(
   context: Context,
@@ -96,7 +103,11 @@ async function storeUpload(
   const earlier = await findMemory(db, upload.id);
   const isOwn = earlier?.author_id === userId;
   const isHere = earlier?.capsule_id === capsule.id;
-  if (earlier && isOwn && wasCommitted(earlier) && isHere) return { is: 'committed' };
+  const progress = earlier && isOwn ? progressOf(earlier) : JUST_STARTED;
+  if (progress.hasArrived && isHere) {
+    const segments = progress.isCommitted ? [] : await segmentsOf(db, upload.id);
+    return { is: 'resumed', progress, segments: segments.filter(({ part }) => part === 'full') };
+  }
   refuseIf(whyNotAdd(change.accessOf(userId), upload.isSurprise));
   if (earlier && (!isOwn || earlier.phase !== 'draft')) throw new Refusal('id_taken');
   if (earlier && !isHere) return { is: 'elsewhere', capsuleId: earlier.capsule_id };
@@ -122,7 +133,7 @@ async function storeUpload(
       .where('id', '=', upload.id)
       .returning(SEGMENTS.as('segments'))
       .executeTakeFirstOrThrow();
-    return { is: 'resumed', segments };
+    return { is: 'resumed', progress, segments };
   }
   if (earlier) await dropUpload(change, upload.id);
   const place = { id: upload.id, capsule_id: capsule.id, author_id: userId };
@@ -130,59 +141,33 @@ async function storeUpload(
   return { is: 'new', segments: await insertUpload(db, memory, upload.media) };
 }
 
-export async function draftMemory(
+export async function startUpload(
   context: Context,
   userId: string,
   upload: MemoryUpload,
-): Promise<{ isCommitted: boolean; uploads: UploadTarget[] }> {
+): Promise<UploadProgress & { uploads: MissingSegment[] }> {
   refuseIf(whyNotTheseMedia(upload.kind, upload.media));
   if (upload.isSurprise !== (upload.surpriseKeyWrap !== null)) throw new Refusal('invalid_request');
 
   const outcome = await changeCapsule(context, upload.capsuleId, (change) =>
     storeUpload(context, change, userId, upload),
   );
-  if (outcome.is === 'committed') return { isCommitted: true, uploads: [] };
   if (outcome.is === 'elsewhere') {
     // An undelivered memory is being sent to another capsule.
     await changeCapsule(context, outcome.capsuleId, (change) => dropUpload(change, upload.id));
-    return draftMemory(context, userId, upload);
+    return startUpload(context, userId, upload);
   }
   const { objects } = context;
-  const missing =
-    outcome.is === 'new' ? outcome.segments : await missingFrom(objects, outcome.segments);
-  const uploads = await Promise.all(missing.map((segment) => uploadTargetOf(objects, segment)));
-  return { isCommitted: false, uploads };
-}
-
-export async function commitMemory(context: Context, userId: string, id: string): Promise<void> {
-  const query = context.db
-    .selectFrom('memories')
-    .select(['capsule_id', 'author_id', 'phase', 'upload_id', SEGMENTS.as('segments')])
-    .where('id', '=', id);
-  const checked = found(await query.executeTakeFirst());
-  if (checked.author_id !== userId) throw new Refusal('not_found');
-  if (wasCommitted(checked)) return;
-  const missing = await missingFrom(context.objects, checked.segments);
-
-  await changeCapsule(context, checked.capsule_id, async (change) => {
-    const { db, capsule, now } = change;
-    const memory = found(await findMemory(db, id));
-    if (memory.author_id !== userId) throw new Refusal('not_found');
-    if (wasCommitted(memory)) return;
-    refuseIf(whyNotAdd(change.accessOf(userId), memory.is_surprise));
-    // If it was started afresh since the check, the objects that were checked are no longer its own.
-    if (missing.length > 0 || memory.upload_id !== checked.upload_id) {
-      throw new Refusal('upload_incomplete');
-    }
-    await db
-      .updateTable('memories')
-      .set({ ...submission(change, memory), phase: 'committed', created_at: now })
-      .where('id', '=', id)
-      .where('capsule_id', '=', capsule.id)
-      .execute();
-    await change.record([memoryEvent('memory_added', memory, userId)]);
-    change.tellMemoriesChanged([memory]);
-  });
+  const incomplete =
+    outcome.is === 'new'
+      ? outcome.segments.map((segment) => ({ ...segment, missing: gapsBetween(segment.bytes, []) }))
+      : await missingFrom(objects, outcome.segments);
+  const uploads = incomplete.map(async (segment) => ({
+    ...(await uploadTargetOf(objects, segment)),
+    missing: segment.missing,
+  }));
+  const progress = outcome.is === 'new' ? JUST_STARTED : outcome.progress;
+  return { ...progress, uploads: await Promise.all(uploads) };
 }
 
 type Submission = Pick<

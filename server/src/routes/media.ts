@@ -2,14 +2,13 @@ import { sql } from 'kysely';
 
 import type { mediaRoutes } from '@/domain/api/media';
 import { refuseIf } from '@/domain/refusals';
-import { whyNotAdd } from '@/domain/rules/memory';
 import { whyNotSeeContent } from '@/domain/rules/visibility';
 
-import { changeCapsule, readAccess } from '../capsules/locking';
+import { readAccess } from '../capsules/locking';
 import type { Context } from '../context';
 import type { Handlers } from '../http/endpoints';
 import type { Reader } from '../memories/memoryView';
-import { uploadTargetOf } from '../memories/segments';
+import { PART_HAS_ARRIVED } from '../memories/originals';
 import { isCommittedVia, isInScope } from '../memories/visibility';
 import { found, isAmong } from '../queries';
 
@@ -36,7 +35,7 @@ function accountedMedia(
       // A subquery for each row, so that the plan starts from the ids and never from the capsule.
       sql<boolean>`(
         select capsule_id = ${capsuleId} and ${isCommittedVia('primary key')}
-          and ${isInScope(access, userId)}
+          and ${isInScope(access, userId)} and ${PART_HAS_ARRIVED}
         from memories where id = media.memory_id
       )`,
     )
@@ -51,31 +50,6 @@ async function download(
 }
 
 export const mediaHandlers: Handlers<typeof mediaRoutes> = {
-  async getUploadUrl(context, { userId, body }) {
-    const row = await context.db
-      .selectFrom('segments')
-      .innerJoin('media', 'media.id', 'media_id')
-      .innerJoin('memories', 'memories.id', 'memory_id')
-      .selectAll('segments')
-      .select(['memory_id', 'capsule_id', 'is_surprise'])
-      .where('media_id', '=', body.mediaId)
-      .where('position', '=', body.segment)
-      .where('author_id', '=', userId)
-      .where('phase', '=', 'draft')
-      .executeTakeFirst();
-    const segment = found(row);
-    await changeCapsule(context, segment.capsule_id, async (change) => {
-      refuseIf(whyNotAdd(change.accessOf(userId), segment.is_surprise));
-      await change.db
-        .updateTable('memories')
-        .set({ submitted_at: change.now })
-        .where('id', '=', segment.memory_id)
-        .where('phase', '=', 'draft')
-        .execute();
-    });
-    return uploadTargetOf(context.objects, segment);
-  },
-
   async getDownloadUrl(context, { userId, params }) {
     const place = await context.db
       .selectFrom('media')

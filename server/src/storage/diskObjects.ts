@@ -8,7 +8,7 @@ import { HOUR } from '@/domain/time';
 
 import { makeDirectory, writeDurably } from './durableFiles';
 import { type LinkSigning, localObjects, type ObjectBackend } from './localObjects';
-import { OBJECT_KEY, type ObjectStore } from './objectStore';
+import { OBJECT_KEY, type ObjectStore, PIECE_MARK, storedPiece } from './objectStore';
 
 const INCOMING = 'incoming';
 /** Uploads stop short of a full disk, so that the database can go on reviewing and opening. */
@@ -23,8 +23,12 @@ function nullIfMissing(error: NodeJS.ErrnoException): null {
 export function diskBackend(directory: string): ObjectBackend {
   function pathOf(key: string): string {
     if (!OBJECT_KEY.test(key)) throw new Error(`Not an object key: ${key}`);
-    return join(directory, key.slice(0, 2), key);
+    // Pieces are found by listing their folder, so it holds nothing that stays.
+    return join(directory, key.slice(0, 2) + (key.includes(PIECE_MARK) ? '-pieces' : ''), key);
   }
+
+  const size: ObjectBackend['size'] = (key) =>
+    stat(pathOf(key)).then((facts) => facts.size, nullIfMissing);
 
   return {
     async write(key, content) {
@@ -32,8 +36,17 @@ export function diskBackend(directory: string): ObjectBackend {
       await makeDirectory(dirname(pathOf(key)));
       await writeDurably(pathOf(key), content, join(directory, INCOMING, randomUUID()));
     },
-    size: (key) => stat(pathOf(key)).then(({ size }) => size, nullIfMissing),
-    read: (key) => open(pathOf(key)).then((file) => file.createReadStream(), nullIfMissing),
+    size,
+    async piecesOf(key) {
+      const prefix = key + PIECE_MARK;
+      const names = (await readdir(dirname(pathOf(prefix))).catch(nullIfMissing)) ?? [];
+      const pieces = names.filter((name) => name.startsWith(prefix));
+      return Promise.all(pieces.map(async (name) => storedPiece(name, (await size(name)) ?? 0)));
+    },
+    read(key, range) {
+      const bounds = range && { start: range.offset, end: range.offset + range.bytes - 1 };
+      return open(pathOf(key)).then((file) => file.createReadStream(bounds), nullIfMissing);
+    },
     async remove(keys) {
       for (const key of keys) await rm(pathOf(key), { force: true });
     },

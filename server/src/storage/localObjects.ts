@@ -1,18 +1,28 @@
 import { createHmac, timingSafeEqual } from 'node:crypto';
+import { Readable } from 'node:stream';
 
 import type {} from '@fastify/swagger';
 import type { FastifyPluginAsync, FastifyRequest } from 'fastify';
 
+import type { ByteRange } from '@/domain/api/media';
 import { LIMITS } from '@/domain/limits';
 import { Refusal } from '@/domain/refusals';
 
 import type { Clock } from '../clock';
 import { storageRefusal } from './failures';
-import { checkedContent, CIPHERTEXT_TYPE, type ObjectFacts, type ObjectStore } from './objectStore';
+import {
+  checkedContent,
+  CIPHERTEXT_TYPE,
+  type ObjectFacts,
+  type ObjectStore,
+  pieceKey,
+  type UploadLink,
+} from './objectStore';
 import type { Secrets } from './secrets';
 
 /** Where a local store keeps its bytes. `write` keeps nothing if the content throws. */
-export interface ObjectBackend extends Pick<ObjectStore, 'size' | 'read' | 'remove' | 'list'> {
+export interface ObjectBackend extends Pick<ObjectStore, 'size' | 'piecesOf' | 'remove' | 'list'> {
+  read(key: string, range?: ByteRange): Promise<Readable | null>;
   write(key: string, content: AsyncIterable<Uint8Array>): Promise<void>;
 }
 
@@ -30,6 +40,14 @@ interface ObjectRequest {
   Querystring: { permit?: unknown };
 }
 
+/** Any other form of `Range` gets the whole object, as HTTP allows. */
+function askedRange(header: string | undefined, size: number): ByteRange | undefined {
+  const [, first, last] = /^bytes=(\d+)-(\d*)$/.exec(header ?? '') ?? [];
+  const offset = Number(first);
+  const bytes = Math.min(size, last ? Number(last) + 1 : size) - offset;
+  return bytes > 0 ? { offset, bytes } : undefined;
+}
+
 /** An object store served by this process, through signed URLs that work as S3's do. */
 export function localObjects(backend: ObjectBackend, { secrets, clock }: LinkSigning): ObjectStore {
   const signingKey = secrets.keyFor('object links');
@@ -42,6 +60,14 @@ export function localObjects(backend: ObjectBackend, { secrets, clock }: LinkSig
   function linkTo(method: string, key: string, permit: Permit): string {
     const terms = Buffer.from(JSON.stringify(permit)).toString('base64url');
     return `/objects/${key}?permit=${signed(method, key, terms)}`;
+  }
+
+  async function uploadLink(key: string, facts: Partial<ObjectFacts>): Promise<UploadLink> {
+    const expiresAt = clock.now() + LIMITS.uploadUrlLifetimeMs;
+    return {
+      url: linkTo('PUT', key, { ...facts, expiresAt }),
+      headers: { 'content-type': CIPHERTEXT_TYPE },
+    };
   }
 
   function permitOf({ method, params, query }: FastifyRequest<ObjectRequest>): Permit {
@@ -78,30 +104,27 @@ export function localObjects(backend: ObjectBackend, { secrets, clock }: LinkSig
     app.get<ObjectRequest>('/objects/*', options, async (request, reply) => {
       permitOf(request);
       const key = request.params['*'];
-      const bytes = await backend.size(key);
-      const content = await backend.read(key);
-      if (bytes === null || !content) throw new Refusal('not_found');
+      const size = await backend.size(key);
+      const range = askedRange(request.headers.range, size ?? 0);
+      const content = size !== null && (await backend.read(key, range));
+      if (!content) throw new Refusal('not_found');
+      if (range) {
+        const last = range.offset + range.bytes - 1;
+        reply.code(206).header('content-range', `bytes ${range.offset}-${last}/${size}`);
+      }
       return reply
         .type(CIPHERTEXT_TYPE)
-        .headers({ 'content-length': bytes, 'cache-control': 'no-store' })
+        .headers({ 'content-length': range?.bytes ?? size, 'cache-control': 'no-store' })
         .send(content);
     });
   };
 
   return {
-    size: backend.size,
-    read: backend.read,
-    remove: backend.remove,
-    list: backend.list,
+    ...backend,
     routes,
-    uploadUrl: async (key, { bytes, sha256 }) => ({
-      url: linkTo('PUT', key, {
-        bytes,
-        sha256,
-        expiresAt: clock.now() + LIMITS.uploadUrlLifetimeMs,
-      }),
-      headers: { 'content-type': CIPHERTEXT_TYPE },
-    }),
+    write: (key, content) => backend.write(key, Readable.from(content)),
+    uploadUrl: (key, { bytes, sha256 }) => uploadLink(key, { bytes, sha256 }),
+    pieceUrl: (key, { offset, bytes }) => uploadLink(pieceKey(key, offset), { bytes }),
     downloadUrl: async (key) =>
       linkTo('GET', key, { expiresAt: clock.now() + LIMITS.downloadUrlLifetimeMs }),
   };

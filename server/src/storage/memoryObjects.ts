@@ -2,7 +2,7 @@ import { Readable } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
 
 import { type LinkSigning, localObjects } from './localObjects';
-import type { ObjectStore } from './objectStore';
+import { type ObjectStore, PIECE_MARK, storedPiece } from './objectStore';
 
 /** Objects that last as long as the process, for the demo and tests. */
 export function createMemoryObjects(signing: LinkSigning): ObjectStore {
@@ -13,9 +13,13 @@ export function createMemoryObjects(signing: LinkSigning): ObjectStore {
         objects.set(key, { content: await buffer(content), storedAt: signing.clock.now() });
       },
       size: async (key) => objects.get(key)?.content.length ?? null,
-      async read(key) {
+      piecesOf: async (key) =>
+        [...objects]
+          .filter(([name]) => name.startsWith(key + PIECE_MARK))
+          .map(([name, { content }]) => storedPiece(name, content.length)),
+      async read(key, { offset, bytes } = { offset: 0, bytes: Infinity }) {
         const object = objects.get(key);
-        return object ? Readable.from(object.content) : null;
+        return object ? Readable.from(object.content.subarray(offset, offset + bytes)) : null;
       },
       remove: async (keys) => keys.forEach((key) => objects.delete(key)),
       async *list() {

@@ -3,6 +3,7 @@ import type { Readable } from 'node:stream';
 
 import type { FastifyPluginAsync } from 'fastify';
 
+import type { ByteRange } from '@/domain/api/media';
 import { Refusal } from '@/domain/refusals';
 
 /** What an object must be. `sha256` is base64. */
@@ -17,17 +18,24 @@ export interface ListedObject {
   storedAt: number;
 }
 
+export interface UploadLink {
+  url: string;
+  headers: Record<string, string>;
+}
+
 /** Ciphertext, one object for each segment. A store out of reach refuses with `unavailable`. */
 export interface ObjectStore {
   /** Only these very bytes can become the object, however often the URL is used. */
-  uploadUrl(
-    key: string,
-    facts: ObjectFacts,
-  ): Promise<{ url: string; headers: Record<string, string> }>;
+  uploadUrl(key: string, facts: ObjectFacts): Promise<UploadLink>;
+  /** Takes any bytes of that length, and keeps them under `pieceKey` until they are joined. */
+  pieceUrl(key: string, piece: ByteRange): Promise<UploadLink>;
+  piecesOf(key: string): Promise<ByteRange[]>;
   downloadUrl(key: string): Promise<string>;
   /** Null until the right bytes have arrived. With S3, the first call after that reads them. */
   size(key: string): Promise<number | null>;
   read(key: string): Promise<Readable | null>;
+  /** For bytes that the server has checked. */
+  write(key: string, content: Buffer): Promise<void>;
   /** Keys that name nothing are passed over. */
   remove(keys: string[]): Promise<void>;
   list(): AsyncIterable<ListedObject>;
@@ -44,10 +52,18 @@ export function objectKey(uuid: string, segment: number, sha256: string): string
   return [uuid, segment, Buffer.from(sha256, 'base64').toString('hex')].join('.');
 }
 
+export const PIECE_MARK = '.piece-';
+
+export const pieceKey = (key: string, offset: number): string => key + PIECE_MARK + offset;
+
+export function storedPiece(key: string, bytes: number): ByteRange {
+  return { offset: Number(key.split(PIECE_MARK)[1]), bytes };
+}
+
 /** Passes the content on, and throws before it ends unless it is exactly what `facts` say. */
 export async function* checkedContent(
   content: AsyncIterable<Uint8Array>,
-  facts: ObjectFacts,
+  facts: { bytes: number; sha256?: string },
 ): AsyncIterable<Uint8Array> {
   const hash = createHash('sha256');
   let received = 0;
@@ -57,7 +73,7 @@ export async function* checkedContent(
     hash.update(chunk);
     yield chunk;
   }
-  if (received < facts.bytes || hash.digest('base64') !== facts.sha256) {
+  if (received < facts.bytes || (facts.sha256 && hash.digest('base64') !== facts.sha256)) {
     throw new Refusal('upload_corrupt');
   }
 }

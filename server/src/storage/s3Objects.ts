@@ -5,6 +5,7 @@ import {
   DeleteObjectCommand,
   GetObjectCommand,
   HeadObjectCommand,
+  ListObjectsV2Command,
   paginateListObjectsV2,
   PutObjectCommand,
 } from '@aws-sdk/client-s3';
@@ -15,7 +16,15 @@ import { LIMITS } from '@/domain/limits';
 import { SECOND } from '@/domain/time';
 
 import type { S3Settings } from '../settings';
-import { CIPHERTEXT_TYPE, OBJECT_KEY, type ObjectStore } from './objectStore';
+import {
+  CIPHERTEXT_TYPE,
+  OBJECT_KEY,
+  type ObjectStore,
+  PIECE_MARK,
+  pieceKey,
+  storedPiece,
+  type UploadLink,
+} from './objectStore';
 import { clientFor, connectToBucket, nullIfMissing, refuseAsUnavailable } from './s3Client';
 
 const PARALLEL_REMOVALS = 16;
@@ -35,7 +44,7 @@ export async function openS3Objects(settings: S3Settings): Promise<ObjectStore> 
   const Bucket = settings.bucket;
   const client = await connectToBucket(settings);
   const signer = clientFor(settings.publicEndpoint, settings);
-  const inTurn = pLimit(PARALLEL_ADOPTIONS);
+  const adoptionSlot = pLimit(PARALLEL_ADOPTIONS);
   const lookups = new Map<string, Promise<number | null>>();
 
   function storedSize(Key: string): Promise<number | null> {
@@ -48,23 +57,36 @@ export async function openS3Objects(settings: S3Settings): Promise<ObjectStore> 
     await client.send(new DeleteObjectCommand({ Bucket, Key })).catch(nullIfMissing);
   }
 
+  async function write(Key: string, Body: Uint8Array): Promise<void> {
+    await client.send(new PutObjectCommand({ Bucket, Key, Body, ContentMD5: digest('md5', Body) }));
+  }
+
+  async function uploadLink(upload: PutObjectCommand, signedHeaders = {}): Promise<UploadLink> {
+    const url = await getSignedUrl(signer, upload, {
+      expiresIn: LIMITS.uploadUrlLifetimeMs / SECOND,
+      signableHeaders: new Set(['content-length']),
+      unhoistableHeaders: new Set(Object.keys(signedHeaders)),
+    });
+    return { url, headers: { 'content-type': CIPHERTEXT_TYPE, ...signedHeaders } };
+  }
+
   async function adopt(Key: string): Promise<void> {
     const staged = await client.send(new GetObjectCommand({ Bucket, Key: stagedKey(Key) }));
     const Body = await staged.Body?.transformToByteArray();
     if (!Body || digest('sha256', Body) !== staged.Metadata?.sha256) return;
-    await client.send(new PutObjectCommand({ Bucket, Key, Body, ContentMD5: digest('md5', Body) }));
+    await write(Key, Body);
     await removeOne(stagedKey(Key));
   }
 
   async function lookUp(key: string): Promise<number | null> {
     const size = await storedSize(key);
     if (size !== null) return size;
-    await inTurn(() => adopt(key)).catch(nullIfMissing);
+    await adoptionSlot(() => adopt(key)).catch(nullIfMissing);
     return storedSize(key);
   }
 
   return {
-    async uploadUrl(key, { bytes, sha256 }) {
+    uploadUrl(key, { bytes, sha256 }) {
       const signedHeaders = { 'x-amz-checksum-sha256': sha256, 'x-amz-meta-sha256': sha256 };
       const upload = new PutObjectCommand({
         Bucket,
@@ -73,13 +95,20 @@ export async function openS3Objects(settings: S3Settings): Promise<ObjectStore> 
         ChecksumSHA256: sha256,
         Metadata: { sha256 },
       });
-      const url = await getSignedUrl(signer, upload, {
-        expiresIn: LIMITS.uploadUrlLifetimeMs / SECOND,
-        signableHeaders: new Set(['content-length']),
-        unhoistableHeaders: new Set(Object.keys(signedHeaders)),
-      });
-      return { url, headers: { 'content-type': CIPHERTEXT_TYPE, ...signedHeaders } };
+      return uploadLink(upload, signedHeaders);
     },
+    // Not a multipart upload, whose parts must be 5 MiB or more.
+    pieceUrl: (key, { offset, bytes }) =>
+      uploadLink(
+        new PutObjectCommand({ Bucket, Key: pieceKey(key, offset), ContentLength: bytes }),
+      ),
+    // A segment has at most 256 pieces, and a page 1,000 keys.
+    async piecesOf(key) {
+      const listing = new ListObjectsV2Command({ Bucket, Prefix: key + PIECE_MARK });
+      const { Contents = [] } = await client.send(listing).catch(refuseAsUnavailable);
+      return Contents.map(({ Key = '', Size = 0 }) => storedPiece(Key, Size));
+    },
+    write: (key, content) => write(key, content).catch(refuseAsUnavailable),
     downloadUrl(Key) {
       const download = new GetObjectCommand({ Bucket, Key, ResponseCacheControl: 'no-store' });
       return getSignedUrl(signer, download, { expiresIn: LIMITS.downloadUrlLifetimeMs / SECOND });
@@ -94,7 +123,8 @@ export async function openS3Objects(settings: S3Settings): Promise<ObjectStore> 
         .send(new GetObjectCommand({ Bucket, Key }))
         .then(({ Body }) => Body as Readable, nullIfMissing),
     async remove(keys) {
-      await pLimit(PARALLEL_REMOVALS).map([...keys, ...keys.map(stagedKey)], removeOne);
+      const staged = keys.filter((key) => !key.includes(PIECE_MARK)).map(stagedKey);
+      await pLimit(PARALLEL_REMOVALS).map([...keys, ...staged], removeOne);
     },
     // Staged objects are listed too. Nothing refers to them, so in time they go as orphans.
     async *list() {

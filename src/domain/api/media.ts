@@ -17,7 +17,10 @@ export const declaredMedia = mediaObject.extend({
 });
 export type DeclaredMedia = z.infer<typeof declaredMedia>;
 
-const segmentAddress = z.object({ mediaId: id, segment: count.max(MAX_SEGMENTS) });
+export const byteRange = z.object({ offset: count, bytes: count.min(1) });
+export type ByteRange = z.infer<typeof byteRange>;
+
+export const segmentAddress = z.object({ mediaId: id, segment: count.max(MAX_SEGMENTS) });
 
 /** Where to PUT one segment. Like download URLs, `url` is absolute or starts at the server's root. */
 export const uploadTarget = segmentAddress.extend({
@@ -30,14 +33,6 @@ export type UploadTarget = z.infer<typeof uploadTarget>;
 const download = z.object({ mediaId: id, urls: z.array(z.string()) });
 
 export const mediaRoutes = {
-  getUploadUrl: {
-    method: 'POST',
-    path: '/media/upload-url',
-    summary: 'Get a fresh upload URL for one segment of a draft',
-    isRepeatable: true,
-    body: segmentAddress,
-    response: uploadTarget,
-  },
   getDownloadUrl: {
     method: 'GET',
     path: '/media/:id/download-url',

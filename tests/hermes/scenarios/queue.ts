@@ -33,15 +33,28 @@ function scriptedServer() {
       return { ...answer(null), status, arrayBuffer: async () => null };
     }
     const missingOf = ({ media }) => media.filter((part) => !received.has(part.segmentHashes[0]));
+    const progressOf = (id) => ({
+      hasArrived: arrived.has(id),
+      isCommitted: committed.some((memory) => memory.id === id),
+      isWaiting: false,
+    });
     if (pathname === '/memories') {
       const draft = JSON.parse(body);
       drafts.set(draft.id, draft);
-      const target = ({ id }) => ({ mediaId: id, segment: 0, url: '/objects', headers: {} });
-      return answer({ isCommitted: false, uploads: missingOf(draft).map(target) });
+      const target = ({ id, bytes }) => ({
+        mediaId: id,
+        segment: 0,
+        url: '/objects',
+        headers: {},
+        missing: [{ offset: 0, bytes }],
+      });
+      return answer({ ...progressOf(draft.id), uploads: missingOf(draft).map(target) });
     }
-    const [, id] = pathname.match(/^\/memories\/(.+)\/commit$/);
-    committed.push({ id, missing: missingOf(drafts.get(id)).length });
-    return answer({});
+    const [, id] = pathname.match(/^\/memories\/([^/]+).*\/commit$/);
+    const missing = missingOf(drafts.get(id)).length;
+    arrived.add(id);
+    if (missing === 0 || !pathname.includes('small-copy')) committed.push({ id, missing });
+    return answer(progressOf(id));
   }
   return { fetch, committed };
 }
