@@ -144,6 +144,8 @@ interface MemoriesTable {
   upload_id: Generated<string>;
   media_digest: string;
   media_bytes: number;
+  /** The small copy has arrived, and the original has not. */
+  awaits_original: Generated<boolean>;
   created_at: Date;
   /** When it was added or last edited; for a draft, when its upload was last active. */
   submitted_at: Date;

@@ -10,6 +10,7 @@ import { DAY } from '@/domain/time';
 
 import type { Context } from '../context';
 import { pageBySequence, type PageRequest } from '../http/paging';
+import { OUTSTANDING_ORIGINALS } from '../memories/originals';
 import { IS_PENDING, isCommittedVia } from '../memories/visibility';
 import { found, personAt } from '../queries';
 import type { Row, Tables } from '../tables';
@@ -30,6 +31,7 @@ interface CapsuleRow extends Row<'capsules'> {
   people: Pick<Counts, 'members' | 'owners' | 'requests' | 'waitingMemories'>;
   tallies: Tally[] | null;
   uploads: (MemoryFacts & { count: number })[] | null;
+  originals: CapsuleRow['uploads'];
   first_fade_at: Date | null;
   first_own_fade_at: Date | null;
 }
@@ -85,6 +87,7 @@ function capsulesOf({ db, clock }: Context, userId: string): CapsuleQuery {
           group by 1, 2, 3
         ) sort
       )`.as('uploads'),
+      OUTSTANDING_ORIGINALS.as('originals'),
       sql`(
         select fade_at from memories where capsule_id = capsules.id and ${IS_PENDING}
         order by fade_at limit 1
@@ -111,13 +114,16 @@ function countsOf(row: CapsuleRow): Counts {
   }
   const isOwner = row.role === 'owner';
   const uploads = isOwner && row.state === 'collecting' ? (row.uploads ?? []) : [];
+  const accounted = (sorts: typeof uploads): number =>
+    sorts.reduce((sum, sort) => sum + (isAccountedTo(row, sort) ? sort.count : 0), 0);
   return {
     ...row.people,
     byReview,
     approvedByKind,
     requests: isOwner ? row.people.requests : 0,
     waitingMemories: isOwner ? row.people.waitingMemories : 0,
-    uploading: uploads.reduce((sum, sort) => sum + (isAccountedTo(row, sort) ? sort.count : 0), 0),
+    uploading: accounted(uploads),
+    outstandingOriginals: accounted(row.originals ?? []),
   };
 }
 

@@ -9,6 +9,7 @@ import { remindOfWaitingGuests } from '../joining/lastCall';
 import {
   clearAbandonedUploads,
   clearOldAttempts,
+  commitLandedOriginals,
   findOrphanedObjects,
   removeQueuedObjects,
 } from './housekeeping';
@@ -25,6 +26,7 @@ const SCHEDULE: [Job, everyMs: number][] = [
   [remindOfWaitingGuests, MINUTE],
   [clearAbandonedUploads, HOUR],
   [clearOldAttempts, HOUR],
+  [commitLandedOriginals, DAY],
   [findOrphanedObjects, DAY],
   [removeQueuedObjects, 5 * SECOND],
 ];

@@ -13,6 +13,7 @@ import { type PageRequest, readCursor, toPage } from '../http/paging';
 import { WAITING_KEY_WRAPS } from '../joining/waitingMemories';
 import { hiddenLimit, isAmong, personAt } from '../queries';
 import type { Row, Sql, Tables } from '../tables';
+import { PART_HAS_ARRIVED } from './originals';
 import { isCommittedVia, isInScope, type MemoryIndex } from './visibility';
 
 export interface Reader {
@@ -68,7 +69,7 @@ function memoriesInScope(
       (access.role === 'owner' ? personAt('memories.decided_by') : sql`null`).as('decider'),
       sql`(
         select json_agg(json_build_object('id', id, 'part', part, 'bytes', bytes))
-        from media where memory_id = memories.id
+        from media where memory_id = memories.id and ${PART_HAS_ARRIVED}
       )`.as('media'),
     ])
     .where('capsule_id', '=', capsuleId)

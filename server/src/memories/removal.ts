@@ -12,6 +12,7 @@ const EMPTIED = {
   surprise_key_wrap: null,
   media_digest: '',
   media_bytes: 0,
+  awaits_original: false,
 };
 
 /** A trigger queues the objects for removal, in the same transaction. */

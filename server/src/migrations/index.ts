@@ -5,9 +5,10 @@ import type { Sql } from '../tables';
 import { initialTables } from './001-initial-tables';
 import { bookkeepingTriggers } from './002-bookkeeping-triggers';
 import { joining } from './004-joining';
+import { outstandingOriginals } from './005-outstanding-originals';
 
 /** Forward only: add to the end, and never change one that has been released. */
-const MIGRATIONS: string[][] = [initialTables, bookkeepingTriggers, joining];
+const MIGRATIONS: string[][] = [initialTables, bookkeepingTriggers, joining, outstandingOriginals];
 const MIGRATION_LOCK = 7_142_001;
 
 export const SCHEMA_VERSION = MIGRATIONS.length;

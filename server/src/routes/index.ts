@@ -12,6 +12,7 @@ import { mediaHandlers } from './media';
 import { membershipHandlers } from './memberships';
 import { memoryHandlers } from './memories';
 import { noticeHandlers } from './notices';
+import { uploadHandlers } from './uploads';
 
 /** A contract without a handler does not compile. */
 export const handlers: Handlers<Routes> = {
@@ -25,6 +26,7 @@ export const handlers: Handlers<Routes> = {
   ...invitationHandlers,
   ...joiningHandlers,
   ...blockHandlers,
+  ...uploadHandlers,
   ...memoryHandlers,
   ...mediaHandlers,
   ...noticeHandlers,

@@ -10,7 +10,7 @@ import { decide } from '../memories/decisions';
 import { listMemories, readMemories } from '../memories/memoryView';
 import { requireRoom } from '../memories/quota';
 import { deleteMemories } from '../memories/removal';
-import { commitMemory, draftMemory, findMemory, submission } from '../memories/uploads';
+import { findMemory, submission } from '../memories/uploads';
 import { factsFor } from '../memories/visibility';
 import { found } from '../queries';
 import type { Row } from '../tables';
@@ -31,13 +31,6 @@ async function readBack(change: CapsuleChange, userId: string, id: string): Prom
 }
 
 export const memoryHandlers: Handlers<typeof memoryRoutes> = {
-  draftMemory: (context, { userId, body }) => draftMemory(context, userId, body),
-
-  async commitMemory(context, { userId, params }) {
-    await commitMemory(context, userId, params.id);
-    return {};
-  },
-
   async listMemories(context, { userId, params, query }) {
     const access = await readAccess(context, params.id, userId);
     return listMemories(context.db, { capsuleId: params.id, userId, access }, query);

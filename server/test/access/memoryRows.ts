@@ -90,6 +90,7 @@ export const MEMORY_ACCESS = {
     input: ({ memories }) => ({ body: { mediaId: memories.draft.mediaId, segment: 0 } }),
     ...UNTIL_SEALED,
   },
+  commitSmallCopy: { ...changeOf('draft'), ...UNTIL_SEALED },
   commitMemory: [
     { ...changeOf('draft'), ...UNTIL_SEALED },
     { ...changeOf('formerMembers'), always: { removed: 'ok' } },

@@ -11,6 +11,7 @@ import { afterAll, beforeAll, describe, expect, test } from 'vitest';
 import { LIMITS } from '@/domain/limits';
 
 import { startTestServer, type TestServer } from '../../../tests/support/server';
+import { missingRanges } from '../../src/storage/objectPieces';
 import { objectKey } from '../../src/storage/objectStore';
 import { sha256 } from '../support/caller';
 
@@ -77,6 +78,32 @@ describe.for([
     await objects.remove([key, randomUUID()]);
     expect([await objects.size(key), await objects.read(key)]).toEqual([null, null]);
     expect(await listedKeys()).not.toContain(key);
+  });
+
+  test('pieces become the object, and a range of it can be downloaded', async () => {
+    const { objects } = server;
+    const { key, content, put } = await newObject();
+    const missing = () => missingRanges(objects, key, { bytes: 100_000, sha256: sha256(content) });
+    const [first, last] = [
+      { offset: 0, bytes: 65_536 },
+      { offset: 65_536, bytes: 34_464 },
+    ];
+    await put(content.subarray(last.offset), (await objects.pieceUrl(key, last)).url);
+    expect(await missing()).toEqual([first]);
+    await put(content.subarray(0, first.bytes), (await objects.pieceUrl(key, first)).url);
+    expect(await missing()).toEqual([]);
+    expect((await listedKeys()).filter((name) => name.startsWith(key))).toEqual([key]);
+
+    const url = new URL(await objects.downloadUrl(key), server.url);
+    for (const [range, from, to] of [
+      ['10-19', 10, 20],
+      ['99990-', 99_990],
+      ['99990-200000', 99_990],
+    ]) {
+      const served = await fetch(url, { headers: { range: `bytes=${range}` } });
+      expect(served.status).toBe(206);
+      expect(Buffer.from(await served.arrayBuffer())).toEqual(content.subarray(from, to));
+    }
   });
 
   test('wrong bytes never become the object, before or after the right ones', async () => {

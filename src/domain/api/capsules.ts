@@ -26,6 +26,8 @@ const capsuleCounts = z.object({
   approvedByKind: z.record(z.enum(MEMORY_KINDS), count),
   /** Drafts whose upload was active in the last day. Owners only; otherwise 0. */
   uploading: count,
+  /** Memories, other than those left out, of which only the small copy has arrived. */
+  outstandingOriginals: count.default(0),
   /** Join requests waiting. Owners only; otherwise 0. */
   requests: count,
   /** What those guests have sent ahead. Owners only; otherwise 0. */

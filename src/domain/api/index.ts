@@ -9,6 +9,7 @@ import { memoryRoutes } from './memories';
 import { noticeRoutes } from './notices';
 import { peopleRoutes } from './people';
 import type { Route } from './route';
+import { uploadRoutes } from './uploads';
 
 export const routes = {
   health: {
@@ -23,6 +24,7 @@ export const routes = {
   ...peopleRoutes,
   ...invitationRoutes,
   ...joiningRoutes,
+  ...uploadRoutes,
   ...memoryRoutes,
   ...mediaRoutes,
   ...noticeRoutes,

@@ -13,7 +13,7 @@ import {
   smallCiphertext,
 } from '../model';
 import { REFUSAL_CODES } from '../refusals';
-import { declaredMedia, mediaObject, uploadTarget } from './media';
+import { declaredMedia, mediaObject } from './media';
 import { byId, done, pageOf, pageQuery, type Route } from './route';
 
 const encMeta = base64UpTo(LIMITS.detailsBytes);
@@ -83,22 +83,6 @@ export const memoryFilter = z.object({
 export type MemoryFilter = z.input<typeof memoryFilter>;
 
 export const memoryRoutes = {
-  draftMemory: {
-    method: 'POST',
-    path: '/memories',
-    summary: 'Start or resume an add: says which segments are still missing',
-    isRepeatable: true,
-    body: memoryUpload,
-    response: z.object({ isCommitted: z.boolean(), uploads: z.array(uploadTarget) }),
-  },
-  commitMemory: {
-    method: 'POST',
-    path: '/memories/:id/commit',
-    summary: 'Finish an add; once it has succeeded it keeps succeeding, even after sealing',
-    isRepeatable: true,
-    params: byId,
-    response: done,
-  },
   listMemories: {
     method: 'GET',
     path: '/capsules/:id/memories',
