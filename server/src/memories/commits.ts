@@ -1,11 +1,11 @@
 import type { UploadProgress } from '@/domain/api/uploads';
-import { Refusal, refuseIf } from '@/domain/refusals';
+import { Refusal } from '@/domain/refusals';
 import { splitCopies } from '@/domain/rules/copies';
-import { whyNotAdd } from '@/domain/rules/memory';
 
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import { changeCapsule } from '../capsules/locking';
 import type { Context } from '../context';
+import { holdForAdmission, requireMayAdd } from '../joining/waitingMemories';
 import { found } from '../queries';
 import type { Row } from '../tables';
 import { memoryEvent } from './activity';
@@ -70,13 +70,16 @@ export async function commitUpload(
     if (memory.author_id !== userId) throw new Refusal('not_found');
     const progress = progressOf(memory);
     if (progress[goal]) return progress;
-    if (!progress.hasArrived) refuseIf(whyNotAdd(change.accessOf(userId), memory.is_surprise));
+    const request =
+      !progress.hasArrived && (await requireMayAdd(change, userId, memory.is_surprise));
     // If it was started afresh since the check, the objects that were checked are no longer its own.
     if (missing.length > 0 || memory.upload_id !== checked.upload_id) {
       throw new Refusal('upload_incomplete');
     }
-    return progress.hasArrived
-      ? takeOriginal(change, memory)
-      : addToCapsule(change, memory, goal === 'hasArrived' && original.length > 0);
+    if (progress.hasArrived) return takeOriginal(change, memory);
+    const awaits_original = goal === 'hasArrived' && original.length > 0;
+    if (!request) return addToCapsule(change, memory, awaits_original);
+    await holdForAdmission(change, id);
+    return update(change, { ...memory, phase: 'waiting' }, { awaits_original });
   });
 }

@@ -5,19 +5,14 @@ import type { Insertable } from 'kysely';
 import type { MemoryUpload } from '@/domain/api/memories';
 import type { MissingSegment, UploadProgress } from '@/domain/api/uploads';
 import { Refusal, refuseIf } from '@/domain/refusals';
-import {
-  fadeTime,
-  reviewOnArrival,
-  segmentLength,
-  whyNotAdd,
-  whyNotTheseMedia,
-} from '@/domain/rules/memory';
+import { fadeTime, reviewOnArrival, segmentLength, whyNotTheseMedia } from '@/domain/rules/memory';
 import { gapsBetween } from '@/domain/rules/pieces';
 
 import { digest } from '../accounts/hashes';
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import { changeCapsule } from '../capsules/locking';
 import type { Context } from '../context';
+import { requireMayAdd, requireWaitingRoom } from '../joining/waitingMemories';
 import { objectKey } from '../storage/objectStore';
 import type { Row, Sql, Tables } from '../tables';
 import { requireRoom } from './quota';
@@ -33,7 +28,8 @@ export function findMemory(db: Sql, id: string): Promise<Memory | undefined> {
 export function progressOf(memory: Pick<Memory, 'phase' | 'awaits_original'>): UploadProgress {
   if (memory.phase === 'deleted') throw new Refusal('memory_deleted');
   const hasArrived = memory.phase !== 'draft';
-  return { hasArrived, isCommitted: hasArrived && !memory.awaits_original };
+  const isCommitted = hasArrived && !memory.awaits_original;
+  return { hasArrived, isCommitted, isWaiting: memory.phase === 'waiting' };
 }
 
 async function segmentsOf(db: Sql, id: string): Promise<Segment[]> {
@@ -108,7 +104,7 @@ async function storeUpload(
     const segments = progress.isCommitted ? [] : await segmentsOf(db, upload.id);
     return { is: 'resumed', progress, segments: segments.filter(({ part }) => part === 'full') };
   }
-  refuseIf(whyNotAdd(change.accessOf(userId), upload.isSurprise));
+  const request = await requireMayAdd(change, userId, upload.isSurprise);
   if (earlier && (!isOwn || earlier.phase !== 'draft')) throw new Refusal('id_taken');
   if (earlier && !isHere) return { is: 'elsewhere', capsuleId: earlier.capsule_id };
 
@@ -125,6 +121,9 @@ async function storeUpload(
   };
   const sizeOf = (memory: typeof content): number => memory.media_bytes + memory.enc_meta.length;
   requireRoom(context, change, sizeOf(content) - (earlier ? sizeOf(earlier) : 0));
+  if (request) {
+    await requireWaitingRoom(context, change, request, { id: upload.id, bytes: sizeOf(content) });
+  }
 
   if (earlier?.media_digest === content.media_digest) {
     const { segments } = await db

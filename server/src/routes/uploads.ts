@@ -1,10 +1,10 @@
 import type { uploadRoutes } from '@/domain/api/uploads';
 import { refuseIf } from '@/domain/refusals';
-import { whyNotAdd } from '@/domain/rules/memory';
 import { whyNotThisPiece } from '@/domain/rules/pieces';
 
 import { changeCapsule } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
+import { requireMayAdd } from '../joining/waitingMemories';
 import { commitUpload } from '../memories/commits';
 import { PART_HAS_ARRIVED } from '../memories/originals';
 import { uploadTargetOf } from '../memories/segments';
@@ -30,7 +30,7 @@ export const uploadHandlers: Handlers<typeof uploadRoutes> = {
     if (body.piece) refuseIf(whyNotThisPiece(segment.bytes, body.piece));
     if (segment.phase === 'draft') {
       await changeCapsule(context, segment.capsule_id, async (change) => {
-        refuseIf(whyNotAdd(change.accessOf(userId), segment.is_surprise));
+        await requireMayAdd(change, userId, segment.is_surprise);
         await change.db
           .updateTable('memories')
           .set({ submitted_at: change.now })

@@ -9,6 +9,8 @@ const uploadProgress = z.object({
   hasArrived: z.boolean(),
   /** Every part is in. */
   isCommitted: z.boolean(),
+  /** Its author waits for an owner. If they are declined the server drops it. */
+  isWaiting: z.boolean(),
 });
 export type UploadProgress = z.infer<typeof uploadProgress>;
 

@@ -15,6 +15,7 @@ function scriptedServer() {
   const drafts = new Map();
   const tried = new Set();
   const received = new Set();
+  const arrived = new Set();
   const committed = [];
 
   async function fetch(url, { method, body, signal }) {
