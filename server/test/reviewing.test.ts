@@ -98,6 +98,44 @@ describe('decisions', () => {
   });
 });
 
+test('sealing names the counts that its owner saw, which leave out a surprise of the other', async () => {
+  const { id, owner, coOwner, contributor } = await family(server);
+  const letter = await addMemory(contributor, id, LETTER);
+  await addMemory(coOwner, id, { isSurprise: true });
+  await review(owner, letter, 'approved');
+  const seal = { ...byId(id), query: { approved: 1, left_out: 0, faded: 0 } };
+
+  await review(coOwner, letter, 'left_out', 'approved');
+  expect(await owner.attempt('sealCapsule', seal)).toBe('counts_changed');
+  await review(coOwner, letter, 'approved', 'left_out');
+  expect(await owner.attempt('sealCapsule', seal)).toBe('ok');
+});
+
+test('erasing frees the room of what was left out, and of nothing else', async () => {
+  const { id, owner, coOwner, contributor } = await family(server);
+  const faded = await addMemory(contributor, id);
+  server.clock.advance(31 * DAY);
+  const [leftOut, approved] = [await addMemory(contributor, id), await addMemory(contributor, id)];
+  const surprise = await addMemory(coOwner, id, { isSurprise: true });
+  await review(owner, leftOut, 'left_out');
+  await review(owner, approved, 'approved');
+  await review(coOwner, surprise, 'left_out', 'approved');
+  const capsule = server.database.sql
+    .selectFrom('capsules')
+    .select('used_bytes')
+    .where('id', '=', id);
+  const before = await capsule.executeTakeFirstOrThrow();
+
+  const memoryIds = [faded, leftOut, approved, surprise].map((memory) => memory.id);
+  await owner.call('eraseLeftOut', { ...byId(id), body: { memoryIds } });
+  const kept = (await memoriesOf(coOwner, id)).map((memory) => memory.id);
+  expect(kept.toSorted()).toEqual(memoryIds.toSpliced(1, 1).toSorted());
+  const freed = before.used_bytes - (await capsule.executeTakeFirstOrThrow()).used_bytes;
+  expect(freed).toBeGreaterThan(leftOut.content.length);
+  const edit = { ...byId(leftOut.id), body: { seenRevision: 1, encMeta: ciphertext() } };
+  expect(await contributor.attempt('editMemory', edit)).toBe('memory_deleted');
+});
+
 describe('fading', () => {
   test('a pending memory has faded as soon as it is read, and can still be approved', async () => {
     const { id, owner, contributor } = await family(server);
@@ -147,6 +185,52 @@ describe('fading', () => {
     const reminder = { capsuleId: id, memoryCount: 4, dueAt: firstFadeAt };
     expect(await noticesOf(coOwner, 'fading_soon')).toMatchObject([reminder, reminder]);
     expect(await noticesOf(contributor, 'fading_soon')).toEqual([]);
+  });
+
+  test('a memory added or edited in the quiet time before the opening gets a last call', async () => {
+    const { id, owner, contributor } = await family(server, 5 * HOUR);
+    const toldAfter = async (ms: number) => {
+      server.clock.advance(ms);
+      await server.runJobs();
+      return (await noticesOf(owner, 'fading_soon')).map(({ memoryCount }) => memoryCount);
+    };
+    const first = await addMemory(contributor, id, LETTER);
+    expect(await toldAfter(0)).toEqual([1]);
+    await review(owner, first, 'approved');
+
+    await addMemory(contributor, id, LETTER);
+    expect(await toldAfter(2 * HOUR)).toEqual([1]);
+    expect(await toldAfter(HOUR)).toEqual([1, 1]);
+    expect(await toldAfter(HOUR + MINUTE)).toEqual([1, 1]);
+
+    const body = { seenRevision: 1, encMeta: ciphertext() };
+    await contributor.call('editMemory', { ...byId(first.id), body });
+    expect(await toldAfter(MINUTE)).toEqual([1, 1, 2]);
+  });
+
+  test('faded memories are counted apart until decided, and owners are called before the purge', async () => {
+    const { id, owner, coOwner, contributor } = await family(server, 400 * DAY);
+    const letters = [];
+    for (const author of [contributor, contributor, coOwner])
+      letters.push(await addMemory(author, id, LETTER));
+    const fadedFor = async (who) => (await who.call('getCapsule', byId(id))).counts.faded;
+    server.clock.advance(365 * DAY);
+    await server.runJobs();
+    expect([await fadedFor(owner), await fadedFor(contributor)]).toEqual([3, 2]);
+    expect(await noticesOf(owner, 'faded_unseen')).toEqual([]);
+
+    const decided = await review(owner, letters[0], 'left_out', 'faded');
+    expect(decided).toMatchObject({ hasFaded: false, decidedBy: { id: owner.id } });
+    await expect(review(coOwner, letters[0], 'approved', 'faded')).rejects.toThrow(
+      'already_decided',
+    );
+    await contributor.call('deleteMemory', byId(letters[1].id));
+    expect([await fadedFor(owner), await fadedFor(contributor)]).toEqual([1, 0]);
+
+    server.clock.advance(33 * DAY);
+    await Promise.all([server.runJobs(), server.runJobs()]);
+    expect(await noticesOf(owner, 'faded_unseen')).toMatchObject([{ memoryCount: 1 }]);
+    expect(await noticesOf(contributor, 'faded_unseen')).toEqual([]);
   });
 
   test('in the last week, a stream of new memories brings one reminder a day', async () => {

@@ -1,12 +1,16 @@
 import { describe, expect, test } from 'vitest';
 
-import { groupDuplicates, keepOne } from '@/services/review/duplicates';
+import { DAY } from '@/domain/time';
+import { readPastRun, wholeEntries } from '@/services/capsule/timeline';
+import { BurstFinder, keepOnly, suggestedIds } from '@/services/review/burstChoice';
 import { movesTo } from '@/services/review/moves';
 
 import { photoOf, sampleLetter, seededBytes } from '../../tools/support/sampleMemories';
+import { backfill } from '../support/wedding';
 import { type couple, holdNext, recordRequests, until } from './support';
 
 const reviewsOf = (memories) => memories.map((memory) => memory?.review);
+const keepSuggested = (burst) => keepOnly(burst, suggestedIds(burst));
 const changesIn = ({ conflicts }) => conflicts.map(({ change }) => change);
 
 export function decisionCases(setting: ReturnType<typeof couple>) {
@@ -137,6 +141,110 @@ export function decisionCases(setting: ReturnType<typeof couple>) {
       expect(await onServer(capsuleId, ids)).toEqual(['pending', 'pending']);
     });
 
+    test('touch nothing that was not shown, and approve nothing that failed to play', async () => {
+      const { capsuleId, ids } = await capsuleWith(3);
+      const { reviewDecisions, cache, seen } = await sitDown(cast.ada, capsuleId);
+      const [, broken] = seen(ids.slice(0, 2));
+      reviewDecisions.shown.note(broken, 'large', 'failed');
+
+      const all = cache.lists.pending.state.memories;
+      const outcome = await reviewDecisions.decide(movesTo('approved', all)).outcome;
+      expect(changesIn(outcome)).toEqual([{ kind: 'unseen' }, { kind: 'unseen' }]);
+      await reviewDecisions.decide(movesTo('left_out', all.slice(1))).outcome;
+      expect(await onServer(capsuleId, ids)).toEqual(['approved', 'left_out', 'pending']);
+    });
+
+    test('are undone to exactly what was there, and leave no trace in Activity', async () => {
+      const { ada, bo, guest, world } = cast;
+      const { capsuleId, ids } = await capsuleWith(2);
+      await bo.decide(capsuleId, [ids[1]], 'approved');
+      world.server.clock.advance(31 * DAY);
+      const { reviewDecisions, seen } = await sitDown(ada, capsuleId);
+      const activity = () =>
+        guest.client.api.call('listActivity', { params: { id: capsuleId }, query: {} });
+      const before = [await bo.memories(capsuleId), await activity()];
+      const wasThere = [
+        { hasFaded: true, decidedBy: null },
+        { review: 'approved', decidedBy: { id: bo.id } },
+      ];
+      expect(seen(ids)).toMatchObject(wasThere);
+
+      reviewDecisions.decide(movesTo('left_out', seen(ids)));
+      await reviewDecisions.decide(movesTo('approved', seen(ids))).outcome;
+      reviewDecisions.undo();
+      const { outcome } = reviewDecisions.undo();
+      expect(seen(ids)).toMatchObject(wasThere);
+      expect((await outcome).conflicts).toEqual([]);
+      expect([await bo.memories(capsuleId), await activity()]).toEqual(before);
+    });
+
+    test('on 210 memories read as 210 in Activity', async () => {
+      const { ada, guest, world } = cast;
+      const { capsuleId } = await capsuleWith(0);
+      await backfill(world, [guest], capsuleId, 210);
+      await ada.decide(
+        capsuleId,
+        (await ada.memories(capsuleId)).map(({ id }) => id),
+        'approved',
+      );
+      const read = (cursor) =>
+        ada.client.api.call('listActivity', {
+          params: { id: capsuleId },
+          query: { cursor, limit: 200 },
+        });
+
+      expect(wholeEntries([await read(undefined)])).toEqual([]);
+      const [latest] = wholeEntries([await readPastRun(read)]);
+      expect(latest).toMatchObject({ happening: 'approved', count: 210 });
+    });
+
+    test('that wait on a dead link roll back together, and are counted until made again', async () => {
+      const { ada } = cast;
+      const { capsuleId, ids } = await capsuleWith(5);
+      const { reviewDecisions, seen } = await sitDown(ada, capsuleId);
+      const { unsaved } = reviewDecisions;
+      let tries = 0;
+      ada.device.fetch = async (url, init) => {
+        if (!String(url).includes('/reviews')) return fetch(url, init);
+        tries++;
+        throw new TypeError('Timed out');
+      };
+      const outcomes = ids.map(
+        (id) => reviewDecisions.decide(movesTo('approved', seen([id]))).outcome,
+      );
+      expect(unsaved.savingCount).toBe(5);
+
+      await Promise.allSettled(outcomes);
+      expect(tries).toBe(2);
+      expect(reviewsOf(seen(ids))).toEqual(Array(5).fill('pending'));
+      expect([unsaved.savingCount, unsaved.lostCount, reviewDecisions.lastStep]).toEqual([
+        0,
+        5,
+        undefined,
+      ]);
+
+      ada.device.fetch = fetch;
+      await until(() => expect(ada.client.api.isOnline).toBe(true));
+      await reviewDecisions.decide(movesTo('left_out', seen(ids.slice(3)))).outcome;
+      expect(unsaved.lostCount).toBe(3);
+    });
+
+    test('that were on their way at a restart are reported, unless they arrived', async () => {
+      const { ada } = cast;
+      const { capsuleId, ids } = await capsuleWith(3);
+      const { reviewDecisions, seen } = await sitDown(ada, capsuleId);
+      const reply = holdNext(ada, /reviews/, 'reply');
+      for (const id of ids) reviewDecisions.decide(movesTo('approved', seen([id])));
+      await reply.reached;
+
+      const { unsaved } = (await sitDown(ada, capsuleId)).reviewDecisions;
+      await unsaved.restore();
+      expect(unsaved.lostCount).toBe(2);
+      reply.release();
+      await reviewDecisions.whenSaved();
+      await until(() => expect(unsaved.lostCount).toBe(0));
+    });
+
     test('never approve what cannot be decrypted, but can leave it out', async () => {
       const { ada, guest } = cast;
       const { capsuleId, ids } = await capsuleWith(1);
@@ -145,7 +253,7 @@ export function decisionCases(setting: ReturnType<typeof couple>) {
       const { reviewDecisions, seen } = await sitDown(ada, capsuleId);
 
       const refused = await reviewDecisions.decide(movesTo('approved', seen(ids))).outcome;
-      expect(changesIn(refused)).toEqual([{ kind: 'unreadable' }]);
+      expect(changesIn(refused)).toEqual([{ kind: 'unseen' }]);
       await reviewDecisions.decide(movesTo('left_out', seen(ids))).outcome;
       expect((await ada.client.capsules.seal(capsuleId)).state).toBe('sealed');
     });
@@ -162,15 +270,17 @@ export function decisionCases(setting: ReturnType<typeof couple>) {
       await guest.add(capsuleId, photoOf(seededBytes('other', 3000)));
       const sitting = await sitDown(ada, capsuleId);
       const { pending, approved } = sitting.cache.lists;
-      const groups = () => groupDuplicates(pending.state.memories, approved.state.memories);
+      const finder = new BurstFinder();
+      const groups = () => finder.find([...pending.state.memories, ...approved.state.memories]);
+      sitting.seen(ids);
       return { ...sitting, capsuleId, ids, groups };
     }
 
     test('approves the chosen copy, leaves out the others, and is one undo', async () => {
       const { capsuleId, ids, reviewDecisions, groups } = await triplets();
-      expect(groups().map(({ copies }) => copies.map(({ id }) => id))).toEqual([ids]);
+      expect(groups().map(({ shots }) => shots.map(({ id }) => id))).toEqual([ids]);
 
-      await reviewDecisions.decide(keepOne(groups()[0], ids[1])).outcome;
+      await reviewDecisions.decide(keepOnly(groups()[0], [ids[1]])).outcome;
       expect(await onServer(capsuleId, ids)).toEqual(['left_out', 'approved', 'left_out']);
       expect(groups()).toEqual([]);
       await reviewDecisions.undo().outcome;
@@ -180,13 +290,13 @@ export function decisionCases(setting: ReturnType<typeof couple>) {
     test('keeps the copy that is already approved', async () => {
       const { capsuleId, ids, reviewDecisions, groups, seen } = await triplets();
       await reviewDecisions.decide(movesTo('approved', seen([ids[2]]))).outcome;
-      await reviewDecisions.decide(keepOne(groups()[0])).outcome;
+      await reviewDecisions.decide(keepSuggested(groups()[0])).outcome;
       expect(await onServer(capsuleId, ids)).toEqual(['left_out', 'left_out', 'approved']);
     });
 
     test('leaves none out when the chosen copy has just been deleted', async () => {
       const { capsuleId, ids, reviewDecisions, groups } = await triplets();
-      const moves = keepOne(groups()[0]);
+      const moves = keepSuggested(groups()[0]);
       deafen();
       await cast.guest.client.memories.delete(ids[0]);
 

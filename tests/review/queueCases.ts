@@ -1,14 +1,14 @@
 import { describe, expect, test } from 'vitest';
 
-import { movesTo } from '@/services/review/moves';
+import { DAY } from '@/domain/time';
 import type { ReviewQueue } from '@/services/review/reviewQueue';
 
-import { photoOf, seededBytes } from '../../tools/support/sampleMemories';
+import { photoOf, sampleLetter, seededBytes } from '../../tools/support/sampleMemories';
 import { backfill } from '../support/wedding';
 import { type couple, holdNext, until } from './support';
 
 const approve = (reviewQueue: ReviewQueue, turn = reviewQueue.state.card.turn) =>
-  reviewQueue.decide(turn, (seen) => movesTo('approved', [seen]));
+  reviewQueue.decide(turn, 'approved');
 
 const shown = ({ state: { card, position, total } }: ReviewQueue) => [
   card?.memory.id,
@@ -29,9 +29,9 @@ export function queueCases({
       const reviewQueue = (await sitDown(cast.ada, capsuleId)).openReviewQueue();
       expect(shown(reviewQueue)).toEqual([ids[0], 1, 3]);
       reviewQueue.skip(reviewQueue.state.card.turn);
-      expect(shown(reviewQueue)).toEqual([ids[1], 2, 3]);
+      expect(shown(reviewQueue)).toEqual([ids[1], 1, 3]);
       approve(reviewQueue);
-      expect(shown(reviewQueue)).toEqual([ids[2], 3, 3]);
+      expect(shown(reviewQueue)).toEqual([ids[2], 2, 3]);
       approve(reviewQueue);
       expect(shown(reviewQueue)).toEqual([ids[0], 3, 3]);
       approve(reviewQueue);
@@ -51,6 +51,54 @@ export function queueCases({
       expect(approve(reviewQueue, turn)).toBeNull();
       await first.outcome;
       expect(await onServer(capsuleId, ids)).toEqual(['approved', 'pending']);
+    });
+
+    test('takes no decision before its card is drawn, and no approval if that failed', async () => {
+      const { capsuleId, ids } = await capsuleWith(1);
+      const { reviewDecisions, openReviewQueue, seen } = await sitDown(cast.ada, capsuleId);
+      const reviewQueue = openReviewQueue({}, { drawsCards: false });
+      const { turn } = reviewQueue.state.card;
+      const [asTile] = seen(ids);
+      expect([approve(reviewQueue), reviewQueue.decide(turn, 'left_out')]).toEqual([null, null]);
+
+      reviewDecisions.shown.note(asTile, 'large', 'failed');
+      expect(approve(reviewQueue)).toBeNull();
+      await reviewQueue.decide(turn, 'left_out').outcome;
+      expect(await onServer(capsuleId, ids)).toEqual(['left_out']);
+    });
+
+    test("deals one person's memories in the order taken", async () => {
+      const { ada, bo, guest } = cast;
+      const { capsuleId } = await capsuleWith(0);
+      const add = (author, takenTime) =>
+        author.add(capsuleId, sampleLetter(takenTime), { takenDay: '2026-06-20', takenTime });
+      const [late, , early] = [
+        await add(guest, '21:00:00'),
+        await add(bo, '09:00:00'),
+        await add(guest, '14:00:00'),
+      ];
+      const reviewQueue = (await sitDown(ada, capsuleId)).openReviewQueue({
+        authorId: guest.id,
+        order: 'taken',
+      });
+
+      expect(shown(reviewQueue)).toEqual([early, 1, 2]);
+      await approve(reviewQueue).outcome;
+      expect(shown(reviewQueue)).toEqual([late, 2, 2]);
+    });
+
+    test('deals what faded until each has a real decision', async () => {
+      const { ada, world } = cast;
+      const { capsuleId, ids } = await capsuleWith(2);
+      world.server.clock.advance(31 * DAY);
+      const reviewQueue = (await sitDown(ada, capsuleId)).openReviewQueue({ status: 'faded' });
+      expect(shown(reviewQueue)).toEqual([ids[0], 1, 2]);
+
+      reviewQueue.decide(reviewQueue.state.card.turn, 'left_out');
+      await approve(reviewQueue).outcome;
+      expect(reviewQueue.state.card).toBeNull();
+      const { counts } = await ada.client.capsules.get(capsuleId);
+      expect(counts).toMatchObject({ faded: 0, byReview: { approved: 1, left_out: 1 } });
     });
 
     test('holds the card, and says why, when it changes under the finger', async () => {
@@ -125,19 +173,19 @@ export function queueCases({
       expect((await ada.client.capsules.get(capsuleId)).counts.byReview.approved).toBe(30);
     });
 
-    test('has the next five previews decrypted, and no more', async () => {
+    test('has the next eight previews decrypted, and no more', async () => {
       const { ada, guest } = cast;
       const { capsuleId } = await capsuleWith(0);
       const ids = [];
-      for (let index = 0; index < 8; index++) {
+      for (let index = 0; index < 11; index++) {
         ids.push(await guest.add(capsuleId, photoOf(seededBytes(index, 3000))));
       }
       const reviewQueue = (await sitDown(ada, capsuleId)).openReviewQueue();
       const atHand = () => ids.filter((id) => ada.client.media.peek(id, 'preview'));
 
-      await until(() => expect(atHand()).toEqual(ids.slice(0, 6)));
+      await until(() => expect(atHand()).toEqual(ids.slice(0, 9)));
       await approve(reviewQueue).outcome;
-      await until(() => expect(atHand()).toEqual(ids.slice(0, 7)));
+      await until(() => expect(atHand()).toEqual(ids.slice(0, 10)));
     });
   });
 }

@@ -48,22 +48,29 @@ export function couple() {
     return cache;
   }
 
-  /** Review as it stands once everything has been read. */
+  /** Review once everything has been read. `seen` puts memories before the owner, as tiles. */
   async function sitDown(actor: Actor, capsuleId: string) {
     const cache = cacheOf(actor, capsuleId);
-    const reviewDecisions = new ReviewDecisions(cache);
-    await Promise.all([cache.lists.pending.loadAll(), cache.lists.approved.loadAll()]);
-    const openReviewQueue = () => {
-      const reviewQueue = new ReviewQueue(reviewDecisions);
-      cleanUps.push(reviewQueue.subscribe(() => undefined));
-      return reviewQueue;
+    const reviewDecisions = new ReviewDecisions(actor.client, cache);
+    await Promise.all(Object.values(cache.lists).map((list) => list.loadAll()));
+    const openReviewQueue = (scope = {}, { drawsCards = true } = {}) => {
+      const queue = new ReviewQueue(actor.client, reviewDecisions, { status: 'pending', ...scope });
+      queue.on('changed', () => {
+        const { card } = queue.state;
+        if (drawsCards && card && !card.change)
+          reviewDecisions.shown.note(card.memory, 'large', 'loaded');
+      });
+      cleanUps.push(queue.follow());
+      return queue;
     };
-    return {
-      cache,
-      reviewDecisions,
-      openReviewQueue,
-      seen: (ids: string[]) => ids.map((id) => cache.find(id)),
-    };
+    const seen = (ids: string[]) =>
+      ids.map((id) => {
+        const memory = cache.find(id);
+        if (memory)
+          reviewDecisions.shown.note(memory, 'tile', memory.details ? 'loaded' : 'failed');
+        return memory;
+      });
+    return { cache, reviewDecisions, openReviewQueue, seen };
   }
 
   async function onServer(capsuleId: string, ids: string[]) {

@@ -17,7 +17,8 @@ import type { Row, Tables } from '../tables';
 import { bringUpToDate } from './locking';
 import { isBehindClock } from './opening';
 
-type Tally = MemoryFacts & { kind: MemoryKind; count: number };
+type Counted = MemoryFacts & { count: number };
+type Tally = Counted & { kind: MemoryKind };
 type Counts = Capsule['counts'];
 
 interface CapsuleRow extends Row<'capsules'> {
@@ -30,8 +31,9 @@ interface CapsuleRow extends Row<'capsules'> {
   faces: Person[];
   people: Pick<Counts, 'members' | 'owners' | 'requests' | 'waitingMemories'>;
   tallies: Tally[] | null;
-  uploads: (MemoryFacts & { count: number })[] | null;
-  originals: CapsuleRow['uploads'];
+  originals: Counted[] | null;
+  faded: Counted[] | null;
+  uploads: Counted[] | null;
   first_fade_at: Date | null;
   first_own_fade_at: Date | null;
 }
@@ -80,6 +82,13 @@ function capsulesOf({ db, clock }: Context, userId: string): CapsuleQuery {
       )`.as('tallies'),
       sql`(
         select json_agg(sort) from (
+          select author_id = mine.user_id as "isOwn", false as "isSurprise", 'left_out' as review,
+            sum(count) as count
+          from faded_tallies where capsule_id = capsules.id group by 1
+        ) sort
+      )`.as('faded'),
+      sql`(
+        select json_agg(sort) from (
           select author_id = mine.user_id as "isOwn", is_surprise as "isSurprise", review, count(*)
           from memories
           where capsule_id = capsules.id and phase = 'draft'
@@ -119,6 +128,7 @@ function countsOf(row: CapsuleRow): Counts {
   return {
     ...row.people,
     byReview,
+    faded: accounted(row.faded ?? []),
     approvedByKind,
     requests: isOwner ? row.people.requests : 0,
     waitingMemories: isOwner ? row.people.waitingMemories : 0,

@@ -74,7 +74,8 @@ export async function moveOpening(
   )`;
   await change.db
     .updateTable('memories')
-    .set({ fade_at: fadeAt })
+    // What owners were told of their fade days is no longer true.
+    .set({ fade_at: fadeAt, reminded_at: null })
     .where('capsule_id', '=', change.capsule.id)
     .where(isCommittedVia('newest'))
     .where('fade_at', '<>', fadeAt)

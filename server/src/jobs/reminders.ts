@@ -1,7 +1,7 @@
 import { type RawBuilder, sql } from 'kysely';
 
 import { LIMITS } from '@/domain/limits';
-import { DAY, SECOND } from '@/domain/time';
+import { DAY, MINUTE, SECOND } from '@/domain/time';
 
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import type { Context } from '../context';
@@ -18,15 +18,23 @@ const STAGES = LIMITS.fadeRemindersMs.map((leadMs) => {
 });
 const FURTHEST_HORIZON_MS = Math.max(...STAGES.map(({ horizonMs }) => horizonMs));
 
+/** Longer than the time between two runs of this job. */
+const LAST_CHANCE_MS = 2 * MINUTE;
+
 function needsReminder(now: number): RawBuilder<boolean> {
+  const at = (offsetMs: number): RawBuilder<Date> => sql`${new Date(now + offsetMs)}::timestamptz`;
+  // The last call: a quiet time ends halfway to the fade of a memory that nobody was told of.
+  const isLastCall = sql`(
+    fade_at - ${at(0)} <= ${at(0)} - capsules.reminded_at or fade_at <= ${at(LAST_CHANCE_MS)}
+  )`;
   const stages = STAGES.map(
-    ({ leadMs, quietMs, horizonMs }) => sql`(
-      coalesce(capsules.reminded_at, '-infinity') <= ${new Date(now - quietMs)} and exists (
-        select from memories
-        where capsule_id = capsules.id and ${IS_PENDING} and fade_at <= ${new Date(now + leadMs)}
-          and coalesce(memories.reminded_at, '-infinity')
-            < fade_at - make_interval(secs => ${sql.lit(horizonMs / SECOND)})
-      )
+    ({ leadMs, quietMs, horizonMs }) => sql`exists (
+      select from memories
+      where capsule_id = capsules.id and ${IS_PENDING} and fade_at <= ${at(leadMs)}
+        and coalesce(memories.reminded_at, '-infinity') < greatest(
+          fade_at - make_interval(secs => ${sql.lit(horizonMs / SECOND)}), submitted_at
+        )
+        and (coalesce(capsules.reminded_at, '-infinity') <= ${at(-quietMs)} or ${isLastCall})
     )`,
   );
   return sql`(${sql.join(stages, sql` or `)})`;

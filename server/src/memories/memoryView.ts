@@ -118,7 +118,7 @@ export async function listMemories(
   reader: Reader,
   { cursor, limit, ...filter }: Filter & PageRequest,
 ): Promise<Page<Memory>> {
-  const { review, authorId, kind, order } = filter;
+  const { review, faded, authorId, kind, order } = filter;
   const { times, direction, beyond } = ORDERS[order];
   const columns = [...times, 'id'] as const;
   const index = indexFor(reader, filter);
@@ -127,6 +127,7 @@ export async function listMemories(
     .limit(index === 'newest' ? hiddenLimit(limit + 1) : limit + 1);
   for (const column of columns) query = query.orderBy(column, direction);
   if (review) query = query.where('review', '=', review);
+  if (faded) query = query.where('has_faded', '=', faded === 'only');
   if (authorId) query = query.where('author_id', '=', authorId);
   if (kind) query = query.where('kind', '=', kind);
   if (cursor) {

@@ -1,10 +1,13 @@
 import { sql } from 'kysely';
 
+import { refuseIf } from '@/domain/refusals';
+import { whyNotReview } from '@/domain/rules/memory';
+
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import { isAmong } from '../queries';
 import type { Sql } from '../tables';
 import { memoryEvent } from './activity';
-import { isCommittedVia, TRAITS } from './visibility';
+import { isCommittedVia, isInScope, TRAITS } from './visibility';
 
 const EMPTIED = {
   enc_meta: '',
@@ -52,6 +55,30 @@ export async function purgeLeftOut({ db, capsule, now }: CapsuleChange): Promise
     .returning('id')
     .execute();
   await dropMedia(db, purged);
+}
+
+/** Frees their room ahead of the opening. A faded memory stays, since nobody has decided on it. */
+export async function eraseLeftOut(
+  change: CapsuleChange,
+  ownerId: string,
+  ids: string[],
+): Promise<void> {
+  const access = change.accessOf(ownerId);
+  refuseIf(whyNotReview(access));
+  const erased = await change.db
+    .updateTable('memories')
+    .set({ ...EMPTIED, phase: 'purged', deleted_at: change.now })
+    .where(isAmong('id', ids))
+    .where('capsule_id', '=', change.capsule.id)
+    .where(isCommittedVia('primary key'))
+    .where('review', '=', 'left_out')
+    .where('has_faded', '=', false)
+    .where(isInScope(access, ownerId))
+    .returning(TRAITS)
+    .execute();
+  await dropMedia(change.db, erased);
+  await change.record(erased.map((memory) => memoryEvent('deleted', memory, ownerId)));
+  change.tellMemoriesChanged(erased);
 }
 
 /** Only for a capsule that is itself being deleted. */

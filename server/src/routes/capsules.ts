@@ -1,10 +1,9 @@
 import { generateKeyPairSync } from 'node:crypto';
 
-import { sql } from 'kysely';
-
 import type { capsuleRoutes } from '@/domain/api/capsules';
 import { Refusal, refuseIf } from '@/domain/refusals';
 import { whyNotMoveOpening, whyNotOpenAt, whyNotOwner, whyNotSeal } from '@/domain/rules/capsule';
+import { whyNotTheseCounts } from '@/domain/rules/review';
 
 import { holdAccount } from '../accounts/sessions';
 import { listActivity } from '../capsules/activityView';
@@ -15,6 +14,7 @@ import { changeCapsule, readAccess } from '../capsules/locking';
 import { moveOpening } from '../capsules/opening';
 import type { Handlers } from '../http/endpoints';
 import { dropWaitingMemories } from '../joining/waitingMemories';
+import { countByStatus } from '../memories/statusCounts';
 import { found } from '../queries';
 
 function newTimeLock(): { time_lock_public_key: string; time_lock_private_key: string } {
@@ -123,16 +123,11 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
     return found(await cover.executeTakeFirst());
   },
 
-  async sealCapsule(context, { userId, params }) {
+  async sealCapsule(context, { userId, params, query }) {
     await changeCapsule(context, params.id, async (change) => {
       const access = change.accessOf(userId);
-      const { pending } = await change.db
-        .selectFrom('memory_tallies')
-        .select(sql<number>`coalesce(sum(count), 0)`.as('pending'))
-        .where('capsule_id', '=', params.id)
-        .where('review', '=', 'pending')
-        .executeTakeFirstOrThrow();
-      refuseIf(whyNotSeal(access, pending));
+      const counts = await countByStatus(change, userId);
+      refuseIf(whyNotSeal(access, counts.pending) ?? whyNotTheseCounts(counts, query));
       await change.updateCapsule({ state: 'sealed', sealed_at: change.now, next_fade_at: null });
       await dropWaitingMemories(change);
       await change.record([{ type: 'sealed', actor_id: userId }]);

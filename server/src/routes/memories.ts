@@ -6,10 +6,10 @@ import { isAccountedTo } from '@/domain/rules/visibility';
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import { changeCapsule, changeCapsuleOf, readAccess } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
-import { decide } from '../memories/decisions';
+import { decide, undoDecisions } from '../memories/decisions';
 import { listMemories, readMemories } from '../memories/memoryView';
 import { requireRoom } from '../memories/quota';
-import { deleteMemories } from '../memories/removal';
+import { deleteMemories, eraseLeftOut } from '../memories/removal';
 import { findMemory, submission } from '../memories/uploads';
 import { factsFor } from '../memories/visibility';
 import { found } from '../queries';
@@ -22,7 +22,7 @@ function requireKnown(change: CapsuleChange, userId: string, memory: Row<'memori
   const isRevealed = access.state !== 'open' || memory.phase === 'committed';
   const isKnown = facts.isOwn || (isRevealed && isAccountedTo(access, facts));
   if (memory.revision === 0 || !isKnown) throw new Refusal('not_found');
-  if (memory.phase === 'deleted') throw new Refusal('memory_deleted');
+  if (memory.deleted_at) throw new Refusal('memory_deleted');
 }
 
 async function readBack(change: CapsuleChange, userId: string, id: string): Promise<Memory> {
@@ -87,4 +87,16 @@ export const memoryHandlers: Handlers<typeof memoryRoutes> = {
     changeCapsule(context, params.id, async (change) => ({
       results: await decide(change, userId, body.decisions),
     })),
+
+  undoReviews: (context, { userId, params, body }) =>
+    changeCapsule(context, params.id, async (change) => ({
+      results: await undoDecisions(change, userId, body.decisions),
+    })),
+
+  async eraseLeftOut(context, { userId, params, body }) {
+    await changeCapsule(context, params.id, (change) =>
+      eraseLeftOut(change, userId, body.memoryIds),
+    );
+    return {};
+  },
 };

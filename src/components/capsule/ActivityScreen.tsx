@@ -4,7 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button, FailureNotice, FailureState, Screen, Spinner } from '@/components/kit';
 import { toLocalDay } from '@/domain/time';
-import { toTimeline } from '@/services/capsule/timeline';
+import { wholeEntries } from '@/services/capsule/timeline';
 import { useActivityInfiniteQuery } from '@/state/capsule/activityQueries';
 import { useNow } from '@/state/hooks';
 import { useT } from '@/state/locale';
@@ -19,10 +19,7 @@ function Timeline({ capsuleId }: { capsuleId: string }): ReactNode {
   const today = toLocalDay(new Date(useNow()));
   const { data, error, refetch, hasNextPage, fetchNextPage, isFetching } =
     useActivityInfiniteQuery(capsuleId);
-  const entries = useMemo(
-    () => toTimeline(data?.pages.flatMap(({ items }) => items) ?? []),
-    [data],
-  );
+  const entries = useMemo(() => wholeEntries(data?.pages ?? []), [data]);
 
   if (!data) return error ? <FailureState error={error} onRetry={refetch} /> : <Spinner />;
   return (

@@ -22,11 +22,11 @@ import { whyNotMoveOpening, whyNotOpenAt } from '@/domain/rules/capsule';
 import { titleField } from '@/domain/text';
 import type { Translate } from '@/i18n/translator';
 import type { CapsuleFields, DecryptedCapsule } from '@/services/capsule/capsules';
-import { getClient } from '@/state/client';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 
 import { CoverField } from './CoverField';
+import { FadeWarning } from './FadeWarning';
 
 function noonInAYear(now: number): number {
   const moment = new Date(now);
@@ -35,9 +35,14 @@ function noonInAYear(now: number): number {
 }
 
 /** A time that stays as it was saved passes, so that a title can be changed in the last hour. */
-function describeOpeningFailure(t: Translate, opensAt: number | null, saved?: number): string {
+function describeOpeningFailure(
+  t: Translate,
+  opensAt: number | null,
+  now: number,
+  saved?: number,
+): string {
   if (opensAt === null) return t('capsule.form.openingMissing');
-  const refusal = opensAt !== saved && whyNotOpenAt(opensAt, getClient().clock.now());
+  const refusal = opensAt !== saved && whyNotOpenAt(opensAt, now);
   return refusal ? t(`failures.${refusal}`) : '';
 }
 
@@ -68,7 +73,7 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
       .number()
       .nullable()
       .superRefine((opensAt, context) => {
-        const failure = describeOpeningFailure(t, opensAt, savedOpening);
+        const failure = describeOpeningFailure(t, opensAt, now, savedOpening);
         if (failure) context.addIssue(failure);
       })
       .pipe(z.number()),
@@ -81,6 +86,7 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
   const isChanged = formState.isDirty || cover !== undefined;
   const isMoving = capsule && opening.value !== savedOpening;
   const timeLeft = (opening.value ?? now) - now;
+  const isEarlier = timeLeft > 0 && now + timeLeft < initial.opensAt;
 
   const submit = handleSubmit(async ({ title, opensAt }) => {
     setFailure(undefined);
@@ -112,6 +118,9 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
       title={t(capsule ? 'capsule.form.settingsTitle' : 'capsule.form.newTitle')}
       footer={
         <>
+          {capsule?.state === 'collecting' && isEarlier && (
+            <FadeWarning capsule={capsule} opensAt={now + timeLeft} />
+          )}
           <FailureNotice error={failure} />
           <Button
             label={t(capsule ? 'common.save' : 'capsule.form.create')}

@@ -3,21 +3,27 @@ import { type ReactNode, useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useAddingTools } from '@/components/adding/useAddingTools';
-import { Button, Staggered, Notice, RowGroup, Screen } from '@/components/kit';
+import { Button, Staggered, Notice, RowGroup, Screen, useIsWide } from '@/components/kit';
 import { MemoryGrid } from '@/components/memories/MemoryGrid';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
+import { LostDecisions } from '@/components/review/DecisionStatus';
 import { whyNotAdd, whyNotReview } from '@/domain/rules/memory';
 import { memoryScope, whyNotSeeContent } from '@/domain/rules/visibility';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useOpensOnTime } from '@/state/capsule/useOpensOnTime';
 import { markCapsuleViewed } from '@/state/capsule/viewedCapsules';
 import { useT } from '@/state/locale';
+import { useReviewDecisions } from '@/state/memories/memoryHooks';
 import { spacing } from '@/theme';
 
 import { CapsuleMenu } from './CapsuleMenu';
 import { Hero } from './Hero';
 import { RequestsRow, ReviewRow } from './ownerTasks';
 import { WithCapsule } from './WithCapsule';
+
+function NotSaved({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
+  return <LostDecisions decisions={useReviewDecisions(capsule)} />;
+}
 
 function Overview({
   capsule,
@@ -30,17 +36,30 @@ function Overview({
   const mayReview = !whyNotReview(capsule);
   const hasRequests = capsule.counts.requests > 0;
   const note = capsule.state === 'sealed' ? 'capsule.sealedNote' : 'capsule.viewerNote';
+  const isBeside = useIsWide() && hasGrid && capsule.state === 'collecting';
   return (
-    <View style={styles.overview}>
-      <Hero capsule={capsule} hasCover={!hasGrid} />
-      {(mayReview || hasRequests) && (
-        <RowGroup>
-          {mayReview && <ReviewRow capsule={capsule} />}
-          {hasRequests && <RequestsRow capsule={capsule} />}
-        </RowGroup>
-      )}
-      <OutboxBanner capsuleId={capsule.id} />
-      {!hasGrid && <Notice icon="lock-closed-outline" message={t(note)} />}
+    <View style={[styles.stack, isBeside && styles.beside]}>
+      <View style={isBeside && styles.hero}>
+        <Hero capsule={capsule} isAboveGrid={hasGrid} />
+      </View>
+      <View style={[styles.stack, isBeside && styles.tasks]}>
+        {mayReview && <NotSaved capsule={capsule} />}
+        {(mayReview || hasRequests) && (
+          <RowGroup>
+            {mayReview && <ReviewRow capsule={capsule} />}
+            {hasRequests && <RequestsRow capsule={capsule} />}
+          </RowGroup>
+        )}
+        <OutboxBanner capsuleId={capsule.id} />
+        {!mayReview && capsule.firstFadeAt && (
+          <Notice
+            icon="paper-plane-outline"
+            title={t('memory.sent')}
+            message={t('memory.sentHint')}
+          />
+        )}
+        {!hasGrid && <Notice icon="lock-closed-outline" message={t(note)} />}
+      </View>
     </View>
   );
 }
@@ -60,6 +79,7 @@ function Capsule({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
       eyebrow={hasGrid && capsule.state !== 'open' ? t('capsule.state.collecting') : undefined}
       title={capsule.title ?? t('capsule.untitled')}
       tools={<CapsuleMenu capsule={capsule} />}
+      isWide={hasGrid}
       body={hasGrid ? 'list' : 'scroll'}
       floating={
         !whyNotAdd(capsule) && (
@@ -88,6 +108,9 @@ export function CapsuleScreen(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  overview: { gap: spacing.md },
+  stack: { gap: spacing.md },
+  beside: { flexDirection: 'row' },
+  hero: { flex: 2 },
+  tasks: { flex: 1 },
   add: { paddingHorizontal: spacing.xl },
 });

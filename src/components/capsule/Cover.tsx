@@ -1,7 +1,7 @@
 import { Image } from 'expo-image';
 import { LinearGradient } from 'expo-linear-gradient';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 
 import { avatarColors, colors, radii, spacing, washes } from '@/theme';
@@ -45,14 +45,16 @@ function DrawnCover({ capsuleId }: { capsuleId: string }): ReactNode {
 interface CoverProps {
   capsuleId: string;
   uri: string | null;
+  /** In place of its usual shape. */
+  style?: StyleProp<ViewStyle>;
   /** Lies on the picture, top left. */
   children?: ReactNode;
 }
 
 /** The picture that is set into the top of a card. */
-export function Cover({ capsuleId, uri, children }: CoverProps): ReactNode {
+export function Cover({ capsuleId, uri, style = styles.shape, children }: CoverProps): ReactNode {
   return (
-    <View style={styles.inset}>
+    <View style={[styles.inset, style]}>
       <View aria-hidden style={StyleSheet.absoluteFill}>
         <DrawnCover capsuleId={capsuleId} />
         {uri && (
@@ -72,10 +74,9 @@ export function Cover({ capsuleId, uri, children }: CoverProps): ReactNode {
 }
 
 const styles = StyleSheet.create({
+  shape: { aspectRatio: 7 / 3, marginBottom: 0 },
   inset: {
-    aspectRatio: 7 / 3,
     margin: spacing.sm,
-    marginBottom: 0,
     padding: spacing.sm + 2,
     borderRadius: radii.control,
     overflow: 'hidden',

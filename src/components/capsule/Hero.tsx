@@ -1,19 +1,22 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import { Glass, Text } from '@/components/kit';
+import { Glass, Text, useIsWide } from '@/components/kit';
 import { MEMORY_KINDS } from '@/domain/model';
+import { countsByStatus } from '@/domain/rules/review';
 import { memoryScope } from '@/domain/rules/visibility';
 import { SECOND } from '@/domain/time';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { useCoverUri } from '@/state/capsule/covers';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 import { colors, spacing } from '@/theme';
 
 import { CapsuleCover } from './CapsuleCover';
+import { Cover } from './Cover';
 import { MemberFaces } from './MemberFaces';
 
-const REVIEW_ORDER = ['approved', 'pending', 'left_out'] as const;
+const REVIEW_ORDER = ['approved', 'pending', 'left_out', 'faded'] as const;
 /** Below this width the longest countdowns would take two lines. */
 const NARROW_SCREEN = 360;
 
@@ -33,9 +36,12 @@ function Counts({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const format = useFormat();
   const { byReview, approvedByKind } = capsule.counts;
+  const byStatus = countsByStatus(capsule.counts);
   const isCollecting = capsule.state === 'collecting';
   const figures = isCollecting
-    ? REVIEW_ORDER.map((review) => [`review.${review}`, byReview[review]] as const)
+    ? REVIEW_ORDER.filter((status) => status !== 'faded' || byStatus.faded > 0).map(
+        (status) => [`review.${status}`, byStatus[status]] as const,
+      )
     : MEMORY_KINDS.map((kind) => [`kind.${kind}`, approvedByKind[kind]] as const);
   const whose = memoryScope(capsule).othersOrdinary ? 'inside' : 'yoursInside';
   return (
@@ -57,22 +63,43 @@ function Counts({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   );
 }
 
+function SmallCover({
+  capsule,
+  isBeside,
+}: {
+  capsule: DecryptedCapsule;
+  isBeside: boolean;
+}): ReactNode {
+  return (
+    <Cover
+      capsuleId={capsule.id}
+      uri={useCoverUri(capsule)}
+      style={isBeside ? styles.half : styles.band}
+    />
+  );
+}
+
 interface HeroProps {
   capsule: DecryptedCapsule;
-  /** Only where no grid follows, which needs the room. */
-  hasCover?: boolean;
+  /** A grid needs the room, so above one the cover is a band, or stands at the side. */
+  isAboveGrid: boolean;
 }
 
 /** One large figure over the counts that the reader may know. */
-export function Hero({ capsule, hasCover }: HeroProps): ReactNode {
+export function Hero({ capsule, isAboveGrid }: HeroProps): ReactNode {
   const t = useT();
   const format = useFormat();
   const { state, opensAt } = capsule;
   const isOpen = state === 'open';
+  const isBeside = useIsWide() && isAboveGrid;
   return (
-    <Glass radius={hasCover ? 'panel' : 'hero'} testID="capsule-hero">
-      {hasCover && <CapsuleCover capsule={capsule} />}
-      <View style={styles.body}>
+    <Glass testID="capsule-hero" style={isBeside && styles.beside}>
+      {isAboveGrid ? (
+        <SmallCover capsule={capsule} isBeside={isBeside} />
+      ) : (
+        <CapsuleCover capsule={capsule} />
+      )}
+      <View style={[styles.body, isBeside && styles.half]}>
         <View style={styles.top}>
           <Text variant="eyebrow" style={styles.eyebrow}>
             {t(isOpen ? 'capsule.hero.opened' : 'capsule.hero.opensIn')}
@@ -95,6 +122,9 @@ export function Hero({ capsule, hasCover }: HeroProps): ReactNode {
 
 const styles = StyleSheet.create({
   body: { paddingHorizontal: spacing.gutter, paddingTop: spacing.sm, paddingBottom: spacing.lg },
+  beside: { flexGrow: 1, flexDirection: 'row' },
+  half: { flex: 1 },
+  band: { height: 104, marginBottom: 0 },
   top: { flexDirection: 'row', alignItems: 'center', gap: spacing.sm },
   eyebrow: { flex: 1 },
   counts: {

@@ -16,6 +16,7 @@ const ICONS: Record<Happening, IconName> = {
   left_out: 'close',
   faded: 'hourglass-outline',
   deleted: 'trash-outline',
+  erased: 'trash-outline',
   sealed: 'lock-closed',
   opened: 'gift',
   date_moved: 'calendar-outline',

@@ -12,10 +12,11 @@ interface TaskProps {
 }
 
 export function hasWaitingMemories(capsule: DecryptedCapsule): boolean {
-  return !whyNotReview(capsule) && capsule.counts.byReview.pending > 0;
+  const { byReview, faded } = capsule.counts;
+  return !whyNotReview(capsule) && byReview.pending + faded > 0;
 }
 
-export function ReviewRow({ capsule: { id, counts, firstFadeAt } }: TaskProps): ReactNode {
+function PendingRow({ capsule: { id, counts, firstFadeAt } }: TaskProps): ReactNode {
   const t = useT();
   const format = useFormat();
   const now = useNow();
@@ -36,6 +37,26 @@ export function ReviewRow({ capsule: { id, counts, firstFadeAt } }: TaskProps): 
       onPress={() => router.push(`/capsule/${id}/review`)}
       testID="to-review"
     />
+  );
+}
+
+/** The way to Review. What faded keeps a row of its own until each has a real decision. */
+export function ReviewRow({ capsule }: TaskProps): ReactNode {
+  const t = useT();
+  const count = capsule.counts.faded;
+  return (
+    <>
+      {(capsule.firstFadeAt || count === 0) && <PendingRow capsule={capsule} />}
+      {count > 0 && (
+        <Row
+          icon="eye-off-outline"
+          title={t('review.faded.count', { count })}
+          detail={t('review.faded.fate', { count })}
+          onPress={() => router.push(`/capsule/${capsule.id}/review?review=faded`)}
+          testID="to-faded"
+        />
+      )}
+    </>
   );
 }
 

@@ -12,7 +12,7 @@ import { spacing } from '@/theme';
 
 import { Tile } from './Tile';
 import { lookOfMemory, lookOfQueued } from './tileFacts';
-import { TileGrid } from './TileGrid';
+import { ListEnd, TileGrid, useTileColumns } from './TileGrid';
 import { type GridEntry, isQueued, useCurrentEntry, useGridEntries } from './useGridEntries';
 
 interface EntryTileProps {
@@ -55,15 +55,14 @@ export function MemoryGrid({ capsule, header }: MemoryGridProps): ReactNode {
   const list = useMemoryList(cache, 'all');
   const entries = useGridEntries(cache, list);
   const clock = useNow();
+  const columns = useTileColumns();
   const [queuedId, setQueuedId] = useState<string | null>(null);
   const isOpen = capsule.state === 'open';
   const now = isOpen ? null : clock;
   const audience = isOpen ? 'open' : capsule.role === 'owner' ? 'owner' : 'contributor';
 
-  const renderItem = useCallback(
-    ({ item }: { item: GridEntry }) => (
-      <EntryTile entry={item} now={now} onOpenQueued={setQueuedId} />
-    ),
+  const renderTile = useCallback(
+    (item: GridEntry) => <EntryTile entry={item} now={now} onOpenQueued={setQueuedId} />,
     [now],
   );
 
@@ -71,18 +70,21 @@ export function MemoryGrid({ capsule, header }: MemoryGridProps): ReactNode {
     <>
       <TileGrid
         items={entries}
-        list={list}
-        source={cache.lists.all}
+        columns={columns}
         header={header}
-        renderItem={renderItem}
-        getItemType={({ details }) => details?.content.kind}
+        renderTile={renderTile}
+        onEndReached={() => void cache.lists.all.loadMore()}
         clearance={FLOATING_CLEARANCE + Math.max(bottom, spacing.lg)}
-        empty={
-          <EmptyState
-            icon="images-outline"
-            title={t(isOpen ? 'memory.empty.openTitle' : 'memory.empty.title')}
-            message={t(`memory.empty.${audience}`)}
-          />
+        footer={
+          <ListEnd list={list} source={cache.lists.all}>
+            {entries.length === 0 && (
+              <EmptyState
+                icon="images-outline"
+                title={t(isOpen ? 'memory.empty.openTitle' : 'memory.empty.title')}
+                message={t(`memory.empty.${audience}`)}
+              />
+            )}
+          </ListEnd>
         }
       />
       {queuedId && <QueuedMemorySheet memoryId={queuedId} onClose={() => setQueuedId(null)} />}

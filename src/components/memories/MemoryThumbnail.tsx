@@ -1,10 +1,11 @@
-import { memo, type ReactNode, useState } from 'react';
+import { memo, type ReactNode, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Chip, Icon, type IconName, Text } from '@/components/kit';
 import { LetterPage } from '@/components/letter/LetterPage';
 import { Waveform } from '@/components/voice/Waveform';
 import type { MemoryContent } from '@/domain/details';
+import type { LoadState } from '@/services/review/shownMemories';
 import { useFormat, useT } from '@/state/locale';
 import { useMediaUri } from '@/state/media/useMediaUri';
 import { colors, spacing, washes } from '@/theme';
@@ -15,24 +16,45 @@ interface MemoryThumbnailProps {
   memoryId: string;
   /** Null for a memory that this app cannot read. */
   content: MemoryContent | null;
+  /** Told at once, and again whenever the state or this function changes. */
+  onLoadState?(state: LoadState): void;
 }
 
-function Poster({ memoryId, fallback }: { memoryId: string; fallback?: IconName }): ReactNode {
+type PosterProps = Omit<MemoryThumbnailProps, 'content'> & { fallback?: IconName };
+
+function Poster({ memoryId, fallback, onLoadState }: PosterProps): ReactNode {
   const { uri, error } = useMediaUri(memoryId, 'thumbnail');
-  const [undrawable, setUndrawable] = useState<string | null>(null);
-  if (error || (uri && uri === undrawable)) {
-    return fallback ? <Icon name={fallback} size={26} tone="tertiary" /> : null;
-  }
-  return <Picture uri={uri} contentFit="cover" onError={() => setUndrawable(uri)} />;
+  // By address, since a recycled tile keeps its state.
+  const [drawn, setDrawn] = useState<{ uri: string | null; state: LoadState }>();
+  const drawing = uri && drawn?.uri === uri ? drawn.state : 'loading';
+  const state = error ? 'failed' : drawing;
+  useEffect(() => onLoadState?.(state), [onLoadState, state]);
+
+  if (state === 'failed') return fallback && <Icon name={fallback} size={26} tone="tertiary" />;
+  return (
+    <Picture
+      uri={uri}
+      contentFit="cover"
+      onLoad={() => setDrawn({ uri, state: 'loaded' })}
+      onError={() => setDrawn({ uri, state: 'failed' })}
+    />
+  );
 }
 
 /** Any kind of memory, small and still. It fills its parent, which names it and rounds it. */
 export const MemoryThumbnail = memo(function MemoryThumbnail({
   memoryId,
   content,
+  onLoadState,
 }: MemoryThumbnailProps): ReactNode {
   const t = useT();
   const format = useFormat();
+  const hasPoster = content?.kind === 'photo' || content?.kind === 'video';
+  const isReadable = content !== null;
+  useEffect(() => {
+    if (!hasPoster) onLoadState?.(isReadable ? 'loaded' : 'failed');
+  }, [onLoadState, hasPoster, isReadable]);
+
   if (content?.kind === 'letter') return <LetterPage content={content} size="tile" />;
   return (
     <View aria-hidden style={[styles.fill, content && styles[content.kind]]}>
@@ -41,10 +63,12 @@ export const MemoryThumbnail = memo(function MemoryThumbnail({
           {t('memory.unreadable')}
         </Text>
       )}
-      {content?.kind === 'photo' && <Poster memoryId={memoryId} fallback="alert-circle-outline" />}
+      {content?.kind === 'photo' && (
+        <Poster memoryId={memoryId} onLoadState={onLoadState} fallback="alert-circle-outline" />
+      )}
       {content?.kind === 'video' && (
         <>
-          <Poster memoryId={memoryId} />
+          <Poster memoryId={memoryId} onLoadState={onLoadState} />
           <Chip
             tone="dark"
             icon="play"

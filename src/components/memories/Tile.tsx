@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Tappable } from '@/components/kit';
 import type { TappableProps } from '@/components/kit/Tappable';
 import type { MemoryContent } from '@/domain/details';
+import type { LoadState } from '@/services/review/shownMemories';
 import { colors, radii } from '@/theme';
 
 import { MemoryThumbnail } from './MemoryThumbnail';
@@ -20,6 +21,7 @@ interface TileProps extends Pick<
   content: MemoryContent | null;
   look: TileLook;
   isChosen?: boolean;
+  onLoadState?(state: LoadState): void;
   /** A control of its own, over the tile. */
   children?: ReactNode;
 }
@@ -30,6 +32,7 @@ export function Tile({
   content,
   look: { label, progress, ...facts },
   isChosen,
+  onLoadState,
   children,
   ...press
 }: TileProps): ReactNode {
@@ -42,7 +45,7 @@ export function Tile({
         testID="memory-tile"
         style={[styles.tile, isChosen && styles.chosen]}
       >
-        <MemoryThumbnail memoryId={memoryId} content={content} />
+        <MemoryThumbnail memoryId={memoryId} content={content} onLoadState={onLoadState} />
         <TileMarks {...facts} />
         {progress !== undefined && (
           <View style={[styles.progress, { width: `${Math.round(progress * 100)}%` }]} />

@@ -2,113 +2,79 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName, Text } from '@/components/kit';
-import { colors, radii, spacing, type StatusTone, statusTones, type TextTone } from '@/theme';
-
-import { Shade } from './Shade';
+import { colors, radii, spacing, type StatusTone, statusTones } from '@/theme';
 
 export interface TileFacts {
   author: string;
-  badge?: { label: string; tone: StatusTone };
-  countdown?: { label: string; isProminent: boolean };
+  /** The one mark: how the memory stands, and its countdown or a word. */
+  badge?: { tone: StatusTone; icon?: IconName; label?: string; isVoid?: boolean };
   isSurprise: boolean;
 }
 
 /** A tile cannot grow, and its whole label is read out anyway. */
-const LARGEST_TEXT = 1.25;
+const TILE_TEXT = { variant: 'micro', numberOfLines: 1, maxFontSizeMultiplier: 1.25 } as const;
 
-interface PillProps {
-  label: string;
-  icon?: IconName;
-  tone: TextTone;
-  fill?: string;
-}
-
-function Pill({ label, icon, tone, fill }: PillProps): ReactNode {
+export function TileBadge({
+  tone,
+  icon,
+  label,
+  isVoid,
+}: NonNullable<TileFacts['badge']>): ReactNode {
+  const { fill, text } = statusTones[tone];
   return (
-    <View style={[styles.pill, fill ? { backgroundColor: fill } : styles.bare]}>
-      {icon && <Icon name={icon} size={10} tone={tone} />}
-      <Text variant="micro" tone={tone} numberOfLines={1} maxFontSizeMultiplier={LARGEST_TEXT}>
-        {label}
-      </Text>
+    <View style={[styles.pill, !label && styles.round, { backgroundColor: fill }]}>
+      {icon && <Icon name={icon} size={12} tone={text} />}
+      {label ? (
+        <Text {...TILE_TEXT} tone={text} style={[styles.words, isVoid && styles.void]}>
+          {label}
+        </Text>
+      ) : null}
     </View>
   );
 }
 
-/** What lies over a thumbnail: the badge above, the author and the countdown below. */
-export function TileMarks({ author, badge, countdown, isSurprise }: TileFacts): ReactNode {
+/** What lies over a thumbnail: a small mark above, and the author bottom left. */
+export function TileMarks({ author, badge, isSurprise }: TileFacts): ReactNode {
   return (
     <View style={styles.marks}>
       <View style={styles.top}>
         {isSurprise && (
-          <View testID="surprise-mark" style={styles.surprise}>
-            <Icon name="gift" size={12} tone="onDark" />
+          <View testID="surprise-mark">
+            <TileBadge tone="dark" icon="gift" />
           </View>
         )}
-        {badge && (
-          <Pill
-            label={badge.label}
-            tone={statusTones[badge.tone].text}
-            fill={statusTones[badge.tone].fill}
-          />
-        )}
-        {countdown?.isProminent && (
-          <Pill
-            label={countdown.label}
-            icon={badge ? undefined : 'hourglass-outline'}
-            tone="warning"
-            fill={colors.warningWash}
-          />
-        )}
+        {badge && <TileBadge {...badge} />}
       </View>
-      <Shade height={spacing.xl} />
-      <View style={styles.bottom}>
-        <Text
-          variant="micro"
-          tone="onDark"
-          numberOfLines={1}
-          maxFontSizeMultiplier={LARGEST_TEXT}
-          style={styles.author}
-        >
+      <View style={[styles.pill, styles.author]}>
+        <Text {...TILE_TEXT} tone="onDark" style={styles.words}>
           {author}
         </Text>
-        {countdown?.isProminent === false && (
-          <Pill label={countdown.label} tone="onDarkSecondary" />
-        )}
       </View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  marks: { ...StyleSheet.absoluteFill, pointerEvents: 'none' },
-  top: {
-    flex: 1,
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignContent: 'flex-start',
-    gap: 2,
-    padding: 5,
+  marks: {
+    ...StyleSheet.absoluteFill,
+    alignItems: 'flex-start',
+    justifyContent: 'space-between',
+    padding: spacing.xs,
+    pointerEvents: 'none',
   },
-  surprise: { padding: spacing.xs, borderRadius: radii.pill, backgroundColor: colors.scrim },
+  top: { maxWidth: '100%', flexDirection: 'row', gap: 2 },
   pill: {
     maxWidth: '100%',
+    minHeight: 18,
+    flexShrink: 1,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 1,
-    paddingHorizontal: 6,
-    paddingVertical: 2,
+    paddingHorizontal: 5,
     borderRadius: radii.pill,
   },
-  bare: { paddingHorizontal: 2 },
-  bottom: {
-    minHeight: 22,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: 3,
-    paddingLeft: spacing.sm,
-    paddingRight: 5,
-    paddingBottom: 3,
-    backgroundColor: colors.scrim,
-  },
-  author: { flex: 1 },
+  round: { paddingHorizontal: 3 },
+  author: { paddingHorizontal: 6, backgroundColor: colors.scrim },
+  words: { flexShrink: 1 },
+  void: { textDecorationLine: 'line-through' },
 });

@@ -1,4 +1,5 @@
 import type { IconName } from '@/components/kit';
+import type { ReviewStatus } from '@/domain/rules/review';
 import type { DecryptedMemory } from '@/services/memories/memories';
 import type { StatusTone } from '@/theme';
 
@@ -11,14 +12,14 @@ export const KIND_ICONS: Record<DecryptedMemory['kind'], IconName> = {
 };
 
 export const BADGES = {
-  pending: { icon: 'time-outline', tone: 'dark' },
+  pending: { icon: 'hourglass-outline', tone: 'warning' },
   approved: { icon: 'checkmark', tone: 'success' },
   left_out: { icon: 'close', tone: 'danger' },
-  faded: { icon: 'hourglass-outline', tone: 'danger' },
-} as const satisfies Record<string, { icon: IconName; tone: StatusTone }>;
+  faded: { icon: 'eye-off-outline', tone: 'danger' },
+} as const satisfies Record<ReviewStatus, { icon: IconName; tone: StatusTone }>;
 
-export function badgeOf({ review, hasFaded }: DecryptedMemory): keyof typeof BADGES {
-  return hasFaded ? 'faded' : review;
+export function hasSound(kind: DecryptedMemory['kind'] | undefined): boolean {
+  return kind === 'video' || kind === 'voice';
 }
 
 /** Null once the fade day has passed: the badge then stands alone. */

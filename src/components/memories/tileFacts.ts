@@ -1,10 +1,11 @@
 import { queueStatus } from '@/components/queue/queueWords';
 import type { MemoryDetails } from '@/domain/details';
+import { statusOf } from '@/domain/rules/review';
 import type { DecryptedMemory } from '@/services/memories/memories';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
 import { currentLanguage } from '@/state/locale';
 
-import { badgeOf, BADGES, msUntilFade } from './memoryWords';
+import { BADGES, msUntilFade } from './memoryWords';
 import type { TileFacts } from './TileMarks';
 
 export interface TileLook extends TileFacts {
@@ -37,13 +38,16 @@ export function lookOfMemory(memory: DecryptedMemory, now: number | null): TileL
   const author = format.personName(memory.author);
   if (now === null) return labelled({ author, isSurprise }, kind, details);
 
-  const state = badgeOf(memory);
-  const badge = { label: t(`memory.state.${state}`), tone: BADGES[state].tone };
+  const status = statusOf(memory);
+  const word = t(`memory.state.${status}`);
   const ms = msUntilFade(memory, now);
-  const isProminent = state === 'pending';
-  const countdown = ms ? { label: format.shortTimeLeft(ms), isProminent } : undefined;
-  const fading = ms !== null && isProminent && t('memory.fades', { when: format.timeUntil(ms) });
-  return labelled({ author, isSurprise, badge, countdown }, kind, details, badge.label, fading);
+  const isPending = status === 'pending';
+  const countdown = ms ? format.shortTimeLeft(ms) : undefined;
+  // A decision ends the countdown, so it is shown struck out.
+  const words = status === 'faded' ? { label: word } : { label: countdown, isVoid: !isPending };
+  const badge = { ...BADGES[status], ...words };
+  const fading = ms !== null && isPending && t('memory.fades', { when: format.timeUntil(ms) });
+  return labelled({ author, isSurprise, badge }, kind, details, word, fading);
 }
 
 export function lookOfQueued(entry: QueuedMemory, author: string, isOnline: boolean): TileLook {

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Button, Row, RowGroup, Sheet, Text } from '@/components/kit';
 import { MemoryThumbnail } from '@/components/memories/MemoryThumbnail';
+import { Trouble } from '@/components/viewer/Trouble';
 import type { Conflict } from '@/services/review/moves';
 import { useFormat, useT } from '@/state/locale';
 import { radii, sizes } from '@/theme';
@@ -14,6 +15,15 @@ const ROWS = 30;
 interface ConflictSheetProps {
   conflicts: Conflict[];
   onClose(): void;
+}
+
+/** Lies over a memory that changed while it was being looked at. */
+export function ChangeCover(conflict: Conflict): ReactNode {
+  return (
+    <View role="alert" style={StyleSheet.absoluteFill}>
+      <Trouble icon="swap-horizontal-outline" title={describeConflict(conflict)} />
+    </View>
+  );
 }
 
 /** After a decision on many: each memory that it did not reach, and why. */

@@ -1,42 +1,79 @@
 import type { ReactNode } from 'react';
 
 import { Avatar, Row, RowGroup, Sheet, Text } from '@/components/kit';
-import { badgeOf, BADGES, msUntilFade } from '@/components/memories/memoryWords';
+import { BADGES, msUntilFade } from '@/components/memories/memoryWords';
+import type { MemoryDetails } from '@/domain/details';
+import type { MemberAccess } from '@/domain/rules/capsule';
+import { statusOf } from '@/domain/rules/review';
 import type { DecryptedMemory } from '@/services/memories/memories';
 import { useMembershipsQuery } from '@/state/capsule/capsuleQueries';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 
-interface DetailsSheetProps {
+interface DetailsProps {
   memory: DecryptedMemory;
-  /** Once the capsule is open, review and fading are over. */
-  isCollecting: boolean;
-  onClose(): void;
+  access: MemberAccess;
 }
 
-function TaggedRow({ capsuleId, userIds }: { capsuleId: string; userIds: string[] }): ReactNode {
+function TaggedRow({
+  memory,
+  details,
+}: {
+  memory: DecryptedMemory;
+  details: MemoryDetails;
+}): ReactNode {
   const t = useT();
   const format = useFormat();
-  const { data: memberships, isError } = useMembershipsQuery(capsuleId);
+  const { taggedUserIds, taggedNames = [] } = details;
+  const skip = taggedUserIds.length === 0;
+  const { data: memberships, isError } = useMembershipsQuery(memory.capsuleId, { skip });
   const people = new Map(memberships?.map(({ person }) => [person.id, person]));
-  const names = format.list(userIds.map((id) => format.personName(people.get(id))));
+  people.set(memory.author.id, memory.author);
+  const members = taggedUserIds.map((id) => format.personName(people.get(id)));
   const waiting = t(isError ? 'common.loadFailed' : 'common.loading');
-  return (
-    <Row icon="people-outline" title={memberships ? names : waiting} detail={t('memory.people')} />
-  );
+  const title = skip || memberships ? format.list([...members, ...taggedNames]) : waiting;
+  return <Row icon="people-outline" title={title} detail={t('memory.people')} />;
 }
 
-export function DetailsSheet({ memory, isCollecting, onClose }: DetailsSheetProps): ReactNode {
+function ReviewRows({ memory, access }: DetailsProps): ReactNode {
   const t = useT();
   const format = useFormat();
   const msLeft = msUntilFade(memory, useNow());
-  const { details, author, decidedBy, capsuleId } = memory;
-  const state = badgeOf(memory);
+  const status = statusOf(memory);
+  const isPending = status === 'pending';
+  const { decidedBy, isSurprise } = memory;
   const decider = decidedBy && t('memory.decidedBy', { name: format.personName(decidedBy) });
-  const timeLeft = msLeft && t('memory.timeLeft', { span: format.countdown(msLeft) });
-
+  const countdown =
+    msLeft &&
+    (isPending
+      ? t('memory.timeLeft', { span: format.countdown(msLeft) })
+      : t('memory.countdownOver'));
   return (
-    <Sheet title={t('memory.details')} onClose={onClose}>
+    <RowGroup isInner>
+      {isSurprise && (
+        <Row icon="gift-outline" title={t('memory.surprise')} detail={t('memory.surpriseHint')} />
+      )}
+      <Row
+        icon={BADGES[status].icon}
+        title={t(isPending && access.role !== 'owner' ? 'memory.sent' : `memory.state.${status}`)}
+        detail={[decider, t(`memory.fate.${status}`)].filter(Boolean).join(' ')}
+      />
+      <Row
+        icon="time-outline"
+        title={t('memory.fadeDay', { date: format.date(memory.fadeAt) })}
+        detail={countdown || undefined}
+      />
+    </RowGroup>
+  );
+}
+
+/** All that is known of a memory. Once the capsule is open, review and fading are over. */
+export function Details({ memory, access }: DetailsProps): ReactNode {
+  const t = useT();
+  const format = useFormat();
+  const { details, author } = memory;
+  return (
+    <>
       {details?.caption ? <Text selectable>{details.caption}</Text> : null}
       <RowGroup isInner>
         <Row
@@ -47,38 +84,30 @@ export function DetailsSheet({ memory, isCollecting, onClose }: DetailsSheetProp
         {details && (
           <Row
             icon="calendar-outline"
-            title={format.calendarDay(details.takenDay)}
+            title={format.takenDateTime(details)}
             detail={t('memory.date')}
           />
         )}
         {details?.placeName ? (
           <Row icon="location-outline" title={details.placeName} detail={t('memory.place')} />
         ) : null}
-        {details?.taggedUserIds.length ? (
-          <TaggedRow capsuleId={capsuleId} userIds={details.taggedUserIds} />
+        {details?.taggedUserIds.length || details?.taggedNames?.length ? (
+          <TaggedRow memory={memory} details={details} />
         ) : null}
       </RowGroup>
-      {isCollecting && (
-        <RowGroup isInner>
-          {memory.isSurprise && (
-            <Row
-              icon="gift-outline"
-              title={t('memory.surprise')}
-              detail={t('memory.surpriseHint')}
-            />
-          )}
-          <Row
-            icon={BADGES[state].icon}
-            title={t(`memory.state.${state}`)}
-            detail={[decider, t(`memory.fate.${state}`)].filter(Boolean).join(' ')}
-          />
-          <Row
-            icon="hourglass-outline"
-            title={t('memory.fadeDay', { date: format.date(memory.fadeAt) })}
-            detail={timeLeft || undefined}
-          />
-        </RowGroup>
-      )}
+      {access.state === 'collecting' && <ReviewRows memory={memory} access={access} />}
+    </>
+  );
+}
+
+export function DetailsSheet({
+  onClose,
+  ...details
+}: DetailsProps & { onClose(): void }): ReactNode {
+  const t = useT();
+  return (
+    <Sheet title={t('memory.details')} onClose={onClose}>
+      <Details {...details} />
     </Sheet>
   );
 }

@@ -1,20 +1,24 @@
-import type { ReactNode } from 'react';
-import { Platform, ScrollView, StyleSheet, View, type ViewStyle } from 'react-native';
+import { type ReactNode, useState } from 'react';
+import { Platform, ScrollView, StyleSheet, type ViewStyle } from 'react-native';
 
-import { Icon } from '@/components/kit';
 import { LetterPage } from '@/components/letter/LetterPage';
+import type { LoadState, PlayerOptions } from '@/components/media/playerProps';
 import { VideoPlayer } from '@/components/video/VideoPlayer';
-import { VoicePlayer } from '@/components/voice/VoicePlayer';
+import { VoiceCard } from '@/components/voice/VoiceCard';
 import type { MemoryContent } from '@/domain/details';
 import { useT } from '@/state/locale';
-import { radii, sizes, spacing } from '@/theme';
+import { useToldWhenDrawn } from '@/state/review/reviewHooks';
+import { radii, sizes } from '@/theme';
 
 import { PhotoStage, type PhotoStageProps } from './PhotoStage';
 import { Trouble } from './Trouble';
 
-interface MemoryStageProps extends PhotoStageProps {
+interface MemoryStageProps extends Omit<PhotoStageProps, 'content' | 'onLoadState'> {
   /** Null for a memory that could not be decrypted. */
   content: MemoryContent | null;
+  player?: PlayerOptions;
+  /** How much of the memory is on screen. Told only while it is active. */
+  onShown?(state: LoadState): void;
   /** Reads a memory that could not be decrypted again. */
   onRetry?(): void;
 }
@@ -22,10 +26,21 @@ interface MemoryStageProps extends PhotoStageProps {
 /** A browser would otherwise keep a sideways drag on a scrolling letter for itself. */
 const SCROLLS_ONLY_DOWN = Platform.select({ web: { touchAction: 'pan-y' } as ViewStyle });
 
-/** One memory, large. It fills its parent, which should be dark for a video or a voice note. */
-export function MemoryStage({ content, onRetry, ...photo }: MemoryStageProps): ReactNode {
+/** One revision of one memory, large: another needs a new `key`. It fills its parent. */
+export function MemoryStage({
+  content,
+  player,
+  onShown,
+  onRetry,
+  ...photo
+}: MemoryStageProps): ReactNode {
   const t = useT();
-  const { memoryId, isActive } = photo;
+  const { memoryId, isActive, isOnLight } = photo;
+  const [mediaState, onLoadState] = useState<LoadState>('loading');
+  const loadState = !content ? 'failed' : content.kind === 'letter' ? 'loaded' : mediaState;
+  useToldWhenDrawn(isActive ? loadState : null, onShown);
+  const playing = { ...player, memoryId, isActive, onLoadState };
+
   switch (content?.kind) {
     case undefined:
       return (
@@ -36,23 +51,17 @@ export function MemoryStage({ content, onRetry, ...photo }: MemoryStageProps): R
         />
       );
     case 'photo':
-      return <PhotoStage key={memoryId} {...photo} />;
+      return <PhotoStage {...photo} content={content} onLoadState={onLoadState} />;
     case 'video':
-      return <VideoPlayer memoryId={memoryId} content={content} isActive={isActive} />;
+      return <VideoPlayer {...playing} content={content} loadsAhead={Boolean(onShown)} />;
     case 'voice':
-      return (
-        <View style={[styles.column, styles.voice]}>
-          <View style={styles.above}>
-            <Icon name="mic-outline" size={40} tone="onDarkSecondary" />
-          </View>
-          <VoicePlayer memoryId={memoryId} content={content} isActive={isActive} tone="dark" />
-        </View>
-      );
+      return <VoiceCard {...playing} content={content} tone={isOnLight ? 'light' : 'dark'} />;
     case 'letter':
       return (
         <ScrollView
           tabIndex={0}
-          style={[styles.column, styles.letter, SCROLLS_ONLY_DOWN]}
+          testID="letter-scroll"
+          style={[styles.letter, SCROLLS_ONLY_DOWN]}
           contentContainerStyle={styles.page}
         >
           <LetterPage content={content} size="full" />
@@ -62,9 +71,12 @@ export function MemoryStage({ content, onRetry, ...photo }: MemoryStageProps): R
 }
 
 const styles = StyleSheet.create({
-  column: { flex: 1, width: '100%', maxWidth: sizes.column, alignSelf: 'center' },
-  voice: { padding: spacing.gutter },
-  above: { flex: 1, alignItems: 'center', justifyContent: 'center', overflow: 'hidden' },
-  letter: { borderRadius: radii.control },
+  letter: {
+    flex: 1,
+    width: '100%',
+    maxWidth: sizes.column,
+    alignSelf: 'center',
+    borderRadius: radii.control,
+  },
   page: { flexGrow: 1 },
 });

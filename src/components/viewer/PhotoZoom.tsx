@@ -11,7 +11,7 @@ import {
 
 import { Picture } from '@/components/memories/Picture';
 import type { ContentOf } from '@/domain/details';
-import { useMediaUri } from '@/state/media/useMediaUri';
+import { useHasPart, useMediaUri } from '@/state/media/useMediaUri';
 
 import { useKeys } from './useKeys';
 
@@ -54,7 +54,8 @@ export function PhotoZoom({
   const [isZoomed, setIsZoomed] = useState(false);
   const [wantsFull, setWantsFull] = useState(false);
   if (wantsFull !== (isActive && (wantsFull || isZoomed))) setWantsFull(!wantsFull);
-  const full = useMediaUri(wantsFull ? memoryId : null, 'full', content.mimeType);
+  const hasFull = useHasPart(memoryId, 'full');
+  const full = useMediaUri(wantsFull && hasFull ? memoryId : null, 'full', content.mimeType);
   const size = room && fitContainer(content.width / content.height || 1, room);
 
   useEffect(() => {

@@ -6,26 +6,31 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from '@/components/kit';
 import { backToCapsule } from '@/components/review/backToCapsule';
+import { whyNotReview } from '@/domain/rules/memory';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useT } from '@/state/locale';
 import { useReviewDecisions, useCachedMemory } from '@/state/memories/memoryHooks';
 import { colors, sizes, spacing } from '@/theme';
 
 import { DetailsSheet } from './DetailsSheet';
-import type { ViewerScope } from './openViewer';
+import type { ListScope } from './openViewer';
 import { type Direction, Pager } from './Pager';
+import { RateButton } from './RateButton';
 import { INERT } from './sideSwipe';
 import { StateChip } from './StateChip';
 import { useKeys } from './useKeys';
+import { useListening } from './useListening';
 import { useNeighbours } from './useNeighbours';
+import { useViewerReview } from './useViewerReview';
 import { ViewerBar } from './ViewerBar';
 import { ViewerMenu } from './ViewerMenu';
 import { type ViewerMode, ViewerPage } from './ViewerPage';
+import { ViewerVerdicts } from './ViewerVerdicts';
 
 interface ViewerProps {
   capsule: DecryptedCapsule;
   firstId: string;
-  scope: ViewerScope;
+  scope: ListScope;
 }
 
 export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
@@ -51,6 +56,14 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
     router.setParams({ memoryId: target.id });
   }
 
+  const listening = useListening(memory);
+  const mayReview = !whyNotReview(capsule);
+  // Opened from Review, a decision moves on as it does there.
+  const review = useViewerReview(
+    reviewDecisions,
+    (mayReview && memory) || undefined,
+    () => scope.review && turn(1),
+  );
   useKeys({
     arrowleft: () => turn(-1),
     arrowright: () => turn(1),
@@ -66,7 +79,10 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
       {isFocused && <StatusBar style="light" />}
       <View {...unlessBare} style={[styles.tools, { top }, hidden]}>
         <IconButton icon="chevron-back" variant="onDark" label={t('common.back')} onPress={close} />
-        <View style={styles.chip}>{memory && isCollecting && <StateChip memory={memory} />}</View>
+        <View style={styles.chip}>
+          {memory && isCollecting && <StateChip memory={memory} isForOwner={mayReview} />}
+        </View>
+        <RateButton listening={listening} />
         {memory && (
           <>
             <IconButton
@@ -77,7 +93,8 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
             />
             <ViewerMenu
               capsule={capsule}
-              reviewDecisions={reviewDecisions}
+              cache={reviewDecisions.cache}
+              review={review}
               memory={memory}
               onDeleted={() => (next || previous ? turn(next ? 1 : -1) : close())}
             />
@@ -95,6 +112,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
             cache={reviewDecisions.cache}
             memoryId={pageId}
             isActive={pageId === id && isFocused}
+            {...(pageId === id && { player: listening.player, review })}
             mode={mode}
             onMode={setMode}
             headroom={top + sizes.target + spacing.lg}
@@ -106,13 +124,10 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
         style={[styles.bar, { paddingBottom: Math.max(insets.bottom, spacing.lg) }, hidden]}
       >
         <ViewerBar memory={memory} hasPrevious={!!previous} hasNext={!!next} onTurn={turn} />
+        {review && <ViewerVerdicts review={review} />}
       </View>
       {memory && areDetailsOpen && (
-        <DetailsSheet
-          memory={memory}
-          isCollecting={isCollecting}
-          onClose={() => setAreDetailsOpen(false)}
-        />
+        <DetailsSheet memory={memory} access={capsule} onClose={() => setAreDetailsOpen(false)} />
       )}
     </View>
   );

@@ -20,7 +20,7 @@ export function ViewerBar({ memory, hasPrevious, hasNext, onTurn }: ViewerBarPro
   const t = useT();
   const format = useFormat();
   const details = memory?.details;
-  const where = details ? [format.calendarDay(details.takenDay), details.placeName] : [];
+  const where = details ? [format.takenDate(details), details.placeName] : [];
   return (
     <View style={styles.bar}>
       {memory && <Avatar person={memory.author} size={36} />}

@@ -1,43 +1,37 @@
 import { router } from 'expo-router';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
-import { confirm, Menu, PermissionNotice, Sheet, showFailure, showToast } from '@/components/kit';
-import { decideWithToast } from '@/components/review/reportOutcome';
-import type { MemoryDetails } from '@/domain/details';
-import { whyNotDelete, whyNotEdit, whyNotReview } from '@/domain/rules/memory';
+import { confirm, Menu, showFailure, showToast } from '@/components/kit';
+import { useExport } from '@/components/media/useExport';
+import { whyNotDelete, whyNotEdit } from '@/domain/rules/memory';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import type { DecryptedMemory } from '@/services/memories/memories';
-import { movesTo } from '@/services/review/moves';
-import type { ReviewDecisions } from '@/services/review/reviewDecisions';
+import type { MemoryCache } from '@/services/memories/memoryCache';
 import { useUserId } from '@/state/hooks';
 import { useT } from '@/state/locale';
-import { exportMemory } from '@/state/media/exportMemory';
+
+import type { ViewerReview } from './useViewerReview';
 
 interface ViewerMenuProps {
   capsule: DecryptedCapsule;
-  reviewDecisions: ReviewDecisions;
+  cache: MemoryCache;
   memory: DecryptedMemory;
+  review: ViewerReview | null;
   onDeleted(): void;
 }
 
 /** Offers each action only where the rules allow it. */
 export function ViewerMenu({
   capsule,
-  reviewDecisions,
+  cache,
   memory,
+  review,
   onDeleted,
 }: ViewerMenuProps): ReactNode {
   const t = useT();
-  const [isDenied, setIsDenied] = useState(false);
-  const { id, details, review, isSurprise } = memory;
+  const exporting = useExport();
+  const { id, details, isSurprise } = memory;
   const facts = { isOwn: memory.author.id === useUserId(), isSurprise };
-  const mayReview = !whyNotReview(capsule);
-
-  async function handOver(known: MemoryDetails, how: 'save' | 'share'): Promise<void> {
-    const outcome = await exportMemory(id, known, how);
-    setIsDenied(outcome === 'denied');
-    if (outcome === 'done' && how === 'save') showToast(t('queue.saved'));
-  }
 
   async function remove(): Promise<void> {
     const isSure = await confirm({
@@ -47,7 +41,7 @@ export function ViewerMenu({
       isDanger: true,
     });
     if (!isSure) return;
-    await reviewDecisions.cache.delete(id);
+    await cache.delete(id);
     showToast(t('memory.deleted'));
     onDeleted();
   }
@@ -56,22 +50,19 @@ export function ViewerMenu({
     <>
       <Menu
         // An open menu closes when its memory changes, so that no choice lands on something unseen.
-        key={`${id}/${memory.revision}/${review}`}
+        key={`${id}/${memory.revision}/${memory.review}`}
         isOnDark
         items={[
-          mayReview &&
-            review !== 'approved' &&
-            details && {
-              icon: 'checkmark',
-              label: t('review.approve'),
-              onPress: () => decideWithToast(reviewDecisions, movesTo('approved', [memory])),
-            },
-          mayReview &&
-            review !== 'left_out' && {
-              icon: 'close',
-              label: t('review.leaveOut'),
-              onPress: () => decideWithToast(reviewDecisions, movesTo('left_out', [memory])),
-            },
+          review?.mayGive('approved') && {
+            icon: 'checkmark',
+            label: t('review.approve'),
+            onPress: () => review.onVerdict('approved'),
+          },
+          review?.mayGive('left_out') && {
+            icon: 'close',
+            label: t('review.leaveOut'),
+            onPress: () => review.onVerdict('left_out'),
+          },
           !whyNotEdit(capsule, facts) &&
             details && {
               icon: 'create-outline',
@@ -81,12 +72,12 @@ export function ViewerMenu({
           details && {
             icon: 'download-outline',
             label: t('queue.save'),
-            onPress: () => void handOver(details, 'save').catch(showFailure),
+            onPress: () => exporting.start(id, details, 'save'),
           },
           details && {
             icon: 'share-outline',
             label: t('memory.share'),
-            onPress: () => void handOver(details, 'share').catch(showFailure),
+            onPress: () => exporting.start(id, details, 'share'),
           },
           !whyNotDelete(capsule, facts) && {
             icon: 'trash-outline',
@@ -96,9 +87,7 @@ export function ViewerMenu({
           },
         ]}
       />
-      <Sheet title={t('queue.save')} isOpen={isDenied} onClose={() => setIsDenied(false)}>
-        <PermissionNotice permission="photos" />
-      </Sheet>
+      {exporting.sheet}
     </>
   );
 }

@@ -2,7 +2,9 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { FailureNotice, Spinner, Text } from '@/components/kit';
+import type { PlayerOptions } from '@/components/media/playerProps';
 import { Shade } from '@/components/memories/Shade';
+import { ChangeCover } from '@/components/review/ConflictSheet';
 import type { MemoryCache } from '@/services/memories/memoryCache';
 import { useFormat, useT } from '@/state/locale';
 import { useCachedMemory } from '@/state/memories/memoryHooks';
@@ -11,6 +13,7 @@ import { colors, sizes, spacing } from '@/theme';
 import { MemoryStage } from './MemoryStage';
 import { PhotoZoom } from './PhotoZoom';
 import { Trouble } from './Trouble';
+import type { ViewerReview } from './useViewerReview';
 
 /** `bare` and `zoomed` show a photo and nothing else. */
 export type ViewerMode = 'framed' | 'bare' | 'zoomed';
@@ -19,6 +22,9 @@ interface ViewerPageProps {
   cache: MemoryCache;
   memoryId: string;
   isActive: boolean;
+  player?: PlayerOptions;
+  /** For the page in front, when an owner can decide on it. */
+  review?: ViewerReview | null;
   mode: ViewerMode;
   onMode(change: (mode: ViewerMode) => ViewerMode): void;
   /** The height of the buttons that float over the top. */
@@ -42,6 +48,8 @@ export function ViewerPage({
   cache,
   memoryId,
   isActive,
+  player,
+  review,
   mode,
   onMode,
   headroom,
@@ -79,15 +87,21 @@ export function ViewerPage({
     <View style={[styles.fill, !photo && { paddingTop: headroom }]}>
       <View style={[styles.fill, content?.kind === 'letter' && styles.margins]}>
         <MemoryStage
+          key={memory.revision}
           memoryId={memoryId}
           content={content}
-          isActive={isActive}
+          isActive={isActive && !review?.change}
+          player={player}
+          onShown={
+            review ? (state) => review.decisions.shown.note(memory, 'large', state) : undefined
+          }
           label={t('memory.from.photo', { name: format.personName(memory.author) })}
           frame={zoomable}
           onRetry={() => cache.refresh([memoryId])}
         />
       </View>
       {caption && mode === 'framed' ? <Caption text={caption} isOverPhoto={!!photo} /> : null}
+      {review?.change && <ChangeCover seen={review.memory} change={review.change} />}
     </View>
   );
 }

@@ -2,10 +2,10 @@ import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { CapsuleGate } from '@/components/review/CapsuleGate';
-import { memoryFilter } from '@/domain/api/memories';
 import { id as idField } from '@/domain/model';
 import { whyNotSeeContent } from '@/domain/rules/visibility';
 
+import { listScope } from './openViewer';
 import { Viewer } from './Viewer';
 
 export function ViewerScreen(): ReactNode {
@@ -15,13 +15,7 @@ export function ViewerScreen(): ReactNode {
     <CapsuleGate
       whyNot={(capsule) => whyNotSeeContent(capsule) ?? (isWellFormed ? null : 'not_found')}
     >
-      {(capsule) => (
-        <Viewer
-          capsule={capsule}
-          firstId={memoryId}
-          scope={memoryFilter.safeParse(query).data ?? {}}
-        />
-      )}
+      {(capsule) => <Viewer capsule={capsule} firstId={memoryId} scope={listScope.parse(query)} />}
     </CapsuleGate>
   );
 }

@@ -1,17 +1,20 @@
+import { pickBy } from 'es-toolkit/object';
 import { router } from 'expo-router';
+import { z } from 'zod';
 
-import type { ReviewState } from '@/domain/model';
+import { REVIEW_STATUSES } from '@/domain/rules/review';
+import { arrangement } from '@/services/memories/arrangement';
 import type { DecryptedMemory } from '@/services/memories/memories';
-import type { Narrowing } from '@/services/memories/narrowing';
 
-/** Which memories the Viewer swipes through. It is part of the address, so a reload keeps it. */
-export interface ViewerScope extends Narrowing {
-  review?: ReviewState;
-}
+/** Which memories Review or the Viewer goes through. It is in the address, so a reload keeps it. */
+export const listScope = arrangement.extend({
+  review: z.enum(REVIEW_STATUSES).optional().catch(undefined),
+});
+export type ListScope = z.infer<typeof listScope>;
 
-export function openViewer({ id, capsuleId }: DecryptedMemory, scope: ViewerScope = {}): void {
+export function openViewer({ id, capsuleId }: DecryptedMemory, scope: ListScope = {}): void {
   router.navigate({
     pathname: '/capsule/[id]/memory/[memoryId]',
-    params: { ...scope, id: capsuleId, memoryId: id },
+    params: { ...pickBy(scope, Boolean), id: capsuleId, memoryId: id },
   });
 }

@@ -1,5 +1,6 @@
 import { Gesture, type PanGesture } from 'react-native-gesture-handler';
 
+import { hasSound } from '@/components/memories/memoryWords';
 import type { MemoryKind } from '@/domain/model';
 
 /** A player's scrubber lies within this distance of the bottom of its stage. */
@@ -13,10 +14,9 @@ export const INERT = { 'aria-hidden': true, pointerEvents: 'none', inert: true }
  * `belowStage` is how much of the dragged view lies under the memory itself.
  */
 export function sideSwipe(kind: MemoryKind | undefined, belowStage = 0): PanGesture {
-  const hasScrubber = kind === 'video' || kind === 'voice';
   return Gesture.Pan()
     .maxPointers(1)
     .activeOffsetX([-12, 12])
     .failOffsetY([-24, 24])
-    .hitSlop({ bottom: hasScrubber ? -(PLAYER_CONTROLS_HEIGHT + belowStage) : 0 });
+    .hitSlop({ bottom: hasSound(kind) ? -(PLAYER_CONTROLS_HEIGHT + belowStage) : 0 });
 }

@@ -1,12 +1,11 @@
 import { useEffect, useMemo, useState } from 'react';
 
+import { compareByTimeTaken } from '@/services/memories/arrangement';
 import type { DecryptedMemory } from '@/services/memories/memories';
 import type { MemoryCache } from '@/services/memories/memoryCache';
-import { narrow } from '@/services/memories/narrowing';
-import { type Place, placeOf } from '@/services/memories/order';
-import { useMemoryList } from '@/state/memories/memoryHooks';
+import { useArrangedList } from '@/state/memories/memoryHooks';
 
-import type { ViewerScope } from './openViewer';
+import type { ListScope } from './openViewer';
 
 const READ_AHEAD = 6;
 
@@ -18,19 +17,20 @@ interface Neighbours {
 /** Found by place and not by index, since the memory on screen may have left the list. */
 export function useNeighbours(
   cache: MemoryCache,
-  { review, authorId, kind }: ViewerScope,
+  scope: ListScope,
   memory: DecryptedMemory | null | undefined,
 ): Neighbours {
-  const name = review ?? 'all';
+  const name = scope.review ?? 'all';
   const source = cache.lists[name];
-  const list = useMemoryList(cache, name);
-  const [place, setPlace] = useState<Place>();
-  if (memory && (!place || source.compare(place, memory) !== 0)) setPlace(placeOf(memory));
+  const { list, memories } = useArrangedList(cache, name, scope);
+  const compare = scope.order ? compareByTimeTaken : source.compare;
+  const [place, setPlace] = useState<DecryptedMemory>();
+  if (memory && (!place || compare(place, memory) !== 0)) setPlace(memory);
 
   const { isShort, ...neighbours } = useMemo(() => {
     if (!place) return { isShort: false };
-    const others = narrow(list.memories, { authorId, kind }).filter(({ id }) => id !== place.id);
-    const found = others.findIndex((other) => source.compare(place, other) < 0);
+    const others = memories.filter(({ id }) => id !== place.id);
+    const found = others.findIndex((other) => compare(place, other) < 0);
     const after = found < 0 ? others.length : found;
     // After a link to an old memory, the pages have yet to reach it.
     const isReached = found >= 0 || list.isComplete;
@@ -39,7 +39,7 @@ export function useNeighbours(
       next: others[after],
       isShort: others.length - after < READ_AHEAD,
     };
-  }, [list, source, place, authorId, kind]);
+  }, [list, memories, compare, place]);
 
   useEffect(() => {
     if (isShort && !list.error) void source.loadMore();

@@ -23,6 +23,8 @@ export type GrantPair = z.infer<typeof grantPair>;
 /** Counts cover only the memories that `isAccountedTo` the caller. */
 const capsuleCounts = z.object({
   byReview: z.record(z.enum(REVIEW_STATES), count),
+  /** How many of those left out faded, and so were never decided. */
+  faded: count.default(0),
   approvedByKind: z.record(z.enum(MEMORY_KINDS), count),
   /** Drafts whose upload was active in the last day. Owners only; otherwise 0. */
   uploading: count,
@@ -65,6 +67,11 @@ export const capsule = z.object({
 export type Capsule = z.infer<typeof capsule>;
 
 const cover = z.object({ id, ciphertext: base64UpTo(LIMITS.coverBytes + KIB) });
+
+const seenCount = z.coerce.number<number>().pipe(count).optional();
+/** By status, so `left_out` is without the faded ones. */
+const seenCounts = z.object({ approved: seenCount, left_out: seenCount, faded: seenCount });
+export type SeenCounts = z.infer<typeof seenCounts>;
 
 export const activityEvent = z.object({
   id,
@@ -131,8 +138,9 @@ export const capsuleRoutes = {
   sealCapsule: {
     method: 'POST',
     path: '/capsules/:id/seal',
-    summary: 'Seal a capsule that has nothing left to review',
+    summary: 'Seal a capsule that has nothing left to review, and still has the counts named',
     params: byId,
+    query: seenCounts,
     response: capsule,
   },
   leaveCapsule: {

@@ -13,6 +13,7 @@ import {
   smallCiphertext,
 } from '../model';
 import { REFUSAL_CODES } from '../refusals';
+import { REVIEW_STATUSES } from '../rules/review';
 import { declaredMedia, mediaObject } from './media';
 import { byId, done, pageOf, pageQuery, type Route } from './route';
 
@@ -28,7 +29,7 @@ export const memory = z.object({
   review: z.enum(REVIEW_STATES),
   /** Left out by the clock, not by an owner. */
   hasFaded: z.boolean(),
-  /** Who made the standing decision. Shown to owners only. */
+  /** Whose decision is in force. Shown to owners only. */
   decidedBy: person.nullable(),
   /** Starts at 1 and rises with each edit. */
   revision: count,
@@ -55,12 +56,11 @@ export const memoryUpload = z.object({
 });
 export type MemoryUpload = z.infer<typeof memoryUpload>;
 
-/** A decision names what the owner saw. Undo is a decision back to the earlier state. */
-const decision = z.object({
-  review: z.enum(REVIEW_STATES),
-  seenReview: z.enum(REVIEW_STATES),
-  seenRevision: count,
-});
+/** A memory as an owner saw it. */
+const sighting = z.object({ seenReview: z.enum(REVIEW_STATUSES), seenRevision: count });
+export type Sighting = z.infer<typeof sighting>;
+
+const decision = sighting.extend({ review: z.enum(REVIEW_STATES) });
 export type Decision = z.infer<typeof decision>;
 
 const decisionResult = z.object({
@@ -73,8 +73,13 @@ const decisionResult = z.object({
 });
 export type DecisionResult = z.infer<typeof decisionResult>;
 
+const decisionResults = z.object({ results: z.array(decisionResult) });
+const memoryIds = z.object({ memoryIds: z.array(id).min(1).max(LIMITS.pageSize) });
+
 export const memoryFilter = z.object({
   review: z.enum(REVIEW_STATES).optional(),
+  /** Narrows `left_out` to those that faded, or to the others. */
+  faded: z.enum(['only', 'without']).optional(),
   authorId: id.optional(),
   kind: z.enum(MEMORY_KINDS).optional(),
   /** `newest` is by `createdAt` then id, both falling; `fading` is by `fadeAt`, `createdAt`, id, all rising. */
@@ -97,7 +102,7 @@ export const memoryRoutes = {
     summary: 'Read memories by id; those that are gone or hidden are left out',
     isRepeatable: true,
     params: byId,
-    body: z.object({ memoryIds: z.array(id).min(1).max(LIMITS.pageSize) }),
+    body: memoryIds,
     response: z.object({ items: z.array(memory) }),
   },
   editMemory: {
@@ -136,6 +141,28 @@ export const memoryRoutes = {
         .min(1)
         .max(LIMITS.decisionsPerRequest),
     }),
-    response: z.object({ results: z.array(decisionResult) }),
+    response: decisionResults,
+  },
+  undoReviews: {
+    method: 'POST',
+    path: '/capsules/:id/reviews/undo',
+    summary: "Take back the caller's own decisions, and restore what each replaced",
+    params: byId,
+    body: z.object({
+      decisions: z
+        .array(sighting.extend({ memoryId: id }))
+        .min(1)
+        .max(LIMITS.decisionsPerRequest),
+    }),
+    response: decisionResults,
+  },
+  eraseLeftOut: {
+    method: 'POST',
+    path: '/capsules/:id/memories/erase',
+    summary: 'Erase memories that an owner left out, ahead of the opening; any others stay',
+    isRepeatable: true,
+    params: byId,
+    body: memoryIds,
+    response: done,
   },
 } as const satisfies Record<string, Route>;

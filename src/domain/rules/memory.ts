@@ -1,5 +1,4 @@
 import type { DeclaredMedia } from '../api/media';
-import type { Decision } from '../api/memories';
 import { LIMITS, MIB } from '../limits';
 import type { MediaPart, MemoryKind, ReviewState } from '../model';
 import type { MaybeRefusal } from '../refusals';
@@ -27,16 +26,6 @@ export function whyNotEdit(
 
 export function whyNotReview(access: MemberAccess): MaybeRefusal {
   return whyNotOwner(access) ?? whyNotCollecting(access);
-}
-
-/** A decision stands only if the memory is still as the owner saw it. */
-export function whyNotDecide(
-  memory: { isSurprise: boolean; review: ReviewState; revision: number },
-  decision: Decision,
-): MaybeRefusal {
-  if (memory.revision !== decision.seenRevision) return 'memory_edited';
-  if (memory.review !== decision.seenReview) return 'already_decided';
-  return memory.isSurprise && decision.review === 'pending' ? 'surprise_needs_decision' : null;
 }
 
 /** After an add or an edit. A surprise's author has just approved it on its preview. */

@@ -45,6 +45,7 @@ export const capsule: Catalogue['capsule'] = {
       approved: 'Angenommen',
       pending: 'Ungeprüft',
       left_out: 'Weggelassen',
+      faded: 'Verblasst',
     },
     kind: {
       photo: { one: 'Foto', other: 'Fotos' },
@@ -77,6 +78,15 @@ export const capsule: Catalogue['capsule'] = {
     saved: 'Änderungen gespeichert',
     discardTitle: 'Änderungen verwerfen?',
     keepEditing: 'Weiter bearbeiten',
+    fadeSooner: {
+      one: '%{count} ungeprüfte Erinnerung verblasst dann schon am %{date}, wenn sie vorher niemand prüft.',
+      other:
+        '%{count} ungeprüfte Erinnerungen verblassen dann schon am %{date}, wenn sie vorher niemand prüft.',
+    },
+    fadedErased: {
+      one: '%{count} ungesehen verblasste Erinnerung wird am %{date} gelöscht.',
+      other: '%{count} ungesehen verblasste Erinnerungen werden am %{date} gelöscht.',
+    },
   },
   leave: {
     action: 'Verlassen',
@@ -133,6 +143,10 @@ export const capsule: Catalogue['capsule'] = {
       video: 'Video',
       voice: 'Sprachnotiz',
       letter: 'Brief',
+    },
+    erased: {
+      one: '%{actor} hat eine weggelassene Erinnerung von %{subject} gelöscht',
+      other: '%{actor} hat %{count} weggelassene Erinnerungen von %{subject} gelöscht',
     },
   },
 };

@@ -42,7 +42,7 @@ export const memory: Catalogue['memory'] = {
   surpriseHint: 'Bis zur Öffnung siehst nur du sie.',
   fades: 'Verblasst %{when}',
   fadeDay: 'Tag des Verblassens: %{date}',
-  timeLeft: 'Noch %{span}',
+  timeLeft: 'Noch %{span} Zeit für eine Entscheidung',
   decidedBy: 'Entschieden von %{name}.',
   added: 'Hinzugefügt am %{date}',
   details: 'Details',
@@ -63,4 +63,9 @@ export const memory: Catalogue['memory'] = {
   unreadable: 'Zum Ansehen App aktualisieren',
   unreadableDetail:
     'Diese Version der App kann die Erinnerung nicht lesen. Aktualisiere die App. Hilft das nicht, ist die Erinnerung beschädigt.',
+  sent: 'Gesendet, wartet auf die Gastgeber',
+  sentHint:
+    'Der Countdown auf einer Erinnerung zeigt, wie lange sie zum Annehmen Zeit haben. Du musst nichts weiter tun.',
+  countdownOver: 'Die Entscheidung fiel vor diesem Tag, der Countdown gilt also nicht mehr.',
+  undated: 'Ohne Datum',
 };

@@ -13,8 +13,6 @@ export const review: Catalogue['review'] = {
   together: 'Zusammen mit %{names}',
   toCapsule: 'Zur Kapsel',
   enlarge: 'Genauer ansehen',
-  undoLast: 'Letzte Entscheidung zurücknehmen',
-  undone: 'Entscheidung zurückgenommen',
   done: {
     approved: {
       one: '%{count} Erinnerung angenommen',
@@ -32,8 +30,8 @@ export const review: Catalogue['review'] = {
     edited: '%{name} hat diese Erinnerung gerade bearbeitet.',
     deleted: '%{name} hat diese Erinnerung gelöscht.',
     faded:
-      'Diese Erinnerung ist gerade verblasst. Unter „Weggelassen“ kannst du sie noch annehmen.',
-    unreadable: 'Diese Erinnerung lässt sich nicht entschlüsseln und daher nicht annehmen.',
+      'Diese Erinnerung ist gerade verblasst. Bei den verblassten kannst du sie noch annehmen.',
+    unseen: 'Diese Erinnerung wurde bei dir nicht geladen. Öffne sie, um zu entscheiden.',
   },
   notApplied: 'Deine Wahl wurde nicht übernommen.',
   untouched: {
@@ -68,6 +66,7 @@ export const review: Catalogue['review'] = {
     },
     none: 'Nichts passt zu diesen Filtern',
     clear: 'Filter zurücksetzen',
+    onePerson: 'Eine Person',
   },
   select: {
     tile: 'Auswählen: %{memory}',
@@ -79,20 +78,11 @@ export const review: Catalogue['review'] = {
     clear: 'Auswahl aufheben',
     approve: '%{count} annehmen',
     leaveOut: '%{count} weglassen',
-    approveFrom: 'Diese %{count} von %{name} annehmen',
-  },
-  duplicates: {
-    title: 'Gleiche Fotos',
-    found: {
-      one: '%{count} Foto wurde mehrfach hinzugefügt',
-      other: '%{count} Fotos wurden mehrfach hinzugefügt',
-    },
-    copies: '%{count} gleiche Kopien',
-    hint: 'Tippe auf die Kopie, die bleiben soll. Die anderen werden weggelassen.',
-    alsoFrom: 'Gleiches Foto von %{names}',
-    alreadyApproved: 'Die Kopie von %{name} ist schon angenommen',
-    keepOne: 'Eins behalten',
-    keepEach: 'Von jedem eins behalten',
+    allSeen: { one: '%{count} gesehene auswählen', other: '%{count} gesehene auswählen' },
+    unseen: 'Scrolle, um %{count} weitere zu sehen',
+    new: 'Neu',
+    showNew: { one: '%{count} neue zeigen', other: '%{count} neue zeigen' },
+    these: 'Auswählen',
   },
   seal: {
     action: 'Kapsel versiegeln',
@@ -118,5 +108,65 @@ export const review: Catalogue['review'] = {
       'Bis zur Öffnung am %{date} kann niemand etwas sehen, hinzufügen oder ändern. Das lässt sich nicht rückgängig machen.',
     confirm: 'Versiegeln',
     done: 'Kapsel versiegelt',
+    faded: {
+      one: 'Nach dem Versiegeln lässt sie sich nicht mehr annehmen.',
+      other: 'Nach dem Versiegeln lassen sie sich nicht mehr annehmen.',
+    },
+  },
+  saving: {
+    one: 'Speichere %{count} Entscheidung …',
+    other: 'Speichere %{count} Entscheidungen …',
+  },
+  lost: {
+    title: {
+      one: '%{count} Entscheidung wurde nicht gespeichert',
+      other: '%{count} Entscheidungen wurden nicht gespeichert',
+    },
+    interrupted: 'Der Server hat nicht geantwortet.',
+    again: 'Bitte entscheide noch einmal.',
+    dismiss: 'Diese Meldung schließen',
+    elsewhere:
+      'Deine letzten Entscheidungen wurden nicht gespeichert. Öffne „Prüfen“ und entscheide noch einmal.',
+  },
+  faded: {
+    count: { one: '%{count} ungesehen verblasst', other: '%{count} ungesehen verblasst' },
+    fate: {
+      one: 'Nimmst du sie nicht an, wird sie bei der Öffnung gelöscht.',
+      other: 'Nimmst du sie nicht an, werden sie bei der Öffnung gelöscht.',
+    },
+    show: 'Zeigen',
+    review: 'Verblasstes prüfen',
+  },
+  order: {
+    label: 'Reihenfolge',
+    taken: 'Aufnahmezeit',
+    fading: 'Dringendste zuerst',
+    newest: 'Neueste zuerst',
+  },
+  gridKeys:
+    'Pfeile bewegen · Leertaste wählt · Umschalt erweitert · Enter öffnet · A annehmen · L weglassen · Z rückgängig',
+  playKeys: 'Leertaste abspielen · X Tempo',
+  speed: 'Tempo: %{rate}',
+  erase: {
+    action: '%{count} löschen',
+    title: {
+      one: '%{count} Erinnerung jetzt löschen?',
+      other: '%{count} Erinnerungen jetzt löschen?',
+    },
+    message:
+      'Das macht in der Kapsel etwa %{size} frei. Gelöschtes ist auch für die Person weg, von der es stammt, und lässt sich nicht zurückholen.',
+    confirm: 'Endgültig löschen',
+    done: { one: '%{count} Erinnerung gelöscht', other: '%{count} Erinnerungen gelöscht' },
+  },
+  bursts: {
+    title: 'Ähnliche Fotos',
+    found: { one: '%{count} Gruppe ähnlicher Fotos', other: '%{count} Gruppen ähnlicher Fotos' },
+    compare: '%{count} ähnliche vergleichen',
+    hint: 'Hake ab, was bleiben soll. Der Rest wird weggelassen.',
+    sharpest: 'Am schärfsten',
+    approvedBy: 'Angenommen von %{name}',
+    keep: '%{kept} behalten, %{others} weglassen',
+    seeAll: 'Sieh erst alle an',
+    keys: '1 bis 9 abhaken · A bestätigen · S später · Z rückgängig',
   },
 };

@@ -40,6 +40,7 @@ export const capsule = {
       approved: 'Approved',
       pending: 'Waiting',
       left_out: 'Left out',
+      faded: 'Faded',
     },
     kind: {
       photo: { one: 'Photo', other: 'Photos' },
@@ -71,6 +72,15 @@ export const capsule = {
     saved: 'Changes saved',
     discardTitle: 'Discard your changes?',
     keepEditing: 'Keep editing',
+    fadeSooner: {
+      one: '%{count} pending memory will then fade sooner, on %{date}, unless it is reviewed first.',
+      other:
+        '%{count} pending memories will then fade sooner, on %{date}, unless they are reviewed first.',
+    },
+    fadedErased: {
+      one: '%{count} memory that faded unseen will be erased on %{date}.',
+      other: '%{count} memories that faded unseen will be erased on %{date}.',
+    },
   },
   leave: {
     action: 'Leave',
@@ -116,6 +126,10 @@ export const capsule = {
       video: 'Video',
       voice: 'Voice note',
       letter: 'Letter',
+    },
+    erased: {
+      one: '%{actor} erased a left-out memory by %{subject}',
+      other: '%{actor} erased %{count} left-out memories by %{subject}',
     },
   },
 };

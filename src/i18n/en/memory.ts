@@ -37,7 +37,7 @@ export const memory = {
   surpriseHint: 'Only you can see it until the opening.',
   fades: 'Fades %{when}',
   fadeDay: 'Fade day: %{date}',
-  timeLeft: '%{span} left',
+  timeLeft: '%{span} left for an owner to decide',
   decidedBy: 'Decided by %{name}.',
   added: 'Added on %{date}',
   details: 'Details',
@@ -58,4 +58,9 @@ export const memory = {
   unreadable: 'Update the app to see this',
   unreadableDetail:
     "This version of the app can't read this memory. Update the app. If that doesn't help, the memory is damaged.",
+  sent: 'Sent, waiting for the owners',
+  sentHint:
+    'The countdown on a memory is the time they have to approve it. There is nothing more for you to do.',
+  countdownOver: 'It was decided before that day, so the countdown no longer applies.',
+  undated: 'No date',
 };

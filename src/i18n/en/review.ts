@@ -11,8 +11,6 @@ export const review = {
   together: 'Reviewing with %{names}',
   toCapsule: 'Go to the capsule',
   enlarge: 'Look closer',
-  undoLast: 'Undo the last decision',
-  undone: 'Decision taken back',
   done: {
     approved: {
       one: '%{count} memory approved',
@@ -29,8 +27,8 @@ export const review = {
     pending: 'This memory is waiting for review again.',
     edited: '%{name} has just edited this memory.',
     deleted: '%{name} deleted this memory.',
-    faded: 'This memory has just faded. You can still approve it under Left out.',
-    unreadable: "This memory can't be decrypted, so it can't be approved.",
+    faded: 'This memory has just faded. You can still approve it among the faded ones.',
+    unseen: "This memory hasn't loaded on your screen. Open it to decide.",
   },
   notApplied: 'Your choice was not applied.',
   untouched: {
@@ -64,6 +62,7 @@ export const review = {
     },
     none: 'Nothing matches these filters',
     clear: 'Clear filters',
+    onePerson: 'One person',
   },
   select: {
     tile: 'Select: %{memory}',
@@ -75,20 +74,11 @@ export const review = {
     clear: 'Clear the selection',
     approve: 'Approve %{count}',
     leaveOut: 'Leave out %{count}',
-    approveFrom: 'Approve these %{count} from %{name}',
-  },
-  duplicates: {
-    title: 'Identical photos',
-    found: {
-      one: '%{count} photo was added more than once',
-      other: '%{count} photos were added more than once',
-    },
-    copies: '%{count} identical copies',
-    hint: 'Tap the copy to keep. The others are left out.',
-    alsoFrom: 'Same photo from %{names}',
-    alreadyApproved: 'The copy from %{name} is already approved',
-    keepOne: 'Keep one',
-    keepEach: 'Keep one of each',
+    allSeen: { one: 'Select the %{count} seen', other: 'Select the %{count} seen' },
+    unseen: 'Scroll to see %{count} more',
+    new: 'New',
+    showNew: { one: 'Show %{count} new', other: 'Show %{count} new' },
+    these: 'Select',
   },
   seal: {
     action: 'Seal capsule',
@@ -114,5 +104,55 @@ export const review = {
       "Nobody can see, add or change anything until it opens on %{date}. This can't be undone.",
     confirm: 'Seal',
     done: 'Capsule sealed',
+    faded: {
+      one: 'Once the capsule is sealed, it can no longer be approved.',
+      other: 'Once the capsule is sealed, they can no longer be approved.',
+    },
+  },
+  saving: { one: 'Saving %{count} decision…', other: 'Saving %{count} decisions…' },
+  lost: {
+    title: { one: '%{count} decision was not saved', other: '%{count} decisions were not saved' },
+    interrupted: 'The server never answered.',
+    again: 'Please decide again.',
+    dismiss: 'Close this message',
+    elsewhere: 'Your last decisions were not saved. Open Review to decide again.',
+  },
+  faded: {
+    count: { one: '%{count} faded unseen', other: '%{count} faded unseen' },
+    fate: {
+      one: 'It is erased at the opening unless you approve it.',
+      other: 'They are erased at the opening unless you approve them.',
+    },
+    show: 'Show',
+    review: 'Review what faded',
+  },
+  order: {
+    label: 'Order',
+    taken: 'Time taken',
+    fading: 'Fading first',
+    newest: 'Newest first',
+  },
+  gridKeys:
+    'Arrows move · Space selects · Shift extends · Enter opens · A approve · L leave out · Z undo',
+  playKeys: 'Space play · X speed',
+  speed: 'Speed: %{rate}',
+  erase: {
+    action: 'Erase %{count}',
+    title: { one: 'Erase %{count} memory now?', other: 'Erase %{count} memories now?' },
+    message:
+      "This frees about %{size} in the capsule. What is erased is gone for its author too, and can't be brought back.",
+    confirm: 'Erase for good',
+    done: { one: '%{count} memory erased', other: '%{count} memories erased' },
+  },
+  bursts: {
+    title: 'Similar photos',
+    found: { one: '%{count} set of similar photos', other: '%{count} sets of similar photos' },
+    compare: 'Compare %{count} similar',
+    hint: 'Tick the ones to keep. The others are left out.',
+    sharpest: 'Sharpest',
+    approvedBy: 'Approved by %{name}',
+    keep: 'Keep %{kept}, leave out %{others}',
+    seeAll: 'See them all first',
+    keys: '1 to 9 tick · A confirm · S skip · Z undo',
   },
 };

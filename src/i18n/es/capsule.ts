@@ -42,6 +42,7 @@ export const capsule: Catalogue['capsule'] = {
       approved: 'Aprobados',
       pending: 'En espera',
       left_out: 'Descartados',
+      faded: 'Desvanecidos',
     },
     kind: {
       photo: { one: 'Foto', other: 'Fotos' },
@@ -73,6 +74,15 @@ export const capsule: Catalogue['capsule'] = {
     saved: 'Cambios guardados',
     discardTitle: '¿Descartar los cambios?',
     keepEditing: 'Seguir editando',
+    fadeSooner: {
+      one: '%{count} recuerdo pendiente se desvanecerá antes, el %{date}, si nadie lo revisa.',
+      other:
+        '%{count} recuerdos pendientes se desvanecerán antes, el %{date}, si nadie los revisa.',
+    },
+    fadedErased: {
+      one: '%{count} recuerdo desvanecido sin verse se borrará el %{date}.',
+      other: '%{count} recuerdos desvanecidos sin verse se borrarán el %{date}.',
+    },
   },
   leave: {
     action: 'Salir',
@@ -123,6 +133,10 @@ export const capsule: Catalogue['capsule'] = {
       video: 'Vídeo',
       voice: 'Nota de voz',
       letter: 'Carta',
+    },
+    erased: {
+      one: '%{actor} borró un recuerdo descartado de %{subject}',
+      other: '%{actor} borró %{count} recuerdos descartados de %{subject}',
     },
   },
 };

@@ -40,7 +40,7 @@ export const memory: Catalogue['memory'] = {
   surpriseHint: 'Solo tú puedes verla hasta la apertura.',
   fades: 'Se desvanece %{when}',
   fadeDay: 'Día en que se desvanece: %{date}',
-  timeLeft: 'Tiempo restante: %{span}',
+  timeLeft: 'Tiempo para decidir: %{span}',
   decidedBy: 'Lo decidió %{name}.',
   added: 'Añadido el %{date}',
   details: 'Detalles',
@@ -61,4 +61,9 @@ export const memory: Catalogue['memory'] = {
   unreadable: 'Actualiza la app para verlo',
   unreadableDetail:
     'Esta versión de la app no puede leer este recuerdo. Actualiza la app. Si no basta, el recuerdo está dañado.',
+  sent: 'Enviado, a la espera de los responsables',
+  sentHint:
+    'La cuenta atrás de un recuerdo es el tiempo que tienen para aprobarlo. Tú no tienes que hacer nada más.',
+  countdownOver: 'Se decidió antes de ese día, así que la cuenta atrás ya no se aplica.',
+  undated: 'Sin fecha',
 };

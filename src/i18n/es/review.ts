@@ -13,8 +13,6 @@ export const review: Catalogue['review'] = {
   together: 'Revisando con %{names}',
   toCapsule: 'Ir a la cápsula',
   enlarge: 'Ver de cerca',
-  undoLast: 'Deshacer la última decisión',
-  undone: 'Decisión deshecha',
   done: {
     approved: {
       one: '%{count} recuerdo aprobado',
@@ -31,8 +29,8 @@ export const review: Catalogue['review'] = {
     pending: 'Este recuerdo vuelve a estar pendiente.',
     edited: '%{name} acaba de editar este recuerdo.',
     deleted: '%{name} eliminó este recuerdo.',
-    faded: 'Este recuerdo acaba de desvanecerse. Aún puedes aprobarlo en Descartados.',
-    unreadable: 'Este recuerdo no se puede descifrar, así que no se puede aprobar.',
+    faded: 'Este recuerdo acaba de desvanecerse. Aún puedes aprobarlo entre los desvanecidos.',
+    unseen: 'Este recuerdo no se ha cargado en tu pantalla. Ábrelo para decidir.',
   },
   notApplied: 'Tu elección no se aplicó.',
   untouched: {
@@ -67,6 +65,7 @@ export const review: Catalogue['review'] = {
     },
     none: 'Nada coincide con estos filtros',
     clear: 'Quitar los filtros',
+    onePerson: 'Una persona',
   },
   select: {
     tile: 'Seleccionar: %{memory}',
@@ -78,20 +77,11 @@ export const review: Catalogue['review'] = {
     clear: 'Quitar la selección',
     approve: 'Aprobar %{count}',
     leaveOut: 'Descartar %{count}',
-    approveFrom: 'Aprobar estos %{count} de %{name}',
-  },
-  duplicates: {
-    title: 'Fotos idénticas',
-    found: {
-      one: '%{count} foto se añadió más de una vez',
-      other: '%{count} fotos se añadieron más de una vez',
-    },
-    copies: '%{count} copias idénticas',
-    hint: 'Toca la copia que quieras conservar. Las demás se descartan.',
-    alsoFrom: 'La misma foto de %{names}',
-    alreadyApproved: 'La copia de %{name} ya está aprobada',
-    keepOne: 'Dejar una',
-    keepEach: 'Dejar una de cada',
+    allSeen: { one: 'Seleccionar %{count} visto', other: 'Seleccionar los %{count} vistos' },
+    unseen: 'Desplázate para ver %{count} más',
+    new: 'Nuevo',
+    showNew: { one: 'Ver %{count} nuevo', other: 'Ver %{count} nuevos' },
+    these: 'Seleccionar',
   },
   seal: {
     action: 'Sellar la cápsula',
@@ -117,5 +107,58 @@ export const review: Catalogue['review'] = {
       'Nadie podrá ver, añadir ni cambiar nada hasta que se abra el %{date}. No se puede deshacer.',
     confirm: 'Sellar',
     done: 'Cápsula sellada',
+    faded: {
+      one: 'Una vez sellada la cápsula, ya no se podrá aprobar.',
+      other: 'Una vez sellada la cápsula, ya no se podrán aprobar.',
+    },
+  },
+  saving: { one: 'Guardando %{count} decisión…', other: 'Guardando %{count} decisiones…' },
+  lost: {
+    title: { one: '%{count} decisión no se guardó', other: '%{count} decisiones no se guardaron' },
+    interrupted: 'El servidor no respondió.',
+    again: 'Vuelve a decidir.',
+    dismiss: 'Cerrar este mensaje',
+    elsewhere: 'Tus últimas decisiones no se guardaron. Abre Revisión para decidir de nuevo.',
+  },
+  faded: {
+    count: { one: '%{count} desvanecido sin verse', other: '%{count} desvanecidos sin verse' },
+    fate: {
+      one: 'Se borrará en la apertura si no lo apruebas.',
+      other: 'Se borrarán en la apertura si no los apruebas.',
+    },
+    show: 'Ver',
+    review: 'Revisar lo desvanecido',
+  },
+  order: {
+    label: 'Orden',
+    taken: 'Fecha de captura',
+    fading: 'Más urgentes',
+    newest: 'Más recientes',
+  },
+  gridKeys:
+    'Flechas mover · Espacio seleccionar · Mayús ampliar · Intro abrir · A aprobar · L descartar · Z deshacer',
+  playKeys: 'Espacio reproducir · X velocidad',
+  speed: 'Velocidad: %{rate}',
+  erase: {
+    action: 'Borrar %{count}',
+    title: { one: '¿Borrar %{count} recuerdo ahora?', other: '¿Borrar %{count} recuerdos ahora?' },
+    message:
+      'Esto libera unos %{size} en la cápsula. Lo borrado desaparece también para su autor y no se puede recuperar.',
+    confirm: 'Borrar para siempre',
+    done: { one: '%{count} recuerdo borrado', other: '%{count} recuerdos borrados' },
+  },
+  bursts: {
+    title: 'Fotos parecidas',
+    found: {
+      one: '%{count} grupo de fotos parecidas',
+      other: '%{count} grupos de fotos parecidas',
+    },
+    compare: 'Comparar %{count} parecidas',
+    hint: 'Marca las que quieras conservar. Las demás se descartan.',
+    sharpest: 'La más nítida',
+    approvedBy: 'Aprobada por %{name}',
+    keep: 'Conservar %{kept}, descartar %{others}',
+    seeAll: 'Míralas todas primero',
+    keys: '1 a 9 marcar · A confirmar · S saltar · Z deshacer',
   },
 };

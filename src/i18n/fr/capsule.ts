@@ -45,6 +45,7 @@ export const capsule: Catalogue['capsule'] = {
       approved: 'Approuvés',
       pending: 'En attente',
       left_out: 'Écartés',
+      faded: 'Effacés',
     },
     kind: {
       photo: { one: 'Photo', other: 'Photos' },
@@ -77,6 +78,15 @@ export const capsule: Catalogue['capsule'] = {
     saved: 'Modifications enregistrées',
     discardTitle: 'Abandonner tes modifications ?',
     keepEditing: 'Continuer à modifier',
+    fadeSooner: {
+      one: "%{count} souvenir en attente s'effacera alors dès le %{date}, s'il n'est pas examiné avant.",
+      other:
+        "%{count} souvenirs en attente s'effaceront alors dès le %{date}, s'ils ne sont pas examinés avant.",
+    },
+    fadedErased: {
+      one: '%{count} souvenir effacé sans être vu sera supprimé le %{date}.',
+      other: '%{count} souvenirs effacés sans être vus seront supprimés le %{date}.',
+    },
   },
   leave: {
     action: 'Quitter',
@@ -133,6 +143,10 @@ export const capsule: Catalogue['capsule'] = {
       video: 'Vidéo',
       voice: 'Note vocale',
       letter: 'Lettre',
+    },
+    erased: {
+      one: '%{actor} a supprimé un souvenir écarté de %{subject}',
+      other: '%{actor} a supprimé %{count} souvenirs écartés de %{subject}',
     },
   },
 };

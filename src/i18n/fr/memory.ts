@@ -42,7 +42,7 @@ export const memory: Catalogue['memory'] = {
   surpriseHint: "Personne d'autre ne la voit avant l'ouverture.",
   fades: "S'efface %{when}",
   fadeDay: "Jour d'effacement : %{date}",
-  timeLeft: 'Il reste %{span}',
+  timeLeft: 'Il reste %{span} pour décider',
   decidedBy: 'Décision de %{name}.',
   added: 'Ajouté le %{date}',
   details: 'Détails',
@@ -63,4 +63,9 @@ export const memory: Catalogue['memory'] = {
   unreadable: 'Mets l’app à jour pour le voir',
   unreadableDetail:
     'Cette version de l’app ne peut pas lire ce souvenir. Mets l’app à jour. Si cela ne suffit pas, le souvenir est endommagé.',
+  sent: 'Envoyé, en attente des responsables',
+  sentHint:
+    "Le compte à rebours d'un souvenir est le temps qu'il leur reste pour l'approuver. Tu n'as rien d'autre à faire.",
+  countdownOver: "La décision a été prise avant ce jour : le compte à rebours ne s'applique plus.",
+  undated: 'Sans date',
 };

@@ -13,8 +13,6 @@ export const review: Catalogue['review'] = {
   together: 'Avec %{names}',
   toCapsule: 'Aller à la capsule',
   enlarge: 'Voir de plus près',
-  undoLast: 'Annuler la dernière décision',
-  undone: 'Décision annulée',
   done: {
     approved: {
       one: '%{count} souvenir approuvé',
@@ -31,8 +29,9 @@ export const review: Catalogue['review'] = {
     pending: 'Ce souvenir est de nouveau en attente.',
     edited: '%{name} vient de modifier ce souvenir.',
     deleted: '%{name} a supprimé ce souvenir.',
-    faded: "Ce souvenir vient de s'effacer. Tu peux encore l'approuver dans Écartés.",
-    unreadable: 'Ce souvenir est indéchiffrable et ne peut donc pas être approuvé.',
+    faded:
+      "Ce souvenir vient de s'effacer. Tu peux encore l'approuver parmi les souvenirs effacés.",
+    unseen: "Ce souvenir ne s'est pas chargé sur ton écran. Ouvre-le pour décider.",
   },
   notApplied: "Ton choix n'a pas été appliqué.",
   untouched: {
@@ -67,6 +66,7 @@ export const review: Catalogue['review'] = {
     },
     none: 'Rien ne correspond à ces filtres',
     clear: 'Effacer les filtres',
+    onePerson: 'Une personne',
   },
   select: {
     tile: 'Sélectionner : %{memory}',
@@ -78,20 +78,11 @@ export const review: Catalogue['review'] = {
     clear: 'Annuler la sélection',
     approve: 'Approuver (%{count})',
     leaveOut: 'Écarter (%{count})',
-    approveFrom: 'Approuver les %{count} de %{name}',
-  },
-  duplicates: {
-    title: 'Photos identiques',
-    found: {
-      one: '%{count} photo a été ajoutée plusieurs fois',
-      other: '%{count} photos ont été ajoutées plusieurs fois',
-    },
-    copies: '%{count} copies identiques',
-    hint: 'Touche la copie à garder. Les autres seront écartées.',
-    alsoFrom: 'Même photo de %{names}',
-    alreadyApproved: 'La copie de %{name} est déjà approuvée',
-    keepOne: 'En garder une',
-    keepEach: 'En garder une de chaque',
+    allSeen: { one: 'Sélectionner %{count} vu', other: 'Sélectionner les %{count} vus' },
+    unseen: 'Fais défiler pour en voir %{count} de plus',
+    new: 'Nouveau',
+    showNew: { one: 'Voir %{count} nouveau', other: 'Voir %{count} nouveaux' },
+    these: 'Sélectionner',
   },
   seal: {
     action: 'Sceller la capsule',
@@ -117,5 +108,65 @@ export const review: Catalogue['review'] = {
       "Personne ne pourra rien voir, ajouter ni modifier avant l'ouverture, le %{date}. C'est définitif.",
     confirm: 'Sceller',
     done: 'Capsule scellée',
+    faded: {
+      one: 'Une fois la capsule scellée, il ne pourra plus être approuvé.',
+      other: 'Une fois la capsule scellée, ils ne pourront plus être approuvés.',
+    },
+  },
+  saving: { one: 'Envoi de %{count} décision…', other: 'Envoi de %{count} décisions…' },
+  lost: {
+    title: {
+      one: "%{count} décision n'a pas été enregistrée",
+      other: "%{count} décisions n'ont pas été enregistrées",
+    },
+    interrupted: "Le serveur n'a pas répondu.",
+    again: 'Décide à nouveau.',
+    dismiss: 'Fermer ce message',
+    elsewhere:
+      "Tes dernières décisions n'ont pas été enregistrées. Ouvre l'examen pour décider à nouveau.",
+  },
+  faded: {
+    count: { one: '%{count} effacé sans être vu', other: '%{count} effacés sans être vus' },
+    fate: {
+      one: "Sans ton approbation, il sera supprimé à l'ouverture.",
+      other: "Sans ton approbation, ils seront supprimés à l'ouverture.",
+    },
+    show: 'Voir',
+    review: 'Examiner les souvenirs effacés',
+  },
+  order: {
+    label: 'Ordre',
+    taken: 'Date de prise',
+    fading: 'Plus urgents',
+    newest: 'Plus récents',
+  },
+  gridKeys:
+    'Flèches déplacer · Espace sélectionner · Maj étendre · Entrée ouvrir · A approuver · L écarter · Z annuler',
+  playKeys: 'Espace lire · X vitesse',
+  speed: 'Vitesse : %{rate}',
+  erase: {
+    action: 'Supprimer (%{count})',
+    title: {
+      one: 'Supprimer %{count} souvenir maintenant ?',
+      other: 'Supprimer %{count} souvenirs maintenant ?',
+    },
+    message:
+      'Cela libère environ %{size} dans la capsule. Ce qui est supprimé disparaît aussi pour son auteur, sans retour possible.',
+    confirm: 'Supprimer pour de bon',
+    done: { one: '%{count} souvenir supprimé', other: '%{count} souvenirs supprimés' },
+  },
+  bursts: {
+    title: 'Photos semblables',
+    found: {
+      one: '%{count} série de photos semblables',
+      other: '%{count} séries de photos semblables',
+    },
+    compare: 'Comparer %{count} semblables',
+    hint: 'Coche celles à garder. Les autres seront écartées.',
+    sharpest: 'La plus nette',
+    approvedBy: 'Approuvée par %{name}',
+    keep: 'En garder %{kept}, en écarter %{others}',
+    seeAll: "Regarde-les toutes d'abord",
+    keys: '1 à 9 cocher · A confirmer · S passer · Z annuler',
   },
 };

@@ -45,6 +45,7 @@ export const capsule: Catalogue['capsule'] = {
       approved: 'Goedgekeurd',
       pending: 'Wachtend',
       left_out: 'Weggelaten',
+      faded: 'Vervaagd',
     },
     kind: {
       photo: { one: 'Foto', other: "Foto's" },
@@ -76,6 +77,15 @@ export const capsule: Catalogue['capsule'] = {
     saved: 'Wijzigingen opgeslagen',
     discardTitle: 'Wijzigingen weggooien?',
     keepEditing: 'Verder bewerken',
+    fadeSooner: {
+      one: '%{count} wachtende herinnering vervaagt dan al op %{date}, tenzij ze eerst wordt beoordeeld.',
+      other:
+        '%{count} wachtende herinneringen vervagen dan al op %{date}, tenzij ze eerst worden beoordeeld.',
+    },
+    fadedErased: {
+      one: '%{count} ongezien vervaagde herinnering wordt op %{date} gewist.',
+      other: '%{count} ongezien vervaagde herinneringen worden op %{date} gewist.',
+    },
   },
   leave: {
     action: 'Verlaten',
@@ -132,6 +142,10 @@ export const capsule: Catalogue['capsule'] = {
       video: 'Video',
       voice: 'Spraakbericht',
       letter: 'Brief',
+    },
+    erased: {
+      one: '%{actor} heeft een weggelaten herinnering van %{subject} gewist',
+      other: '%{actor} heeft %{count} weggelaten herinneringen van %{subject} gewist',
     },
   },
 };

@@ -42,7 +42,7 @@ export const memory: Catalogue['memory'] = {
   surpriseHint: 'Tot de opening zie alleen jij haar.',
   fades: 'Vervaagt %{when}',
   fadeDay: 'Vervaagdatum: %{date}',
-  timeLeft: 'Nog %{span}',
+  timeLeft: 'Nog %{span} om te beslissen',
   decidedBy: 'Besloten door %{name}.',
   added: 'Toegevoegd op %{date}',
   details: 'Details',
@@ -63,4 +63,9 @@ export const memory: Catalogue['memory'] = {
   unreadable: 'Werk de app bij om dit te zien',
   unreadableDetail:
     'Deze versie van de app kan deze herinnering niet lezen. Werk de app bij. Helpt dat niet, dan is de herinnering beschadigd.',
+  sent: 'Verzonden, wacht op de beheerders',
+  sentHint:
+    'De aftelklok op een herinnering is de tijd die zij hebben om haar goed te keuren. Jij hoeft niets meer te doen.',
+  countdownOver: 'Er is vóór die dag besloten, dus het aftellen geldt niet meer.',
+  undated: 'Zonder datum',
 };

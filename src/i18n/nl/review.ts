@@ -13,8 +13,6 @@ export const review: Catalogue['review'] = {
   together: 'Samen met %{names}',
   toCapsule: 'Naar de capsule',
   enlarge: 'Beter bekijken',
-  undoLast: 'Laatste besluit ongedaan maken',
-  undone: 'Besluit teruggedraaid',
   done: {
     approved: {
       one: '%{count} herinnering goedgekeurd',
@@ -31,8 +29,8 @@ export const review: Catalogue['review'] = {
     pending: 'Deze herinnering wacht weer op beoordeling.',
     edited: '%{name} heeft deze herinnering net bewerkt.',
     deleted: '%{name} heeft deze herinnering verwijderd.',
-    faded: 'Deze herinnering is net vervaagd. Onder Weggelaten kun je haar nog goedkeuren.',
-    unreadable: 'Deze herinnering kan niet worden ontsleuteld en dus niet worden goedgekeurd.',
+    faded: 'Deze herinnering is net vervaagd. Bij de vervaagde kun je haar nog goedkeuren.',
+    unseen: 'Deze herinnering is niet op je scherm geladen. Open haar om te beslissen.',
   },
   notApplied: 'Je keuze is niet doorgevoerd.',
   untouched: {
@@ -66,6 +64,7 @@ export const review: Catalogue['review'] = {
     },
     none: 'Niets past bij deze filters',
     clear: 'Filters wissen',
+    onePerson: 'Eén persoon',
   },
   select: {
     tile: 'Selecteren: %{memory}',
@@ -77,20 +76,11 @@ export const review: Catalogue['review'] = {
     clear: 'Selectie wissen',
     approve: '%{count} goedkeuren',
     leaveOut: '%{count} weglaten',
-    approveFrom: 'Deze %{count} van %{name} goedkeuren',
-  },
-  duplicates: {
-    title: "Identieke foto's",
-    found: {
-      one: '%{count} foto is meer dan eens toegevoegd',
-      other: "%{count} foto's zijn meer dan eens toegevoegd",
-    },
-    copies: '%{count} identieke kopieën',
-    hint: 'Tik op de kopie die blijft. De andere worden weggelaten.',
-    alsoFrom: 'Zelfde foto van %{names}',
-    alreadyApproved: 'De kopie van %{name} is al goedgekeurd',
-    keepOne: 'Eén houden',
-    keepEach: 'Van elk één houden',
+    allSeen: { one: '%{count} geziene selecteren', other: '%{count} geziene selecteren' },
+    unseen: 'Scrol om er nog %{count} te zien',
+    new: 'Nieuw',
+    showNew: { one: '%{count} nieuwe tonen', other: '%{count} nieuwe tonen' },
+    these: 'Selecteren',
   },
   seal: {
     action: 'Capsule verzegelen',
@@ -116,5 +106,59 @@ export const review: Catalogue['review'] = {
       'Tot de opening op %{date} kan niemand iets zien, toevoegen of wijzigen. Dit kan niet ongedaan worden gemaakt.',
     confirm: 'Verzegelen',
     done: 'Capsule verzegeld',
+    faded: {
+      one: 'Na het verzegelen kan ze niet meer worden goedgekeurd.',
+      other: 'Na het verzegelen kunnen ze niet meer worden goedgekeurd.',
+    },
+  },
+  saving: { one: '%{count} besluit opslaan…', other: '%{count} besluiten opslaan…' },
+  lost: {
+    title: {
+      one: '%{count} besluit is niet opgeslagen',
+      other: '%{count} besluiten zijn niet opgeslagen',
+    },
+    interrupted: 'De server heeft niet geantwoord.',
+    again: 'Beslis opnieuw.',
+    dismiss: 'Dit bericht sluiten',
+    elsewhere:
+      'Je laatste besluiten zijn niet opgeslagen. Open Beoordelen om opnieuw te beslissen.',
+  },
+  faded: {
+    count: { one: '%{count} ongezien vervaagd', other: '%{count} ongezien vervaagd' },
+    fate: {
+      one: 'Zonder je goedkeuring wordt ze bij de opening gewist.',
+      other: 'Zonder je goedkeuring worden ze bij de opening gewist.',
+    },
+    show: 'Tonen',
+    review: 'Vervaagde beoordelen',
+  },
+  order: {
+    label: 'Volgorde',
+    taken: 'Opnametijd',
+    fading: 'Dringendste eerst',
+    newest: 'Nieuwste eerst',
+  },
+  gridKeys:
+    'Pijlen verplaatsen · Spatie selecteert · Shift breidt uit · Enter opent · A goedkeuren · L weglaten · Z ongedaan maken',
+  playKeys: 'Spatie afspelen · X snelheid',
+  speed: 'Snelheid: %{rate}',
+  erase: {
+    action: '%{count} wissen',
+    title: { one: '%{count} herinnering nu wissen?', other: '%{count} herinneringen nu wissen?' },
+    message:
+      'Dit maakt ongeveer %{size} vrij in de capsule. Wat gewist is, is ook voor de maker weg en komt niet meer terug.',
+    confirm: 'Voorgoed wissen',
+    done: { one: '%{count} herinnering gewist', other: '%{count} herinneringen gewist' },
+  },
+  bursts: {
+    title: "Gelijkende foto's",
+    found: { one: "%{count} reeks gelijkende foto's", other: "%{count} reeksen gelijkende foto's" },
+    compare: '%{count} gelijkende vergelijken',
+    hint: 'Vink aan wat blijft. De rest wordt weggelaten.',
+    sharpest: 'Scherpste',
+    approvedBy: 'Goedgekeurd door %{name}',
+    keep: '%{kept} houden, %{others} weglaten',
+    seeAll: 'Bekijk ze eerst allemaal',
+    keys: '1 tot 9 aanvinken · A bevestigen · S overslaan · Z ongedaan maken',
   },
 };

@@ -42,6 +42,7 @@ export const capsule: Catalogue['capsule'] = {
       approved: 'Onaylanan',
       pending: 'Bekleyen',
       left_out: 'Dışarıda',
+      faded: 'Solan',
     },
     kind: {
       photo: { one: 'Fotoğraf', other: 'Fotoğraf' },
@@ -73,6 +74,14 @@ export const capsule: Catalogue['capsule'] = {
     saved: 'Değişiklikler kaydedildi',
     discardTitle: 'Değişiklikler silinsin mi?',
     keepEditing: 'Düzenlemeye devam et',
+    fadeSooner: {
+      one: 'Bekleyen %{count} anı, incelenmezse daha erken solacak: %{date}.',
+      other: 'Bekleyen %{count} anı, incelenmezse daha erken solacak: %{date}.',
+    },
+    fadedErased: {
+      one: 'Görülmeden solan %{count} anı silinecek: %{date}.',
+      other: 'Görülmeden solan %{count} anı silinecek: %{date}.',
+    },
   },
   leave: {
     action: 'Ayrıl',
@@ -119,6 +128,10 @@ export const capsule: Catalogue['capsule'] = {
       video: 'Video',
       voice: 'Sesli not',
       letter: 'Mektup',
+    },
+    erased: {
+      one: '%{actor}, %{subject} kişisinin dışarıda kalan bir anısını sildi',
+      other: '%{actor}, %{subject} kişisinin dışarıda kalan %{count} anısını sildi',
     },
   },
 };

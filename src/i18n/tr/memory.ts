@@ -39,7 +39,7 @@ export const memory: Catalogue['memory'] = {
   surpriseHint: 'Açılışa kadar yalnızca sen görebilirsin.',
   fades: '%{when} solar',
   fadeDay: 'Solma günü: %{date}',
-  timeLeft: '%{span} kaldı',
+  timeLeft: 'Karar için %{span} kaldı',
   decidedBy: 'Kararı veren: %{name}.',
   added: 'Eklendi: %{date}',
   details: 'Ayrıntılar',
@@ -60,4 +60,9 @@ export const memory: Catalogue['memory'] = {
   unreadable: 'Görmek için uygulamayı güncelle',
   unreadableDetail:
     'Uygulamanın bu sürümü bu anıyı okuyamıyor. Uygulamayı güncelle. Yine olmazsa anı hasar görmüştür.',
+  sent: 'Gönderildi, yöneticileri bekliyor',
+  sentHint:
+    'Anının üzerindeki geri sayım, onaylamaları için kalan süredir. Senin başka bir şey yapman gerekmiyor.',
+  countdownOver: 'O günden önce karar verildiği için geri sayım artık geçerli değil.',
+  undated: 'Tarihsiz',
 };

@@ -13,8 +13,6 @@ export const review: Catalogue['review'] = {
   together: '%{names} ile birlikte',
   toCapsule: 'Kapsüle git',
   enlarge: 'Yakından bak',
-  undoLast: 'Son kararı geri al',
-  undone: 'Karar geri alındı',
   done: {
     approved: {
       one: '%{count} anı onaylandı',
@@ -31,8 +29,8 @@ export const review: Catalogue['review'] = {
     pending: 'Bu anı yeniden incelenmeyi bekliyor.',
     edited: '%{name} bu anıyı az önce düzenledi.',
     deleted: '%{name} bu anıyı sildi.',
-    faded: 'Bu anı az önce soldu. Dışarıda sekmesinden yine de onaylayabilirsin.',
-    unreadable: 'Bu anının şifresi çözülemediği için onaylanamaz.',
+    faded: 'Bu anı az önce soldu. Solanlar arasından yine de onaylayabilirsin.',
+    unseen: 'Bu anı ekranında yüklenmedi. Karar vermek için aç.',
   },
   notApplied: 'Seçimin uygulanmadı.',
   untouched: {
@@ -66,6 +64,7 @@ export const review: Catalogue['review'] = {
     },
     none: 'Bu süzgeçlere uyan anı yok',
     clear: 'Süzgeçleri temizle',
+    onePerson: 'Bir kişi',
   },
   select: {
     tile: 'Seç: %{memory}',
@@ -77,20 +76,11 @@ export const review: Catalogue['review'] = {
     clear: 'Seçimi temizle',
     approve: 'Onayla (%{count})',
     leaveOut: 'Dışarıda bırak (%{count})',
-    approveFrom: '%{name}: bu %{count} anıyı onayla',
-  },
-  duplicates: {
-    title: 'Aynı fotoğraflar',
-    found: {
-      one: '%{count} fotoğraf birden çok kez eklendi',
-      other: '%{count} fotoğraf birden çok kez eklendi',
-    },
-    copies: '%{count} aynı kopya',
-    hint: 'Kalacak kopyaya dokun. Diğerleri dışarıda bırakılır.',
-    alsoFrom: 'Aynı fotoğraf: %{names}',
-    alreadyApproved: '%{name} kopyası zaten onaylandı',
-    keepOne: 'Birini tut',
-    keepEach: 'Her birinden birini tut',
+    allSeen: { one: 'Görülenleri seç (%{count})', other: 'Görülenleri seç (%{count})' },
+    unseen: '%{count} tane daha görmek için kaydır',
+    new: 'Yeni',
+    showNew: { one: '%{count} yeniyi göster', other: '%{count} yeniyi göster' },
+    these: 'Seç',
   },
   seal: {
     action: 'Kapsülü mühürle',
@@ -116,5 +106,52 @@ export const review: Catalogue['review'] = {
       'Açılışa (%{date}) kadar kimse bir şey göremez, ekleyemez ya da değiştiremez. Bu işlem geri alınamaz.',
     confirm: 'Mühürle',
     done: 'Kapsül mühürlendi',
+    faded: {
+      one: 'Kapsül mühürlendikten sonra onaylanamaz.',
+      other: 'Kapsül mühürlendikten sonra onaylanamazlar.',
+    },
+  },
+  saving: { one: '%{count} karar kaydediliyor…', other: '%{count} karar kaydediliyor…' },
+  lost: {
+    title: { one: '%{count} karar kaydedilmedi', other: '%{count} karar kaydedilmedi' },
+    interrupted: 'Sunucu yanıt vermedi.',
+    again: 'Lütfen yeniden karar ver.',
+    dismiss: 'Bu mesajı kapat',
+    elsewhere: "Son kararların kaydedilmedi. Yeniden karar vermek için İnceleme'yi aç.",
+  },
+  faded: {
+    count: { one: '%{count} anı görülmeden soldu', other: '%{count} anı görülmeden soldu' },
+    fate: { one: 'Onaylamazsan açılışta silinecek.', other: 'Onaylamazsan açılışta silinecekler.' },
+    show: 'Göster',
+    review: 'Solanları incele',
+  },
+  order: {
+    label: 'Sıralama',
+    taken: 'Çekim zamanı',
+    fading: 'Önce solacaklar',
+    newest: 'Önce en yeniler',
+  },
+  gridKeys:
+    'Oklar gezin · Boşluk seç · Shift genişlet · Enter aç · A onayla · L dışarıda bırak · Z geri al',
+  playKeys: 'Boşluk oynat · X hız',
+  speed: 'Hız: %{rate}',
+  erase: {
+    action: 'Sil (%{count})',
+    title: { one: '%{count} anı şimdi silinsin mi?', other: '%{count} anı şimdi silinsin mi?' },
+    message:
+      'Kapsülde yaklaşık %{size} yer açılır. Silinenler ekleyen kişi için de kaybolur ve geri getirilemez.',
+    confirm: 'Kalıcı olarak sil',
+    done: { one: '%{count} anı silindi', other: '%{count} anı silindi' },
+  },
+  bursts: {
+    title: 'Benzer fotoğraflar',
+    found: { one: '%{count} benzer fotoğraf grubu', other: '%{count} benzer fotoğraf grubu' },
+    compare: '%{count} benzeri karşılaştır',
+    hint: 'Kalacakları işaretle. Diğerleri dışarıda bırakılır.',
+    sharpest: 'En net',
+    approvedBy: 'Onaylayan: %{name}',
+    keep: '%{kept} tut, %{others} dışarıda bırak',
+    seeAll: 'Önce hepsini gör',
+    keys: '1–9 işaretle · A onayla · S atla · Z geri al',
   },
 };

@@ -5,7 +5,7 @@ import { type CapsuleKeys, encryptJoinKey, faceKeyOf, makeGrants } from '@/crypt
 import { randomKey } from '@/crypto/context';
 import type { Bytes } from '@/crypto/engine';
 import { newId } from '@/crypto/ids';
-import type { Capsule } from '@/domain/api/capsules';
+import type { Capsule, SeenCounts } from '@/domain/api/capsules';
 import { isRefusal } from '@/domain/refusals';
 import { titleField } from '@/domain/text';
 import { toInstant } from '@/domain/time';
@@ -64,7 +64,7 @@ export class CapsuleService {
 
   async get(id: string): Promise<DecryptedCapsule> {
     try {
-      return await this.adopt(await this.api.call('getCapsule', { params: { id } }));
+      return await this.getFromServer(id);
     } catch (error) {
       if (isRefusal(error, 'not_found')) await this.remember([], [id]);
       const kept = isUnreachable(error) ? await this.offline.read() : [];
@@ -73,6 +73,11 @@ export class CapsuleService {
       await this.keyRing.update([known]);
       return this.decrypt(known);
     }
+  }
+
+  /** For what must never rest on the copy on this device. */
+  async getFromServer(id: string): Promise<DecryptedCapsule> {
+    return this.adopt(await this.api.call('getCapsule', { params: { id } }));
   }
 
   /** Asks the server only if this device does not hold keys that are `enough`. */
@@ -117,8 +122,9 @@ export class CapsuleService {
     return decryptCover((await this.keys(id)).faceKey, cover.id, cover.ciphertext);
   }
 
-  async seal(id: string): Promise<DecryptedCapsule> {
-    return this.adopt(await this.api.call('sealCapsule', { params: { id } }));
+  /** Refused if the counts that are named have changed. */
+  async seal(id: string, seen: SeenCounts = {}): Promise<DecryptedCapsule> {
+    return this.adopt(await this.api.call('sealCapsule', { params: { id }, query: seen }));
   }
 
   async leave(id: string, successorMembershipId?: string): Promise<void> {

@@ -3,13 +3,19 @@ import { omit } from 'es-toolkit/object';
 
 import type { CapsuleKeys } from '@/crypto/capsuleKeys';
 import { decryptDetails, encryptDetails, unwrapMemoryKey } from '@/crypto/memoryKeys';
-import type { Decision, DecisionResult, Memory, MemoryFilter } from '@/domain/api/memories';
+import type {
+  Decision,
+  DecisionResult,
+  Memory,
+  MemoryFilter,
+  Sighting,
+} from '@/domain/api/memories';
 import type { Page } from '@/domain/api/route';
 import { type MemoryDetails, memoryDetails, memoryNotes } from '@/domain/details';
 import { LIMITS } from '@/domain/limits';
 
 import type { Session } from '../account/session';
-import type { ApiClient } from '../api/apiClient';
+import { allPages, type ApiClient } from '../api/apiClient';
 import type { CapsuleService } from '../capsule/capsules';
 import { unlessUnreadable } from '../failures';
 import type { MediaReader } from '../media/mediaReader';
@@ -20,7 +26,19 @@ export type DecryptedMemory = Omit<Memory, 'encMeta' | 'keyWrap' | 'surpriseKeyW
   details: MemoryDetails | null;
 };
 
-export type MemoryDecision = Decision & { memoryId: string };
+export type MemorySighting = Sighting & { memoryId: string };
+export type MemoryDecision = Decision & MemorySighting;
+
+async function inRequests<Item>(
+  all: Item[],
+  send: (decisions: Item[]) => Promise<{ results: DecisionResult[] }>,
+): Promise<DecisionResult[]> {
+  const results: DecisionResult[] = [];
+  for (const decisions of chunk(all, LIMITS.decisionsPerRequest)) {
+    results.push(...(await send(decisions)).results);
+  }
+  return results;
+}
 
 /** An edit replaces what this app knows, and keeps the fields that a newer one wrote. */
 function revised(before: MemoryDetails | null, edit: MemoryDetails): MemoryDetails {
@@ -74,13 +92,30 @@ export class MemoryService {
   }
 
   /** A result for each decision, in one request. Fails at once when offline. */
-  async decide(capsuleId: string, all: MemoryDecision[]): Promise<DecisionResult[]> {
-    const results: DecisionResult[] = [];
-    for (const decisions of chunk(all, LIMITS.decisionsPerRequest)) {
-      const input = { params: { id: capsuleId }, body: { decisions } };
-      results.push(...(await this.api.call('reviewMemories', input)).results);
+  decide(id: string, all: MemoryDecision[], signal?: AbortSignal): Promise<DecisionResult[]> {
+    return inRequests(all, (decisions) =>
+      this.api.call('reviewMemories', { params: { id }, body: { decisions } }, { signal }),
+    );
+  }
+
+  undo(id: string, all: MemorySighting[], signal?: AbortSignal): Promise<DecisionResult[]> {
+    return inRequests(all, (decisions) =>
+      this.api.call('undoReviews', { params: { id }, body: { decisions } }, { signal }),
+    );
+  }
+
+  async eraseLeftOut(id: string, ids: string[]): Promise<void> {
+    for (const memoryIds of chunk(ids, LIMITS.pageSize)) {
+      await this.api.call('eraseLeftOut', { params: { id }, body: { memoryIds } });
     }
-    return results;
+  }
+
+  /** When each pending memory fades, in epoch milliseconds. Nothing is decrypted for it. */
+  async fadeTimes(id: string): Promise<number[]> {
+    const pending = await allPages((page) =>
+      this.api.call('listMemories', { params: { id }, query: { ...page, review: 'pending' } }),
+    );
+    return pending.map(({ fadeAt }) => Date.parse(fadeAt));
   }
 
   private async decryptAll(capsuleId: string, memories: Memory[]): Promise<DecryptedMemory[]> {

@@ -6,10 +6,12 @@ import type { Page } from '@/domain/api/route';
 import { LIMITS } from '@/domain/limits';
 import type { Person } from '@/domain/model';
 import { isRefusal } from '@/domain/refusals';
+import { isUndecided, statusOf } from '@/domain/rules/review';
 import { SECOND } from '@/domain/time';
 
-import type { Client } from '../client';
-import type { DecryptedMemory } from './memories';
+import type { LiveEvents } from '../api/liveEvents';
+import type { UploadQueue } from '../queue/uploadQueue';
+import type { DecryptedMemory, MemoryService } from './memories';
 import { type ListSource, type PageQuery, MemoryList } from './memoryList';
 import { type Intent, MemoryRecords } from './memoryRecords';
 import type { ListName } from './order';
@@ -18,9 +20,15 @@ const RETRY_MS = 5 * SECOND;
 /** Between look-ups, so that memories streaming in redraw the screen a few times a second. */
 const GAP_MS = 200;
 
+interface CacheParts {
+  memories: MemoryService;
+  live: LiveEvents;
+  queue: UploadQueue;
+}
+
 interface CacheEvents {
   changed: [];
-  /** Someone has just decided on a memory that was pending here. */
+  /** Someone has just decided on a memory that was undecided here. */
   decided: [owner: Person];
   /** Everything decrypted was dropped. */
   cleared: [];
@@ -35,13 +43,15 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
   private readonly stale = new Set<string>();
   /** How many events are due for this device's own decisions, whose answers say it all. */
   private readonly ownEventsDue = new Map<string, number>();
+  private readonly accepted = new WeakSet<Intent>();
+  private beingRead = new Set<string>();
   private isRefreshing = false;
   private retryTimer?: ReturnType<typeof setTimeout>;
   private holders = 0;
   private opensAt?: string;
 
   constructor(
-    readonly client: Client,
+    readonly parts: CacheParts,
     readonly capsuleId: string,
   ) {
     super();
@@ -55,12 +65,13 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
       pending: new MemoryList('pending', source),
       approved: new MemoryList('approved', source),
       left_out: new MemoryList('left_out', source),
+      faded: new MemoryList('faded', source),
     };
   }
 
   /** Returns the function that lets go. When the last holder has, nothing decrypted is left. */
   hold(): () => void {
-    const { live, queue } = this.client;
+    const { live, queue } = this.parts;
     if (this.holders++ === 0) {
       live.on('event', this.onEvent);
       queue.on('delivered', this.onDelivered);
@@ -73,10 +84,9 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
     };
   }
 
-  readonly subscribe = (listener: () => void): (() => void) => {
-    this.on('changed', listener);
-    return () => this.off('changed', listener);
-  };
+  get isHeld(): boolean {
+    return this.holders > 0;
+  }
 
   find(id: string): DecryptedMemory | undefined {
     return this.records.shown.get(id);
@@ -85,6 +95,11 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
   /** Whether the server has said anything of this memory, if only that it is gone. */
   knows(id: string): boolean {
     return this.records.knows(id);
+  }
+
+  /** Whether it is known, with no reason to read it again. */
+  isCurrent(id: string): boolean {
+    return this.knows(id) && !this.stale.has(id) && !this.beingRead.has(id);
   }
 
   /** Reads these memories again, soon. */
@@ -101,30 +116,46 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
   }
 
   async delete(id: string): Promise<void> {
-    await this.client.memories.delete(id);
+    await this.parts.memories.delete(id);
     if (this.knows(id)) this.records.store(id, null, this.records.nextSequence());
     this.announce();
   }
 
+  /** Says how many are gone: one that another owner has approved meanwhile stays. */
+  async erase(ids: string[]): Promise<number> {
+    await this.parts.memories.eraseLeftOut(this.capsuleId, ids);
+    const sequence = this.records.nextSequence();
+    const kept = await this.guarded(this.parts.memories.lookUp(this.capsuleId, ids));
+    this.absorb(ids, kept, sequence);
+    this.announce();
+    return ids.length - kept.length;
+  }
+
   intend(intents: Intent[]): void {
     for (const intent of intents) {
-      const { memoryId: id, review } = intent;
-      if (this.find(id)?.review !== review)
+      const { memoryId: id, status } = intent;
+      const now = this.find(id);
+      if (now && statusOf(now) !== status) {
         this.ownEventsDue.set(id, (this.ownEventsDue.get(id) ?? 0) + 1);
+      }
       this.records.intend(intent);
     }
     this.announce();
   }
 
+  /** Takes in the server's answer to an intent, which shows once that is settled. */
+  learn(intent: Intent, result: DecisionResult): void {
+    this.records.learn(result);
+    if (!result.refusal) this.accepted.add(intent);
+  }
+
   /** Puts the server's answers in the place of intents. Without an answer, an intent rolls back. */
-  settle(intents: Intent[], results: DecisionResult[]): void {
-    for (const result of results) this.records.learn(result);
+  settle(intents: Intent[]): void {
     for (const intent of intents) this.records.withdraw(intent);
-    const accepted = new Set(results.flatMap(({ memoryId, refusal }) => (refusal ? [] : memoryId)));
-    const unsure = intents.map(({ memoryId }) => memoryId).filter((id) => !accepted.has(id));
+    const unsure = intents.flatMap((intent) => (this.accepted.has(intent) ? [] : intent.memoryId));
     for (const id of unsure) this.ownEventsDue.delete(id);
-    this.announce();
     this.refresh(unsure);
+    this.announce();
   }
 
   private readonly onEvent = (event: LiveEvent): void => {
@@ -155,7 +186,7 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
 
   private async readPage(query: PageQuery): Promise<Page<DecryptedMemory>> {
     const sequence = this.records.nextSequence();
-    const page = await this.guarded(this.client.memories.page(this.capsuleId, query));
+    const page = await this.guarded(this.parts.memories.page(this.capsuleId, query));
     if (!this.records.isCurrent(sequence)) return { items: [], nextCursor: null };
     for (const memory of page.items) this.records.store(memory.id, memory, sequence);
     return page;
@@ -168,14 +199,16 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
     if (ids.length === 0) return;
     const sequence = this.records.nextSequence();
     this.isRefreshing = true;
+    this.beingRead = new Set(ids);
     try {
-      const found = await this.guarded(this.client.memories.lookUp(this.capsuleId, ids));
+      const found = await this.guarded(this.parts.memories.lookUp(this.capsuleId, ids));
       this.absorb(ids, found, sequence);
       this.refreshError = null;
     } catch (error) {
       this.refreshError = error;
       if (this.records.isCurrent(sequence)) for (const id of ids) this.stale.add(id);
     }
+    this.beingRead.clear();
     this.announce();
     await new Promise((resolve) => setTimeout(resolve, GAP_MS));
     this.isRefreshing = false;
@@ -198,9 +231,10 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
     const byId = new Map(found.map((memory) => [memory.id, memory]));
     for (const id of ids) {
       const memory = byId.get(id) ?? null;
-      const wasPending = this.records.confirmedAs(id)?.review === 'pending';
+      const before = this.records.confirmedAs(id);
+      const wasUndecided = before && isUndecided(statusOf(before));
       this.records.store(id, memory, sequence);
-      if (wasPending && memory?.decidedBy) this.emit('decided', memory.decidedBy);
+      if (wasUndecided && memory?.decidedBy) this.emit('decided', memory.decidedBy);
     }
   }
 

@@ -1,9 +1,17 @@
 import type { MemoryFilter } from '@/domain/api/memories';
 import type { Page } from '@/domain/api/route';
 import { LIMITS } from '@/domain/limits';
+import { statusOf } from '@/domain/rules/review';
 
 import type { DecryptedMemory } from './memories';
-import { COMPARISONS, type Comparison, type ListName, orderOf, type Place, placeOf } from './order';
+import {
+  COMPARISONS,
+  type Comparison,
+  LIST_FILTERS,
+  type ListName,
+  type Place,
+  placeOf,
+} from './order';
 
 /** About two screens of tiles. Later pages grow, so that a long scroll takes few requests. */
 const FIRST_PAGE = 48;
@@ -32,7 +40,7 @@ interface LoadedRange {
 }
 
 /**
- * The cache's memories in one review state, up to where its pages have reached. It stores no
+ * The cache's memories of one status, up to where its pages have reached. It stores no
  * memories itself, so no two lists can disagree about one.
  */
 export class MemoryList {
@@ -48,7 +56,7 @@ export class MemoryList {
     private readonly name: ListName,
     private readonly source: ListSource,
   ) {
-    this.compare = COMPARISONS[orderOf(name)];
+    this.compare = COMPARISONS[LIST_FILTERS[name].order];
   }
 
   get state(): ListState {
@@ -124,8 +132,7 @@ export class MemoryList {
   private async pageAfter(before: LoadedRange | undefined): Promise<LoadedRange> {
     const count = before?.count ?? 0;
     const { items, nextCursor } = await this.source.readPage({
-      review: this.name === 'all' ? undefined : this.name,
-      order: orderOf(this.name),
+      ...LIST_FILTERS[this.name],
       cursor: before?.cursor ?? undefined,
       limit: Math.min(LIMITS.pageSize, Math.max(FIRST_PAGE, 2 * count)),
     });
@@ -139,7 +146,7 @@ export class MemoryList {
     const edge = loaded.cursor === null ? undefined : loaded.last;
     const within: DecryptedMemory[] = [];
     for (const memory of this.source.memories()) {
-      const belongs = name === 'all' || memory.review === name;
+      const belongs = name === 'all' || statusOf(memory) === name;
       if (belongs && (!edge || compare(memory, edge) <= 0)) within.push(memory);
     }
     return within.sort(compare);

@@ -1,5 +1,6 @@
 import type { DecisionResult } from '@/domain/api/memories';
-import type { Person, ReviewState } from '@/domain/model';
+import type { Person } from '@/domain/model';
+import { type ReviewStatus, withStatus } from '@/domain/rules/review';
 
 import type { DecryptedMemory } from './memories';
 
@@ -7,8 +8,8 @@ import type { DecryptedMemory } from './memories';
 export interface Intent {
   memoryId: string;
   revision: number;
-  review: ReviewState;
-  owner: Person;
+  status: ReviewStatus;
+  decidedBy: Person | null;
 }
 
 /**
@@ -74,10 +75,10 @@ export class MemoryRecords {
   }
 
   /** A newer revision is not taken from here, since it comes without its details. */
-  learn({ memoryId, standing }: DecisionResult): void {
+  learn({ memoryId, standing: now }: DecisionResult): void {
     const known = this.confirmedAs(memoryId);
-    if (!known || (standing && standing.revision !== known.revision)) return;
-    this.store(memoryId, standing && { ...known, ...standing }, this.nextSequence());
+    if (!known || (now && now.revision !== known.revision)) return;
+    this.store(memoryId, now && { ...known, ...now }, this.nextSequence());
   }
 
   clear(): void {
@@ -92,9 +93,7 @@ export class MemoryRecords {
     const intent = this.intents.get(id);
     if (!memory) this.shown.delete(id);
     else if (intent?.revision !== memory.revision) this.shown.set(id, memory);
-    else {
-      const decidedBy = intent.review === 'pending' ? null : intent.owner;
-      this.shown.set(id, { ...memory, review: intent.review, hasFaded: false, decidedBy });
-    }
+    else
+      this.shown.set(id, { ...memory, ...withStatus(intent.status), decidedBy: intent.decidedBy });
   }
 }

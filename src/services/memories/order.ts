@@ -1,8 +1,9 @@
-import type { ReviewState } from '@/domain/model';
+import type { MemoryFilter } from '@/domain/api/memories';
+import type { ReviewStatus } from '@/domain/rules/review';
 
 import type { DecryptedMemory } from './memories';
 
-export type ListName = ReviewState | 'all';
+export type ListName = ReviewStatus | 'all';
 
 /** All that decides where a memory stands in a list. */
 export type Place = Pick<DecryptedMemory, 'id' | 'createdAt' | 'fadeAt'>;
@@ -18,9 +19,14 @@ export const COMPARISONS = {
     rising(a.fadeAt, b.fadeAt) || rising(a.createdAt, b.createdAt) || rising(a.id, b.id),
 } as const satisfies Record<string, Comparison>;
 
-export function orderOf(name: ListName): keyof typeof COMPARISONS {
-  return name === 'pending' ? 'fading' : 'newest';
-}
+/** What each list asks the server for. */
+export const LIST_FILTERS = {
+  all: { order: 'newest' },
+  pending: { review: 'pending', order: 'fading' },
+  approved: { review: 'approved', order: 'newest' },
+  left_out: { review: 'left_out', faded: 'without', order: 'newest' },
+  faded: { review: 'left_out', faded: 'only', order: 'fading' },
+} as const satisfies Record<ListName, MemoryFilter>;
 
 export function placeOf({ id, createdAt, fadeAt }: Place): Place {
   return { id, createdAt, fadeAt };

@@ -1,16 +1,28 @@
+import { EventEmitter } from 'eventemitter3';
+
 import type { Person } from '@/domain/model';
+import { statusOf } from '@/domain/rules/review';
 import { MINUTE } from '@/domain/time';
 
+import type { ServerClock } from '../api/serverClock';
+import type { MediaReader } from '../media/mediaReader';
+import { arrange, type Arrangement } from '../memories/arrangement';
 import type { DecryptedMemory } from '../memories/memories';
 import type { MemoryCache } from '../memories/memoryCache';
 import { FetchAhead } from './fetchAhead';
-import { type Change, changeSince, type Move } from './moves';
+import { type Change, changeSince, isAsSeen, movesTo, type Verdict } from './moves';
 import type { Attempt, ReviewDecisions } from './reviewDecisions';
 import { ownShareFirst } from './shares';
+import { allows } from './shownMemories';
 
-const CARDS_AHEAD = 5;
+const CARDS_AHEAD = 8;
+const CARDS_BEHIND = 2;
 /** An owner counts as reviewing for this long after each of their decisions. */
 const COMPANY_MS = 3 * MINUTE;
+
+export interface QueueScope extends Arrangement {
+  status: 'pending' | 'faded';
+}
 
 export interface Card {
   memory: DecryptedMemory;
@@ -22,10 +34,12 @@ export interface Card {
 
 export interface ReviewQueueState {
   card: Card | null;
+  /** The last few that were decided here, as they are now. */
+  recent: DecryptedMemory[];
   upcoming: DecryptedMemory[];
-  /** Whether anything else is pending, even if it was skipped. */
+  /** Whether anything else is waiting, even if it was skipped. */
   hasOthers: boolean;
-  /** Counts from 1, among all that have been pending in this sitting. */
+  /** One more than have been decided in this sitting, so Skip leaves it as it is. */
   position: number;
   total: number;
   /** The other owners who are reviewing right now. */
@@ -34,6 +48,7 @@ export interface ReviewQueueState {
 
 const EMPTY: ReviewQueueState = {
   card: null,
+  recent: [],
   upcoming: [],
   hasOthers: false,
   position: 0,
@@ -42,93 +57,109 @@ const EMPTY: ReviewQueueState = {
 };
 
 /** One memory at a time. Nothing but this owner's own doing ever swaps the card on screen. */
-export class ReviewQueue {
+export class ReviewQueue extends EventEmitter<{ changed: [] }> {
   state = EMPTY;
   private readonly cache: MemoryCache;
   private readonly ahead: FetchAhead;
-  private readonly listeners = new Set<() => void>();
-  private readonly met = new Set<string>();
   private readonly skipped = new Set<string>();
+  /** The revision in which each memory left the queue. An edit brings it back as a new one. */
+  private readonly decided = new Map<string, number>();
   private readonly company = new Map<string, { person: Person; at: number }>();
+  private waiting: DecryptedMemory[] = [];
+  private recentIds: string[] = [];
   private seen: DecryptedMemory | null = null;
   private turn = 0;
+  private isFollowing = false;
 
-  constructor(private readonly reviewDecisions: ReviewDecisions) {
-    this.cache = reviewDecisions.cache;
-    this.ahead = new FetchAhead(this.cache.client.media);
+  constructor(
+    private readonly parts: { media: MediaReader; clock: ServerClock },
+    private readonly decisions: ReviewDecisions,
+    readonly scope: QueueScope,
+  ) {
+    super();
+    this.cache = decisions.cache;
+    this.ahead = new FetchAhead(parts.media);
   }
 
-  /** The queue follows the cache only while someone follows the queue. */
-  readonly subscribe = (listener: () => void): (() => void) => {
-    if (this.listeners.size === 0) {
-      this.cache.on('changed', this.update).on('decided', this.noteCompany);
-    }
-    this.listeners.add(listener);
+  /** Deals cards until the function that it returns is called. */
+  follow(): () => void {
+    this.isFollowing = true;
+    this.cache.on('changed', this.update).on('decided', this.noteCompany);
     this.update();
     return () => {
-      this.listeners.delete(listener);
-      if (this.listeners.size > 0) return;
+      this.isFollowing = false;
       this.cache.off('changed', this.update).off('decided', this.noteCompany);
       this.ahead.want([]);
       this.seen = null;
+      this.waiting = [];
       this.state = EMPTY;
     };
-  };
+  }
 
-  /** Null if that card has gone or changed. If the decision fails, the card comes back. */
-  decide(turn: number, movesFor: (seen: DecryptedMemory) => Move[]): Attempt | null {
+  /** Null if that card has gone, has changed or is not drawn. If the decision fails, it comes back. */
+  decide(turn: number, verdict: Verdict): Attempt | null {
     const { card } = this.state;
     if (card?.turn !== turn || card.change) return null;
+    if (!allows(this.decisions.shown.stateAt(card.memory, 'large'), verdict)) return null;
     const { id } = card.memory;
-    const attempt = this.reviewDecisions.decide(movesFor(card.memory));
-    attempt.outcome.catch(() => this.bringBack([id]));
+    this.recentIds = [...this.recentIds.filter((other) => other !== id), id];
+    const attempt = this.decisions.decide(movesTo(verdict, [card.memory]));
+    attempt.outcome.catch(() => this.deal(null));
     return attempt;
   }
 
-  skip(turn: number): void {
-    const { card } = this.state;
+  /** Puts off the card, and with `untilId` also those between it and that one. */
+  skip(turn: number, untilId?: string): void {
+    const { card, upcoming } = this.state;
     if (card?.turn !== turn) return;
-    this.skipped.add(card.memory.id);
+    const between = upcoming.slice(
+      0,
+      Math.max(
+        0,
+        upcoming.findIndex(({ id }) => id === untilId),
+      ),
+    );
+    for (const { id } of [card.memory, ...between]) this.skipped.add(id);
     this.deal(null);
   }
 
   /** After a change: shows the edited memory afresh, or else moves on. */
   acknowledge(turn: number): void {
     const { card } = this.state;
-    if (card?.turn !== turn || !card.change) return;
-    const now = this.cache.find(card.memory.id);
-    this.deal(now?.review === 'pending' ? now : null);
+    if (card?.turn === turn && card.change) this.deal(this.findWaiting([card.memory.id]));
   }
 
   undo(): Attempt | null {
-    const attempt = this.reviewDecisions.undo();
-    if (attempt) this.bringBack(attempt.step.moves.map(({ seen }) => seen.id));
+    const attempt = this.decisions.undo();
+    const returned = this.findWaiting(attempt?.step.moves.map(({ seen }) => seen.id) ?? []);
+    if (returned) this.deal(returned);
     return attempt;
   }
 
-  private bringBack(ids: string[]): void {
-    const pending = ids.map((id) => this.cache.find(id)).find((now) => now?.review === 'pending');
-    if (pending && this.listeners.size > 0) this.deal(pending);
+  private findWaiting(ids: string[]): DecryptedMemory | null {
+    const wanted = new Set(ids);
+    return this.waiting.find(({ id }) => wanted.has(id)) ?? null;
   }
 
   private deal(memory: DecryptedMemory | null): void {
+    if (!this.isFollowing) return;
     this.seen = memory;
     this.turn++;
     this.update();
   }
 
   private readonly noteCompany = (person: Person): void => {
-    if (person.id === this.reviewDecisions.owner.id) return;
-    this.company.set(person.id, { person, at: this.cache.client.clock.now() });
+    if (person.id === this.decisions.owner.id) return;
+    this.company.set(person.id, { person, at: this.parts.clock.now() });
   };
 
   private readonly update = (): void => {
-    const pending = this.cache.lists.pending.state.memories;
-    const since = this.cache.client.clock.now() - COMPANY_MS;
+    const since = this.parts.clock.now() - COMPANY_MS;
     const company = [...this.company.values()].flatMap(({ person, at }) =>
       at > since ? person : [],
     );
-    const queue = this.queueOf(pending, company);
+    this.readWaiting();
+    const queue = this.queueOf(company);
 
     if (!this.seen || this.isDealtWith(this.seen)) {
       this.seen = queue[0] ?? null;
@@ -137,45 +168,57 @@ export class ReviewQueue {
     const card = this.seen && this.cardOf(this.seen);
     const id = card?.memory.id;
     if (id) this.skipped.delete(id);
+    const isOther = (memory: DecryptedMemory): boolean => memory.id !== id;
     const upcoming = queue
       .slice(0, CARDS_AHEAD + 1)
-      .filter((memory) => memory.id !== id)
+      .filter(isOther)
       .slice(0, CARDS_AHEAD);
+    const recent = this.recentIds
+      .filter((recentId) => recentId !== id && this.decided.has(recentId))
+      .slice(-CARDS_BEHIND)
+      .flatMap((recentId) => this.cache.find(recentId) ?? [])
+      .filter((memory) => statusOf(memory) !== this.scope.status);
 
-    for (const memory of pending) this.met.add(memory.id);
-    for (const metId of this.met) if (!this.cache.find(metId)) this.met.delete(metId);
-    const total = this.met.size;
-    const toCome = pending.filter((memory) => memory.id !== id && !this.skipped.has(memory.id));
-    const position = Math.max(1, total - toCome.length);
-    const hasOthers = pending.some((memory) => memory.id !== id);
-    this.state = { card, upcoming, hasOthers, position, total, company };
+    const total = this.decided.size + this.waiting.length;
+    const position = Math.min(total, this.decided.size + 1);
+    const hasOthers = this.waiting.some(isOther);
+    this.state = { card, recent, upcoming, hasOthers, position, total, company };
     this.ahead.want(card ? [card.memory, ...upcoming] : []);
-    for (const listener of this.listeners) listener();
+    this.emit('changed');
   };
 
-  /** Soonest to fade first. Those that were skipped come round again once the rest are done. */
-  private queueOf(pending: DecryptedMemory[], company: Person[]): DecryptedMemory[] {
-    if (pending.length === 0) return pending;
+  private readWaiting(): void {
+    const { cache, decided, scope } = this;
+    const { memories, isComplete } = cache.lists[scope.status].state;
+    for (const { id, revision } of this.waiting) {
+      const now = cache.find(id);
+      if (now && statusOf(now) !== scope.status) decided.set(id, revision);
+    }
+    this.waiting = scope.order && !isComplete ? [] : arrange(memories, scope);
+    for (const { id, revision } of this.waiting)
+      if (decided.get(id) === revision) decided.delete(id);
+  }
+
+  /** Those that were skipped come round again once the rest are done. */
+  private queueOf(company: Person[]): DecryptedMemory[] {
+    if (this.waiting.length === 0) return this.waiting;
     const companyIds = company.map(({ id }) => id);
-    const queue = ownShareFirst(pending, this.reviewDecisions.owner.id, companyIds);
+    const queue = ownShareFirst(this.waiting, this.decisions.owner.id, companyIds);
     const fresh = queue.filter(({ id }) => !this.skipped.has(id));
     if (fresh.length > 0) return fresh;
     this.skipped.clear();
     return queue;
   }
 
-  /** This owner decided it, here or in the grid, or the cache has let go of everything. */
+  /** This owner decided it, here or elsewhere, or the cache has let go of everything. */
   private isDealtWith({ id }: DecryptedMemory): boolean {
-    return (
-      !this.cache.knows(id) || this.cache.find(id)?.decidedBy?.id === this.reviewDecisions.owner.id
-    );
+    return !this.cache.knows(id) || this.cache.find(id)?.decidedBy?.id === this.decisions.owner.id;
   }
 
   private cardOf(seen: DecryptedMemory): Card {
     const { turn } = this;
     const now = this.cache.find(seen.id);
-    const isAsSeen = now?.revision === seen.revision && now.review === 'pending';
-    if (isAsSeen) return { memory: now, change: null, turn };
+    if (now && isAsSeen(seen, now)) return { memory: now, change: null, turn };
     return {
       memory: now ? seen : { ...seen, details: null },
       change: changeSince(seen, now),

@@ -1,5 +1,5 @@
 import type { DecryptedMemory } from '../memories/memories';
-import { contentHashOf } from './duplicates';
+import { contentHashOf } from './burstChoice';
 
 /** Identical photos get the same number, so that one owner meets them all. */
 function lotOf(memory: DecryptedMemory): number {

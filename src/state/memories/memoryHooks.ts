@@ -1,6 +1,7 @@
-import { useEffect, useSyncExternalStore } from 'react';
+import { useEffect, useMemo } from 'react';
 
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { arrange, type Arrangement, isFiltered } from '@/services/memories/arrangement';
 import type { DecryptedMemory } from '@/services/memories/memories';
 import { MemoryCache } from '@/services/memories/memoryCache';
 import type { ListState } from '@/services/memories/memoryList';
@@ -8,6 +9,7 @@ import type { ListName } from '@/services/memories/order';
 import { ReviewDecisions } from '@/services/review/reviewDecisions';
 
 import { getClient } from '../client';
+import { useObserved } from '../useObserved';
 
 /** A cache that nobody holds is empty, so these can stay. */
 const decisionsByAccess = new Map<string, ReviewDecisions>();
@@ -15,8 +17,13 @@ const decisionsByAccess = new Map<string, ReviewDecisions>();
 /** A new role or state gets a new cache, so nothing read under the old one is ever drawn. */
 function decisionsFor({ id, membershipId, role, state }: DecryptedCapsule): ReviewDecisions {
   const key = `${membershipId}/${role}/${state}`;
+  const { api, session, memories, vault, live, queue } = getClient();
   const reviewDecisions =
-    decisionsByAccess.get(key) ?? new ReviewDecisions(new MemoryCache(getClient(), id));
+    decisionsByAccess.get(key) ??
+    new ReviewDecisions(
+      { api, session, memories, vault },
+      new MemoryCache({ memories, live, queue }, id),
+    );
   decisionsByAccess.set(key, reviewDecisions);
   return reviewDecisions;
 }
@@ -34,7 +41,7 @@ export function useReviewDecisions(capsule: DecryptedCapsule): ReviewDecisions {
 
 /** Follows a list without asking for any of it. */
 export function useListState(cache: MemoryCache, name: ListName): ListState {
-  return useSyncExternalStore(cache.subscribe, () => cache.lists[name].state);
+  return useObserved(cache, () => cache.lists[name].state);
 }
 
 export function useMemoryList(cache: MemoryCache, name: ListName): ListState {
@@ -43,16 +50,39 @@ export function useMemoryList(cache: MemoryCache, name: ListName): ListState {
   return state;
 }
 
+/**
+ * A list, filtered and ordered. Either has it read to its end, and the order by time taken shows
+ * nothing until then, since any page may hold the earliest.
+ */
+export function useArrangedList(
+  cache: MemoryCache,
+  name: ListName,
+  { authorId, kind, order }: Arrangement,
+): { list: ListState; memories: DecryptedMemory[] } {
+  const list = useMemoryList(cache, name);
+  const needsRest =
+    (Boolean(order) || isFiltered({ authorId, kind })) && !list.isComplete && !list.error;
+  useEffect(() => {
+    if (!needsRest) return;
+    const wanted = new AbortController();
+    void cache.lists[name].loadAll(wanted.signal);
+    return () => wanted.abort();
+  }, [cache, name, needsRest]);
+
+  const memories = useMemo(
+    () => (order && !list.isComplete ? [] : arrange(list.memories, { authorId, kind, order })),
+    [list, authorId, kind, order],
+  );
+  return { list, memories };
+}
+
 /** Undefined while it is being read, and null if it is gone or hidden. */
 export function useCachedMemory(
   cache: MemoryCache,
   id: string,
 ): { memory: DecryptedMemory | null | undefined; error: unknown } {
-  const memory = useSyncExternalStore(
-    cache.subscribe,
-    () => cache.find(id) ?? (cache.knows(id) ? null : undefined),
-  );
-  const error = useSyncExternalStore(cache.subscribe, () => cache.refreshError);
+  const memory = useObserved(cache, () => cache.find(id) ?? (cache.knows(id) ? null : undefined));
+  const error = useObserved(cache, () => cache.refreshError);
   useEffect(() => {
     if (!cache.knows(id)) cache.refresh([id]);
   }, [cache, id]);

@@ -1,35 +1,36 @@
-import { useEffect, useMemo, useSyncExternalStore } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useMemo } from 'react';
 
-import type { ReviewState } from '@/domain/model';
+import { countsByStatus, type ReviewStatus } from '@/domain/rules/review';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import type { FailureCode } from '@/services/failures';
+import type { DecryptedMemory } from '@/services/memories/memories';
 import type { MemoryCache } from '@/services/memories/memoryCache';
 import type { ListState } from '@/services/memories/memoryList';
-import { groupDuplicates, type Duplicates } from '@/services/review/duplicates';
 import type { ReviewDecisions, Step } from '@/services/review/reviewDecisions';
+import { type QueueScope, ReviewQueue, type ReviewQueueState } from '@/services/review/reviewQueue';
+import type { LoadState } from '@/services/review/shownMemories';
 
-import { capsuleQueries } from '../capsule/capsuleQueries';
 import { getClient } from '../client';
 import { useListState } from '../memories/memoryHooks';
-import { serverApi } from '../serverApi';
-import { store } from '../store';
+import { useObserved } from '../useObserved';
 
-export interface ReviewLists extends Record<ReviewState, ListState> {
-  duplicates: Duplicates[];
-}
+const READING_ORDER = ['pending', 'faded', 'approved', 'left_out'] as const;
+
+export type ReviewLists = Record<ReviewStatus, ListState>;
 
 /**
  * Review shows its first card after one page, and reads the other details (no media) behind it:
- * identical photos and each person's count can be found only on the device.
+ * bursts and each person's count can be found only on the device.
  */
 export function useReviewLists(cache: MemoryCache): ReviewLists {
-  const pending = useListState(cache, 'pending');
-  const approved = useListState(cache, 'approved');
-  const leftOut = useListState(cache, 'left_out');
-  const states = { pending, approved, left_out: leftOut };
-  const unread = (['pending', 'approved', 'left_out'] as const).find(
-    (name) => !states[name].isComplete,
-  );
-  const isStuck = unread !== undefined && Boolean(states[unread].error);
+  const lists = {
+    pending: useListState(cache, 'pending'),
+    faded: useListState(cache, 'faded'),
+    approved: useListState(cache, 'approved'),
+    left_out: useListState(cache, 'left_out'),
+  };
+  const unread = READING_ORDER.find((name) => !lists[name].isComplete);
+  const isStuck = unread !== undefined && Boolean(lists[unread].error);
 
   useEffect(() => {
     if (!unread || isStuck) return;
@@ -38,30 +39,71 @@ export function useReviewLists(cache: MemoryCache): ReviewLists {
     return () => wanted.abort();
   }, [cache, unread, isStuck]);
 
-  const duplicates = useMemo(
-    () => groupDuplicates(pending.memories, approved.memories),
-    [pending.memories, approved.memories],
-  );
-  return { ...states, duplicates };
+  return lists;
 }
 
-/** Exact and instant once the list is whole; until then the server's count. */
-export function countOf(
+/** Exact and instant once a list is whole; until then the server's count. */
+export function countsOf(
   capsule: DecryptedCapsule,
   lists: ReviewLists,
-  review: ReviewState,
-): number {
-  const { memories, isComplete } = lists[review];
-  return isComplete ? memories.length : Math.max(memories.length, capsule.counts.byReview[review]);
+): Record<ReviewStatus, number> {
+  const counts = countsByStatus(capsule.counts);
+  for (const status of READING_ORDER) {
+    const { memories, isComplete } = lists[status];
+    counts[status] = isComplete ? memories.length : Math.max(memories.length, counts[status]);
+  }
+  return counts;
 }
 
-export function useLastStep(reviewDecisions: ReviewDecisions): Step | undefined {
-  return useSyncExternalStore(reviewDecisions.subscribe, () => reviewDecisions.lastStep);
+/** Another scope is another sitting, with a counter of its own. */
+export function useReviewQueue(
+  decisions: ReviewDecisions,
+  { status, authorId, kind, order }: QueueScope,
+): ReviewQueue {
+  return useMemo(() => {
+    const { media, clock } = getClient();
+    return new ReviewQueue({ media, clock }, decisions, { status, authorId, kind, order });
+  }, [decisions, status, authorId, kind, order]);
 }
 
-/** Every screen learns of it at once, without waiting for the server's event. */
-export async function sealCapsule(id: string): Promise<void> {
-  const sealed = await getClient().capsules.seal(id);
-  await store.dispatch(capsuleQueries.util.upsertQueryData('capsule', id, sealed));
-  store.dispatch(serverApi.util.invalidateTags(['Capsules']));
+/** The queue deals cards only while this is in use. */
+export function useQueueState(queue: ReviewQueue): ReviewQueueState {
+  const state = useObserved(queue, () => queue.state);
+  useLayoutEffect(() => queue.follow(), [queue]);
+  return state;
+}
+
+export function useLastStep(decisions: ReviewDecisions): Step | undefined {
+  return useObserved(decisions, () => decisions.lastStep);
+}
+
+export function useSavingCount({ unsaved }: ReviewDecisions): number {
+  return useObserved(unsaved, () => unsaved.savingCount);
+}
+
+export function useLostDecisions({ unsaved }: ReviewDecisions): {
+  count: number;
+  failure: FailureCode | null;
+} {
+  useEffect(() => void unsaved.restore(), [unsaved]);
+  return {
+    count: useObserved(unsaved, () => unsaved.lostCount),
+    failure: useObserved(unsaved, () => unsaved.failure),
+  };
+}
+
+/** How far the memory on a card or in the Viewer has come. */
+export function useLoadState({ shown }: ReviewDecisions, memory?: DecryptedMemory): LoadState {
+  return useObserved(shown, () => (memory ? shown.stateAt(memory, 'large') : 'loading'));
+}
+
+/** Tells of something in view with the frame that draws it, and never sooner. */
+export function useToldWhenDrawn(state: LoadState | null, tell?: (state: LoadState) => void): void {
+  const tellNow = useEffectEvent((told: LoadState) => tell?.(told));
+  useLayoutEffect(() => {
+    if (!state) return;
+    tellNow('loading');
+    const frame = requestAnimationFrame(() => tellNow(state));
+    return () => cancelAnimationFrame(frame);
+  }, [state]);
 }

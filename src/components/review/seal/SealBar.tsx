@@ -24,7 +24,7 @@ export function SealBar({ pendingCount, seal, variant = 'soft' }: SealBarProps):
         icon="lock-closed-outline"
         label={t('review.seal.action')}
         isBusy={seal.isBusy}
-        onPress={seal.start}
+        onPress={seal.ask}
       />
     );
   }
