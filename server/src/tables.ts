@@ -12,6 +12,7 @@ import type {
   ReviewState,
   Role,
 } from '@/domain/model';
+import type { ReviewStatus } from '@/domain/rules/review';
 
 import type { JoiningTables } from './joining/tables';
 
@@ -73,6 +74,8 @@ interface CapsulesTable {
   /** Kept by trigger: no pending memory fades before this. */
   next_fade_at: Date | null;
   guests_reminded_at: Date | null;
+  /** The opening ahead of which owners were called to the faded memories. */
+  faded_call_for: Date | null;
   reminded_at: Date | null;
 }
 
@@ -188,6 +191,13 @@ interface MemoryTalliesTable {
   count: number;
 }
 
+/** Kept by trigger: how many of an author's memories have faded. */
+interface FadedTalliesTable {
+  capsule_id: string;
+  author_id: string;
+  count: number;
+}
+
 interface ActivityTable {
   id: Generated<string>;
   seq: Generated<number>;
@@ -199,6 +209,10 @@ interface ActivityTable {
   memory_id: string | null;
   role: Role | null;
   opens_at: Date | null;
+  /** For an owner's decision: the memory's revision, and what Undo would restore. */
+  revision: number | null;
+  replaced_status: ReviewStatus | null;
+  replaced_decider: string | null;
 }
 
 /** The unread notices: reading one deletes it. */
@@ -230,6 +244,7 @@ export interface Tables extends JoiningTables {
   segments: SegmentsTable;
   object_removals: ObjectRemovalsTable;
   memory_tallies: MemoryTalliesTable;
+  faded_tallies: FadedTalliesTable;
   activity: ActivityTable;
   notices: NoticesTable;
   schema_migrations: { version: number };

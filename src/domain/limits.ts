@@ -45,6 +45,8 @@ export const LIMITS = {
   maximumLeadMs: 200 * 365.25 * DAY,
   fadeAfterMs: 30 * DAY,
   fadeRemindersMs: [7 * DAY, DAY],
+  /** How long before the opening owners are called to the memories that faded unseen. */
+  fadedCallMs: 3 * DAY,
   invitationLifetimeMs: 14 * DAY,
   pinAttempts: 5,
   invitationLeadMs: 2 * 365.25 * DAY,

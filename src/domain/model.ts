@@ -30,6 +30,7 @@ export const NOTICE_TYPES = [
   'declined',
   'invitation_locked',
   'guests_waiting',
+  'faded_unseen',
   'fading_soon',
 ] as const;
 

@@ -29,6 +29,7 @@ export const REFUSALS = {
   past_day: [400, "Can't choose a past day"],
   too_soon: [400, 'Choose a time more than an hour from now.'],
   too_far: [400, 'Choose a day within the next 200 years.'],
+  counts_changed: [409, 'Something changed in the meantime. Check the numbers again.'],
   review_pending: [409, 'Some memories are still waiting for review.'],
 
   memory_deleted: [410, 'This memory was deleted.'],

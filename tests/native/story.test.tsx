@@ -2,7 +2,7 @@ import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/d
 import * as Clipboard from 'expo-clipboard';
 import { launchImageLibraryAsync } from 'expo-image-picker';
 import { act, fireEvent, renderRouter, screen, waitFor } from 'expo-router/testing-library';
-import { Alert, BackHandler, Platform, StyleSheet } from 'react-native';
+import { BackHandler, Platform, StyleSheet } from 'react-native';
 
 import { DAY } from '@/domain/time';
 
@@ -186,10 +186,8 @@ test('Ada takes a capsule from sign-up to its opening on her phone, with Bo on a
   await decide('The hills behind the church', 'Approve');
   await decide('Not for everyone', 'Leave out');
   await decide('The first dance', 'Approve');
-  jest.spyOn(Alert, 'alert').mockImplementation((_title, _message, buttons) => {
-    buttons.find(({ text }) => text === 'Seal').onPress();
-  });
   await press('Seal capsule');
+  await press('Seal');
   await waitFor(() => expect(app.getPathname()).toBe(`/capsule/${capsuleId}`));
   await screen.findAllByText('Sealed');
   expect(screen.queryAllByTestId('memory-tile')).toEqual([]);

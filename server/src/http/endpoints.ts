@@ -41,6 +41,7 @@ const LARGE_BODIES: Partial<Record<RouteName, number>> = {
   draftMemory: asBase64(LIMITS.detailsBytes),
   editMemory: asBase64(LIMITS.detailsBytes),
   reviewMemories: LIMITS.decisionsPerRequest * DECISION_BYTES,
+  undoReviews: LIMITS.decisionsPerRequest * DECISION_BYTES,
 };
 
 /** Serves every contract, validated and documented from its own schemas. */

@@ -6,6 +6,7 @@ import { DAY, HOUR, MINUTE, SECOND } from '@/domain/time';
 
 import type { Context } from '../context';
 import { remindOfWaitingGuests } from '../joining/lastCall';
+import { callOwnersToFaded } from './fadedCall';
 import {
   clearAbandonedUploads,
   clearOldAttempts,
@@ -22,6 +23,7 @@ type Job = (context: Context, stopping: AbortSignal) => Promise<void>;
 /** Each can be repeated, and run by several processes at once. */
 const SCHEDULE: [Job, everyMs: number][] = [
   [fadeAndOpen, SECOND / 4],
+  [callOwnersToFaded, MINUTE],
   [remindOwners, MINUTE],
   [remindOfWaitingGuests, MINUTE],
   [clearAbandonedUploads, HOUR],

@@ -6,9 +6,16 @@ import { initialTables } from './001-initial-tables';
 import { bookkeepingTriggers } from './002-bookkeeping-triggers';
 import { joining } from './004-joining';
 import { outstandingOriginals } from './005-outstanding-originals';
+import { reviewing } from './006-reviewing';
 
 /** Forward only: add to the end, and never change one that has been released. */
-const MIGRATIONS: string[][] = [initialTables, bookkeepingTriggers, joining, outstandingOriginals];
+const MIGRATIONS: string[][] = [
+  initialTables,
+  bookkeepingTriggers,
+  joining,
+  outstandingOriginals,
+  reviewing,
+];
 const MIGRATION_LOCK = 7_142_001;
 
 export const SCHEMA_VERSION = MIGRATIONS.length;

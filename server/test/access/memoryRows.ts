@@ -167,4 +167,26 @@ export const MEMORY_ACCESS = {
     sealed: { owners: 'capsule_sealed' },
     open: { owners: 'capsule_open' },
   },
+  undoReviews: {
+    input: ({ id, memories: { surprise, draft } }) => ({
+      ...byId(id),
+      body: {
+        decisions: [surprise, draft].map((memory) => {
+          return { memoryId: memory.id, seenReview: 'approved', seenRevision: 1 };
+        }),
+      },
+    }),
+    shown: ({ results }) => results.map(({ refusal }: DecisionResult) => refusal ?? 'ok').join(' '),
+    always: { members: 'owners_only' },
+    collecting: { owner: 'already_decided not_found', coOwner: 'not_found not_found' },
+    sealed: { owners: 'capsule_sealed' },
+    open: { owners: 'capsule_open' },
+  },
+  eraseLeftOut: {
+    input: ({ id, memories }) => ({ ...byId(id), body: { memoryIds: [memories.leftOut.id] } }),
+    always: { members: 'owners_only' },
+    collecting: { owners: 'ok' },
+    sealed: { owners: 'capsule_sealed' },
+    open: { owners: 'capsule_open' },
+  },
 } satisfies Record<string, Access | Access[]>;

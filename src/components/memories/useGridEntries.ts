@@ -32,7 +32,7 @@ function useDelivered(cache: MemoryCache, queued: QueuedMemory[]): QueuedMemory[
   });
 
   useEffect(() => {
-    const { queue } = cache.client;
+    const { queue } = cache.parts;
     const waiting = new Set(queue.entries().map(({ id }) => id));
     // One may have left just before the grid opened, when neither it nor the cache was listening.
     // eslint-disable-next-line react-hooks/set-state-in-effect -- it sets nothing otherwise

@@ -18,6 +18,7 @@ function placeOf({ type, capsuleId }: Topic): Href {
   if (type === 'declined') return `/join?waitingFor=${capsuleId}`;
   if (['join_requested', 'guests_waiting', 'invitation_locked'].includes(type))
     return `/capsule/${capsuleId}/people`;
+  if (type === 'faded_unseen') return `/capsule/${capsuleId}/review?review=faded`;
   return type === 'fading_soon' ? `/capsule/${capsuleId}/review` : `/capsule/${capsuleId}`;
 }
 
@@ -43,6 +44,7 @@ function describe(
 /** A notice may have waited for days, and been overtaken by what it announces. */
 function isStale({ type }: Notice, { state, counts }: DecryptedCapsule): boolean {
   if (type === 'join_requested' || type === 'guests_waiting') return counts.requests === 0;
+  if (type === 'faded_unseen') return state !== 'collecting' || counts.faded === 0;
   if (type === 'fading_soon') return counts.byReview.pending === 0;
   return type !== 'opened' && state === 'open';
 }

@@ -65,4 +65,5 @@ export const failures: Catalogue['failures'] = {
   waiting_full: 'Der Rest wird gesendet, sobald du aufgenommen wurdest.',
   account_unfinished: 'Richte zuerst dein Konto fertig ein.',
   credentials_exist: 'Dieses Konto hat schon eine E-Mail-Adresse und ein Passwort.',
+  counts_changed: 'Inzwischen hat sich etwas geändert. Sieh dir die Zahlen noch einmal an.',
 };

@@ -24,6 +24,11 @@ export const notices: Catalogue['notices'] = {
       one: '%{count} Erinnerung in „%{title}“ verblasst bald, wenn niemand sie prüft',
       other: '%{count} Erinnerungen in „%{title}“ verblassen bald, wenn niemand sie prüft',
     },
+    faded_unseen: {
+      one: '%{count} Erinnerung in „%{title}“ ist ungesehen verblasst. Nimmst du sie nicht an, wird sie am %{date} gelöscht',
+      other:
+        '%{count} Erinnerungen in „%{title}“ sind ungesehen verblasst. Nimmst du sie nicht an, werden sie am %{date} gelöscht',
+    },
   },
   unnamed: {
     opened: 'Eine deiner Kapseln hat sich geöffnet',
@@ -34,5 +39,7 @@ export const notices: Catalogue['notices'] = {
     invitation_locked: 'Eine deiner Einladungen ist nach zu vielen falschen PINs pausiert',
     guests_waiting: 'Eine Kapsel öffnet sich bald, und Gäste warten noch auf Aufnahme',
     fading_soon: 'Erinnerungen verblassen bald, wenn du sie nicht prüfst',
+    faded_unseen:
+      'Ungesehen verblasste Erinnerungen werden bald gelöscht, wenn du sie nicht annimmst',
   },
 };

@@ -22,6 +22,11 @@ export const notices = {
       one: '%{count} memory in “%{title}” fades soon unless it is reviewed',
       other: '%{count} memories in “%{title}” fade soon unless they are reviewed',
     },
+    faded_unseen: {
+      one: '%{count} memory in “%{title}” faded unseen. It is erased on %{date} unless you approve it',
+      other:
+        '%{count} memories in “%{title}” faded unseen. They are erased on %{date} unless you approve them',
+    },
   },
   unnamed: {
     opened: 'One of your capsules has opened',
@@ -32,5 +37,6 @@ export const notices = {
     invitation_locked: 'One of your invitations is paused after too many wrong PINs',
     guests_waiting: 'A capsule opens soon, and guests still wait to be admitted',
     fading_soon: 'Memories fade soon unless you review them',
+    faded_unseen: 'Memories that faded unseen are erased soon unless you approve them',
   },
 };

@@ -64,4 +64,5 @@ export const failures: Catalogue['failures'] = {
   waiting_full: 'El resto se enviará cuando te admitan.',
   account_unfinished: 'Termina primero de configurar tu cuenta.',
   credentials_exist: 'Esta cuenta ya tiene correo y contraseña.',
+  counts_changed: 'Algo ha cambiado entretanto. Revisa de nuevo las cifras.',
 };

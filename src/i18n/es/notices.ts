@@ -25,6 +25,11 @@ export const notices: Catalogue['notices'] = {
       one: '%{count} recuerdo de «%{title}» se desvanecerá pronto si nadie lo revisa',
       other: '%{count} recuerdos de «%{title}» se desvanecerán pronto si nadie los revisa',
     },
+    faded_unseen: {
+      one: '%{count} recuerdo de «%{title}» se desvaneció sin verse. Se borrará el %{date} si no lo apruebas',
+      other:
+        '%{count} recuerdos de «%{title}» se desvanecieron sin verse. Se borrarán el %{date} si no los apruebas',
+    },
   },
   unnamed: {
     opened: 'Se ha abierto una de tus cápsulas',
@@ -35,5 +40,6 @@ export const notices: Catalogue['notices'] = {
     invitation_locked: 'Una de tus invitaciones está en pausa por demasiados PIN incorrectos',
     guests_waiting: 'Una cápsula se abre pronto y aún hay invitados esperando',
     fading_soon: 'Hay recuerdos que se desvanecerán pronto si no los revisas',
+    faded_unseen: 'Los recuerdos desvanecidos sin verse se borrarán pronto si no los apruebas',
   },
 };

@@ -65,4 +65,5 @@ export const failures: Catalogue['failures'] = {
   waiting_full: 'Le reste sera envoyé une fois ta demande acceptée.',
   account_unfinished: 'Termine d’abord la création de ton compte.',
   credentials_exist: 'Ce compte a déjà une adresse e-mail et un mot de passe.',
+  counts_changed: 'Quelque chose a changé entre-temps. Vérifie à nouveau les chiffres.',
 };

@@ -26,6 +26,11 @@ export const notices: Catalogue['notices'] = {
       other:
         '%{count} souvenirs de «\u00a0%{title}\u00a0» s’effaceront bientôt s’ils ne sont pas examinés',
     },
+    faded_unseen: {
+      one: "%{count} souvenir de « %{title} » s'est effacé sans être vu. Sans ton approbation, il sera supprimé le %{date}",
+      other:
+        '%{count} souvenirs de « %{title} » se sont effacés sans être vus. Sans ton approbation, ils seront supprimés le %{date}',
+    },
   },
   unnamed: {
     opened: 'Une de tes capsules s’est ouverte',
@@ -36,5 +41,7 @@ export const notices: Catalogue['notices'] = {
     invitation_locked: 'Une de tes invitations est suspendue après trop de codes PIN incorrects',
     guests_waiting: 'Une capsule s’ouvre bientôt et des invités attendent encore une réponse',
     fading_soon: 'Des souvenirs s’effaceront bientôt si tu ne les examines pas',
+    faded_unseen:
+      'Des souvenirs effacés sans être vus seront bientôt supprimés si tu ne les approuves pas',
   },
 };

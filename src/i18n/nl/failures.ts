@@ -65,4 +65,5 @@ export const failures: Catalogue['failures'] = {
   waiting_full: 'De rest wordt verstuurd zodra je bent toegelaten.',
   account_unfinished: 'Maak eerst je account af.',
   credentials_exist: 'Dit account heeft al een e-mailadres en een wachtwoord.',
+  counts_changed: 'Er is intussen iets veranderd. Bekijk de aantallen opnieuw.',
 };

@@ -24,6 +24,11 @@ export const notices: Catalogue['notices'] = {
       one: '%{count} herinnering in ‘%{title}’ vervaagt binnenkort zonder beoordeling',
       other: '%{count} herinneringen in ‘%{title}’ vervagen binnenkort zonder beoordeling',
     },
+    faded_unseen: {
+      one: '%{count} herinnering in ‘%{title}’ is ongezien vervaagd. Zonder goedkeuring wordt ze op %{date} gewist',
+      other:
+        '%{count} herinneringen in ‘%{title}’ zijn ongezien vervaagd. Zonder goedkeuring worden ze op %{date} gewist',
+    },
   },
   unnamed: {
     opened: 'Een van je capsules is opengegaan',
@@ -34,5 +39,7 @@ export const notices: Catalogue['notices'] = {
     invitation_locked: 'Een van je uitnodigingen is gepauzeerd na te veel foute pincodes',
     guests_waiting: 'Een capsule gaat bijna open en er wachten nog gasten op toelating',
     fading_soon: 'Herinneringen vervagen binnenkort als je ze niet beoordeelt',
+    faded_unseen:
+      'Ongezien vervaagde herinneringen worden binnenkort gewist als je ze niet goedkeurt',
   },
 };

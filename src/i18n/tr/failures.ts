@@ -64,4 +64,5 @@ export const failures: Catalogue['failures'] = {
   waiting_full: 'Kalanlar, kapsüle kabul edildiğinde gönderilir.',
   account_unfinished: 'Önce hesabının kurulumunu tamamla.',
   credentials_exist: 'Bu hesabın zaten bir e-posta adresi ve şifresi var.',
+  counts_changed: 'Bu arada bir şey değişti. Sayılara yeniden bak.',
 };

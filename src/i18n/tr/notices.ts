@@ -25,6 +25,10 @@ export const notices: Catalogue['notices'] = {
       one: '“%{title}” kapsülündeki %{count} anı incelenmezse yakında solacak',
       other: '“%{title}” kapsülündeki %{count} anı incelenmezse yakında solacak',
     },
+    faded_unseen: {
+      one: '“%{title}” kapsülünde %{count} anı görülmeden soldu. Onaylamazsan silinecek: %{date}',
+      other: '“%{title}” kapsülünde %{count} anı görülmeden soldu. Onaylamazsan silinecek: %{date}',
+    },
   },
   unnamed: {
     opened: 'Kapsüllerinden biri açıldı',
@@ -35,5 +39,6 @@ export const notices: Catalogue['notices'] = {
     invitation_locked: 'Davetlerinden biri çok fazla yanlış PIN yüzünden duraklatıldı',
     guests_waiting: 'Bir kapsül yakında açılıyor ve konuklar hâlâ kabul bekliyor',
     fading_soon: 'İncelemezsen bazı anılar yakında solacak',
+    faded_unseen: 'Görülmeden solan anılar, onaylamazsan yakında silinecek',
   },
 };
