@@ -5,7 +5,7 @@ import { letterDocument } from './letter';
 import { LIMITS } from './limits';
 import { base64Key, count, id } from './model';
 import { takenAt } from './takenAt';
-import { captionField, displayNameField, placeField } from './text';
+import { captionField, displayNameField, placeField, storedLine, storedText } from './text';
 
 const pixelSize = { width: count, height: count };
 
@@ -68,5 +68,10 @@ export const memoryNotes = z.object({
 export type MemoryNotes = z.infer<typeof memoryNotes>;
 
 /** The plaintext of `encMeta`. */
-export const memoryDetails = keepingUnknown({ ...memoryNotes.shape, content: memoryContent });
+export const memoryDetails = keepingUnknown({
+  ...memoryNotes.shape,
+  caption: storedText(LIMITS.captionCharacters),
+  placeName: storedLine(LIMITS.placeCharacters),
+  content: memoryContent,
+});
 export type MemoryDetails = z.infer<typeof memoryDetails>;

@@ -12,6 +12,8 @@ export const LIMITS = {
   labelCharacters: 40,
   greetingCharacters: 300,
   letterCharacters: 10_000,
+  /** Ten letters' worth, to be continued from one to the next. */
+  pastedCharacters: 100_000,
   passwordMinCharacters: 8,
   passwordMaxCharacters: 256,
   taggedPeople: 200,

@@ -1,5 +1,8 @@
 import { z } from 'zod';
 
+import { LIMITS } from './limits';
+import { storedLine } from './text';
+
 export const LOCALES = ['en', 'tr', 'de', 'nl', 'es', 'fr'] as const;
 export const ROLES = ['owner', 'contributor', 'viewer'] as const;
 export const CAPSULE_STATES = ['collecting', 'sealed', 'open'] as const;
@@ -62,6 +65,8 @@ export function base64UpTo(bytes: number): z.ZodString {
 export const base64Key = z.string().regex(/^[A-Za-z0-9+/]{43}=$/);
 export const smallCiphertext = base64UpTo(4096);
 
+const storedName = storedLine(LIMITS.displayNameCharacters).overwrite((name) => name || '?');
+
 /** `displayName` is null once the account is deleted: "Former member". */
-export const person = z.object({ id, displayName: z.string().nullable() });
+export const person = z.object({ id, displayName: storedName.nullable() });
 export type Person = z.infer<typeof person>;

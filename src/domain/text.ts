@@ -1,6 +1,7 @@
-import { countGraphemes } from 'unicode-segmenter/grapheme';
+import { splitGraphemes } from 'unicode-segmenter/grapheme';
 import { z } from 'zod';
 
+import { legibleLine, withoutStackedMarks } from './legibleText';
 import { LIMITS } from './limits';
 
 /** What can be wrong with a field. Schemas use these as messages, and forms translate them. */
@@ -9,27 +10,51 @@ export type FieldFailure =
 
 const failure = (name: FieldFailure): FieldFailure => name;
 
+/** The longest emoji has 15. */
+export const CODE_UNITS_PER_CHARACTER = 16;
+
+/** As people count, except that a character longer than any real one counts as several. */
 export function countCharacters(text: string): number {
-  return countGraphemes(text);
+  let count = 0;
+  for (const { length } of splitGraphemes(text))
+    count += Math.ceil(length / CODE_UNITS_PER_CHARACTER);
+  return count;
+}
+
+/** Takes no longer for a text far past the limit. */
+export function fitsIn(characters: number, text: string): boolean {
+  if (text.length <= characters) return true;
+  return (
+    text.length <= characters * CODE_UNITS_PER_CHARACTER && countCharacters(text) <= characters
+  );
 }
 
 export function textUpTo(characters: number): z.ZodString {
   return z
     .string()
-    .refine(
-      (text) => text.length <= characters || countCharacters(text) <= characters,
-      failure('too_long'),
-    );
+    .refine((text) => fitsIn(characters, text), { error: failure('too_long'), abort: true })
+    .overwrite(withoutStackedMarks);
+}
+
+/** For reading. Another device may have kept to no limit, and that must not cost the whole memory. */
+export function storedText(characters: number): z.ZodString {
+  return z
+    .string()
+    .overwrite((text) => withoutStackedMarks(text).slice(0, characters * CODE_UNITS_PER_CHARACTER));
+}
+
+export function storedLine(characters: number): z.ZodString {
+  return storedText(characters).overwrite(legibleLine);
 }
 
 function requiredLine(characters: number): z.ZodString {
   return z
     .string()
     .trim()
-    .min(1, failure('required'))
-    .max(characters * 32, { error: failure('too_long'), abort: true })
+    .refine((text) => fitsIn(characters, text), { error: failure('too_long'), abort: true })
     .regex(/^[^\u0000-\u001f]*$/, failure('bad_characters'))
-    .refine((text) => countCharacters(text) <= characters, failure('too_long'));
+    .overwrite(legibleLine)
+    .min(1, failure('required'));
 }
 
 /** Lower-cases ASCII text, also when a Turkish keyboard typed its "i" as İ or ı. */
@@ -43,7 +68,7 @@ export function foldTypedCase(text: string): string {
 export const titleField = requiredLine(LIMITS.titleCharacters);
 export const displayNameField = requiredLine(LIMITS.displayNameCharacters);
 export const captionField = textUpTo(LIMITS.captionCharacters);
-export const placeField = textUpTo(LIMITS.placeCharacters);
+export const placeField = textUpTo(LIMITS.placeCharacters).overwrite(legibleLine);
 
 export const emailField = z
   .string()

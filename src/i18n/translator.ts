@@ -1,6 +1,7 @@
 import { I18n } from 'i18n-js';
 import * as pluralRules from 'make-plural/cardinals';
 
+import { isolated } from '@/domain/legibleText';
 import { type Locale, LOCALES } from '@/domain/model';
 
 import type { Catalogue, MessageKey } from './catalogue';
@@ -34,7 +35,7 @@ for (const locale of LOCALES) {
 i18n.interpolate = (_, message, values) =>
   message.replace(PLACEHOLDER, (_match: string, name: string) => {
     const value: unknown = values[name];
-    return name === 'count' ? formatCount(Number(value), values.locale) : String(value);
+    return name === 'count' ? formatCount(Number(value), values.locale) : isolated(String(value));
   });
 
 export function translatorFor(locale: Locale): Translate {

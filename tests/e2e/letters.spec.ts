@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import { letterText } from '@/domain/letter';
+import { letterAsPlainText, letterText } from '@/domain/letter';
 import { LIMITS } from '@/domain/limits';
 
 import { sampleLetter } from '../../tools/support/sampleMemories';
@@ -116,6 +116,34 @@ test('pasted markup keeps its words and does nothing else', async ({ world, visi
   expect(textOf(memory)).toBe(`Dear all\na bold link\nquoted!\n${picture}`);
   expect(fetched).toEqual([]);
   expect(await page.title()).not.toBe('run');
+});
+
+test('pastes, line breaks, direction and Undo work as in any editor', async ({ world, visit }) => {
+  const { owner, guest, capsuleId, addPath } = await capsuleOfTwo(world);
+  const page = await visit(guest, addPath);
+  await openLetter(page);
+  await paste(page, { 'text/plain': 'Dear you,\n\nשלום Paris!' });
+  await expect(letterBox(page).getByText('שלום')).toHaveCSS('direction', 'rtl');
+  await page.keyboard.press('Enter');
+  await paste(page, { 'text/html': '<p>1.&nbsp;&nbsp; ראשון</p><p>2.&nbsp;&nbsp; second</p>' });
+  await expect(letterBox(page).locator('ol li').first()).toHaveCSS('direction', 'rtl');
+  await expect(letterBox(page).locator('ol li').last()).toHaveCSS('direction', 'ltr');
+  await page.keyboard.type('\n\nWith love,');
+  await page.keyboard.press('Shift+Enter');
+  await page.keyboard.type('Mum');
+  await paste(page, { 'text/plain': 'word '.repeat(1_000_000) });
+  await expect(page.getByText('That is too long to paste.')).toBeVisible();
+  await draftIsSaved(page);
+
+  await page.reload();
+  await expect(letterBox(page)).toContainText('Mum');
+  await typeAtEnd(page, 'my');
+  for (let undone = 0; undone < 4; undone++) await page.keyboard.press('Control+z');
+  await addButton(page).click();
+  const [{ details }] = await arrived(owner, capsuleId, 1);
+  expect(letterAsPlainText(details.content.body)).toBe(
+    'Dear you,\n\nשלום Paris!\n1. ראשון\n2. second\nWith love,\nMum',
+  );
 });
 
 test('limits count an emoji as one and never cut the text', async ({ world, visit }) => {

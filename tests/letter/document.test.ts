@@ -14,23 +14,23 @@ const LIMIT = LIMITS.letterCharacters;
 const FAMILY = '👩‍👩‍👧‍👦';
 const lines = (...texts: string[]): LetterDocument =>
   texts.map((text) => ({ type: 'paragraph', spans: text ? [{ text }] : [] }));
-const damageTo = (letter: unknown) => letterField.safeParse(letter).error?.issues[0]?.message;
+const failureOf = (letter: unknown) => letterField.safeParse(letter).error?.issues[0]?.message;
 
 describe('the limit of a letter', () => {
   it('counts an emoji and a line break as one character each', () => {
-    expect(damageTo(lines(FAMILY.repeat(LIMIT)))).toBeUndefined();
-    expect(damageTo(lines(FAMILY.repeat(LIMIT + 1)))).toBe('too_long');
-    expect(damageTo(lines('a'.repeat(LIMIT - 2), 'b'))).toBeUndefined();
-    expect(damageTo(lines('a'.repeat(LIMIT - 1), 'b'))).toBe('too_long');
+    expect(failureOf(lines(FAMILY.repeat(LIMIT)))).toBeUndefined();
+    expect(failureOf(lines(FAMILY.repeat(LIMIT + 1)))).toBe('too_long');
+    expect(failureOf(lines('a'.repeat(LIMIT - 2), 'b'))).toBeUndefined();
+    expect(failureOf(lines('a'.repeat(LIMIT - 1), 'b'))).toBe('too_long');
   });
 
   it('refuses a letter with nothing in it', () => {
-    expect(damageTo([])).toBe('required');
-    expect(damageTo(lines(' ', '', '\u00a0'))).toBe('required');
+    expect(failureOf([])).toBe('required');
+    expect(failureOf(lines(' ', '', '\u00a0'))).toBe('required');
   });
 
   it('refuses bulk that the count cannot see', () => {
-    expect(damageTo(lines(`a${'\u0301'.repeat(LIMIT * 20)}`))).toBe('too_long');
+    expect(failureOf(lines(`a${'\u0301'.repeat(LIMIT * 20)}`))).toBe('too_long');
     const emptySpans = [{ type: 'paragraph', spans: Array(LIMIT + 1).fill({ text: '' }) }];
     expect(letterDocument.safeParse(emptySpans).success).toBe(false);
   });

@@ -1,7 +1,7 @@
 import { type ReactNode, type Ref, useId, useState } from 'react';
 import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
 
-import { countCharacters } from '@/domain/text';
+import { CODE_UNITS_PER_CHARACTER, countCharacters } from '@/domain/text';
 import { useFormat, useT } from '@/state/locale';
 import { colors, fieldBox, sizes, spacing, typography } from '@/theme';
 
@@ -11,12 +11,14 @@ import { Text } from './Text';
 
 export interface TextFieldProps extends FieldProps, Omit<TextInputProps, 'maxLength'> {
   value: string;
-  /** Shows a count as the limit nears. Text past the limit is kept, so that nothing is lost. */
+  /** Shows a count as the limit nears. Text past the limit is kept, up to sixteen times as much. */
   limit?: number;
   ref?: Ref<TextInput>;
 }
 
 const COUNTED_FROM_SHARE = 0.7;
+/** Above every field that shows no count: an address, a password, a phrase or a link. */
+const UNSTATED_LIMIT = 500;
 
 function CharacterCount({ text, limit }: { text: string; limit: number }): ReactNode {
   const format = useFormat();
@@ -60,6 +62,8 @@ export function TextField({
           accessibilityHint={error || hint}
           placeholderTextColor={colors.textTertiary}
           maxFontSizeMultiplier={2}
+          // Laying out a pasted book would freeze the screen, and what is left of it is still refused.
+          maxLength={(limit ?? UNSTATED_LIMIT) * CODE_UNITS_PER_CHARACTER + 1}
           {...input}
           secureTextEntry={secureTextEntry && !isRevealed}
           onFocus={(event) => {

@@ -1,12 +1,13 @@
 import { type ComponentType, type ReactNode, useEffect, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Notice } from '@/components/kit';
+import { Notice, showToast } from '@/components/kit';
 import type { LetterDocument } from '@/domain/letter';
+import { LIMITS } from '@/domain/limits';
 import { useTypeface } from '@/platform/kit/typefaces';
 import { fetchLetterEditor } from '@/platform/letter/letterEditor';
 import type { Lettering, LetterInputProps } from '@/platform/letter/types';
-import { useT } from '@/state/locale';
+import { currentLanguage, useT } from '@/state/locale';
 import { radii, shadows, spacing } from '@/theme';
 
 import { LetterText } from './LetterText';
@@ -50,6 +51,11 @@ function useLettering({ hand, ink }: Stationery): Lettering {
   );
 }
 
+function sayPasteIsTooLong(): void {
+  const message = currentLanguage().t('letter.pasteTooLong', { count: LIMITS.pastedCharacters });
+  showToast(message, { icon: 'alert-circle' });
+}
+
 interface Props {
   stationeryId: string;
   /** Read once: from then on the editor holds the text. Give it a new `key` to replace that. */
@@ -87,6 +93,7 @@ export function LetterEditor({ stationeryId, initialLetter, onChange, tools }: P
               lettering={lettering}
               minHeight={WRITING_HEIGHT}
               onChange={onChange}
+              onPasteTooLong={sayPasteIsTooLong}
               onFormatsChange={tools.setFormats}
             />
           ) : (

@@ -1,7 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, type TextStyle, View } from 'react-native';
 
-import { type LetterBlock, type LetterDocument, listNumbers } from '@/domain/letter';
+import { directionOf } from '@/domain/legibleText';
+import { blockText, type LetterBlock, type LetterDocument, listNumbers } from '@/domain/letter';
 import { type Face, type FaceStyles, useTypeface } from '@/platform/kit/typefaces';
 
 import { PAGE } from './pageMetrics';
@@ -31,7 +32,12 @@ function Line({ block, lettering }: { block: LetterBlock; lettering: Lettering }
   return (
     <Text
       role={isHeading && block.spans.length > 0 ? 'heading' : undefined}
-      style={[styles.line, style, { minHeight: style.lineHeight }]}
+      style={[
+        styles.line,
+        style,
+        styles[directionOf(blockText(block))],
+        { minHeight: style.lineHeight },
+      ]}
     >
       {block.spans.map(({ text, bold, italic, underline }, index) => (
         <Text
@@ -48,26 +54,35 @@ function Line({ block, lettering }: { block: LetterBlock; lettering: Lettering }
   );
 }
 
-function Marker({ place, lettering }: { place: number; lettering: Lettering }): ReactNode {
+interface ItemProps {
+  block: LetterBlock;
+  place: number;
+  lettering: Lettering;
+}
+
+function ListItem({ block, place, lettering }: ItemProps): ReactNode {
   const { size, leading, ink } = lettering;
   const label = `${place}.`;
   const dot = size * PAGE.bullet;
+  const direction = directionOf(blockText(block));
+  const flexDirection = direction === 'rtl' ? 'row-reverse' : 'row';
   return (
-    <View
-      style={[
-        styles.marker,
-        {
-          minWidth: size * PAGE.marker,
-          minHeight: size * leading,
-          marginRight: size * PAGE.markerGap,
-        },
-      ]}
-    >
-      {place > 0 ? (
-        <Text style={textStyle(lettering)}>{label}</Text>
-      ) : (
-        <View style={{ width: dot, height: dot, borderRadius: dot, backgroundColor: ink }} />
-      )}
+    <View style={[styles.item, { flexDirection, gap: size * PAGE.markerGap }]}>
+      <View
+        style={[
+          styles.marker,
+          { flexDirection, minWidth: size * PAGE.marker, minHeight: size * leading },
+        ]}
+      >
+        {place > 0 ? (
+          <Text style={[textStyle(lettering), styles[direction]]}>{label}</Text>
+        ) : (
+          <View style={{ width: dot, height: dot, borderRadius: dot, backgroundColor: ink }} />
+        )}
+      </View>
+      <View style={styles.itemText}>
+        <Line block={block} lettering={lettering} />
+      </View>
     </View>
   );
 }
@@ -90,12 +105,7 @@ export function LetterText({
   const places = listNumbers(letter);
   return letter.map((block, index) =>
     block.type === 'bullet' || block.type === 'numbered' ? (
-      <View key={index} style={styles.item}>
-        <Marker place={places[index] ?? 0} lettering={lettering} />
-        <View style={styles.itemText}>
-          <Line block={block} lettering={lettering} />
-        </View>
-      </View>
+      <ListItem key={index} block={block} place={places[index] ?? 0} lettering={lettering} />
     ) : (
       <Line key={index} block={block} lettering={lettering} />
     ),
@@ -105,7 +115,9 @@ export function LetterText({
 const styles = StyleSheet.create({
   line: { flexShrink: 0 },
   underline: { textDecorationLine: 'underline' },
-  item: { flexDirection: 'row', alignItems: 'flex-start' },
+  item: { alignItems: 'flex-start' },
   itemText: { flex: 1 },
-  marker: { alignItems: 'flex-end', justifyContent: 'center' },
+  marker: { alignItems: 'center', justifyContent: 'flex-end' },
+  ltr: { writingDirection: 'ltr', textAlign: 'left' },
+  rtl: { writingDirection: 'rtl', textAlign: 'right' },
 });

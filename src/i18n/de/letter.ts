@@ -4,6 +4,7 @@ export const letter: Catalogue['letter'] = {
   label: 'Dein Brief',
   placeholder: 'An uns, in der Zukunft …',
   empty: 'Schreib zuerst etwas.',
+  pasteTooLong: 'Das ist zu lang zum Einfügen. Kopiere höchstens %{count} Zeichen auf einmal.',
   overLimit: {
     one: '%{count} Zeichen zu viel. Nichts wurde abgeschnitten: Kürze den Brief, um ihn zu senden.',
     other:
@@ -17,8 +18,8 @@ export const letter: Catalogue['letter'] = {
     bold: 'Fett',
     italic: 'Kursiv',
     underline: 'Unterstrichen',
-    heading: 'Überschrift',
-    subheading: 'Zwischenüberschrift',
+    heading: 'Titel',
+    subheading: 'Untertitel',
     bullet: 'Aufzählung',
     numbered: 'Nummerierte Liste',
   },

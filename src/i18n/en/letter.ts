@@ -2,6 +2,7 @@ export const letter = {
   label: 'Your letter',
   placeholder: 'Dear future us…',
   empty: 'Write something first.',
+  pasteTooLong: 'That is too long to paste. Copy up to %{count} characters at a time.',
   overLimit: {
     one: '%{count} character too many. Nothing was cut: shorten the letter to send it.',
     other: '%{count} characters too many. Nothing was cut: shorten the letter to send it.',

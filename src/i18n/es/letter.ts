@@ -4,6 +4,7 @@ export const letter: Catalogue['letter'] = {
   label: 'Tu carta',
   placeholder: 'Querido futuro:',
   empty: 'Escribe algo primero.',
+  pasteTooLong: 'Es demasiado largo para pegarlo. Copia hasta %{count} caracteres cada vez.',
   overLimit: {
     one: 'Sobra %{count} carácter. No se ha cortado nada: acorta la carta para enviarla.',
     other: 'Sobran %{count} caracteres. No se ha cortado nada: acorta la carta para enviarla.',

@@ -4,6 +4,7 @@ export const letter: Catalogue['letter'] = {
   label: 'Ta lettre',
   placeholder: 'À nous, plus tard…',
   empty: "Écris d'abord quelque chose.",
+  pasteTooLong: 'C’est trop long à coller. Copie au plus %{count} caractères à la fois.',
   overLimit: {
     one: "%{count} caractère de trop. Rien n'a été coupé : raccourcis la lettre pour l'envoyer.",
     other: "%{count} caractères de trop. Rien n'a été coupé : raccourcis la lettre pour l'envoyer.",

@@ -4,6 +4,7 @@ export const letter: Catalogue['letter'] = {
   label: 'Je brief',
   placeholder: 'Aan ons, later…',
   empty: 'Schrijf eerst iets.',
+  pasteTooLong: 'Dat is te lang om te plakken. Kopieer hoogstens %{count} tekens tegelijk.',
   overLimit: {
     one: '%{count} teken te veel. Er is niets afgeknipt: kort de brief in om hem te versturen.',
     other: '%{count} tekens te veel. Er is niets afgeknipt: kort de brief in om hem te versturen.',

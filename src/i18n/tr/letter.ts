@@ -4,6 +4,7 @@ export const letter: Catalogue['letter'] = {
   label: 'Mektubun',
   placeholder: 'Sevgili gelecekteki biz…',
   empty: 'Önce bir şeyler yaz.',
+  pasteTooLong: 'Bu, yapıştırmak için çok uzun. Bir seferde en çok %{count} karakter kopyala.',
   overLimit: {
     one: '%{count} karakter fazla. Hiçbir şey silinmedi; göndermek için mektubu kısalt.',
     other: '%{count} karakter fazla. Hiçbir şey silinmedi; göndermek için mektubu kısalt.',

@@ -1,6 +1,8 @@
+import type { TiptapEditorHTMLElement } from '@tiptap/core';
 import { type KeyboardEvent, memo, type ReactNode, useEffect, useRef } from 'react';
 
 import { EnrichedLetterInput } from './EnrichedLetterInput';
+import { addLetterHabits, LIST_STYLES } from './letterHabits.web';
 import type { LetterInputProps } from './types';
 
 /** The editor's own "paste as plain text" reads the text as markup; the browser's does not. */
@@ -22,8 +24,14 @@ export const BrowserLetterInput = memo(function BrowserLetterInput(
     textBox?.setAttribute('aria-label', props.label);
   }, [props.label]);
 
+  useEffect(() => {
+    const textBox = frame.current?.querySelector<TiptapEditorHTMLElement>('[contenteditable]');
+    return textBox?.editor && addLetterHabits(textBox.editor, props.onPasteTooLong);
+  }, [props.onPasteTooLong]);
+
   return (
     <div ref={frame} onKeyDownCapture={leavePlainPasteToBrowser}>
+      <style>{LIST_STYLES}</style>
       <EnrichedLetterInput {...props} />
     </div>
   );

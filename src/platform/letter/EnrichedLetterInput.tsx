@@ -7,7 +7,7 @@ import {
   type OnChangeStateEvent,
 } from 'react-native-enriched-html';
 
-import { isBlankLetter, letterText } from '@/domain/letter';
+import { isBlankLetter, type LetterDocument, letterText } from '@/domain/letter';
 import { letterFromHtml } from '@/services/letter/fromHtml';
 import { letterToHtml } from '@/services/letter/toHtml';
 
@@ -45,7 +45,10 @@ function htmlStyleOf(lettering: Lettering): HtmlStyle {
   };
 }
 
-type Props = LetterInputProps & Pick<EnrichedTextInputProps, 'onPasteImages'>;
+interface Props extends LetterInputProps, Pick<EnrichedTextInputProps, 'onPasteImages'> {
+  /** What an edit should have led to. Null takes it back, as a paste that is too long. */
+  amend?(before: LetterDocument, after: LetterDocument): LetterDocument | null;
+}
 
 /** The rich text editor, speaking in letter documents. Markup never leaves this file. */
 export function EnrichedLetterInput({
@@ -58,6 +61,8 @@ export function EnrichedLetterInput({
   onChange,
   onFormatsChange,
   onPasteImages,
+  onPasteTooLong,
+  amend = (_before, after) => after,
 }: Props): ReactNode {
   const editor = useRef<EnrichedTextInputInstance>(null);
   const [start] = useState(() => ({
@@ -65,7 +70,7 @@ export function EnrichedLetterInput({
     isNew: initialLetter.length === 0,
     placeholder,
   }));
-  const session = useRef({ html: start.html, caret: 0, wasFocused: false });
+  const session = useRef({ letter: initialLetter, html: start.html, caret: 0, wasFocused: false });
   const tidying = useRef<ReturnType<typeof setTimeout>>(undefined);
   const htmlStyle = useMemo(() => htmlStyleOf(lettering), [lettering]);
 
@@ -76,20 +81,25 @@ export function EnrichedLetterInput({
   }));
 
   function read(editorHtml: string): void {
-    const { letter, hadForeignMarkup } = letterFromHtml(editorHtml);
+    const { letter: edited, hadForeignMarkup } = letterFromHtml(editorHtml);
     // In a browser the editor reports itself empty just before it takes in its first value.
-    if (!session.current.wasFocused && isBlankLetter(letter)) return;
+    if (!session.current.wasFocused && isBlankLetter(edited)) return;
 
+    const amended = amend(session.current.letter, edited);
+    if (!amended) onPasteTooLong();
+    const letter = amended ?? session.current.letter;
     const html = letterToHtml(letter);
     if (html !== session.current.html) onChange(letter);
-    session.current.html = html;
+    Object.assign(session.current, { letter, html });
 
     // What a paste brought that the page would not show leaves the editor too.
     clearTimeout(tidying.current);
-    if (!hadForeignMarkup) return;
+    if (!hadForeignMarkup && (letter === edited || html === letterToHtml(edited))) return;
     tidying.current = setTimeout(() => {
       const pictures = editorHtml.split('<img').length - 1;
-      const caret = Math.min(session.current.caret - pictures, letterText(letter).length);
+      const { length } = letterText(letter);
+      const removed = pictures + letterText(edited).length - length;
+      const caret = Math.min(session.current.caret - removed, length);
       editor.current?.setValue(html);
       editor.current?.setSelection(Math.max(caret, 0), Math.max(caret, 0));
     });

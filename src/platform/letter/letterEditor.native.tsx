@@ -1,6 +1,8 @@
 import { File } from 'expo-file-system';
 import { memo, type ReactNode, useCallback } from 'react';
 
+import { amendedEdit } from '@/services/letter/phoneEdits';
+
 import { otherFields } from '../kit/keyboard.native';
 import { EnrichedLetterInput } from './EnrichedLetterInput';
 import type * as Adapter from './letterEditor';
@@ -31,6 +33,7 @@ const PhoneLetterInput = memo(function PhoneLetterInput({
     <EnrichedLetterInput
       {...props}
       onReady={signUp}
+      amend={amendedEdit}
       onPasteImages={(event) => removeCopies(event.nativeEvent.images)}
     />
   );

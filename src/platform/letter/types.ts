@@ -35,4 +35,5 @@ export interface LetterInputProps {
   minHeight: number;
   onChange(letter: LetterDocument): void;
   onFormatsChange(states: FormatStates): void;
+  onPasteTooLong(): void;
 }

@@ -10,6 +10,8 @@ import {
   type LetterSpan,
 } from '@/domain/letter';
 
+import { emphasesIn, keepsLineBreaks, ParagraphSpacing } from './pastedStyles';
+
 const EMPHASIS_OF_TAG = new Map<string, Emphasis>([
   ['b', 'bold'],
   ['strong', 'bold'],
@@ -32,6 +34,7 @@ interface Context {
   emphases: Omit<LetterSpan, 'text'>;
   isInLine: boolean;
   isUnread: boolean;
+  keepsLineBreaks: boolean;
 }
 
 const OUTERMOST: Context = {
@@ -40,6 +43,7 @@ const OUTERMOST: Context = {
   emphases: {},
   isInLine: false,
   isUnread: false,
+  keepsLineBreaks: false,
 };
 
 function enter(outer: Context, tag: string): Context {
@@ -52,6 +56,16 @@ function enter(outer: Context, tag: string): Context {
   if (tag === 'p') return { ...outer, isInLine: true };
   if (tag === 'li') return { ...outer, type: outer.listType, isInLine: true };
   return { ...outer, type: tag === 'h1' ? 'heading' : 'subheading', isInLine: true };
+}
+
+/** Google Docs wraps all that it copies in a bold tag, and takes that back in its style. */
+function styled(context: Context, tag: string, style = ''): Context {
+  const stated = { ...context.emphases, ...emphasesIn(style) };
+  return {
+    ...context,
+    emphases: Object.fromEntries(Object.entries(stated).filter(([, isOn]) => isOn)),
+    keepsLineBreaks: context.keepsLineBreaks || keepsLineBreaks(tag, style),
+  };
 }
 
 /** Undoes how markup holds runs of spaces, but keeps a lone no-break space, as French needs. */
@@ -80,6 +94,7 @@ export function letterFromHtml(html: string): ReadLetter {
   let context = OUTERMOST;
   let openBlock: LetterBlock | null = null;
   let hadForeignMarkup = false;
+  const spacing = new ParagraphSpacing();
 
   function beginBlock(): LetterBlock {
     openBlock = { type: context.type, spans: [] };
@@ -104,11 +119,12 @@ export function letterFromHtml(html: string): ReadLetter {
       hadForeignMarkup ||=
         !OWN_TAGS.test(tag) || !!attributes.style || attributes['data-type'] !== undefined;
       outerContexts.push(context);
-      context = enter(context, tag);
+      context = styled(enter(context, tag), tag, attributes.style);
       if (tag === 'br') breakLine();
       else if (BOUNDARY_TAGS.test(tag)) openBlock = null;
       // A paragraph that opens a list item is that item, and not a line of its own.
       else if (LINE_TAGS.test(tag) && !(tag === 'p' && openBlock?.spans.length === 0)) beginBlock();
+      if (tag === 'p' && openBlock) spacing.note(openBlock, attributes);
     },
     onclosetag(tag) {
       context = outerContexts.pop() ?? OUTERMOST;
@@ -116,8 +132,13 @@ export function letterFromHtml(html: string): ReadLetter {
     },
     ontext(raw) {
       const isBetweenLines = !openBlock && !context.isInLine && /^[ \t\r\n]*$/.test(raw);
-      if (context.isUnread || isBetweenLines) return;
-      const lines = raw.replace(INVISIBLE, '').split(/[\v\f\u2028\u2029]/);
+      if (context.isUnread) return spacing.readRules(raw);
+      if (isBetweenLines && !context.keepsLineBreaks) return;
+      // The indentation of a page's source is no part of its text.
+      const text = context.keepsLineBreaks
+        ? raw.replace(/\r\n?|\n/g, '\v')
+        : raw.replace(/[ \t\r\n]+/g, (gap) => (gap.includes('\n') ? ' ' : gap));
+      const lines = text.replace(INVISIBLE, '').split(/[\v\f\u2028\u2029]/);
       lines.forEach((line, index) => {
         if (index > 0) breakLine();
         if (line !== '') write(line.replace(/[\t\r\n]/g, ' '));
@@ -125,5 +146,5 @@ export function letterFromHtml(html: string): ReadLetter {
     },
   }).end(html);
 
-  return { letter: blocks.map(withPlainSpaces), hadForeignMarkup };
+  return { letter: spacing.withBlankLines(blocks).map(withPlainSpaces), hadForeignMarkup };
 }

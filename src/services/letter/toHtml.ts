@@ -18,7 +18,7 @@ const BLOCK_TAGS: Record<BlockType, string> = {
 };
 
 /** Numeric references, since the iOS editor knows only three named ones. */
-function escapeText(text: string): string {
+export function escapeText(text: string): string {
   return text.replace(/[&<>\u00a0]/g, (character) => `&#${character.charCodeAt(0)};`);
 }
 

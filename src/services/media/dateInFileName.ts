@@ -1,5 +1,3 @@
-import { z } from 'zod';
-
 export interface NamedDate {
   /** YYYY-MM-DD */
   day: string;
@@ -32,8 +30,9 @@ export function dateInFileName(fileName: string): NamedDate | null {
   const name = fileName.replace(RANDOM_ID, '');
   for (const { 0: written, 1: year, 3: month, 4: date, index } of name.matchAll(DAY)) {
     const day = `${year}-${month}-${date}`;
+    const exists = new Date(day).getUTCDate() === Number(date);
     // The earliest zone is 14 hours ahead.
-    if (!z.iso.date().safeParse(day).success || Date.parse(`${day}T00:00+14:00`) > Date.now()) {
+    if (!exists || Date.parse(`${day}T00:00+14:00`) > Date.now()) {
       continue;
     }
     const time = timeAtStart(name.slice(index + written.length));

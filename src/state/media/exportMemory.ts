@@ -1,5 +1,5 @@
 import type { MemoryContent } from '@/domain/details';
-import { letterText } from '@/domain/letter';
+import { letterAsPlainText } from '@/domain/letter';
 import { knownDate, type TakenDate } from '@/domain/takenAt';
 import { MINUTE } from '@/domain/time';
 import { type ExportOutcome, saveFile, shareFile } from '@/platform/media/exportFile';
@@ -44,7 +44,7 @@ export async function decryptForExport(
       : await copyToKeep(media, memoryId, content, signal);
   const pieces =
     content.kind === 'letter'
-      ? [new TextEncoder().encode(letterText(content.body))]
+      ? [new TextEncoder().encode(letterAsPlainText(content.body))]
       : media.stream(memoryId, part, {
           signal,
           waitsForConnection: Boolean(signal),
