@@ -154,7 +154,7 @@ describe('deleting an account', () => {
       ([, value]) => value !== null,
     );
     expect(kept.map(([column]) => column)).toEqual(['id', 'locale', 'created_at', 'deleted_at']);
-    expect(await author.attempt('getAccount')).toBe('signed_out');
+    expect(await author.attempt('getAccount')).toBe('account_deleted');
     const body = {
       email: author.email,
       password: PASSWORD,

@@ -1,3 +1,4 @@
+import { x25519 } from '@noble/curves/ed25519.js';
 import { concatBytes, randomBytes, utf8ToBytes } from '@noble/hashes/utils.js';
 import { z } from 'zod';
 
@@ -71,6 +72,15 @@ export async function unlockPrivateKey(
 /** Shows the server that one knows the phrase, and tells it nothing that opens the private key. */
 export function recoveryProof(phrase: string): string {
   return toBase64(deriveKey(utf8ToBytes(phrase), ['recovery-proof']));
+}
+
+/**
+ * Shows the server that one holds the private key. The shared secret is hashed for this purpose
+ * alone, so a challenge that is really a sealed box's key gets the server nothing.
+ */
+export function sessionProof(privateKey: Bytes, challenge: string): string {
+  const sharedSecret = x25519.getSharedSecret(privateKey, fromBase64(challenge));
+  return toBase64(deriveKey(sharedSecret, ['session-proof']));
 }
 
 export function encryptPhrase({ selfKey, userId }: Identity, phrase: string): string {

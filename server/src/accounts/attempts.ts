@@ -10,7 +10,13 @@ import { digest } from './hashes';
 const WINDOW_MS = 15 * MINUTE;
 
 /** Tries in one window. An address gets enough for every guest of a large wedding to fumble. */
-export const ATTEMPT_LIMITS = { signIn: 10, reset: 10, reauthenticate: 10, address: 2000 };
+export const ATTEMPT_LIMITS = {
+  signIn: 10,
+  reset: 10,
+  reauthenticate: 10,
+  replaceKeys: 10,
+  address: 2000,
+};
 
 type AttemptKind = keyof typeof ATTEMPT_LIMITS;
 

@@ -1,36 +1,76 @@
+import { LIMITS } from '@/domain/limits';
+
 import type { CapsuleChange } from '../capsules/capsuleChange';
-import { leave } from '../capsules/departures';
-import { changeCapsules } from '../capsules/locking';
+import { giveUpPlace, leave } from '../capsules/departures';
 import type { Context } from '../context';
 import { deleteMemories } from '../memories/removal';
 import type { Sql } from '../tables';
-import { endSessions, holdAccount } from './sessions';
+import { type AccountChange, changeAccountEverywhere } from './accountChange';
+import { IS_LOCKED_OUT } from './keptGrants';
+import { endSessions, type Session } from './sessions';
+import { updateUser } from './users';
 
 interface Wishes {
   memories: 'keep' | 'remove';
   successorMembershipIds: string[];
 }
 
-/** All or nothing: a missing successor in one capsule leaves every capsule as it was. */
-export async function deleteAccount(
-  context: Context,
-  userId: string,
-  wishes: Wishes,
-): Promise<void> {
-  async function capsulesEverJoined(db: Sql): Promise<string[]> {
-    await holdAccount(db, userId);
-    const rows = await db
-      .selectFrom('memberships')
-      .select('capsule_id')
-      .where('user_id', '=', userId)
-      .execute();
-    return rows.map((row) => row.capsule_id);
-  }
+/** New keys take only the password to make, so they count once no old ones could object. */
+async function mustWait({ db, user, now }: AccountChange, keys: Session['keys']): Promise<boolean> {
+  if (keys === 'unproven') return true;
+  if (!user.keys_replaced_at) return false;
+  const lockedOut = await db
+    .selectFrom('memberships')
+    .select('id')
+    .where('user_id', '=', user.id)
+    .where(IS_LOCKED_OUT)
+    .executeTakeFirst();
+  return Boolean(lockedOut) || +user.keys_replaced_at + LIMITS.accountDeletionWaitMs > +now;
+}
 
-  await changeCapsules(context, capsulesEverJoined, async (changes, db) => {
-    for (const change of changes) await withdraw(change, userId, wishes);
-    await anonymize(db, userId, context.clock.now());
+/** Gives the time at which it will happen, or null when it has. */
+export function deleteAccount(
+  context: Context,
+  { userId, keys }: Pick<Session, 'userId' | 'keys'>,
+  wishes: Wishes,
+): Promise<Date | null> {
+  return changeAccountEverywhere(context, userId, async (change) => {
+    const { db, user, now } = change;
+    if (!(await mustWait(change, keys))) return erase(change, wishes).then(() => null);
+
+    const deletesAt = new Date(+now + LIMITS.accountDeletionWaitMs);
+    await updateUser(db, user, { deletes_at: deletesAt, deletion_memories: wishes.memories });
+    const type = 'deletion_scheduled';
+    await db
+      .insertInto('notices')
+      .values({ user_id: userId, type, at: now, due_at: deletesAt })
+      .execute();
+    await context.noticeGateway.send({ userIds: [userId], type, capsuleId: null }, db);
+    return deletesAt;
   });
+}
+
+export async function deleteWaitingAccounts(context: Context): Promise<void> {
+  const due = await context.db
+    .selectFrom('users')
+    .select('id')
+    .where('deletes_at', '<=', new Date(context.clock.now()))
+    .execute();
+  for (const { id } of due) {
+    await changeAccountEverywhere(context, id, async (change) => {
+      const { deletes_at, deletion_memories: memories } = change.user;
+      if (!memories || !deletes_at || deletes_at > change.now) return;
+      // Nobody is there to name a successor, so any member will do.
+      const members = change.capsules.flatMap((capsule) => capsule.members);
+      await erase(change, { memories, successorMembershipIds: members.map((member) => member.id) });
+    });
+  }
+}
+
+/** All or nothing: a missing successor in one capsule leaves every capsule as it was. */
+async function erase({ db, user, capsules, now }: AccountChange, wishes: Wishes): Promise<void> {
+  for (const change of capsules) await withdraw(change, user.id, wishes);
+  await anonymize(db, user.id, +now);
 }
 
 async function withdraw(change: CapsuleChange, userId: string, wishes: Wishes): Promise<void> {
@@ -44,7 +84,8 @@ async function withdraw(change: CapsuleChange, userId: string, wishes: Wishes): 
   if (wishes.memories === 'remove') await deleteMemories(change, userId);
 
   if (change.findMember(userId)) await leave(change, userId, wishes.successorMembershipIds);
-  else change.tellCapsuleChanged();
+  else await giveUpPlace(change, userId);
+  change.tellCapsuleChanged();
 }
 
 async function anonymize(db: Sql, userId: string, now: number): Promise<void> {
@@ -54,7 +95,13 @@ async function anonymize(db: Sql, userId: string, now: number): Promise<void> {
     .deleteFrom('blocks')
     .where((where) => where.or({ blocker_id: userId, blocked_id: userId }))
     .execute();
-  await endSessions(db, 'user_id', userId);
+  await db.deleteFrom('replaced_keys').where('user_id', '=', userId).execute();
+  await db
+    .insertInto('deleted_sessions')
+    .columns(['token_hash'])
+    .expression(db.selectFrom('sessions').select('token_hash').where('user_id', '=', userId))
+    .execute();
+  await endSessions(db, userId);
   await db
     .updateTable('users')
     .set({
@@ -66,6 +113,9 @@ async function anonymize(db: Sql, userId: string, now: number): Promise<void> {
       encrypted_private_key: null,
       encrypted_phrase: null,
       recovery_hash: null,
+      keys_replaced_at: null,
+      deletes_at: null,
+      deletion_memories: null,
       deleted_at: new Date(now),
     })
     .where('id', '=', userId)

@@ -1,10 +1,14 @@
+import { type RawBuilder, sql } from 'kysely';
+
 import type { Role } from '@/domain/model';
 import { Refusal } from '@/domain/refusals';
 import { leavingEffect } from '@/domain/rules/people';
 
+import { IS_LOCKED_OUT, keepGrants, NO_GRANTS } from '../accounts/keptGrants';
 import { declineRequest } from '../joining/decline';
-import { deleteEveryMemory } from '../memories/removal';
+import { isAmong } from '../queries';
 import type { CapsuleChange, Member } from './capsuleChange';
+import { eraseCapsule, holdsMemoriesOfOthers } from './deletedCapsules';
 
 export async function assignRole(
   change: CapsuleChange,
@@ -19,14 +23,34 @@ export async function assignRole(
       .deleteFrom('notices')
       .where('capsule_id', '=', capsule.id)
       .where('user_id', '=', member.userId)
-      .where('type', 'in', ['join_requested', 'fading_soon'])
+      .where('type', 'not in', ['opened', 'date_moved', 'admitted'])
       .execute();
   }
   member.role = role;
   await change.record([
     { type: 'role_changed', actor_id: actorId, subject_id: member.userId, role },
   ]);
+  if (member.userId !== actorId) {
+    await change.notify([member], 'role_changed', { actor_id: actorId, role });
+  }
   change.tellCapsuleChanged();
+}
+
+function peopleWho(
+  { db, capsule }: CapsuleChange,
+  condition: RawBuilder<boolean>,
+): Promise<Member[]> {
+  return db
+    .selectFrom('memberships')
+    .select(['id', 'user_id as userId', 'role'])
+    .where('capsule_id', '=', capsule.id)
+    .where(condition)
+    .execute();
+}
+
+/** The members, and those who are locked out. */
+export async function placeHolders(change: CapsuleChange): Promise<Member[]> {
+  return [...change.members, ...(await peopleWho(change, IS_LOCKED_OUT))];
 }
 
 /** Ends a membership or turns down a request. The person's memories stay. */
@@ -36,17 +60,14 @@ export async function endMembership(
   actorId: string,
 ): Promise<void> {
   const { db, capsule } = change;
-  if (!change.findMember(userId)) return declineRequest(change, userId);
+  await declineRequest(change, userId);
+  const member = (await placeHolders(change)).find((holder) => holder.userId === userId);
+  if (!member) return;
+  if (change.findMember(userId)) await keepGrants(change, member);
   await db
     .updateTable('memberships')
-    .set({
-      status: userId === actorId ? 'left' : 'removed',
-      enc_join_key: null,
-      member_grant: null,
-      capsule_grant: null,
-    })
-    .where('capsule_id', '=', capsule.id)
-    .where('user_id', '=', userId)
+    .set({ status: userId === actorId ? 'left' : 'removed', ended_at: change.now, ...NO_GRANTS })
+    .where('id', '=', member.id)
     .execute();
   await db
     .deleteFrom('notices')
@@ -54,8 +75,29 @@ export async function endMembership(
     .where('user_id', '=', userId)
     .execute();
   await change.record([{ type: 'left', actor_id: actorId, subject_id: userId }]);
-  change.tellCapsuleChanged();
-  change.members = change.members.filter((member) => member.userId !== userId);
+  if (userId !== actorId) await change.notify([member], 'removed', { actor_id: actorId });
+  change.members = change.members.filter((other) => other !== member);
+  change.tellCapsuleChanged([...change.members, member]);
+}
+
+/** Of several who are named, the one who has been there longest. */
+async function findSuccessor(
+  change: CapsuleChange,
+  userId: string,
+  membershipIds: string[],
+): Promise<Member> {
+  const first = await change.db
+    .selectFrom('memberships')
+    .select('user_id')
+    .where('capsule_id', '=', change.capsule.id)
+    .where('status', '=', 'active')
+    .where('user_id', '<>', userId)
+    .where(isAmong('id', membershipIds))
+    .orderBy('seq')
+    .executeTakeFirst();
+  const successor = first && change.findMember(first.user_id);
+  if (!successor) throw new Refusal('successor_needed');
+  return successor;
 }
 
 export async function leave(
@@ -63,27 +105,31 @@ export async function leave(
   userId: string,
   successorMembershipIds: string[],
 ): Promise<void> {
-  const effect = leavingEffect(change.accessOf(userId).role, change.headcount);
-  if (effect === 'deletes_capsule') return deleteCapsule(change);
+  const { role } = change.accessOf(userId);
+  const lockedOut = (await peopleWho(change, IS_LOCKED_OUT)).length;
+  const effect = leavingEffect(role, { ...change.headcount, lockedOut });
   if (effect === 'needs_successor') {
-    const successor = change.members.find(
-      (member) => member.userId !== userId && successorMembershipIds.includes(member.id),
-    );
-    if (!successor) throw new Refusal('successor_needed');
+    const successor = await findSuccessor(change, userId, successorMembershipIds);
     await assignRole(change, successor, 'owner', userId);
   }
-  await endMembership(change, userId, userId);
+  await giveUpPlace(change, userId);
 }
 
-async function deleteCapsule(change: CapsuleChange): Promise<void> {
-  const { db, capsule } = change;
-  const waiting = await db
-    .selectFrom('memberships')
-    .select('user_id as userId')
+/** When the last place is given up, the capsule is deleted. */
+export async function giveUpPlace(change: CapsuleChange, userId: string): Promise<void> {
+  const { db, capsule, now } = change;
+  await endMembership(change, userId, userId);
+  if (capsule.deleted_at || (await placeHolders(change)).length > 0) return;
+
+  for (const waiting of await peopleWho(change, sql`status = 'requested'`)) {
+    await declineRequest(change, waiting.userId);
+  }
+  if (!(await holdsMemoriesOfOthers(change, userId))) return eraseCapsule(change);
+  await change.updateCapsule({ deleted_at: now });
+  await db
+    .updateTable('invitations')
+    .set({ state: 'revoked' })
     .where('capsule_id', '=', capsule.id)
-    .where('status', '=', 'requested')
+    .where('state', '=', 'open')
     .execute();
-  await deleteEveryMemory(change);
-  await db.deleteFrom('capsules').where('id', '=', capsule.id).execute();
-  change.tellCapsuleChanged([...change.members, ...waiting]);
 }

@@ -12,7 +12,7 @@ import {
 import { KIB, LIMITS } from '@/domain/limits';
 import { Refusal } from '@/domain/refusals';
 
-import { requireSession, type Session } from '../accounts/sessions';
+import { requireKeys, requireSession, type Session } from '../accounts/sessions';
 import type { Context } from '../context';
 
 type Parsed<R, Key extends string> =
@@ -20,8 +20,9 @@ type Parsed<R, Key extends string> =
 
 type Call<R extends Route> = Parsed<R, 'params'> &
   Parsed<R, 'query'> &
-  Parsed<R, 'body'> &
-  (R extends { isPublic: true } ? { address: string } & Partial<Session> : Session);
+  Parsed<R, 'body'> & { userAgent?: string } & (R extends { isPublic: true }
+    ? { address: string } & Partial<Session>
+    : Session);
 
 export type Handlers<Contracts extends Record<string, Route>> = {
   [Name in keyof Contracts]: (
@@ -71,10 +72,19 @@ export function serveContracts(
         reply.header('cache-control', 'no-store');
         const appVersion = Number(request.headers[APP_VERSION_HEADER]);
         if (appVersion < OLDEST_APP_VERSION) throw new Refusal('app_too_old');
-        if (!route.isPublic) requireSession(request);
+        if (route.isPublic) return;
+        const session = requireSession(request);
+        if (route.method !== 'GET' && !route.worksWithoutKeys) requireKeys(session);
       },
-      handler: ({ params, query, body, session, ip }) =>
-        handle(context, { params, query, body, address: ip, ...session }),
+      handler: ({ params, query, body, session, ip, headers }) =>
+        handle(context, {
+          params,
+          query,
+          body,
+          address: ip,
+          userAgent: headers['user-agent'],
+          ...session,
+        }),
     });
   }
 }

@@ -1,9 +1,10 @@
 import type { peopleRoutes } from '@/domain/api/people';
 import { Refusal } from '@/domain/refusals';
+import { isAnotherOwner } from '@/domain/rules/account';
 
-import { holdAccount } from '../accounts/sessions';
+import { holdAccount, requirePassword } from '../accounts/sessions';
 import type { CapsuleChange } from '../capsules/capsuleChange';
-import { endMembership } from '../capsules/departures';
+import { endMembership, placeHolders } from '../capsules/departures';
 import { changeCapsules } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { pageBySequence } from '../http/paging';
@@ -51,7 +52,7 @@ async function requireAcquaintance(db: Sql, userId: string, otherId: string): Pr
 export const blockHandlers: Handlers<
   Pick<typeof peopleRoutes, 'block' | 'listBlocks' | 'unblock'>
 > = {
-  async block(context, { userId, body: { userId: blockedId } }) {
+  async block(context, { userId, body: { userId: blockedId }, ...session }) {
     if (blockedId === userId) throw new Refusal('not_yourself');
     await requireAcquaintance(context.db, userId, blockedId);
     await changeCapsules(
@@ -66,7 +67,13 @@ export const blockHandlers: Handlers<
           .execute();
         // Checked under the lock, so that two owners blocking each other leave one in charge.
         const owned = changes.filter((change) => change.findMember(userId)?.role === 'owner');
-        for (const change of owned) await endMembership(change, blockedId, userId);
+        for (const change of owned) {
+          const blocked = (await placeHolders(change)).find(
+            (holder) => holder.userId === blockedId,
+          );
+          if (blocked && isAnotherOwner(blocked, userId)) requirePassword(session, +change.now);
+          await endMembership(change, blockedId, userId);
+        }
       },
     );
     return {};

@@ -1,22 +1,25 @@
 import { z } from 'zod';
 
 import { LIMITS } from '../limits';
-import { count, id, instant, NOTICE_TYPES, person } from '../model';
+import { count, id, instant, NOTICE_TYPES, person, ROLES } from '../model';
 import { membership } from './people';
 import { done, pageOf, pageQuery, type Route } from './route';
 
 export const notice = z.object({
   id,
   type: z.enum(NOTICE_TYPES),
-  capsuleId: id,
+  /** Null for a notice about the account. */
+  capsuleId: id.nullable(),
   at: instant,
   actor: person.nullable(),
-  /** The new opening time for `date_moved`; the first fade for `fading_soon`. */
+  /** When what it announces will happen: the opening, the first fade or the account's deletion. */
   dueAt: instant.nullable(),
   /** How many memories, for `fading_soon` and `guests_waiting`. */
   memoryCount: count.nullable(),
   /** For `guests_waiting`, whose actor is the one with the most memories. */
   peopleCount: count.nullable(),
+  /** The new role, for `role_changed`. */
+  role: z.enum(ROLES).nullable(),
 });
 export type Notice = z.infer<typeof notice>;
 
@@ -33,6 +36,8 @@ export const liveEvent = z.discriminatedUnion('type', [
   /** These memories were added, edited, decided on or deleted, and the counts with them. */
   z.object({ type: z.literal('memories'), capsuleId: id, memoryIds: z.array(id) }),
   z.object({ type: z.literal('notices') }),
+  /** Its keys were replaced, or its deletion was asked for or stopped. */
+  z.object({ type: z.literal('account') }),
 ]);
 export type LiveEvent = z.infer<typeof liveEvent>;
 
@@ -45,6 +50,13 @@ export const noticeRoutes = {
     method: 'GET',
     path: '/notices',
     summary: 'List unread notices, oldest first',
+    query: pageQuery,
+    response: pageOf(notice),
+  },
+  listLatestNotices: {
+    method: 'GET',
+    path: '/notices/latest',
+    summary: 'List the latest notice of each kind for each capsule, read or not, newest first',
     query: pageQuery,
     response: pageOf(notice),
   },

@@ -61,7 +61,9 @@ export const account: Catalogue['account'] = {
     title: 'Hol deine Erinnerungen zurück',
     intro: 'Dieses Gerät hat die Schlüssel von %{email} noch nicht. Deine Phrase entsperrt sie.',
     submit: 'Wiederherstellen',
-    lost: 'Verloren? Ein Gerät, auf dem du noch angemeldet bist, zeigt sie in den Einstellungen. Ohne sie kann dieses Gerät deine Erinnerungen nicht öffnen.',
+    lost: 'Verloren? Ein Gerät, auf dem du noch angemeldet bist, zeigt sie in den Einstellungen.',
+    neverMade:
+      'Du hast noch keine Phrase. Schließe „Sichere dir deinen Platz“ auf dem Gerät ab, mit dem du beigetreten bist.',
   },
   settings: {
     general: 'Allgemein',
@@ -105,10 +107,14 @@ export const account: Catalogue['account'] = {
       keep: {
         title: 'In den Kapseln lassen',
         detail: 'Sie bleiben, mit „Ehemaliges Mitglied“ als Namen.',
+        outcome:
+          'Dein Konto wird gelöscht. Erinnerungen, die du geteilt hast, bleiben in ihren Kapseln, mit „Ehemaliges Mitglied“ als Namen.',
       },
       remove: {
         title: 'Entfernen',
         detail: 'Sie werden aus jeder Kapsel gelöscht, auch aus versiegelten und offenen.',
+        outcome:
+          'Dein Konto wird gelöscht, und Erinnerungen, die du geteilt hast, verschwinden aus jeder Kapsel.',
       },
     },
     successors: 'Neue Gastgeber',
@@ -126,6 +132,13 @@ export const account: Catalogue['account'] = {
     submit: 'Mein Konto löschen',
     confirmTitle: 'Konto endgültig löschen?',
     done: 'Dein Konto wurde gelöscht',
+    withoutKeys:
+      'Ohne deine Schlüssel wartet das Löschen sieben Tage und lässt sich bis dahin stoppen. Wo nur du Gastgeber bist, übernimmt, wer am längsten dabei ist. Eine Kapsel ohne andere Mitglieder wird gelöscht.',
+    submitLater: 'In sieben Tagen löschen',
+    waiting: 'Dieses Konto wird am %{date} gelöscht',
+    notYou: 'Wolltest du das nicht, stoppe es und ändere dein Passwort.',
+    stop: 'Konto behalten',
+    stopped: 'Dein Konto wird nicht gelöscht',
   },
   keepPlace: {
     title: 'Sichere dir deinen Platz',
@@ -135,5 +148,56 @@ export const account: Catalogue['account'] = {
     eitherWay:
       'Deine Erinnerungen zählen so oder so, unter deinem Namen. Wir schicken dir nie E-Mails.',
     done: 'Dein Platz ist gesichert',
+  },
+  confirm: {
+    title: 'Bist du es?',
+    intro: 'Das lässt sich schwer rückgängig machen und braucht deshalb dein Passwort.',
+  },
+  changePassword: {
+    title: 'Passwort ändern',
+    intro: 'Deine anderen Geräte werden abgemeldet.',
+    current: 'Aktuelles Passwort',
+    done: 'Passwort geändert',
+  },
+  devices: {
+    title: 'Angemeldete Geräte',
+    intro: 'Kennst du eines davon nicht, melde es ab und ändere dein Passwort.',
+    unnamed: 'Unbekanntes Gerät',
+    current: 'Dieses Gerät',
+    lastSeen: 'Zuletzt am %{date}',
+    end: '%{name} abmelden',
+    ended: '%{name} wurde abgemeldet',
+  },
+  startAgain: {
+    action: 'Mit neuen Schlüsseln beginnen',
+    title: 'Mit neuen Schlüsseln beginnen?',
+    message:
+      'Neue Schlüssel öffnen keine deiner Kapseln. Ein anderer Gastgeber muss dich in jede neu einladen, dann hast du Platz und Erinnerungen zurück. Wo nur du Gastgeber bist, kann das niemand. Nichts wird gelöscht, und deine alte Phrase holt weiterhin alles zurück.',
+    confirm: 'Neue Schlüssel erstellen',
+  },
+  oldPhrase: {
+    title: 'Alte Phrase verwenden',
+    intro:
+      'Sie holt deine alten Schlüssel mit allen Kapseln zurück und meldet deine anderen Geräte ab. Behalte auch die neuere Phrase: Kapseln, in die du erst mit ihr gekommen bist, brauchen sie oder eine neue Einladung.',
+  },
+  replaced: {
+    message:
+      'Dein Konto hat auf einem anderen Gerät neue Schlüssel bekommen. Dieses hat noch die alten und kann alles zurückholen.',
+    takeBack: 'Alte Schlüssel verwenden',
+    done: 'Deine Schlüssel sind zurück. Hast du sie nicht ersetzt, ändere dein Passwort.',
+  },
+  lockedOut: {
+    title: 'Eine Kapsel für den %{date} ist für dich gesperrt',
+    ask: 'Dein Platz und deine Erinnerungen bleiben. Bitte einen Gastgeber um eine neue Einladung: %{owners}.',
+    noOwner:
+      'Sie hat keinen anderen Gastgeber, der dich einladen könnte. Deine alte Phrase öffnet sie weiterhin.',
+  },
+  sheet: {
+    print: 'Drucken',
+    title: 'Wiederherstellungsblatt',
+    howTo:
+      'Öffne diese Adresse auf einem Handy oder Computer und melde dich mit dieser E-Mail an. Hast du das Passwort vergessen, wähle „%{forgot}“. Gib dann die 12 Wörter ein.',
+    warning:
+      'Wer dieses Blatt hat, kann deine Kapseln öffnen. Bewahre es bei deinen wichtigen Papieren auf.',
   },
 };

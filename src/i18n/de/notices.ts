@@ -29,6 +29,10 @@ export const notices: Catalogue['notices'] = {
       other:
         '%{count} Erinnerungen in „%{title}“ sind ungesehen verblasst. Nimmst du sie nicht an, werden sie am %{date} gelöscht',
     },
+    removed: '%{name} hat dich aus einer Kapsel entfernt',
+    role_changed: '%{name} hat deine Rolle in „%{title}“ geändert: %{role}',
+    locked_out: '%{name} hat neue Schlüssel und braucht eine neue Einladung zu „%{title}“',
+    deletion_scheduled: 'Dein Konto wird am %{date} gelöscht, wenn du es nicht stoppst',
   },
   unnamed: {
     opened: 'Eine deiner Kapseln hat sich geöffnet',
@@ -41,5 +45,22 @@ export const notices: Catalogue['notices'] = {
     fading_soon: 'Erinnerungen verblassen bald, wenn du sie nicht prüfst',
     faded_unseen:
       'Ungesehen verblasste Erinnerungen werden bald gelöscht, wenn du sie nicht annimmst',
+    removed: 'Du wurdest aus einer Kapsel entfernt',
+    role_changed: 'Deine Rolle in einer Kapsel hat sich geändert',
+    locked_out: 'Jemand braucht eine neue Einladung zu einer deiner Kapseln',
+    deletion_scheduled: 'Dein Konto wird gelöscht, wenn du es nicht stoppst',
+  },
+  list: {
+    title: 'Neuigkeiten',
+    news: 'Neuigkeiten, ungelesene dabei',
+    empty: 'Nichts Neues',
+    emptyHint: 'Hier stehen Öffnungen, neue Termine und Beitrittsanfragen.',
+  },
+  calendar: {
+    add: 'Zum Kalender hinzufügen',
+    event: '„%{title}“ öffnet sich',
+    description: 'Deine Zeitkapsel öffnet sich heute: %{url}',
+    moved: 'Die Öffnung wurde verschoben, seit du sie in deinen Kalender eingetragen hast.',
+    update: 'Kalender aktualisieren',
   },
 };

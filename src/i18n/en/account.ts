@@ -57,7 +57,9 @@ export const account = {
     title: 'Restore your memories',
     intro: "This device doesn't have the keys of %{email} yet. Your recovery phrase unlocks them.",
     submit: 'Restore',
-    lost: "Lost it? A device where you're still signed in shows it under Settings. Without the phrase, this one can't open your memories.",
+    lost: "Lost it? A device where you're still signed in shows it under Settings.",
+    neverMade:
+      "You haven't made a phrase yet. Finish “Keep your place” on the device that you joined with.",
   },
   settings: {
     general: 'General',
@@ -99,10 +101,14 @@ export const account = {
       keep: {
         title: 'Keep them in the capsules',
         detail: 'They stay, shown as from “Former member”.',
+        outcome:
+          'Your account is erased. Any memories you shared stay in their capsules, shown as from “Former member”.',
       },
       remove: {
         title: 'Remove them',
         detail: 'They are deleted from every capsule, sealed and open ones too.',
+        outcome:
+          'Your account is erased, and any memories you shared are deleted from every capsule.',
       },
     },
     successors: 'New owners',
@@ -119,6 +125,13 @@ export const account = {
     submit: 'Delete my account',
     confirmTitle: 'Delete your account for good?',
     done: 'Your account was deleted',
+    withoutKeys:
+      "Without your keys, deleting waits seven days, and can be stopped until then. Where you're the only owner, the longest-standing member takes over. A capsule with nobody else in it is deleted.",
+    submitLater: 'Delete in seven days',
+    waiting: 'This account will be deleted on %{date}',
+    notYou: "If you didn't ask for this, stop it and change your password.",
+    stop: 'Keep my account',
+    stopped: "Your account won't be deleted",
   },
   keepPlace: {
     title: 'Keep your place',
@@ -127,5 +140,54 @@ export const account = {
     later: 'Not now',
     eitherWay: 'Your memories count either way, under your name. We never send you mail.',
     done: 'Your place is kept',
+  },
+  confirm: {
+    title: 'Is it you?',
+    intro: 'This is hard to undo, so it needs your password.',
+  },
+  changePassword: {
+    title: 'Change password',
+    intro: 'Your other devices will be signed out.',
+    current: 'Current password',
+    done: 'Password changed',
+  },
+  devices: {
+    title: 'Signed-in devices',
+    intro: "If you don't know one of these, sign it out and change your password.",
+    unnamed: 'Unknown device',
+    current: 'This device',
+    lastSeen: 'Last used on %{date}',
+    end: 'Sign out %{name}',
+    ended: '%{name} was signed out',
+  },
+  startAgain: {
+    action: 'Start again with new keys',
+    title: 'Start again with new keys?',
+    message:
+      "New keys open none of your capsules. Another owner must invite you back into each, and you then have your old place and memories. Where you're the only owner, nobody can. Nothing is deleted, and your old phrase still brings everything back.",
+    confirm: 'Make new keys',
+  },
+  oldPhrase: {
+    title: 'Use my old phrase',
+    intro:
+      'It brings back your old keys with all their capsules, and signs out your other devices. Keep your newer phrase too: capsules that you first entered with it need it, or a new invitation.',
+  },
+  replaced: {
+    message:
+      'Your account was given new keys on another device. This one still has the old keys, and can take everything back.',
+    takeBack: "Use this device's keys",
+    done: "Your keys are back. If you didn't replace them, change your password.",
+  },
+  lockedOut: {
+    title: 'A capsule for %{date} is locked to you',
+    ask: 'Your place and memories are kept. To get back in, ask an owner for a new invitation: %{owners}.',
+    noOwner: 'It has no other owner who could invite you. Your old phrase still opens it.',
+  },
+  sheet: {
+    print: 'Print',
+    title: 'Recovery sheet',
+    howTo:
+      'On any phone or computer, open this address and sign in with this email. If you have forgotten the password, choose “%{forgot}”. Then type the 12 words.',
+    warning: 'Whoever has this sheet can open your capsules. Keep it with your important papers.',
   },
 };

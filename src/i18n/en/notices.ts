@@ -27,6 +27,10 @@ export const notices = {
       other:
         '%{count} memories in “%{title}” faded unseen. They are erased on %{date} unless you approve them',
     },
+    removed: '%{name} removed you from a capsule',
+    role_changed: '%{name} changed your role in “%{title}” to %{role}',
+    locked_out: '%{name} has new keys, and needs a new invitation to “%{title}”',
+    deletion_scheduled: 'Your account will be deleted on %{date} unless you stop it',
   },
   unnamed: {
     opened: 'One of your capsules has opened',
@@ -38,5 +42,22 @@ export const notices = {
     guests_waiting: 'A capsule opens soon, and guests still wait to be admitted',
     fading_soon: 'Memories fade soon unless you review them',
     faded_unseen: 'Memories that faded unseen are erased soon unless you approve them',
+    removed: 'You were removed from a capsule',
+    role_changed: 'Your role in a capsule has changed',
+    locked_out: 'Someone needs a new invitation to one of your capsules',
+    deletion_scheduled: 'Your account will be deleted unless you stop it',
+  },
+  list: {
+    title: 'Notices',
+    news: 'Notices, some new',
+    empty: 'Nothing new',
+    emptyHint: 'Openings, moved days and requests to join are listed here.',
+  },
+  calendar: {
+    add: 'Add to calendar',
+    event: '“%{title}” opens',
+    description: 'Your time capsule opens today: %{url}',
+    moved: 'The opening has moved since you added it to your calendar.',
+    update: 'Update calendar',
   },
 };

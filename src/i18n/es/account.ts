@@ -61,7 +61,9 @@ export const account: Catalogue['account'] = {
     intro:
       'Este dispositivo aún no tiene las claves de %{email}. Tu frase de recuperación las desbloquea.',
     submit: 'Restaurar',
-    lost: '¿La has perdido? Un dispositivo con tu sesión abierta la muestra en Ajustes. Sin ella, este no puede abrir tus recuerdos.',
+    lost: '¿La has perdido? Un dispositivo con tu sesión abierta la muestra en Ajustes.',
+    neverMade:
+      'Aún no tienes una frase. Termina «Guarda tu sitio» en el dispositivo con el que te uniste.',
   },
   settings: {
     general: 'General',
@@ -104,10 +106,14 @@ export const account: Catalogue['account'] = {
       keep: {
         title: 'Dejarlos en las cápsulas',
         detail: 'Se quedan, a nombre de «Antiguo miembro».',
+        outcome:
+          'Tu cuenta se borra. Los recuerdos que hayas compartido se quedan en sus cápsulas, a nombre de «Antiguo miembro».',
       },
       remove: {
         title: 'Quitarlos',
         detail: 'Se eliminan de todas las cápsulas, también de las selladas y las abiertas.',
+        outcome:
+          'Tu cuenta se borra, y los recuerdos que hayas compartido se eliminan de todas las cápsulas.',
       },
     },
     successors: 'Nuevos responsables',
@@ -124,6 +130,13 @@ export const account: Catalogue['account'] = {
     submit: 'Eliminar mi cuenta',
     confirmTitle: '¿Eliminar tu cuenta para siempre?',
     done: 'Tu cuenta se ha eliminado',
+    withoutKeys:
+      'Sin tus claves, la eliminación espera siete días y hasta entonces se puede detener. Donde no hay más responsables, se encarga el miembro más antiguo. Una cápsula sin nadie más se elimina.',
+    submitLater: 'Eliminar en siete días',
+    waiting: 'Esta cuenta se eliminará el %{date}',
+    notYou: 'Si no lo has pedido tú, detenlo y cambia tu contraseña.',
+    stop: 'Conservar mi cuenta',
+    stopped: 'Tu cuenta no se eliminará',
   },
   keepPlace: {
     title: 'Guarda tu sitio',
@@ -132,5 +145,55 @@ export const account: Catalogue['account'] = {
     later: 'Ahora no',
     eitherWay: 'Tus recuerdos cuentan igualmente, con tu nombre. Nunca te enviaremos correos.',
     done: 'Tu sitio está guardado',
+  },
+  confirm: {
+    title: '¿Eres tú?',
+    intro: 'Esto es difícil de deshacer, así que hace falta tu contraseña.',
+  },
+  changePassword: {
+    title: 'Cambiar la contraseña',
+    intro: 'Se cerrará la sesión en tus otros dispositivos.',
+    current: 'Contraseña actual',
+    done: 'Contraseña cambiada',
+  },
+  devices: {
+    title: 'Dispositivos con sesión',
+    intro: 'Si no reconoces alguno, cierra su sesión y cambia tu contraseña.',
+    unnamed: 'Dispositivo desconocido',
+    current: 'Este dispositivo',
+    lastSeen: 'Último uso: %{date}',
+    end: 'Cerrar sesión en %{name}',
+    ended: 'Sesión cerrada en %{name}',
+  },
+  startAgain: {
+    action: 'Empezar con claves nuevas',
+    title: '¿Empezar con claves nuevas?',
+    message:
+      'Las claves nuevas no abren ninguna de tus cápsulas. Otro responsable debe volver a invitarte a cada una, y recuperarás tu sitio y tus recuerdos. Donde no hay más responsables que tú, nadie puede hacerlo. No se borra nada, y tu frase antigua sigue recuperándolo todo.',
+    confirm: 'Crear claves nuevas',
+  },
+  oldPhrase: {
+    title: 'Usar mi frase antigua',
+    intro:
+      'Recupera tus claves antiguas con todas sus cápsulas y cierra la sesión en tus otros dispositivos. Guarda también la frase nueva: las cápsulas en las que entraste por primera vez con ella la necesitan, o una invitación nueva.',
+  },
+  replaced: {
+    message:
+      'Tu cuenta recibió claves nuevas en otro dispositivo. Este aún tiene las antiguas y puede recuperarlo todo.',
+    takeBack: 'Usar las claves antiguas',
+    done: 'Has recuperado tus claves. Si no las cambiaste tú, cambia tu contraseña.',
+  },
+  lockedOut: {
+    title: 'No puedes entrar en una cápsula para el %{date}',
+    ask: 'Tu sitio y tus recuerdos siguen ahí. Para volver, pide una invitación nueva a un responsable: %{owners}.',
+    noOwner: 'No tiene otro responsable que pueda invitarte. Tu frase antigua aún la abre.',
+  },
+  sheet: {
+    print: 'Imprimir',
+    title: 'Hoja de recuperación',
+    howTo:
+      'Abre esta dirección en cualquier móvil u ordenador e inicia sesión con este correo. Si has olvidado la contraseña, elige «%{forgot}». Después escribe las 12 palabras.',
+    warning:
+      'Quien tenga esta hoja puede abrir tus cápsulas. Guárdala con tus papeles importantes.',
   },
 };

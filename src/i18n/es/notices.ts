@@ -30,6 +30,10 @@ export const notices: Catalogue['notices'] = {
       other:
         '%{count} recuerdos de «%{title}» se desvanecieron sin verse. Se borrarán el %{date} si no los apruebas',
     },
+    removed: '%{name} te ha quitado de una cápsula',
+    role_changed: '%{name} ha cambiado tu rol en «%{title}» a %{role}',
+    locked_out: '%{name} tiene claves nuevas y necesita otra invitación a «%{title}»',
+    deletion_scheduled: 'Tu cuenta se eliminará el %{date} si no lo detienes',
   },
   unnamed: {
     opened: 'Se ha abierto una de tus cápsulas',
@@ -41,5 +45,22 @@ export const notices: Catalogue['notices'] = {
     guests_waiting: 'Una cápsula se abre pronto y aún hay invitados esperando',
     fading_soon: 'Hay recuerdos que se desvanecerán pronto si no los revisas',
     faded_unseen: 'Los recuerdos desvanecidos sin verse se borrarán pronto si no los apruebas',
+    removed: 'Te han quitado de una cápsula',
+    role_changed: 'Tu rol en una cápsula ha cambiado',
+    locked_out: 'Alguien necesita otra invitación a una de tus cápsulas',
+    deletion_scheduled: 'Tu cuenta se eliminará si no lo detienes',
+  },
+  list: {
+    title: 'Avisos',
+    news: 'Avisos, hay nuevos',
+    empty: 'Nada nuevo',
+    emptyHint: 'Aquí verás aperturas, cambios de fecha y solicitudes para unirse.',
+  },
+  calendar: {
+    add: 'Añadir al calendario',
+    event: 'Se abre «%{title}»',
+    description: 'Tu cápsula del tiempo se abre hoy: %{url}',
+    moved: 'La apertura ha cambiado desde que la añadiste a tu calendario.',
+    update: 'Actualizar el calendario',
   },
 };

@@ -62,7 +62,9 @@ export const account: Catalogue['account'] = {
     intro:
       'Cet appareil n’a pas encore les clés de %{email}. Ta phrase de récupération les déverrouille.',
     submit: 'Restaurer',
-    lost: 'Tu l’as perdue\u00a0? Un appareil encore connecté l’affiche dans les Réglages. Sans elle, celui-ci ne peut pas ouvrir tes souvenirs.',
+    lost: 'Tu l’as perdue\u00a0? Un appareil encore connecté l’affiche dans les Réglages.',
+    neverMade:
+      'Tu n’as pas encore de phrase. Termine «\u00a0Garde ta place\u00a0» sur l’appareil avec lequel tu as rejoint la capsule.',
   },
   settings: {
     general: 'Général',
@@ -106,10 +108,14 @@ export const account: Catalogue['account'] = {
       keep: {
         title: 'Les laisser dans les capsules',
         detail: 'Ils restent, au nom d’«\u00a0Ancien membre\u00a0».',
+        outcome:
+          'Ton compte est effacé. Les souvenirs que tu as partagés restent dans leurs capsules, au nom d’«\u00a0Ancien membre\u00a0».',
       },
       remove: {
         title: 'Les retirer',
         detail: 'Ils sont supprimés de toutes les capsules, même scellées ou ouvertes.',
+        outcome:
+          'Ton compte est effacé, et les souvenirs que tu as partagés sont supprimés de toutes les capsules.',
       },
     },
     successors: 'Nouveaux responsables',
@@ -127,6 +133,13 @@ export const account: Catalogue['account'] = {
     submit: 'Supprimer mon compte',
     confirmTitle: 'Supprimer ton compte pour de bon\u00a0?',
     done: 'Ton compte a été supprimé',
+    withoutKeys:
+      'Sans tes clés, la suppression attend sept jours et peut être arrêtée d’ici là. Là où il n’y a pas d’autre responsable, le membre le plus ancien prend le relais. Une capsule sans personne d’autre est supprimée.',
+    submitLater: 'Supprimer dans sept jours',
+    waiting: 'Ce compte sera supprimé le %{date}',
+    notYou: 'Si tu ne l’as pas demandé, arrête-la et change de mot de passe.',
+    stop: 'Garder mon compte',
+    stopped: 'Ton compte ne sera pas supprimé',
   },
   keepPlace: {
     title: 'Garde ta place',
@@ -136,5 +149,56 @@ export const account: Catalogue['account'] = {
     eitherWay:
       'Tes souvenirs comptent dans tous les cas, à ton nom. Nous ne t’envoyons jamais d’e-mail.',
     done: 'Ta place est gardée',
+  },
+  confirm: {
+    title: 'C’est bien toi\u00a0?',
+    intro: 'C’est difficile à annuler, il faut donc ton mot de passe.',
+  },
+  changePassword: {
+    title: 'Changer de mot de passe',
+    intro: 'Tes autres appareils seront déconnectés.',
+    current: 'Mot de passe actuel',
+    done: 'Mot de passe changé',
+  },
+  devices: {
+    title: 'Appareils connectés',
+    intro: 'Si tu n’en reconnais pas un, déconnecte-le et change de mot de passe.',
+    unnamed: 'Appareil inconnu',
+    current: 'Cet appareil',
+    lastSeen: 'Utilisé le %{date}',
+    end: 'Déconnecter %{name}',
+    ended: '%{name} a été déconnecté',
+  },
+  startAgain: {
+    action: 'Repartir avec de nouvelles clés',
+    title: 'Repartir avec de nouvelles clés\u00a0?',
+    message:
+      'De nouvelles clés n’ouvrent aucune de tes capsules. Un autre responsable doit te réinviter dans chacune, et tu retrouves alors ta place et tes souvenirs. Là où il n’y a pas d’autre responsable, personne ne le peut. Rien n’est supprimé, et ton ancienne phrase rétablit toujours tout.',
+    confirm: 'Créer de nouvelles clés',
+  },
+  oldPhrase: {
+    title: 'Utiliser mon ancienne phrase',
+    intro:
+      'Elle rétablit tes anciennes clés avec toutes leurs capsules et déconnecte tes autres appareils. Garde aussi ta nouvelle phrase\u00a0: les capsules rejointes seulement avec elle demandent cette phrase ou une nouvelle invitation.',
+  },
+  replaced: {
+    message:
+      'Ton compte a reçu de nouvelles clés sur un autre appareil. Celui-ci a encore les anciennes et peut tout reprendre.',
+    takeBack: 'Utiliser les anciennes clés',
+    done: 'Tes clés sont de retour. Si tu ne les as pas remplacées, change de mot de passe.',
+  },
+  lockedOut: {
+    title: 'Une capsule pour le %{date} t’est fermée',
+    ask: 'Ta place et tes souvenirs sont gardés. Pour revenir, demande une nouvelle invitation à un responsable\u00a0: %{owners}.',
+    noOwner:
+      'Elle n’a pas d’autre responsable pour t’inviter. Ton ancienne phrase l’ouvre toujours.',
+  },
+  sheet: {
+    print: 'Imprimer',
+    title: 'Fiche de récupération',
+    howTo:
+      'Ouvre cette adresse sur un téléphone ou un ordinateur et connecte-toi avec cet e-mail. Si tu as oublié le mot de passe, choisis «\u00a0%{forgot}\u00a0». Saisis ensuite les 12 mots.',
+    warning:
+      'Quiconque a cette fiche peut ouvrir tes capsules. Range-la avec tes papiers importants.',
   },
 };

@@ -31,6 +31,11 @@ export const notices: Catalogue['notices'] = {
       other:
         '%{count} souvenirs de « %{title} » se sont effacés sans être vus. Sans ton approbation, ils seront supprimés le %{date}',
     },
+    removed: '%{name} a mis fin à ta participation à une capsule',
+    role_changed: '%{name} a changé ton rôle dans «\u00a0%{title}\u00a0»\u00a0: %{role}',
+    locked_out:
+      '%{name} a de nouvelles clés et a besoin d’une nouvelle invitation à «\u00a0%{title}\u00a0»',
+    deletion_scheduled: 'Ton compte sera supprimé le %{date} si tu ne l’empêches pas',
   },
   unnamed: {
     opened: 'Une de tes capsules s’est ouverte',
@@ -43,5 +48,22 @@ export const notices: Catalogue['notices'] = {
     fading_soon: 'Des souvenirs s’effaceront bientôt si tu ne les examines pas',
     faded_unseen:
       'Des souvenirs effacés sans être vus seront bientôt supprimés si tu ne les approuves pas',
+    removed: 'Tu ne fais plus partie d’une capsule',
+    role_changed: 'Ton rôle dans une capsule a changé',
+    locked_out: 'Quelqu’un a besoin d’une nouvelle invitation à une de tes capsules',
+    deletion_scheduled: 'Ton compte sera supprimé si tu ne l’empêches pas',
+  },
+  list: {
+    title: 'Nouvelles',
+    news: 'Nouvelles, dont des non lues',
+    empty: 'Rien de nouveau',
+    emptyHint: 'Les ouvertures, changements de date et demandes s’affichent ici.',
+  },
+  calendar: {
+    add: 'Ajouter au calendrier',
+    event: 'Ouverture de «\u00a0%{title}\u00a0»',
+    description: 'Ta capsule temporelle s’ouvre aujourd’hui\u00a0: %{url}',
+    moved: 'L’ouverture a été déplacée depuis que tu l’as ajoutée à ton calendrier.',
+    update: 'Mettre à jour le calendrier',
   },
 };

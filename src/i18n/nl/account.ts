@@ -59,7 +59,9 @@ export const account: Catalogue['account'] = {
     title: 'Herstel je herinneringen',
     intro: 'Dit apparaat heeft de sleutels van %{email} nog niet. Je herstelzin ontgrendelt ze.',
     submit: 'Herstellen',
-    lost: 'Kwijt? Een apparaat waarop je nog bent ingelogd toont hem bij Instellingen. Zonder de zin kan dit apparaat je herinneringen niet openen.',
+    lost: 'Kwijt? Een apparaat waarop je nog bent ingelogd toont hem bij Instellingen.',
+    neverMade:
+      'Je hebt nog geen herstelzin. Maak ‘Bewaar je plek’ af op het apparaat waarmee je meedeed.',
   },
   settings: {
     general: 'Algemeen',
@@ -102,10 +104,14 @@ export const account: Catalogue['account'] = {
       keep: {
         title: 'In de capsules laten',
         detail: 'Ze blijven, met ‘Voormalig lid’ als naam.',
+        outcome:
+          'Je account wordt gewist. Herinneringen die je hebt gedeeld blijven in hun capsules, met ‘Voormalig lid’ als naam.',
       },
       remove: {
         title: 'Verwijderen',
         detail: 'Ze verdwijnen uit elke capsule, ook uit verzegelde en open capsules.',
+        outcome:
+          'Je account wordt gewist, en herinneringen die je hebt gedeeld verdwijnen uit elke capsule.',
       },
     },
     successors: 'Nieuwe beheerders',
@@ -123,6 +129,13 @@ export const account: Catalogue['account'] = {
     submit: 'Mijn account verwijderen',
     confirmTitle: 'Je account voorgoed verwijderen?',
     done: 'Je account is verwijderd',
+    withoutKeys:
+      'Zonder je sleutels wacht het verwijderen zeven dagen, en tot dan kun je het stoppen. Waar jij de enige beheerder bent, neemt het lid dat er het langst in zit het over. Een capsule zonder anderen wordt verwijderd.',
+    submitLater: 'Over zeven dagen verwijderen',
+    waiting: 'Dit account wordt op %{date} verwijderd',
+    notYou: 'Heb jij hier niet om gevraagd, stop het dan en wijzig je wachtwoord.',
+    stop: 'Account houden',
+    stopped: 'Je account wordt niet verwijderd',
   },
   keepPlace: {
     title: 'Bewaar je plek',
@@ -131,5 +144,55 @@ export const account: Catalogue['account'] = {
     later: 'Niet nu',
     eitherWay: 'Je herinneringen tellen hoe dan ook mee, onder je naam. We mailen je nooit.',
     done: 'Je plek is bewaard',
+  },
+  confirm: {
+    title: 'Ben jij het?',
+    intro: 'Dit is moeilijk terug te draaien, dus je wachtwoord is nodig.',
+  },
+  changePassword: {
+    title: 'Wachtwoord wijzigen',
+    intro: 'Je andere apparaten worden uitgelogd.',
+    current: 'Huidig wachtwoord',
+    done: 'Wachtwoord gewijzigd',
+  },
+  devices: {
+    title: 'Ingelogde apparaten',
+    intro: 'Ken je er een niet, log het dan uit en wijzig je wachtwoord.',
+    unnamed: 'Onbekend apparaat',
+    current: 'Dit apparaat',
+    lastSeen: 'Laatst gebruikt op %{date}',
+    end: '%{name} uitloggen',
+    ended: '%{name} is uitgelogd',
+  },
+  startAgain: {
+    action: 'Opnieuw beginnen met nieuwe sleutels',
+    title: 'Opnieuw beginnen met nieuwe sleutels?',
+    message:
+      'Nieuwe sleutels openen geen van je capsules. Een andere beheerder moet je overal opnieuw uitnodigen; dan heb je je oude plek en herinneringen terug. Waar jij de enige beheerder bent, kan niemand dat. Er wordt niets verwijderd, en je oude herstelzin haalt nog steeds alles terug.',
+    confirm: 'Nieuwe sleutels maken',
+  },
+  oldPhrase: {
+    title: 'Oude herstelzin gebruiken',
+    intro:
+      'Die haalt je oude sleutels met al hun capsules terug en logt je andere apparaten uit. Bewaar ook je nieuwere zin: capsules waar je pas daarmee in kwam, hebben die zin of een nieuwe uitnodiging nodig.',
+  },
+  replaced: {
+    message:
+      'Je account heeft op een ander apparaat nieuwe sleutels gekregen. Dit apparaat heeft de oude nog en kan alles terughalen.',
+    takeBack: 'Oude sleutels gebruiken',
+    done: 'Je sleutels zijn terug. Heb jij ze niet vervangen, wijzig dan je wachtwoord.',
+  },
+  lockedOut: {
+    title: 'Een capsule voor %{date} zit voor jou op slot',
+    ask: 'Je plek en herinneringen blijven bewaard. Vraag een beheerder om een nieuwe uitnodiging: %{owners}.',
+    noOwner:
+      'Er is geen andere beheerder die je kan uitnodigen. Je oude herstelzin opent hem nog wel.',
+  },
+  sheet: {
+    print: 'Afdrukken',
+    title: 'Herstelblad',
+    howTo:
+      'Open dit adres op een telefoon of computer en log in met dit e-mailadres. Ben je het wachtwoord vergeten, kies dan ‘%{forgot}’. Typ daarna de 12 woorden.',
+    warning: 'Wie dit blad heeft, kan je capsules openen. Bewaar het bij je belangrijke papieren.',
   },
 };

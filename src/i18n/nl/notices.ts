@@ -29,6 +29,11 @@ export const notices: Catalogue['notices'] = {
       other:
         '%{count} herinneringen in ‘%{title}’ zijn ongezien vervaagd. Zonder goedkeuring worden ze op %{date} gewist',
     },
+    removed: '%{name} heeft je uit een capsule verwijderd',
+    role_changed: '%{name} heeft je rol in ‘%{title}’ gewijzigd in %{role}',
+    locked_out:
+      '%{name} heeft nieuwe sleutels en heeft een nieuwe uitnodiging voor ‘%{title}’ nodig',
+    deletion_scheduled: 'Je account wordt op %{date} verwijderd, tenzij je het stopt',
   },
   unnamed: {
     opened: 'Een van je capsules is opengegaan',
@@ -41,5 +46,22 @@ export const notices: Catalogue['notices'] = {
     fading_soon: 'Herinneringen vervagen binnenkort als je ze niet beoordeelt',
     faded_unseen:
       'Ongezien vervaagde herinneringen worden binnenkort gewist als je ze niet goedkeurt',
+    removed: 'Je bent uit een capsule verwijderd',
+    role_changed: 'Je rol in een capsule is gewijzigd',
+    locked_out: 'Iemand heeft een nieuwe uitnodiging voor een van je capsules nodig',
+    deletion_scheduled: 'Je account wordt verwijderd, tenzij je het stopt',
+  },
+  list: {
+    title: 'Berichten',
+    news: 'Berichten, met nieuwe',
+    empty: 'Niets nieuws',
+    emptyHint: 'Hier staan openingen, nieuwe data en verzoeken om mee te doen.',
+  },
+  calendar: {
+    add: 'Aan agenda toevoegen',
+    event: '‘%{title}’ gaat open',
+    description: 'Je tijdcapsule gaat vandaag open: %{url}',
+    moved: 'De opening is verplaatst sinds je die in je agenda zette.',
+    update: 'Agenda bijwerken',
   },
 };

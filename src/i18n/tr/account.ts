@@ -59,7 +59,9 @@ export const account: Catalogue['account'] = {
     title: 'Anılarını geri yükle',
     intro: '%{email} hesabının anahtarları henüz bu cihazda yok. Kurtarma ifaden onları açar.',
     submit: 'Geri yükle',
-    lost: 'Kayıp mı ettin? Oturumunun hâlâ açık olduğu bir cihazda Ayarlar’dan görebilirsin. İfade olmadan bu cihaz anılarını açamaz.',
+    lost: 'Kayıp mı ettin? Oturumunun hâlâ açık olduğu bir cihazda Ayarlar’dan görebilirsin.',
+    neverMade:
+      'Henüz bir kurtarma ifadesi oluşturmadın. Katıldığın cihazda “Yerini ayırt” adımlarını tamamla.',
   },
   settings: {
     general: 'Genel',
@@ -101,10 +103,12 @@ export const account: Catalogue['account'] = {
       keep: {
         title: 'Kapsüllerde kalsınlar',
         detail: '“Eski üye” adıyla kalırlar.',
+        outcome: 'Hesabın silinir. Paylaştığın anılar varsa “Eski üye” adıyla kapsüllerinde kalır.',
       },
       remove: {
         title: 'Kaldırılsınlar',
         detail: 'Mühürlü ve açık olanlar dahil tüm kapsüllerden silinirler.',
+        outcome: 'Hesabın silinir ve paylaştığın anılar varsa tüm kapsüllerden kaldırılır.',
       },
     },
     successors: 'Yeni yöneticiler',
@@ -121,6 +125,13 @@ export const account: Catalogue['account'] = {
     submit: 'Hesabımı sil',
     confirmTitle: 'Hesabın kalıcı olarak silinsin mi?',
     done: 'Hesabın silindi',
+    withoutKeys:
+      'Anahtarların olmadan silme işlemi yedi gün bekler ve o zamana kadar durdurulabilir. Tek yönetici olduğun kapsülleri en eski üye devralır. İçinde başka kimse olmayan kapsül silinir.',
+    submitLater: 'Yedi gün sonra sil',
+    waiting: 'Bu hesap %{date} tarihinde silinecek',
+    notYou: 'Bunu sen istemediysen durdur ve şifreni değiştir.',
+    stop: 'Hesabım kalsın',
+    stopped: 'Hesabın silinmeyecek',
   },
   keepPlace: {
     title: 'Yerini ayırt',
@@ -129,5 +140,55 @@ export const account: Catalogue['account'] = {
     later: 'Şimdi değil',
     eitherWay: 'Anıların her durumda senin adınla kalır. Sana hiç e-posta göndermeyiz.',
     done: 'Yerin ayrıldı',
+  },
+  confirm: {
+    title: 'Sen misin?',
+    intro: 'Bunu geri almak zor, bu yüzden şifren gerekiyor.',
+  },
+  changePassword: {
+    title: 'Şifreyi değiştir',
+    intro: 'Diğer cihazlarındaki oturumlar kapanır.',
+    current: 'Mevcut şifre',
+    done: 'Şifre değiştirildi',
+  },
+  devices: {
+    title: 'Oturum açık cihazlar',
+    intro: 'Tanımadığın bir cihaz varsa oturumunu kapat ve şifreni değiştir.',
+    unnamed: 'Bilinmeyen cihaz',
+    current: 'Bu cihaz',
+    lastSeen: 'Son kullanım: %{date}',
+    end: 'Oturumu kapat: %{name}',
+    ended: 'Oturum kapatıldı: %{name}',
+  },
+  startAgain: {
+    action: 'Yeni anahtarlarla baştan başla',
+    title: 'Yeni anahtarlarla baştan başlansın mı?',
+    message:
+      'Yeni anahtarlar hiçbir kapsülünü açmaz. Her birine başka bir yöneticinin seni yeniden davet etmesi gerekir; o zaman eski yerine ve anılarına kavuşursun. Tek yönetici olduğun kapsüllerde bunu kimse yapamaz. Hiçbir şey silinmez ve eski ifaden her şeyi geri getirir.',
+    confirm: 'Yeni anahtar oluştur',
+  },
+  oldPhrase: {
+    title: 'Eski ifademi kullan',
+    intro:
+      'Eski anahtarlarını tüm kapsülleriyle geri getirir ve diğer cihazlarındaki oturumları kapatır. Yeni ifadeni de sakla: ilk kez onunla girdiğin kapsüller için o ifade ya da yeni bir davet gerekir.',
+  },
+  replaced: {
+    message:
+      'Hesabına başka bir cihazda yeni anahtarlar verildi. Bu cihazda eski anahtarlar hâlâ duruyor ve her şeyi geri alabilir.',
+    takeBack: 'Bu cihazın anahtarlarını kullan',
+    done: 'Anahtarların geri geldi. Onları sen değiştirmediysen şifreni değiştir.',
+  },
+  lockedOut: {
+    title: 'Açılış günü %{date} olan bir kapsül sana kilitli',
+    ask: 'Yerin ve anıların duruyor. Geri dönmek için bir yöneticiden yeni davet iste: %{owners}.',
+    noOwner: 'Seni davet edebilecek başka bir yöneticisi yok. Eski ifaden onu hâlâ açar.',
+  },
+  sheet: {
+    print: 'Yazdır',
+    title: 'Kurtarma belgesi',
+    howTo:
+      'Herhangi bir telefonda ya da bilgisayarda bu adresi aç ve bu e-postayla giriş yap. Şifreyi unuttuysan “%{forgot}” seçeneğine dokun. Sonra 12 kelimeyi yaz.',
+    warning:
+      'Bu belgeye sahip olan herkes kapsüllerini açabilir. Önemli evraklarınla birlikte sakla.',
   },
 };

@@ -29,6 +29,10 @@ export const notices: Catalogue['notices'] = {
       one: '“%{title}” kapsülünde %{count} anı görülmeden soldu. Onaylamazsan silinecek: %{date}',
       other: '“%{title}” kapsülünde %{count} anı görülmeden soldu. Onaylamazsan silinecek: %{date}',
     },
+    removed: '%{name} seni bir kapsülden çıkardı',
+    role_changed: '%{name}, “%{title}” kapsülündeki rolünü değiştirdi: %{role}',
+    locked_out: '%{name} yeni anahtar aldı; “%{title}” için yeni bir davete ihtiyacı var',
+    deletion_scheduled: 'Durdurmazsan hesabın %{date} tarihinde silinecek',
   },
   unnamed: {
     opened: 'Kapsüllerinden biri açıldı',
@@ -40,5 +44,22 @@ export const notices: Catalogue['notices'] = {
     guests_waiting: 'Bir kapsül yakında açılıyor ve konuklar hâlâ kabul bekliyor',
     fading_soon: 'İncelemezsen bazı anılar yakında solacak',
     faded_unseen: 'Görülmeden solan anılar, onaylamazsan yakında silinecek',
+    removed: 'Bir kapsülden çıkarıldın',
+    role_changed: 'Bir kapsüldeki rolün değişti',
+    locked_out: 'Birinin, kapsüllerinden biri için yeni bir davete ihtiyacı var',
+    deletion_scheduled: 'Durdurmazsan hesabın silinecek',
+  },
+  list: {
+    title: 'Haberler',
+    news: 'Haberler, yenileri var',
+    empty: 'Yeni bir şey yok',
+    emptyHint: 'Açılışlar, değişen günler ve katılma istekleri burada listelenir.',
+  },
+  calendar: {
+    add: 'Takvime ekle',
+    event: '“%{title}” açılıyor',
+    description: 'Zaman kapsülün bugün açılıyor: %{url}',
+    moved: 'Takvimine ekledikten sonra açılış zamanı değişti.',
+    update: 'Takvimi güncelle',
   },
 };

@@ -1,19 +1,24 @@
 import { EventEmitter } from 'eventemitter3';
+import pLimit from 'p-limit';
 import { z } from 'zod';
 
 import { fromBase64, toBase64 } from '@/crypto/encoding';
 import { type Identity, identityOf } from '@/crypto/identity';
 import { generatePhrase } from '@/crypto/phrase';
-import { type Account, account } from '@/domain/api/accounts';
+import { keyPairOf } from '@/crypto/sealedBox';
+import { type Account, account, type SignedIn } from '@/domain/api/accounts';
 import { Refusal } from '@/domain/refusals';
 
 import type { Adapters } from '../device/adapters';
+import { rewrapRecords } from './rewrapRecords';
 
 export type SessionState =
   | { status: 'loading'; account: null }
   /** `wasEnded`: by the server or in another tab, so the person needs telling. */
   | { status: 'signed_out'; account: null; wasEnded: boolean }
-  | { status: 'needs_keys' | 'needs_restore' | 'guest' | 'ready'; account: Account };
+  /** `holdsReplacedKeys`: the account was given other keys than those on this device. */
+  | { status: 'needs_restore'; account: Account; holdsReplacedKeys: boolean }
+  | { status: 'needs_keys' | 'guest' | 'ready'; account: Account };
 
 export type SessionStatus = SessionState['status'];
 
@@ -22,14 +27,15 @@ export function isUnlocked(status: SessionStatus): boolean {
   return status === 'ready' || status === 'guest';
 }
 
-function stateOf(account: Account, identity: Identity | null): SessionState {
+function stateOf(account: Account, held: Identity | null): SessionState {
   if (!account.keys) return { status: 'needs_keys', account };
-  if (!identity) return { status: 'needs_restore', account };
+  if (!held || toBase64(held.publicKey) !== account.keys.publicKey) {
+    return { status: 'needs_restore', account, holdsReplacedKeys: held !== null };
+  }
   return { status: account.keys.encryptedPrivateKey ? 'ready' : 'guest', account };
 }
 
 const signedIn = z.object({ token: z.string(), account });
-type SignedIn = z.infer<typeof signedIn>;
 
 const SESSION_SECRET = 'session';
 const privateKeySecret = (userId: string): string => `private-key.${userId}`;
@@ -46,6 +52,8 @@ export class Session extends EventEmitter<{ changed: []; identityChanged: [] }> 
   /** Kept after a 401, so that a recording that was under way can still be saved. */
   private expired: Identity | null = null;
   private expectsSession = false;
+  /** Or an account that is being stored could bring back a session that has just ended. */
+  private readonly inOrder = pLimit(1);
 
   constructor(private readonly adapters: Adapters) {
     super();
@@ -62,26 +70,42 @@ export class Session extends EventEmitter<{ changed: []; identityChanged: [] }> 
     return this.state.account;
   }
 
-  async load(): Promise<void> {
-    const stored = await this.adapters.secrets.get(SESSION_SECRET);
-    await this.adopt(stored ? signedIn.parse(JSON.parse(stored)) : null);
+  load(): Promise<void> {
+    return this.inOrder(async () => {
+      const stored = await this.adapters.secrets.get(SESSION_SECRET);
+      await this.adopt(stored ? signedIn.parse(JSON.parse(stored)) : null);
+    });
   }
 
-  async begin(session: SignedIn): Promise<void> {
-    await this.adapters.secrets.set(SESSION_SECRET, JSON.stringify(session));
-    await this.adopt(session);
-    this.adapters.tabs.announce('session');
+  begin(session: SignedIn): Promise<void> {
+    return this.inOrder(() => this.store(session));
   }
 
-  async updateAccount(updated: Account): Promise<void> {
-    if (this.token && updated.id === this.account.id) {
-      await this.begin({ token: this.token, account: updated });
-    }
+  updateAccount(updated: Account): Promise<void> {
+    return this.inOrder(async () => {
+      if (this.token && updated.id === this.account.id) {
+        await this.store({ token: this.token, account: updated });
+      }
+    });
+  }
+
+  /** The keys that this device holds for an account, whether or not they are the ones in use. */
+  async heldKeys(userId: string): Promise<Identity | null> {
+    const privateKey = await this.adapters.secrets.get(privateKeySecret(userId));
+    if (!privateKey) return null;
+    if (this.unlocked && toBase64(this.unlocked.privateKey) === privateKey) return this.unlocked;
+    return identityOf(userId, keyPairOf(fromBase64(privateKey)));
   }
 
   /** Takes effect with the next `begin` or `updateAccount`. */
-  keepPrivateKey({ userId, privateKey }: Pick<Identity, 'userId' | 'privateKey'>): Promise<void> {
-    return this.adapters.secrets.set(privateKeySecret(userId), toBase64(privateKey));
+  async keepKeys(identity: Identity): Promise<void> {
+    const { userId } = identity;
+    const privateKey = toBase64(identity.privateKey);
+    const held = await this.heldKeys(userId);
+    if (held && toBase64(held.privateKey) !== privateKey) {
+      await rewrapRecords(this.adapters.files, folderOf(userId), { from: held, to: identity });
+    }
+    await this.adapters.secrets.set(privateKeySecret(userId), privateKey);
   }
 
   /**
@@ -105,46 +129,57 @@ export class Session extends EventEmitter<{ changed: []; identityChanged: [] }> 
   async expire(token: string): Promise<void> {
     if (token !== this.token) return;
     this.expired = this.unlocked;
-    await this.end();
+    await this.end({ isOnPurpose: false });
   }
 
   async wipe(userId: string): Promise<void> {
+    await this.end({ isOnPurpose: true });
+    await this.erase(userId);
+  }
+
+  /** The token's account was deleted, perhaps on another device. Nobody can sign in to it again. */
+  async wipeDeleted(token: string): Promise<void> {
+    if (token !== this.token) return;
+    const { id } = this.account;
+    await this.end({ isOnPurpose: false });
+    await this.erase(id);
+  }
+
+  private async erase(userId: string): Promise<void> {
     this.expired = null;
-    this.expectsSession = false;
-    await this.end();
     await this.adapters.secrets.remove(privateKeySecret(userId));
     await this.forgetPendingPhrase(userId);
     await this.adapters.files.remove(folderOf(userId));
   }
 
-  private async end(): Promise<void> {
-    await this.adopt(null);
-    await this.adapters.secrets.remove(SESSION_SECRET);
+  private async store(session: SignedIn): Promise<void> {
+    await this.adapters.secrets.set(SESSION_SECRET, JSON.stringify(session));
+    await this.adopt(session);
     this.adapters.tabs.announce('session');
   }
 
-  private async storedIdentity({ id, keys }: Account): Promise<Identity | null> {
-    if (this.unlocked?.userId === id) return this.unlocked;
-    const privateKey = await this.adapters.secrets.get(privateKeySecret(id));
-    if (!keys || !privateKey) return null;
-    return identityOf(id, {
-      publicKey: fromBase64(keys.publicKey),
-      privateKey: fromBase64(privateKey),
+  private end({ isOnPurpose }: { isOnPurpose: boolean }): Promise<void> {
+    return this.inOrder(async () => {
+      if (isOnPurpose) this.expectsSession = false;
+      await this.adopt(null);
+      await this.adapters.secrets.remove(SESSION_SECRET);
+      this.adapters.tabs.announce('session');
     });
   }
 
   private async adopt(session: SignedIn | null): Promise<void> {
-    const identity = session && (await this.storedIdentity(session.account));
-    const hasIdentityChanged = identity !== this.unlocked;
-    this.unlocked = identity;
+    const held = session && (await this.heldKeys(session.account.id));
+    this.token = session?.token ?? null;
+    this.state = session
+      ? stateOf(session.account, held)
+      : { status: 'signed_out', account: null, wasEnded: this.expectsSession };
     if (session) {
       this.expired = null;
       this.expectsSession = true;
     }
-    this.token = session?.token ?? null;
-    this.state = session
-      ? stateOf(session.account, identity)
-      : { status: 'signed_out', account: null, wasEnded: this.expectsSession };
+    const identity = isUnlocked(this.state.status) ? held : null;
+    const hasIdentityChanged = identity !== this.unlocked;
+    this.unlocked = identity;
     if (hasIdentityChanged) this.emit('identityChanged');
     this.emit('changed');
   }

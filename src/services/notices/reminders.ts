@@ -1,9 +1,7 @@
 import type { Capsule } from '@/domain/api/capsules';
-import type { Notice } from '@/domain/api/notices';
 import { LIMITS } from '@/domain/limits';
 
-/** What a notification is about. It holds nothing decrypted, because the system stores it. */
-export type Topic = Pick<Notice, 'type' | 'capsuleId'>;
+import type { Topic } from './topics';
 
 export interface Reminder extends Topic {
   /** Server time, in epoch milliseconds. */

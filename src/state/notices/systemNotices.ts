@@ -3,7 +3,8 @@ import { isUnlocked } from '@/services/account/session';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import type { Client } from '@/services/client';
 import { InboxGateway } from '@/services/notices/pushGateway';
-import { planReminders, type Topic } from '@/services/notices/reminders';
+import { planReminders } from '@/services/notices/reminders';
+import { subjectOf, type Topic } from '@/services/notices/topics';
 
 import { currentLanguage, setLocale } from '../locale';
 
@@ -11,7 +12,7 @@ import { currentLanguage, setLocale } from '../locale';
 function notificationFor({ type, capsuleId }: Topic, suffix = ''): SystemNotification {
   const { t } = currentLanguage();
   return {
-    id: `${type}.${capsuleId}${suffix}`,
+    id: subjectOf({ type, capsuleId }) + suffix,
     title: t('common.appName'),
     body: t(`notices.unnamed.${type}`),
     topic: { type, capsuleId },

@@ -2,14 +2,13 @@ import { type ReactNode, useEffect, useState } from 'react';
 
 import {
   Button,
-  ChoiceGroup,
   confirm,
   FailureNotice,
   FailureState,
+  goBack,
   Notice,
   Screen,
   SectionTitle,
-  showToast,
   Spinner,
   Text,
 } from '@/components/kit';
@@ -19,10 +18,10 @@ import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { useAccountActions } from '@/state/account/accountActions';
 import { useFormat, useT } from '@/state/locale';
 
+import { PasswordPrompt } from '../PasswordPrompt';
+import { type Fate, MemoriesChoice } from './MemoriesChoice';
 import { SuccessorChoice } from './SuccessorChoice';
-
-const FATES = ['keep', 'remove'] as const;
-type Fate = (typeof FATES)[number];
+import { useDeletion } from './useDeletion';
 
 function Losses({ capsules }: { capsules: DecryptedCapsule[] }): ReactNode {
   const t = useT();
@@ -57,11 +56,9 @@ export function DeleteAccountScreen(): ReactNode {
     error,
     refetch,
   } = useCapsulesQuery(undefined, { refetchOnMountOrArgChange: true });
-  const actions = useAccountActions();
   const [fate, setFate] = useState<Fate>();
   const [successors, setSuccessors] = useState<Record<string, string>>({});
-  const [isBusy, setIsBusy] = useState(false);
-  const [failure, setFailure] = useState<unknown>();
+  const { deleteAccount, isBusy, failure } = useDeletion(goBack);
 
   const where = (effect: LeavingEffect): DecryptedCapsule[] =>
     capsules?.filter(({ role, counts }) => leavingEffect(role, counts) === effect) ?? [];
@@ -69,23 +66,14 @@ export function DeleteAccountScreen(): ReactNode {
   const successorMembershipIds = toHandOver.flatMap(({ id }) => successors[id] ?? []);
   const lacksSuccessor = successorMembershipIds.length < toHandOver.length;
 
-  async function deleteAccount(memories: Fate): Promise<void> {
+  async function offerDeletion(memories: Fate): Promise<void> {
     const isConfirmed = await confirm({
       title: t('account.deletion.confirmTitle'),
-      message: t(`account.deletion.fate.${memories}.detail`),
+      message: t(`account.deletion.fate.${memories}.outcome`),
       confirmLabel: t('common.delete'),
       isDanger: true,
     });
-    if (!isConfirmed) return;
-    setIsBusy(true);
-    setFailure(undefined);
-    try {
-      await actions.delete({ memories, successorMembershipIds });
-      showToast(t('account.deletion.done'));
-    } catch (refusal) {
-      setFailure(refusal);
-      setIsBusy(false);
-    }
+    if (isConfirmed) deleteAccount(memories, successorMembershipIds);
   }
 
   const header = { back: true, eyebrow: t('common.settings'), title: t('account.deletion.title') };
@@ -112,24 +100,14 @@ export function DeleteAccountScreen(): ReactNode {
             label={t('account.deletion.submit')}
             isDisabled={!fate || lacksSuccessor}
             isBusy={isBusy}
-            onPress={() => fate && deleteAccount(fate)}
+            onPress={() => fate && offerDeletion(fate)}
           />
         </>
       }
     >
       <Text tone="secondary">{t('account.deletion.intro')}</Text>
       <Losses capsules={where('deletes_capsule')} />
-      <SectionTitle>{t('account.deletion.memories')}</SectionTitle>
-      <ChoiceGroup
-        label={t('account.deletion.memories')}
-        value={fate}
-        onChange={(chosen) => setFate(chosen)}
-        options={FATES.map((value) => ({
-          value,
-          title: t(`account.deletion.fate.${value}.title`),
-          detail: t(`account.deletion.fate.${value}.detail`),
-        }))}
-      />
+      <MemoriesChoice value={fate} onChange={setFate} />
       {toHandOver.length > 0 && <SectionTitle>{t('account.deletion.successors')}</SectionTitle>}
       {toHandOver.map((capsule) => (
         <SuccessorChoice
@@ -139,6 +117,7 @@ export function DeleteAccountScreen(): ReactNode {
           onChange={(membershipId) => setSuccessors({ ...successors, [capsule.id]: membershipId })}
         />
       ))}
+      <PasswordPrompt />
     </Screen>
   );
 }

@@ -4,6 +4,7 @@ import { z } from 'zod';
 import { Button, FailureNotice, FormField, Sheet, showToast } from '@/components/kit';
 import { displayNameField } from '@/domain/text';
 import { useAccountActions } from '@/state/account/accountActions';
+import { useSession } from '@/state/hooks';
 import { useT } from '@/state/locale';
 
 import { accountFields } from '../fields';
@@ -11,18 +12,12 @@ import { useAccountForm } from '../useAccountForm';
 
 const schema = z.object({ displayName: displayNameField });
 
-export function NameSheet({
-  displayName,
-  onClose,
-}: {
-  displayName: string;
-  onClose(): void;
-}): ReactNode {
+export function NameSheet({ onClose }: { onClose(): void }): ReactNode {
   const t = useT();
   const actions = useAccountActions();
   const { control, submit, isBusy, failure } = useAccountForm(
     schema,
-    { displayName },
+    { displayName: useSession().account?.displayName ?? '' },
     async (name) => {
       await actions.update(name);
       showToast(t('account.settings.nameSaved'));

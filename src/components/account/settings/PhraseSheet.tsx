@@ -1,35 +1,16 @@
 import { type ReactNode, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 
-import { Button, FailureNotice, FormField, Notice, Sheet, Text } from '@/components/kit';
-import { routes } from '@/domain/api';
+import { Notice, Sheet } from '@/components/kit';
 import { useAccountActions } from '@/state/account/accountActions';
 import { useT } from '@/state/locale';
 
-import { accountFields } from '../fields';
 import { PhraseWords } from '../keys/PhraseWords';
-import { useAccountForm } from '../useAccountForm';
-
-function PasswordCheck({ onRevealed }: { onRevealed(phrase: string): void }): ReactNode {
-  const t = useT();
-  const actions = useAccountActions();
-  const { control, submit, isBusy, failure } = useAccountForm(
-    routes.reauthenticate.body,
-    { password: '' },
-    async ({ password }) => onRevealed(await actions.revealPhrase(password)),
-  );
-  return (
-    <>
-      <Text tone="secondary">{t('account.phrase.revealIntro')}</Text>
-      <FormField control={control} {...accountFields(t).password} onSubmitEditing={submit} />
-      <FailureNotice error={failure} />
-      <Button label={t('account.phrase.reveal')} isBusy={isBusy} onPress={submit} />
-    </>
-  );
-}
+import { PasswordForm } from '../PasswordForm';
 
 export function PhraseSheet({ onClose }: { onClose(): void }): ReactNode {
   const t = useT();
+  const { revealPhrase } = useAccountActions();
   const [phrase, setPhrase] = useState<string>();
 
   // Whoever picks the phone up next must not find the words still on screen.
@@ -48,7 +29,11 @@ export function PhraseSheet({ onClose }: { onClose(): void }): ReactNode {
           <Notice tone="warning" message={t('account.phrase.warning')} />
         </>
       ) : (
-        <PasswordCheck onRevealed={setPhrase} />
+        <PasswordForm
+          intro={t('account.phrase.revealIntro')}
+          submitLabel={t('account.phrase.reveal')}
+          onSubmit={(password) => revealPhrase(password).then(setPhrase)}
+        />
       )}
     </Sheet>
   );

@@ -8,18 +8,32 @@ import { useAccountActions } from '@/state/account/accountActions';
 import { useSession } from '@/state/hooks';
 import { useLocale, useT } from '@/state/locale';
 
-import { BlockedSheet } from './BlockedSheet';
+import { DeletionNotice } from '../deletion/DeletionNotice';
+import { OldPhraseSheet } from '../keys/OldPhraseSheet';
 import { LanguageSheet } from '../LanguageSheet';
+import { BlockedSheet } from './BlockedSheet';
+import { DevicesSheet } from './DevicesSheet';
 import { NameSheet } from './NameSheet';
+import { PasswordSheet } from './PasswordSheet';
 import { PhraseSheet } from './PhraseSheet';
+
+const SHEETS = {
+  name: NameSheet,
+  language: LanguageSheet,
+  phrase: PhraseSheet,
+  oldPhrase: OldPhraseSheet,
+  blocked: BlockedSheet,
+  password: PasswordSheet,
+  devices: DevicesSheet,
+};
 
 export function SettingsScreen(): ReactNode {
   const t = useT();
   const locale = useLocale();
   const { status, account } = useSession();
   const { countUnsent, signOut } = useAccountActions();
-  const [sheet, setSheet] = useState<'name' | 'language' | 'phrase' | 'blocked'>();
-  const close = (): void => setSheet(undefined);
+  const [sheet, setSheet] = useState<keyof typeof SHEETS>();
+  const OpenSheet = sheet && SHEETS[sheet];
   if (!account) return null;
   const isGuest = status === 'guest';
 
@@ -43,6 +57,7 @@ export function SettingsScreen(): ReactNode {
       back={isGuest}
       floating={!isGuest && <Dock current="settings" />}
     >
+      <DeletionNotice />
       <RowGroup>
         <Row
           leading={<Avatar person={account} size={52} />}
@@ -76,6 +91,13 @@ export function SettingsScreen(): ReactNode {
             onPress={() => setSheet('phrase')}
           />
         )}
+        {account.keysReplacedAt !== null && (
+          <Row
+            icon="arrow-undo-outline"
+            title={t('account.oldPhrase.title')}
+            onPress={() => setSheet('oldPhrase')}
+          />
+        )}
         <Row
           icon="ban-outline"
           title={t('account.blocked.title')}
@@ -83,6 +105,20 @@ export function SettingsScreen(): ReactNode {
         />
       </RowGroup>
       <RowGroup title={t('account.settings.account')}>
+        {account.email !== null && (
+          <Row
+            icon="lock-closed-outline"
+            title={t('account.changePassword.title')}
+            onPress={() => setSheet('password')}
+          />
+        )}
+        {account.email !== null && (
+          <Row
+            icon="phone-portrait-outline"
+            title={t('account.devices.title')}
+            onPress={() => setSheet('devices')}
+          />
+        )}
         <Row
           icon="log-out-outline"
           title={t('account.signOut.action')}
@@ -100,10 +136,7 @@ export function SettingsScreen(): ReactNode {
         {t('account.settings.promise')}
       </Text>
 
-      {sheet === 'name' && <NameSheet displayName={account.displayName} onClose={close} />}
-      {sheet === 'language' && <LanguageSheet onClose={close} />}
-      {sheet === 'phrase' && <PhraseSheet onClose={close} />}
-      {sheet === 'blocked' && <BlockedSheet onClose={close} />}
+      {OpenSheet && <OpenSheet onClose={() => setSheet(undefined)} />}
     </Screen>
   );
 }

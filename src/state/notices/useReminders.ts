@@ -3,11 +3,12 @@ import { useEffect } from 'react';
 import { setBackgroundRefresh } from '@/platform/notices/backgroundRefresh';
 import { notifications } from '@/platform/notices/notifications';
 import { isUnlocked } from '@/services/account/session';
-import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
-import { getClient } from '@/state/client';
-import { useLocale } from '@/state/locale';
-import { askToNotify, useNotificationPermission } from '@/state/notices/notificationPermission';
-import { scheduleReminders } from '@/state/notices/systemNotices';
+
+import { useCapsulesQuery } from '../capsule/capsuleQueries';
+import { getClient } from '../client';
+import { useLocale } from '../locale';
+import { askToNotify, useNotificationPermission } from './notificationPermission';
+import { scheduleReminders } from './systemNotices';
 
 let hasAsked = false;
 
