@@ -27,15 +27,47 @@ interface UsersTable {
   encrypted_private_key: string | null;
   encrypted_phrase: string | null;
   recovery_hash: string | null;
+  keys_replaced_at: Date | null;
   created_at: Date;
+  /** A deletion that waits, and what it will do with the memories. */
+  deletes_at: Date | null;
+  deletion_memories: 'keep' | 'remove' | null;
   deleted_at: Date | null;
+}
+
+/** Every key pair that an account has ever set aside, oldest first. */
+interface ReplacedKeysTable extends Pick<
+  UsersTable,
+  'encrypted_private_key' | 'encrypted_phrase' | 'recovery_hash'
+> {
+  seq: Generated<number>;
+  user_id: string;
+  public_key: string;
+  /** False once older keys have been taken back, since these may be a thief's. */
+  resets_password: Generated<boolean>;
+}
+
+/** The grants of a member who is locked out, or has lately left or been removed. Never served. */
+interface KeptGrantsTable {
+  membership_id: string;
+  /** The key that they are sealed to. */
+  public_key: string;
+  enc_join_key: string;
+  member_grant: string;
+  capsule_grant: string;
 }
 
 interface SessionsTable {
   id: Generated<string>;
+  seq: Generated<number>;
   token_hash: string;
   user_id: string;
+  device: string | null;
+  /** The public key whose private half this session has shown that it holds. */
+  proven_key: string | null;
   created_at: Date;
+  last_seen_at: Date | null;
+  reauthenticated_at: Date | null;
 }
 
 interface DevicesTable {
@@ -67,6 +99,8 @@ interface CapsulesTable {
   created_by: string;
   created_at: Date;
   sealed_at: Date | null;
+  /** It has no members, and waits to be erased. */
+  deleted_at: Date | null;
   time_lock_public_key: string;
   time_lock_private_key: string;
   /** Kept by trigger: drafts and committed memories together. */
@@ -98,6 +132,8 @@ interface InvitationsTable {
   created_at: Date;
   expires_at: Date;
   used_by: string | null;
+  /** The guest's membership that its user takes over. */
+  place_id: string | null;
   /** Null for one person. */
   seats: number | null;
   starts_at: Date;
@@ -114,6 +150,7 @@ interface MembershipsTable {
   status: MembershipStatus;
   requested_at: Date;
   joined_at: Date | null;
+  ended_at: Date | null;
   invitation_id: string | null;
   key_proof: string | null;
   sealed_waiting_key: string | null;
@@ -143,6 +180,7 @@ interface MemoriesTable {
   enc_meta: string;
   key_wrap: string;
   surprise_key_wrap: string | null;
+  former_authors: { id: string; keyWrap: string }[] | null;
   /** New each time the id is drafted afresh, as are its object keys. */
   upload_id: Generated<string>;
   media_digest: string;
@@ -215,13 +253,14 @@ interface ActivityTable {
   replaced_decider: string | null;
 }
 
-/** The unread notices: reading one deletes it. */
 interface NoticesTable {
   id: Generated<string>;
   seq: Generated<number>;
   user_id: string;
-  capsule_id: string;
+  capsule_id: string | null;
   type: NoticeType;
+  role: Role | null;
+  read_at: Date | null;
   at: Date;
   actor_id: string | null;
   due_at: Date | null;
@@ -232,6 +271,10 @@ interface NoticesTable {
 export interface Tables extends JoiningTables {
   users: UsersTable;
   sessions: SessionsTable;
+  /** The tokens of deleted accounts, so that their devices can be told to erase their keys. */
+  deleted_sessions: { token_hash: string };
+  replaced_keys: ReplacedKeysTable;
+  kept_grants: KeptGrantsTable;
   devices: DevicesTable;
   attempts: AttemptsTable;
   blocks: BlocksTable;

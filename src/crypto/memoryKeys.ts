@@ -5,6 +5,7 @@ import type { CapsuleKeys } from './capsuleKeys';
 import type { Context } from './context';
 import { decodeJson, encodeJson, fromBase64, toBase64 } from './encoding';
 import type { Bytes } from './engine';
+import { firstAuthorOf } from './formerAuthors';
 import { seal, unseal } from './sealedBox';
 import { unwrapWaitingKey } from './waitingKeys';
 import { unwrap, wrap } from './wrap';
@@ -48,12 +49,13 @@ export function wrapMemoryKey(
   };
 }
 
-type WrappedMemory = KeyWraps & Pick<Memory, 'id' | 'waitingKeyWraps'> & { author: { id: string } };
+type WrappedMemory = KeyWraps &
+  Pick<Memory, 'id' | 'waitingKeyWraps' | 'formerAuthors'> & { author: { id: string } };
 
 /** With the author key, or with a waiting key if it was added before its author was admitted. */
 function unwrapOrdinaryKey(keys: CapsuleKeys, memory: WrappedMemory): Bytes {
-  const authorKey = keys.authorKey(memory.author.id);
-  const guest = { capsuleId: keys.capsuleId, userId: memory.author.id };
+  const { authorKey, userId } = firstAuthorOf(keys, memory);
+  const guest = { capsuleId: keys.capsuleId, userId };
   const unwrapWith = (key: Bytes): Bytes =>
     unwrap(key, keyContext(keys, memory.id), fromBase64(memory.keyWrap));
   for (const wrapped of memory.waitingKeyWraps ?? []) {
@@ -69,7 +71,8 @@ function unwrapOrdinaryKey(keys: CapsuleKeys, memory: WrappedMemory): Bytes {
 export function unwrapMemoryKey(keys: CapsuleKeys, memory: WrappedMemory): Bytes {
   if (!memory.surpriseKeyWrap) return unwrapOrdinaryKey(keys, memory);
   const context = keyContext(keys, memory.id);
-  if (memory.author.id === keys.identity.userId) {
+  // Once it is released, the escrow also serves an author who has started again with new keys.
+  if (memory.author.id === keys.identity.userId && !keys.served.timeLockPrivateKey) {
     return unwrap(keys.identity.selfKey, context, fromBase64(memory.keyWrap));
   }
   const forCapsule = unseal(keys.timeLock, fromBase64(memory.surpriseKeyWrap));

@@ -45,6 +45,10 @@ export const LIMITS = {
   minimumLeadMs: HOUR,
   /** Further ahead than this is a slip, not a plan. */
   maximumLeadMs: 200 * 365.25 * DAY,
+  /** How long a password that was typed again counts. */
+  passwordConfirmedMs: 5 * MINUTE,
+  accountDeletionWaitMs: 7 * DAY,
+  deletedCapsuleKeptMs: 30 * DAY,
   fadeAfterMs: 30 * DAY,
   fadeRemindersMs: [7 * DAY, DAY],
   /** How long before the opening owners are called to the memories that faded unseen. */

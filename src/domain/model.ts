@@ -6,7 +6,13 @@ import { storedLine } from './text';
 export const LOCALES = ['en', 'tr', 'de', 'nl', 'es', 'fr'] as const;
 export const ROLES = ['owner', 'contributor', 'viewer'] as const;
 export const CAPSULE_STATES = ['collecting', 'sealed', 'open'] as const;
-export const MEMBERSHIP_STATUSES = ['requested', 'active', 'left', 'removed'] as const;
+export const MEMBERSHIP_STATUSES = [
+  'requested',
+  'active',
+  'locked_out',
+  'left',
+  'removed',
+] as const;
 export const INVITATION_STATES = ['open', 'used', 'revoked', 'expired'] as const;
 export const MEMORY_KINDS = ['photo', 'video', 'voice', 'letter'] as const;
 export const REVIEW_STATES = ['pending', 'approved', 'left_out'] as const;
@@ -27,6 +33,10 @@ export const ACTIVITY_TYPES = [
 ] as const;
 export const NOTICE_TYPES = [
   'opened',
+  'removed',
+  'role_changed',
+  'locked_out',
+  'deletion_scheduled',
   'date_moved',
   'join_requested',
   'admitted',

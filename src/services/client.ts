@@ -1,5 +1,6 @@
 import { AccountService } from './account/account';
 import { PickedLocale } from './account/pickedLocale';
+import { Revocations } from './account/revocations';
 import { isUnlocked, Session } from './account/session';
 import { ApiClient } from './api/apiClient';
 import { type Backoff, DEFAULT_BACKOFF } from './api/backoff';
@@ -36,6 +37,7 @@ export class Client {
   readonly memories: MemoryService;
   readonly staging: Staging;
   readonly queue: UploadQueue;
+  private readonly revocations: Revocations;
   private starting?: Promise<void>;
   private stopWatching: (() => void)[] = [];
 
@@ -53,7 +55,8 @@ export class Client {
     const staging = (this.staging = new Staging(adapters, vault, media));
     this.clock = api.clock;
     this.live = new LiveEvents(api, backoff);
-    this.account = new AccountService(api, session, adapters.cipher);
+    this.revocations = new Revocations(adapters);
+    this.account = new AccountService(api, session, adapters.cipher, this.revocations);
     this.pickedLocale = new PickedLocale(adapters.secrets);
     this.people = new PeopleService(api, session, capsules);
     this.joining = new JoiningService(api, session, vault, capsules);
@@ -70,6 +73,9 @@ export class Client {
 
     keyRing.on('accessChanged', (capsuleId) => media.forgetCapsule(capsuleId));
     session.on('identityChanged', () => this.followIdentity());
+    this.live.on('event', ({ type }) => {
+      if (type === 'ready' || type === 'account') this.refreshAccount();
+    });
     this.live.on('event', ({ type }) => type === 'ready' && this.queue.resume());
   }
 
@@ -90,7 +96,7 @@ export class Client {
 
   /** For when the app comes back to the front, or the network does. */
   wake(): void {
-    if (!this.isReady) return;
+    if (!this.isReady) return this.refreshAccount();
     this.live.connect();
     this.queue.resume();
   }
@@ -103,7 +109,9 @@ export class Client {
 
   private watchDevice(): void {
     const { connectivity, tabs } = this.adapters;
+    this.inBackground(this.revocations.send());
     this.stopWatching = [
+      connectivity.watch((isOnline) => isOnline && this.inBackground(this.revocations.send())),
       connectivity.watch((isOnline) => {
         this.api.emit('connection', this.api.isOnline);
         if (isOnline) this.wake();
@@ -113,6 +121,11 @@ export class Client {
         else if (topic === 'queue' && this.isReady) this.inBackground(this.queue.load());
       }),
     ];
+  }
+
+  /** A read that fails is made again with the next connection. */
+  private refreshAccount(): void {
+    this.account.refresh().catch(() => undefined);
   }
 
   private followIdentity(): void {

@@ -14,7 +14,7 @@ const REFRESH_WHILE_SENDING_MS = 2000;
 type Tag = Parameters<typeof serverApi.util.invalidateTags>[0][number];
 
 function tagsOf(event: LiveEvent): Tag[] {
-  if (event.type === 'notices') return [];
+  if (event.type === 'notices' || event.type === 'account') return [];
   if (event.type === 'ready') return ['Capsules', 'Capsule', 'People', 'Activity', 'JoinRequests'];
   const id = event.capsuleId;
   if (event.type === 'joined') return [{ type: 'Activity', id }];

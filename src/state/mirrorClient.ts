@@ -28,13 +28,14 @@ function mirrorQueue({ queue }: Client): void {
 function mirrorSession({ session, account }: Client): void {
   const before = store.getState().device.session;
   store.dispatch(mirrored({ session: session.state }));
-  if (before.account && before.account.id !== session.state.account?.id) {
+  if (before.account && before.account.keys?.publicKey !== session.state.account?.keys?.publicKey) {
     store.dispatch(serverApi.util.resetApiState());
     store.dispatch(mirrored({ queued: [], damagedIds: [], viewedCapsuleIds: [] }));
   }
   if (isUnlocked(session.state.status) && !isUnlocked(before.status)) void loadViewedCapsules();
-  // Another device may have set up keys or changed the name; offline, the stored account serves.
-  if (before.status === 'loading' && session.state.account) account.refresh().catch(() => null);
+  // Another device may have set up keys. With keys, the live connection has the account read.
+  const isWithoutKeys = session.state.account && !isUnlocked(session.state.status);
+  if (before.status === 'loading' && isWithoutKeys) account.refresh().catch(() => null);
 }
 
 /** Makes the store follow the client, for the life of the app. */

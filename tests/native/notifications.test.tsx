@@ -4,7 +4,7 @@ import * as Notifications from 'expo-notifications';
 import { defineTask } from 'expo-task-manager';
 import { Platform } from 'react-native';
 
-import { useReminders } from '@/components/notices/useReminders';
+import { useReminders } from '@/state/notices/useReminders';
 import { DAY, MINUTE } from '@/domain/time';
 import { translatorFor } from '@/i18n/translator';
 import { notifications } from '@/platform/notices/notifications';

@@ -93,6 +93,10 @@ export class Actor {
   async restart() {
     this.stop();
     this.client = new Client(this.device.adapters(), QUICK_BACKOFF);
+    const { api, account } = this.client;
+    api.proofs.addPasswordAsker(() =>
+      account.confirmPassword(this.credentials.password).then(() => true),
+    );
     await this.client.start();
   }
 

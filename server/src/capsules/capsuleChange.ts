@@ -20,7 +20,7 @@ export interface Member {
 
 type ActivityEntry = Omit<Insertable<Tables['activity']>, 'capsule_id' | 'at'> & { at?: Date };
 type NoticeDetails = Partial<
-  Pick<Row<'notices'>, 'actor_id' | 'due_at' | 'memory_count' | 'people_count'>
+  Pick<Row<'notices'>, 'actor_id' | 'due_at' | 'memory_count' | 'people_count' | 'role'>
 >;
 
 /** One transaction's work on one locked capsule. `now` was read after the lock was taken. */
@@ -78,10 +78,16 @@ export class CapsuleChange {
     if (people.length === 0) return;
     const userIds = people.map(({ userId }) => userId);
     const capsuleId = this.capsule.id;
-    const { actor_id = null, due_at = null, memory_count = null, people_count = null } = details;
+    const {
+      actor_id = null,
+      due_at = null,
+      memory_count = null,
+      people_count = null,
+      role = null,
+    } = details;
     await sql`
-      insert into notices (user_id, capsule_id, type, at, actor_id, due_at, memory_count, people_count)
-      values (unnest(${userIds}::uuid[]), ${sql.join([capsuleId, type, this.now, actor_id, due_at, memory_count, people_count])})
+      insert into notices (user_id, capsule_id, type, at, actor_id, due_at, memory_count, people_count, role)
+      values (unnest(${userIds}::uuid[]), ${sql.join([capsuleId, type, this.now, actor_id, due_at, memory_count, people_count, role])})
     `.execute(this.db);
     await this.noticeGateway.send({ userIds, type, capsuleId }, this.db);
   }

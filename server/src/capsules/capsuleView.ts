@@ -8,6 +8,7 @@ import { mayHoldCapsuleKey } from '@/domain/rules/capsule';
 import { isAccountedTo, type MemoryFacts, memoryScope } from '@/domain/rules/visibility';
 import { DAY } from '@/domain/time';
 
+import { IS_LOCKED_OUT } from '../accounts/keptGrants';
 import type { Context } from '../context';
 import { pageBySequence, type PageRequest } from '../http/paging';
 import { OUTSTANDING_ORIGINALS } from '../memories/originals';
@@ -29,7 +30,7 @@ interface CapsuleRow extends Row<'capsules'> {
   capsule_grant: string;
   cover_id: string | null;
   faces: Person[];
-  people: Pick<Counts, 'members' | 'owners' | 'requests' | 'waitingMemories'>;
+  people: Pick<Counts, 'members' | 'lockedOut' | 'owners' | 'requests' | 'waitingMemories'>;
   tallies: Tally[] | null;
   originals: Counted[] | null;
   faded: Counted[] | null;
@@ -66,6 +67,7 @@ function capsulesOf({ db, clock }: Context, userId: string): CapsuleQuery {
       sql`(
         select json_build_object(
           'members', count(*) filter (where status = 'active'),
+          'lockedOut', count(*) filter (where ${IS_LOCKED_OUT}),
           'owners', count(*) filter (where status = 'active' and role = 'owner'),
           'requests', count(*) filter (where status = 'requested'),
           'waitingMemories', (

@@ -4,6 +4,8 @@ import type { FastifyBaseLogger } from 'fastify';
 
 import { DAY, HOUR, MINUTE, SECOND } from '@/domain/time';
 
+import { deleteWaitingAccounts } from '../accounts/deletion';
+import { eraseDeletedCapsules } from '../capsules/deletedCapsules';
 import type { Context } from '../context';
 import { remindOfWaitingGuests } from '../joining/lastCall';
 import { callOwnersToFaded } from './fadedCall';
@@ -14,6 +16,7 @@ import {
   findOrphanedObjects,
   removeQueuedObjects,
 } from './housekeeping';
+import { clearOldNotices } from './notices';
 import { fadeAndOpen } from './openings';
 import { createPunctualOpenings } from './punctualOpenings';
 import { remindOwners } from './reminders';
@@ -29,6 +32,9 @@ const SCHEDULE: [Job, everyMs: number][] = [
   [clearAbandonedUploads, HOUR],
   [clearOldAttempts, HOUR],
   [commitLandedOriginals, DAY],
+  [clearOldNotices, DAY],
+  [deleteWaitingAccounts, MINUTE],
+  [eraseDeletedCapsules, HOUR],
   [findOrphanedObjects, DAY],
   [removeQueuedObjects, 5 * SECOND],
 ];

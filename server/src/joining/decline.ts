@@ -1,8 +1,15 @@
+import { sql } from 'kysely';
+
+import { IS_LOCKED_OUT } from '../accounts/keptGrants';
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import { dropWaitingMemoriesOf } from './waitingMemories';
 
 /** Frees the guest's seat and deletes what waited. Does nothing unless they have a request. */
-export async function declineRequest(change: CapsuleChange, userId: string): Promise<void> {
+async function closeRequest(
+  change: CapsuleChange,
+  userId: string,
+  outcome: 'declined' | null,
+): Promise<void> {
   const { db, capsule } = change;
   const request = await db
     .selectFrom('memberships')
@@ -15,8 +22,8 @@ export async function declineRequest(change: CapsuleChange, userId: string): Pro
   await db
     .updateTable('memberships')
     .set({
-      status: 'removed',
-      is_declined: true,
+      status: sql`case when ${IS_LOCKED_OUT} then 'locked_out' else 'removed' end`,
+      is_declined: outcome === 'declined',
       invitation_id: null,
       key_proof: null,
       enc_join_key: null,
@@ -26,11 +33,18 @@ export async function declineRequest(change: CapsuleChange, userId: string): Pro
     .execute();
   await db
     .updateTable('invitation_uses')
-    .set({ outcome: 'declined' })
+    .set({ outcome })
     .where('invitation_id', '=', request.invitation_id)
     .where('user_id', '=', userId)
     .execute();
   await dropWaitingMemoriesOf(change, userId);
-  await change.notify([{ userId }], 'declined');
+  if (outcome) await change.notify([{ userId }], outcome);
   change.tellCapsuleChanged([...change.owners, { userId }]);
 }
+
+export const declineRequest = (change: CapsuleChange, userId: string): Promise<void> =>
+  closeRequest(change, userId, 'declined');
+
+/** For a request that no owner turned down. */
+export const withdrawRequest = (change: CapsuleChange, userId: string): Promise<void> =>
+  closeRequest(change, userId, null);

@@ -13,6 +13,7 @@ import {
 } from '@/domain/rules/joining';
 
 import { hashPin } from '../accounts/hashes';
+import { roleOnJoining } from '../accounts/oldPlaces';
 import type { CapsuleChange } from '../capsules/capsuleChange';
 import { found } from '../queries';
 import { refuseIfBlocked } from '../routes/blocks';
@@ -84,6 +85,7 @@ export async function askToJoin(
   refuseIf(whyNotUseInvitation(invitation, await readUse(db, invitation.id, userId), +now));
   refuseIf(whyNotYet(invitation, +now));
   await refuseIfBlocked(change, userId);
+  const role = await roleOnJoining(change, row, userId);
 
   change.tellCapsuleChanged(change.owners);
   if (hashPin(pinKey, invitation.id, application.pin) !== row.pin_hash) {
@@ -92,7 +94,7 @@ export async function askToJoin(
   }
   await takeSeat(change, invitation, userId);
   const values = {
-    role: invitation.role,
+    role,
     status: 'requested' as const,
     is_declined: false,
     requested_at: now,

@@ -20,7 +20,8 @@ export const WAITING_MEMORIES: RawBuilder<number> = sql`(
 /** For a row of `memories`. */
 export const WAITING_KEY_WRAPS: RawBuilder<string[] | null> = sql`(
   select json_agg(key_wrap) from waiting_keys
-  where capsule_id = memories.capsule_id and author_id = memories.author_id
+  where capsule_id = memories.capsule_id
+    and author_id = coalesce((memories.former_authors -> -1 ->> 'id')::uuid, memories.author_id)
 )`;
 
 const IS_NOT_IN_YET = sql<boolean>`(phase = 'draft' or phase = 'waiting')`;

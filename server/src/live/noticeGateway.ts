@@ -6,7 +6,7 @@ import { addressed, broadcast } from './broadcast';
 export interface OutgoingNotice {
   userIds: string[];
   type: NoticeType;
-  capsuleId: string;
+  capsuleId: string | null;
 }
 
 /** Tells people's devices that a notice is waiting in their inbox. */

@@ -37,6 +37,7 @@ const COLUMNS = [
   'enc_meta',
   'key_wrap',
   'surprise_key_wrap',
+  'former_authors',
 ] as const;
 
 interface MemoryRow extends Pick<Row<'memories'>, (typeof COLUMNS)[number]> {
@@ -93,6 +94,7 @@ function present(row: MemoryRow): Memory {
     encMeta: row.enc_meta,
     keyWrap: row.key_wrap,
     surpriseKeyWrap: row.surprise_key_wrap,
+    formerAuthors: row.former_authors ?? undefined,
     waitingKeyWraps: row.waiting_key_wraps,
     media: row.media ?? [],
   };

@@ -4,6 +4,7 @@ import { OperatorError } from '../operatorError';
 import type { Sql } from '../tables';
 import { initialTables } from './001-initial-tables';
 import { bookkeepingTriggers } from './002-bookkeeping-triggers';
+import { accounts } from './003-accounts';
 import { joining } from './004-joining';
 import { outstandingOriginals } from './005-outstanding-originals';
 import { reviewing } from './006-reviewing';
@@ -12,6 +13,7 @@ import { reviewing } from './006-reviewing';
 const MIGRATIONS: string[][] = [
   initialTables,
   bookkeepingTriggers,
+  accounts,
   joining,
   outstandingOriginals,
   reviewing,

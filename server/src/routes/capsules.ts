@@ -2,10 +2,11 @@ import { generateKeyPairSync } from 'node:crypto';
 
 import type { capsuleRoutes } from '@/domain/api/capsules';
 import { Refusal, refuseIf } from '@/domain/refusals';
+import { isSuddenOpening } from '@/domain/rules/account';
 import { whyNotMoveOpening, whyNotOpenAt, whyNotOwner, whyNotSeal } from '@/domain/rules/capsule';
 import { whyNotTheseCounts } from '@/domain/rules/review';
 
-import { holdAccount } from '../accounts/sessions';
+import { holdAccount, requirePassword } from '../accounts/sessions';
 import { listActivity } from '../capsules/activityView';
 import { CapsuleChange } from '../capsules/capsuleChange';
 import { listCapsules, readCapsule } from '../capsules/capsuleView';
@@ -97,7 +98,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
 
   getCapsule: (context, { userId, params }) => readCapsule(context, userId, params.id),
 
-  async updateCapsule(context, { userId, params, body }) {
+  async updateCapsule(context, { userId, params, body, ...session }) {
     await changeCapsule(context, params.id, async (change) => {
       const access = change.accessOf(userId);
       refuseIf(whyNotOwner(access));
@@ -105,6 +106,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
       if (+opensAt !== +change.capsule.opens_at) {
         refuseIf(whyNotMoveOpening(access));
         refuseIf(whyNotOpenAt(+opensAt, +change.now));
+        if (isSuddenOpening(+opensAt, +change.now)) requirePassword(session, +change.now);
         await moveOpening(change, opensAt, userId);
       }
       if (body.encTitle) await change.updateCapsule({ enc_title: body.encTitle });

@@ -8,10 +8,12 @@ import { blockHandlers } from './blocks';
 import { capsuleHandlers } from './capsules';
 import { invitationHandlers } from './invitations';
 import { joiningHandlers } from './joining';
+import { keyHandlers } from './keys';
 import { mediaHandlers } from './media';
 import { membershipHandlers } from './memberships';
 import { memoryHandlers } from './memories';
 import { noticeHandlers } from './notices';
+import { sessionHandlers } from './sessions';
 import { uploadHandlers } from './uploads';
 
 /** A contract without a handler does not compile. */
@@ -21,6 +23,8 @@ export const handlers: Handlers<Routes> = {
     return { status: 'ok' };
   },
   ...accountHandlers,
+  ...sessionHandlers,
+  ...keyHandlers,
   ...capsuleHandlers,
   ...membershipHandlers,
   ...invitationHandlers,

@@ -7,6 +7,7 @@ import { whyNotOwner } from '@/domain/rules/capsule';
 import { whyNotChangeInvitation, whyNotInvite, whyNotStartAt } from '@/domain/rules/joining';
 
 import { digest, hashPin } from '../accounts/hashes';
+import { requireGuestPlace } from '../accounts/oldPlaces';
 import { changeCapsule, changeCapsuleOf, readAccess } from '../capsules/locking';
 import type { Context } from '../context';
 import type { Handlers } from '../http/endpoints';
@@ -51,6 +52,8 @@ export const invitationHandlers: Handlers<typeof invitationRoutes> = {
       const startsAt = Math.max(+now, +new Date(body.startsAt ?? now));
       refuseIf(whyNotInvite(body.role, { isGroup: body.seats !== undefined }));
       refuseIf(whyNotStartAt(startsAt, +now));
+      if (body.placeId && body.seats) throw new Refusal('invalid_request');
+      if (body.placeId) await requireGuestPlace(change, body.placeId);
       await db
         .insertInto('invitations')
         .values({
@@ -60,6 +63,7 @@ export const invitationHandlers: Handlers<typeof invitationRoutes> = {
           pin_hash: hashPin(context.pinKey, body.id, body.pin),
           role: body.role,
           state: 'open',
+          place_id: body.placeId,
           seats: body.seats,
           enc_secret: body.encSecret,
           enc_greeting: body.greeting?.ciphertext,

@@ -3,11 +3,15 @@ import { type SelectQueryBuilder, sql } from 'kysely';
 
 import type { Membership, peopleRoutes } from '@/domain/api/people';
 import { Refusal, refuseIf } from '@/domain/refusals';
+import { isAnotherOwner } from '@/domain/rules/account';
 import { whyNotOwner } from '@/domain/rules/capsule';
 import { whyNotChangeRole, whyNotRemove } from '@/domain/rules/people';
 
+import { IS_LOCKED_OUT } from '../accounts/keptGrants';
+import { handOverPlace, REPLACED_GUEST } from '../accounts/oldPlaces';
+import { requirePassword } from '../accounts/sessions';
 import type { CapsuleChange, Member } from '../capsules/capsuleChange';
-import { assignRole, endMembership } from '../capsules/departures';
+import { assignRole, endMembership, placeHolders } from '../capsules/departures';
 import { changeCapsuleOf, readAccess } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { pageBySequence } from '../http/paging';
@@ -17,7 +21,7 @@ import { found, personAt } from '../queries';
 import type { Row, Sql, Tables } from '../tables';
 import { refuseIfBlocked } from './blocks';
 
-type MembershipRow = Row<'memberships'> & Pick<Membership, 'person' | 'request'>;
+type MembershipRow = Row<'memberships'> & Pick<Membership, 'person' | 'isGuest' | 'request'>;
 
 function memberships(db: Sql): SelectQueryBuilder<Tables, 'memberships', MembershipRow> {
   return db
@@ -25,20 +29,22 @@ function memberships(db: Sql): SelectQueryBuilder<Tables, 'memberships', Members
     .selectAll()
     .select([
       personAt('memberships.user_id').as('person'),
+      sql<boolean>`(select email is null from users where id = memberships.user_id)`.as('isGuest'),
       sql<Membership['request']>`(
         select json_build_object(
           'publicKey', (select public_key from users where id = memberships.user_id),
           'keyProof', memberships.key_proof, 'invitationId', id, 'encSecret', enc_secret,
-          'sealedWaitingKey', memberships.sealed_waiting_key, 'waitingMemories', ${WAITING_MEMORIES}
+          'sealedWaitingKey', memberships.sealed_waiting_key, 'waitingMemories', ${WAITING_MEMORIES},
+          'replaces', ${REPLACED_GUEST}, 'isReturning', ${IS_LOCKED_OUT}
         ) from invitations where id = memberships.invitation_id
       )`.as('request'),
     ]);
 }
 
 function present(row: MembershipRow): Membership {
-  const { id, person, role, status, request } = row;
+  const { id, person, role, status, isGuest, request } = row;
   const joinedAt = row.joined_at?.toISOString() ?? null;
-  return { id, capsuleId: row.capsule_id, person, role, status, joinedAt, request };
+  return { id, capsuleId: row.capsule_id, person, role, status, joinedAt, isGuest, request };
 }
 
 async function readMembership(db: Sql, id: string): Promise<Membership> {
@@ -82,7 +88,7 @@ export const membershipHandlers: Handlers<Omit<typeof peopleRoutes, BlockRoutes>
     const { role } = await readAccess(context, params.id, userId);
     const rows = memberships(context.db)
       .where('capsule_id', '=', params.id)
-      .where('status', 'in', role === 'owner' ? ['active', 'requested'] : ['active']);
+      .where('status', 'in', role === 'owner' ? ['active', 'requested', 'locked_out'] : ['active']);
     return pageBySequence(rows, ['seq', 'asc'], query, present);
   },
 
@@ -110,6 +116,7 @@ export const membershipHandlers: Handlers<Omit<typeof peopleRoutes, BlockRoutes>
         .set({
           status: 'active',
           joined_at: change.now,
+          ended_at: null,
           invitation_id: null,
           key_proof: null,
           sealed_waiting_key: null,
@@ -123,6 +130,10 @@ export const membershipHandlers: Handlers<Omit<typeof peopleRoutes, BlockRoutes>
       change.members.push(member);
       await change.record([{ type: 'joined', actor_id: person.id, subject_id: person.id, role }]);
       await change.notify([member], 'admitted', { actor_id: userId });
+      if (request.replaces) {
+        const guest = { id: request.replaces.id, keyWrap: body.formerAuthorKeyWrap };
+        await handOverPlace(change, guest, person.id);
+      }
       if (body.waitingKeyWrap) await admitWaitingMemories(change, person.id, body.waitingKeyWrap);
       const membership = await readMembership(change.db, id);
       tellJoined(change, membership);
@@ -136,20 +147,22 @@ export const membershipHandlers: Handlers<Omit<typeof peopleRoutes, BlockRoutes>
       return {};
     }),
 
-  changeRole: (context, { userId, params: { id }, body: { role } }) =>
+  changeRole: (context, { userId, params: { id }, body: { role }, ...session }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
       const access = change.accessOf(userId);
       const member = activeMember(change, id);
       refuseIf(whyNotChangeRole(access, { from: member.role, to: role }, change.headcount));
+      if (role !== 'owner' && isAnotherOwner(member, userId)) requirePassword(session, +change.now);
       if (member.role !== role) await assignRole(change, member, role, userId);
       return readMembership(change.db, id);
     }),
 
-  removeMember: (context, { userId, params: { id } }) =>
+  removeMember: (context, { userId, params: { id }, ...session }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
       const access = change.accessOf(userId);
-      const member = activeMember(change, id);
+      const member = found((await placeHolders(change)).find((holder) => holder.id === id));
       refuseIf(whyNotRemove(access, { isSelf: member.userId === userId }));
+      if (isAnotherOwner(member, userId)) requirePassword(session, +change.now);
       await endMembership(change, member.userId, userId);
       return {};
     }),

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import { key, PASSWORD } from '../support/caller';
+import { key, newKeys, PASSWORD } from '../support/caller';
 import { byId } from '../support/steps';
 import { type Access, countItems } from './row';
 import type { Who, World } from './world';
@@ -48,6 +48,24 @@ export const ACCOUNT_ACCESS = {
     always: { owner: 'ok', signedIn: 'keys_exist' },
   },
   deleteAccount: { input: () => ({ body: { memories: 'remove' } }), always: SIGNED_IN },
+  stopDeletion: { always: SIGNED_IN },
+  changePassword: {
+    input: () => ({ body: { currentPassword: 'not the password', password: PASSWORD } }),
+    always: { signedIn: 'wrong_password' },
+  },
+  listSessions: { shown: countItems, always: { signedIn: '1' } },
+  endSession: { input: () => byId(randomUUID()), always: SIGNED_IN },
+  getKeyChallenge: { always: SIGNED_IN },
+  proveKey: {
+    input: ({ people }) => ({ body: { publicKey: people.owner.keys.publicKey, proof: key() } }),
+    always: { signedIn: 'wrong_key' },
+  },
+  replaceKeys: { input: () => ({ body: newKeys() }), always: SIGNED_IN },
+  takeBackKeys: {
+    input: ({ people }) => ({ body: { recoveryProof: people.owner.keys.recoveryProof } }),
+    always: { signedIn: 'wrong_phrase' },
+  },
+  listLockedCapsules: { shown: countItems, always: { signedIn: '0' } },
 
   block: {
     input: ({ people }) => ({ body: { userId: people.viewer.id } }),
@@ -62,6 +80,7 @@ export const ACCOUNT_ACCESS = {
       owner: 'join_requested',
       coOwner: 'admitted join_requested',
       members: 'admitted',
+      removed: 'removed',
       signedIn: '',
     },
     open: {
@@ -69,6 +88,11 @@ export const ACCOUNT_ACCESS = {
       coOwner: 'admitted join_requested opened',
       members: 'admitted opened',
     },
+  },
+  listLatestNotices: {
+    shown: ({ items }) => items[0]?.type ?? '',
+    always: { owners: 'join_requested', members: 'admitted', removed: 'removed', signedIn: '' },
+    open: { owners: 'opened', members: 'opened' },
   },
   markNoticesRead: { input: () => ({ body: { noticeIds: [randomUUID()] } }), always: SIGNED_IN },
   registerDevice: { input: () => ({ body: { token: 'abc', platform: 'web' } }), always: SIGNED_IN },

@@ -77,6 +77,7 @@ async function buildCapsule(server: TestServer, state: CapsuleState) {
 const TABLES = [
   ...['users', 'sessions', 'devices', 'attempts', 'blocks', 'capsules', 'covers', 'invitations'],
   ...['memberships', 'memories', 'media', 'segments', 'activity', 'notices', 'object_removals'],
+  ...['deleted_sessions', 'replaced_keys', 'kept_grants'],
 ];
 
 /** Gives a function that puts every row back, so that each call meets the same world. */

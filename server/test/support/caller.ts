@@ -32,7 +32,7 @@ export function urlOf(name: RouteName, { params, query = {} }: LooseInput) {
 export function callerOn(server: TestServer, token?: string) {
   const headers: Record<string, string> = token ? { authorization: `Bearer ${token}` } : {};
 
-  const send = (name: RouteName, input: LooseInput = {}) =>
+  const sendOnce = (name: RouteName, input: LooseInput = {}) =>
     server.app.inject({
       method: routes[name].method,
       url: urlOf(name, input),
@@ -40,9 +40,18 @@ export function callerOn(server: TestServer, token?: string) {
       payload: input.body as object,
     });
 
+  /** Gives the password when asked for it, as a person would. */
+  async function send(name: RouteName, input?: LooseInput) {
+    const response = await sendOnce(name, input);
+    if (response.statusCode !== 403 || response.json().code !== 'password_needed') return response;
+    await sendOnce('reauthenticate', { body: { password: PASSWORD } });
+    return sendOnce(name, input);
+  }
+
   return {
     server,
     headers,
+    sendOnce,
     send,
     /** Gives the answer, and throws on a refusal. */
     async call<Name extends RouteName>(name: Name, ...[input]: Args<Name>): Promise<Output<Name>> {

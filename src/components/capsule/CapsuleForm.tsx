@@ -5,6 +5,7 @@ import { type ReactNode, useState } from 'react';
 import { useController, useForm } from 'react-hook-form';
 import { z } from 'zod';
 
+import { PasswordPrompt } from '@/components/account/PasswordPrompt';
 import {
   Button,
   confirm,
@@ -160,6 +161,7 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
         )}
       </Glass>
       <CoverField capsule={capsule} onChange={setCover} />
+      <PasswordPrompt />
     </Screen>
   );
 }

@@ -1,5 +1,6 @@
 import { type ReactNode, useState } from 'react';
 
+import { PasswordPrompt } from '@/components/account/PasswordPrompt';
 import {
   Button,
   confirm,
@@ -100,6 +101,7 @@ export function MemberSheet({ capsule, member, onClose }: MemberSheetProps): Rea
           />
         </RowGroup>
       )}
+      <PasswordPrompt />
     </Sheet>
   );
 }

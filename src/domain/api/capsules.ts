@@ -36,6 +36,8 @@ const capsuleCounts = z.object({
   waitingMemories: count.default(0),
   members: count,
   owners: count,
+  /** Members who have new keys, and no powers until they are let back in. Not among `members`. */
+  lockedOut: count.default(0),
 });
 
 export const capsule = z.object({

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { accountRoutes } from './accounts';
+import { accountRoutes, keyRoutes, sessionRoutes } from './accounts';
 import { capsuleRoutes } from './capsules';
 import { invitationRoutes } from './invitations';
 import { joiningRoutes } from './joining';
@@ -20,6 +20,8 @@ export const routes = {
     response: z.object({ status: z.literal('ok') }),
   },
   ...accountRoutes,
+  ...sessionRoutes,
+  ...keyRoutes,
   ...capsuleRoutes,
   ...peopleRoutes,
   ...invitationRoutes,

@@ -60,6 +60,8 @@ export const invitationRoutes = {
       seats: seats.optional(),
       /** When its 14 days start. A time that has passed means now. */
       startsAt: instant.optional(),
+      /** A guest's membership, which its one user takes over with the memories. */
+      placeId: id.optional(),
     }),
     response: invitation,
   },

@@ -40,6 +40,8 @@ export const memory = z.object({
   surpriseKeyWrap: z.string().nullable(),
   /** The author's waiting keys, with which `keyWrap` may be wrapped. */
   waitingKeyWraps: z.array(z.string()).nullish(),
+  /** The guests that its author was before, latest first, each author key wrapped with the next. */
+  formerAuthors: z.array(z.object({ id, keyWrap: smallCiphertext })).optional(),
   media: z.array(mediaObject),
 });
 export type Memory = z.infer<typeof memory>;

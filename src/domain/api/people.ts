@@ -20,6 +20,8 @@ export const membership = z.object({
   role: z.enum(ROLES),
   status: z.enum(MEMBERSHIP_STATUSES),
   joinedAt: instant.nullable(),
+  /** They have no email address, and so no way to sign in on another device. */
+  isGuest: z.boolean().default(false),
   /** What an owner's device needs to check a request and admit it. Null once answered. */
   request: z
     .object({
@@ -29,6 +31,10 @@ export const membership = z.object({
       encSecret: smallCiphertext,
       sealedWaitingKey: smallCiphertext.nullable(),
       waitingMemories: count,
+      /** The guest whose place and memories they would take over. */
+      replaces: person.nullable(),
+      /** They are locked out, and would have their own place back. */
+      isReturning: z.boolean(),
     })
     .nullable(),
 });
@@ -38,7 +44,8 @@ export const peopleRoutes = {
   listMemberships: {
     method: 'GET',
     path: '/capsules/:id/memberships',
-    summary: 'List the active members and, for owners, the join requests; oldest first',
+    summary:
+      'List the active members and, for owners, the join requests and the locked out; oldest first',
     params: byId,
     query: pageQuery,
     response: pageOf(membership),
@@ -60,6 +67,8 @@ export const peopleRoutes = {
       grants: grantPair,
       /** Needed if the request has a `sealedWaitingKey`. */
       waitingKeyWrap: smallCiphertext.optional(),
+      /** Needed if the request `replaces` a guest. */
+      formerAuthorKeyWrap: smallCiphertext.optional(),
     }),
     response: membership,
   },

@@ -11,6 +11,8 @@ export interface Route {
   summary: string;
   /** Needs no session. */
   isPublic?: true;
+  /** Unlike other changes, needs no proof that the session holds the private key. */
+  worksWithoutKeys?: true;
   /** Sending it twice does no more than sending it once, so the client may retry. GETs always are. */
   isRepeatable?: true;
   params?: z.ZodObject;

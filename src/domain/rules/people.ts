@@ -24,7 +24,11 @@ export function whyNotRemove(access: MemberAccess, target: { isSelf: boolean }):
 
 export type LeavingEffect = 'just_leaves' | 'needs_successor' | 'deletes_capsule';
 
-export function leavingEffect(role: Role, { members, owners }: Headcount): LeavingEffect {
-  if (members <= 1) return 'deletes_capsule';
+export function leavingEffect(
+  role: Role,
+  { members, owners, lockedOut }: Headcount & { lockedOut: number },
+): LeavingEffect {
+  // Someone who is locked out may yet find their old phrase.
+  if (members <= 1) return lockedOut > 0 ? 'just_leaves' : 'deletes_capsule';
   return role === 'owner' && owners <= 1 ? 'needs_successor' : 'just_leaves';
 }

@@ -1,4 +1,4 @@
-import type { Topic } from '@/services/notices/reminders';
+import type { Topic } from '@/services/notices/topics';
 
 export type NotificationPermission = 'granted' | 'denied' | 'undetermined';
 

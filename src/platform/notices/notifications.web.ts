@@ -1,6 +1,6 @@
 import { EventEmitter } from 'eventemitter3';
 
-import type { Topic } from '@/services/notices/reminders';
+import type { Topic } from '@/services/notices/topics';
 
 import type { NotificationPermission, SystemNotifications } from './notifications';
 

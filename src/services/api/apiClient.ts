@@ -15,6 +15,7 @@ import { LIMITS } from '@/domain/limits';
 import { isRefusal, Refusal, type RefusalCode } from '@/domain/refusals';
 import { SECOND } from '@/domain/time';
 
+import { Proofs } from '../account/proofs';
 import type { Session } from '../account/session';
 import type { Adapters } from '../device/adapters';
 import { isFailure, Failure } from '../failures';
@@ -70,6 +71,7 @@ function isPassing(error: unknown): boolean {
 /** Calls the API by its contracts, and knows whether the server can be reached. */
 export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }> {
   readonly clock = new ServerClock();
+  readonly proofs: Proofs;
   private isReachable = true;
   private readonly link = new LinkWatch({
     probe: () => this.checkHealth(),
@@ -82,6 +84,7 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
     private readonly backoff: Backoff,
   ) {
     super();
+    this.proofs = new Proofs(this, session);
   }
 
   get isOnline(): boolean {
@@ -105,7 +108,8 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
     const attempts = !once && (route.method === 'GET' || route.isRepeatable) ? ATTEMPTS : 1;
     for (let attempt = 1; ; attempt++) {
       try {
-        return (await this.send(route, input as LooseInput, signal)) as RouteOutput<Routes[Name]>;
+        const send = (): Promise<unknown> => this.send(route, input as LooseInput, signal);
+        return (await this.proofs.supplyFor(send)) as RouteOutput<Routes[Name]>;
       } catch (error) {
         const wait =
           (isRefusal(error) && error.retryAfterMs) || backoffDelay(this.backoff, attempt);
@@ -157,6 +161,7 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
     const code =
       refusal.data?.code ?? (isUnknownReason ? 'app_too_old' : refusalForStatus(response.status));
     if (code === 'signed_out' && token) await this.session.expire(token);
+    if (code === 'account_deleted' && token) await this.session.wipeDeleted(token);
     throw new Refusal(code, retryAfterMs(response.headers.get('retry-after'), this.clock.now()));
   }
 

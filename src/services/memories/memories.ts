@@ -120,7 +120,11 @@ export class MemoryService {
 
   private async decryptAll(capsuleId: string, memories: Memory[]): Promise<DecryptedMemory[]> {
     // A promotion or the opening may have released keys since this device last asked.
-    const others = memories.filter(({ author }) => author.id !== this.session.identity.userId);
+    const { id, keysReplacedAt } = this.session.account;
+    // With new keys, one's own earlier surprises open like anyone else's.
+    const others = memories.filter(
+      ({ author, isSurprise }) => author.id !== id || (isSurprise && keysReplacedAt),
+    );
     const keys = await this.capsules.keys(capsuleId, ({ capsuleGrant, timeLockPrivateKey }) =>
       others.every(({ isSurprise }) => (isSurprise ? timeLockPrivateKey : capsuleGrant)),
     );

@@ -2,6 +2,7 @@ import pLimit from 'p-limit';
 
 import { type CapsuleKeys, makeGrants } from '@/crypto/capsuleKeys';
 import { fromBase64 } from '@/crypto/encoding';
+import { wrapFormerAuthorKey } from '@/crypto/formerAuthors';
 import { decryptGreeting, linkSeedOf, newVouchedKey } from '@/crypto/greeting';
 import { newId } from '@/crypto/ids';
 import {
@@ -38,6 +39,8 @@ export interface InvitationWords {
 export type InvitationOptions = Partial<InvitationWords> & {
   /** Epoch milliseconds. */
   startsAt?: number;
+  /** The membership of a guest who is to have their place back. */
+  placeId?: string;
 };
 
 export interface AdmissionOutcome {
@@ -84,6 +87,7 @@ export class PeopleService {
       role,
       seats,
       pin,
+      placeId: options.placeId,
       startsAt: startsAt === undefined ? undefined : toInstant(startsAt),
       token: invitationKeys(secret).token,
       encSecret: encryptSecrets(invitationsKey, id, {
@@ -141,6 +145,9 @@ export class PeopleService {
       // A whole room knows the link's join key, and only this guest knows their waiting key.
       grants: makeGrants(capsule, { ...guest, joinKey: waitingKey ?? joinKey }),
       waitingKeyWrap: waitingKey && wrapWaitingKey(keys.authorKey(person.id), guest, waitingKey),
+      formerAuthorKeyWrap: request.replaces
+        ? wrapFormerAuthorKey(keys, request.replaces.id, person.id)
+        : undefined,
     };
     return this.api.call('admitMember', { params: { id }, body });
   }
