@@ -86,6 +86,8 @@ export interface Settings {
   port: number;
   host: string;
   dataDir: string;
+  /** Where the server's own built files lie. No variable sets it. */
+  buildDir: string;
   databaseUrl: string | null;
   s3: S3Settings | null;
   capsuleQuotaBytes: number;
@@ -114,7 +116,10 @@ function s3SettingsOf(values: z.output<typeof variables>): S3Settings | null {
 }
 
 /** Reads environment variables. An empty one counts as not set. */
-export function readSettings(environment: Record<string, string | undefined>): Settings {
+export function readSettings(
+  environment: Record<string, string | undefined>,
+  buildDir = resolve('dist/server'),
+): Settings {
   const given = SETTING_NAMES.map((name) => [name, environment[name]?.trim()]);
   const parsed = variables.safeParse(Object.fromEntries(given.filter(([, value]) => value)));
   if (!parsed.success) {
@@ -126,6 +131,7 @@ export function readSettings(environment: Record<string, string | undefined>): S
     port: values.PORT,
     host: values.HOST,
     dataDir: resolve(values.DATA_DIR),
+    buildDir,
     databaseUrl: values.DATABASE_URL ?? null,
     s3: s3SettingsOf(values),
     capsuleQuotaBytes: Math.ceil(values.CAPSULE_QUOTA_GIB * GIB),

@@ -55,9 +55,7 @@ async function drain(app: App): Promise<void> {
 /** The whole server: storage, API, jobs and web app on one port. */
 export async function startServer(options: ServerOptions): Promise<RunningServer> {
   const { settings, clock = systemClock, webRoot, logStream } = options;
-  const storage = await (options.inMemory
-    ? openMemoryStorage(clock)
-    : openStorage(settings, clock));
+  const storage = await (options.inMemory ? openMemoryStorage : openStorage)(settings, clock);
   let app: App | undefined;
 
   async function close(): Promise<void> {

@@ -37,7 +37,7 @@ export interface Inspection {
 
 /** An outstanding original is not among them: its author's device still holds it. */
 export async function listCommittedObjects(place: DatabasePlace): Promise<CommittedObject[]> {
-  const database = await openDatabase(place);
+  const database = await openDatabase(place, 'dist/server');
   try {
     await migrate(database);
     return await database.sql

@@ -20,12 +20,12 @@ export interface Database {
 export type DatabasePlace =
   { kind: 'memory' } | { kind: 'embedded'; directory: string } | { kind: 'postgres'; url: string };
 
-export function openDatabase(place: DatabasePlace): Promise<Database> {
+export function openDatabase(place: DatabasePlace, buildDir: string): Promise<Database> {
   switch (place.kind) {
     case 'memory':
-      return openMemoryDatabase();
+      return openMemoryDatabase(buildDir);
     case 'embedded':
-      return openEmbeddedDatabase(place.directory);
+      return openEmbeddedDatabase(place.directory, buildDir);
     case 'postgres':
       return openPostgresDatabase(place.url);
   }

@@ -41,6 +41,7 @@ export async function openStorage(settings: Settings, clock: Clock): Promise<Sto
     databaseUrl
       ? { kind: 'postgres', url: databaseUrl }
       : { kind: 'embedded', directory: databasePath(dataDir) },
+    settings.buildDir,
   );
   try {
     await migrate(database);
@@ -55,8 +56,8 @@ export async function openStorage(settings: Settings, clock: Clock): Promise<Sto
   }
 }
 
-export async function openMemoryStorage(clock: Clock): Promise<Storage> {
-  const database = await openDatabase({ kind: 'memory' });
+export async function openMemoryStorage({ buildDir }: Settings, clock: Clock): Promise<Storage> {
+  const database = await openDatabase({ kind: 'memory' }, buildDir);
   await migrate(database);
   const secrets = await loadSecrets(database);
   const objects = createMemoryObjects({ secrets, clock });

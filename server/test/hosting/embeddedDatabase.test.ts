@@ -22,7 +22,7 @@ afterEach(() => {
 });
 
 async function open(directory: string) {
-  const database = await openDatabase({ kind: 'embedded', directory });
+  const database = await openDatabase({ kind: 'embedded', directory }, 'dist/server');
   onTestFinished(() => database.close());
   await sql`create table if not exists notes (n int primary key)`.execute(database.sql);
   return database;
