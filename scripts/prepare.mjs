@@ -34,5 +34,7 @@ if (isPacking || isInstalledElsewhere) {
   await run('node', ['scripts/run.mjs', 'build-command']);
   await replaceLinkToClone();
 } else if (existsSync(join(projectRoot, 'node_modules/expo'))) {
+  // Not in `postinstall`, which also runs where the packed server is installed without dev tools.
+  await run('patch-package', ['--error-on-fail', '--error-on-warn']);
   await noteInstalled();
 }

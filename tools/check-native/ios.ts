@@ -55,6 +55,15 @@ export function checkIos(project: string) {
     assert.ok(!info().UIFileSharingEnabled && !info().LSSupportsOpeningDocumentsInPlace);
   });
 
+  it('starts through the scene life cycle, which Xcode 27 requires', () => {
+    const { UISceneConfigurations } = info().UIApplicationSceneManifest;
+    const [scene] = UISceneConfigurations.UIWindowSceneSessionRoleApplication;
+    assert.equal(scene.UISceneDelegateClassName, 'EXExpoAppSceneDelegate');
+    // That delegate makes the window and starts React Native, with the factory that it is given.
+    assert.match(read('AppDelegate.swift'), /class AppDelegate: .*ExpoReactNativeFactoryProvider/);
+    assert.doesNotMatch(read('AppDelegate.swift'), /UIWindow\(frame|startReactNative/);
+  });
+
   it('opens timecapsule:// links', () => {
     const schemes = info().CFBundleURLTypes.flatMap((type) => type.CFBundleURLSchemes);
     assert.ok(schemes.includes('timecapsule'));

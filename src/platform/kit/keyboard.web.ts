@@ -21,8 +21,3 @@ export function watchKeys(listener: (key: string) => boolean): () => void {
   document.addEventListener('keydown', onKeyDown, { capture: true });
   return () => document.removeEventListener('keydown', onKeyDown, { capture: true });
 }
-
-// A browser puts its keyboard away, and keeps the field in view, by itself.
-export function dismissKeyboard(): void {}
-
-export function locateFocusedField(): void {}
