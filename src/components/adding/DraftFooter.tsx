@@ -1,11 +1,12 @@
-import { type ReactNode, useEffect, useState } from 'react';
+import type { ReactNode } from 'react';
 import { type Control, useFormState } from 'react-hook-form';
-import { Keyboard, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Icon, IconButton, Notice, Text } from '@/components/kit';
 import { FORMAT_BAR_WIDTH, FormatBar } from '@/components/letter/FormatBar';
 import type { LetterTools } from '@/components/letter/useLetterTools';
 import { LIMITS } from '@/domain/limits';
+import { dismissKeyboard, useIsKeyboardOpen } from '@/platform/kit/softKeyboard';
 import type { Draft } from '@/services/adding/draft';
 import type { SavedDraft } from '@/services/adding/savedDraft';
 import { useFromDrafts } from '@/state/adding/useDrafts';
@@ -13,17 +14,6 @@ import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
 
 import { LetterCount, useLetterLength } from './LetterField';
-
-/** Always false in a browser, which makes room for its keyboard by itself. */
-function useIsKeyboardOpen(): boolean {
-  const [isOpen, setIsOpen] = useState(() => Keyboard.isVisible());
-  useEffect(() => {
-    const shown = Keyboard.addListener('keyboardDidShow', () => setIsOpen(true));
-    const hidden = Keyboard.addListener('keyboardDidHide', () => setIsOpen(false));
-    return () => [shown, hidden].forEach((listener) => listener.remove());
-  }, []);
-  return isOpen;
-}
 
 interface SaveProps {
   saved: SavedDraft;
@@ -117,7 +107,7 @@ export function DraftFooter({ control, letterTools, children, ...save }: Props):
               label={t('letter.hideKeyboard')}
               onPress={() => {
                 letterTools?.input?.blur();
-                Keyboard.dismiss();
+                dismissKeyboard();
               }}
             />
           )}

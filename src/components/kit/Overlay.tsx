@@ -2,7 +2,6 @@ import { type ReactNode, use, useEffect, useLayoutEffect, useState } from 'react
 import {
   Animated,
   Easing,
-  KeyboardAvoidingView,
   Modal,
   Platform,
   Pressable,
@@ -12,8 +11,8 @@ import {
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { dismissKeyboard } from '@/platform/kit/keyboard';
 import { useReducedMotion } from '@/platform/kit/reducedMotion';
+import { AboveKeyboard, dismissKeyboard } from '@/platform/kit/softKeyboard';
 import { colors, shadows, spacing } from '@/theme';
 
 import { ScreenOffset } from './screenOffset';
@@ -64,7 +63,7 @@ export function Overlay({
 }: OverlayProps): ReactNode {
   const insets = useSafeAreaInsets();
   const top = insets.top + use(ScreenOffset);
-  // KeyboardAvoidingView never learns of a keyboard that was up before it was mounted.
+  // The field that has the keyboard is now behind the veil.
   useLayoutEffect(() => {
     if (isOpen) dismissKeyboard();
   }, [isOpen]);
@@ -81,15 +80,14 @@ export function Overlay({
       onRequestClose={onClose}
       onDismiss={onGone}
     >
-      <KeyboardAvoidingView
-        behavior="padding"
-        keyboardVerticalOffset={-Math.max(insets.bottom - spacing.md, 0)}
+      <AboveKeyboard
+        overlap={Math.max(insets.bottom - spacing.md, 0)}
         onAccessibilityEscape={onClose}
         style={[styles.stage, { justifyContent: placement, paddingTop: top + spacing.xl }]}
       >
         <RisingPanel {...panel} />
         <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={styles.outside} />
-      </KeyboardAvoidingView>
+      </AboveKeyboard>
       <ToastHost />
     </Modal>
   );

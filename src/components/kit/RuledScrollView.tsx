@@ -1,19 +1,13 @@
-import {
-  type ReactNode,
-  type Ref,
-  type RefObject,
-  useImperativeHandle,
-  useRef,
-  useState,
-} from 'react';
-import { ScrollView, type ScrollViewProps, StyleSheet, type View } from 'react-native';
+import { type ReactNode, type Ref, useRef, useState } from 'react';
+import { type ScrollView, type ScrollViewProps, StyleSheet } from 'react-native';
 
-import { locateFocusedField } from '@/platform/kit/keyboard';
+import { FormScrollView } from '@/platform/kit/softKeyboard';
 import { colors, spacing } from '@/theme';
 
 interface RuledScrollViewProps extends Pick<ScrollViewProps, 'children' | 'contentContainerStyle'> {
   isRuledAbove: boolean;
-  isRuledBelow: boolean;
+  /** Zero without a footer. */
+  footerHeight: number;
   ref?: Ref<ScrollView>;
 }
 
@@ -23,48 +17,35 @@ const SLACK = 8;
 /** Draws a hairline along an edge while content runs on beyond it, under a header or a footer. */
 export function RuledScrollView({
   isRuledAbove,
-  isRuledBelow,
-  ref,
+  footerHeight,
   ...rest
 }: RuledScrollViewProps): ReactNode {
-  const scroller = useRef<ScrollView>(null);
-  const contentView = useRef<View>(null) as RefObject<View>;
-  useImperativeHandle(ref, () => scroller.current as ScrollView, []);
   const extent = useRef({ offset: 0, viewport: 0, content: 0 });
   const [hasMoreAbove, setHasMoreAbove] = useState(false);
   const [hasMoreBelow, setHasMoreBelow] = useState(false);
+  const [isOverflowing, setIsOverflowing] = useState(false);
 
   function measure(change: Partial<typeof extent.current>): void {
     const { offset, viewport, content } = Object.assign(extent.current, change);
     setHasMoreAbove(offset > SLACK);
     setHasMoreBelow(viewport > 0 && content - viewport - offset > SLACK);
-  }
-
-  /** The keyboard takes its room after the field has the focus, and React Native does not follow. */
-  function resize(viewport: number): void {
-    const hasShrunk = viewport < extent.current.viewport;
-    measure({ viewport });
-    if (!hasShrunk) return;
-    locateFocusedField(contentView.current, ({ top, bottom }) => {
-      const y = Math.min(top, bottom + spacing.xxl - viewport);
-      if (y > extent.current.offset) scroller.current?.scrollTo({ y });
-    });
+    setIsOverflowing(content - viewport > SLACK);
   }
 
   return (
-    <ScrollView
+    <FormScrollView
       {...rest}
-      ref={scroller}
-      innerViewRef={contentView}
+      bottomOffset={footerHeight + spacing.xxl}
+      isOverflowing={isOverflowing}
       keyboardShouldPersistTaps="handled"
       scrollEventThrottle={100}
       onScroll={({ nativeEvent }) => measure({ offset: nativeEvent.contentOffset.y })}
-      onLayout={({ nativeEvent }) => resize(nativeEvent.layout.height)}
+      onLayout={({ nativeEvent }) => measure({ viewport: nativeEvent.layout.height })}
       onContentSizeChange={(_, content) => measure({ content })}
       style={[
         styles.edges,
         isRuledAbove && hasMoreAbove && styles.above,
-        isRuledBelow && hasMoreBelow && styles.below,
+        footerHeight > 0 && hasMoreBelow && styles.below,
       ]}
     />
   );

@@ -1,13 +1,13 @@
-import { type ReactNode, type Ref, use } from 'react';
-import { KeyboardAvoidingView, type ScrollView, StyleSheet, View } from 'react-native';
+import { type ReactNode, type Ref, useState } from 'react';
+import { type ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { AboveKeyboard } from '@/platform/kit/softKeyboard';
 import { sizes, spacing } from '@/theme';
 
 import { Backdrop } from './Backdrop';
 import { Header, type HeaderProps } from './Header';
 import { RuledScrollView } from './RuledScrollView';
-import { ScreenOffset } from './screenOffset';
 
 /** What a list must leave free at its end to clear the Dock or a floating button. */
 export const FLOATING_CLEARANCE = sizes.dock + 2 * spacing.xxl;
@@ -42,16 +42,11 @@ export function Screen({
   const hasHeader = Boolean(header.title || header.back || header.tools);
   const column = !isWide && styles.column;
   const bodyEnd = footer ? 0 : homeBar;
-  // The keyboard covers the home bar, so it may also cover the room that was left for that.
-  const keyboardOffset = use(ScreenOffset) - (homeBar - spacing.sm);
+  const [footerHeight, setFooterHeight] = useState(0);
   return (
     <View role="main" style={[styles.fill, { paddingTop: insets.top }]}>
       <Backdrop />
-      <KeyboardAvoidingView
-        behavior="padding"
-        keyboardVerticalOffset={keyboardOffset}
-        style={styles.fill}
-      >
+      <AboveKeyboard overlap={homeBar - spacing.sm} style={styles.fill}>
         {hasHeader ? (
           <View style={[column, styles.gutters]}>
             <Header {...header} />
@@ -62,7 +57,7 @@ export function Screen({
             <RuledScrollView
               ref={scrollRef}
               isRuledAbove={hasHeader}
-              isRuledBelow={Boolean(footer)}
+              footerHeight={footer ? footerHeight : 0}
               contentContainerStyle={[
                 column,
                 styles.gutters,
@@ -87,11 +82,14 @@ export function Screen({
           {floating ? <View style={[styles.floating, { bottom: bodyEnd }]}>{floating}</View> : null}
         </View>
         {footer ? (
-          <View style={[column, styles.gutters, styles.footer, { paddingBottom: homeBar }]}>
+          <View
+            onLayout={({ nativeEvent }) => setFooterHeight(nativeEvent.layout.height)}
+            style={[column, styles.gutters, styles.footer, { paddingBottom: homeBar }]}
+          >
             {footer}
           </View>
         ) : null}
-      </KeyboardAvoidingView>
+      </AboveKeyboard>
     </View>
   );
 }

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -29,6 +29,7 @@ export function Sheet({
 }: SheetProps): ReactNode {
   const t = useT();
   const { bottom } = useSafeAreaInsets();
+  const [footerHeight, setFooterHeight] = useState(0);
   return (
     <Overlay
       {...overlay}
@@ -45,12 +46,19 @@ export function Sheet({
       </View>
       <RuledScrollView
         isRuledAbove
-        isRuledBelow={Boolean(footer)}
+        footerHeight={footer ? footerHeight : 0}
         contentContainerStyle={styles.body}
       >
         {children}
       </RuledScrollView>
-      {footer ? <View style={styles.footer}>{footer}</View> : null}
+      {footer ? (
+        <View
+          onLayout={({ nativeEvent }) => setFooterHeight(nativeEvent.layout.height)}
+          style={styles.footer}
+        >
+          {footer}
+        </View>
+      ) : null}
     </Overlay>
   );
 }

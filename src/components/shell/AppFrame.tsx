@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Backdrop, ConfirmHost, ToastHost } from '@/components/kit';
 import { FONT_FILES } from '@/platform/kit/fontFiles';
+import { KeyboardProvider } from '@/platform/kit/softKeyboard';
 import { colors } from '@/theme';
 
 /** What every screen stands on: fonts, dialogs and toasts. */
@@ -12,12 +13,14 @@ export function AppFrame({ children }: { children: ReactNode }): ReactNode {
   // A font that fails to load is no reason to keep anyone from their memories.
   const [areFontsLoaded, fontError] = useFonts(FONT_FILES);
   return (
-    <View style={styles.frame}>
-      <StatusBar style="dark" />
-      {areFontsLoaded || fontError ? children : <Backdrop />}
-      <ConfirmHost />
-      <ToastHost />
-    </View>
+    <KeyboardProvider>
+      <View style={styles.frame}>
+        <StatusBar style="dark" />
+        {areFontsLoaded || fontError ? children : <Backdrop />}
+        <ConfirmHost />
+        <ToastHost />
+      </View>
+    </KeyboardProvider>
   );
 }
 

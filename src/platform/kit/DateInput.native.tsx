@@ -6,7 +6,7 @@ import { Platform, Pressable, StyleSheet, Text } from 'react-native';
 import { colors, fieldBox, typography } from '@/theme';
 
 import type { DateInputProps } from './DateInput';
-import { dismissKeyboard } from './keyboard';
+import { dismissKeyboard } from './softKeyboard';
 
 /** Android has no picker for both, so it asks for the day and then for the time. */
 function askAndroid({ mode, value, onChange }: DateInputProps): void {

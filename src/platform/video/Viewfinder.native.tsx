@@ -77,7 +77,7 @@ export function Viewfinder({ ref, facing, onReady, onRefused }: ViewfinderProps)
       videoQuality="1080p"
       videoBitrate={BITS_PER_SECOND}
       // The app is locked upright, and a clip shot sideways must still come out level. This is
-      // for iOS; plugins/withLevelVideo.js does the same on Android.
+      // for iOS; expo-camera's patch does the same on Android.
       responsiveOrientationWhenOrientationLocked
       onCameraReady={onReady}
       onMountError={(cause) => onRefused(new RecorderFailure('unavailable', 'camera', { cause }))}
