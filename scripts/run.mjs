@@ -1,23 +1,28 @@
 // The entry of every npm script. It uses only Node itself, so it works before anything is installed.
 import { bundleCommand } from './lib/bundleCommand.mjs';
-import { buildWebIfStale, installIfStale } from './lib/freshness.mjs';
+import { installIfStale } from './lib/freshness.mjs';
 import { run } from './lib/shell.mjs';
+import { buildWebIfStale, compressBestIfStale } from './lib/web/build.mjs';
 
 const typescript = (entry) => (args) => run('node', ['--import', 'tsx', entry, ...args]);
 
-const withWebBuild = (task) => async (args) => {
-  await buildWebIfStale();
-  await task(args);
-};
+const inTurn =
+  (...steps) =>
+  async (args) => {
+    for (const step of steps) await step(args);
+  };
+const withWebBuild = (task) => inTurn(buildWebIfStale, task);
+const buildRelease = withWebBuild(compressBestIfStale);
 
 const TASKS = {
-  'build-web': buildWebIfStale,
-  'build-command': withWebBuild(bundleCommand),
-  start: withWebBuild((args) => typescript('server/src/cli.ts')(['serve', ...args])),
+  'build-web': buildRelease,
+  'build-command': inTurn(buildRelease, bundleCommand),
+  start: inTurn(buildRelease, (args) => typescript('server/src/cli.ts')(['serve', ...args])),
   demo: withWebBuild(typescript('tools/demo/main.ts')),
   'try-media': withWebBuild(typescript('tools/try-media/main.ts')),
-  bench: withWebBuild(typescript('bench/main.ts')),
+  bench: inTurn(buildRelease, typescript('bench/main.ts')),
   e2e: withWebBuild((args) => run('playwright', ['test', ...args])),
+  browsers: withWebBuild(typescript('tests/browsers/main.ts')),
   faults: (args) => run('vitest', ['run', '--project', 'faults', '--maxWorkers=2', ...args]),
   hermes: typescript('tests/hermes/main.ts'),
   native: typescript('tools/check-native/main.ts'),

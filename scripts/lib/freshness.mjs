@@ -1,19 +1,10 @@
 import { createHash } from 'node:crypto';
-import { existsSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
+import { existsSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { precompress } from './precompress.mjs';
-import { projectRoot, run, toStandardError } from './shell.mjs';
+import { filesUnder, projectRoot, run, toStandardError } from './shell.mjs';
 
-function filesUnder(path) {
-  if (!existsSync(path)) return [];
-  if (statSync(path).isFile()) return [path];
-  return readdirSync(path)
-    .sort()
-    .flatMap((name) => filesUnder(join(path, name)));
-}
-
-async function redoIfChanged(inputs, stampPath, work) {
+export async function redoIfChanged(inputs, stampPath, work) {
   const hash = createHash('sha256');
   for (const file of inputs.flatMap((input) => filesUnder(join(projectRoot, input)))) {
     hash.update(file.slice(projectRoot.length)).update(readFileSync(file));
@@ -38,13 +29,4 @@ export function installIfStale() {
       toStandardError,
     ),
   );
-}
-
-const WEB_INPUTS = ['src', 'assets', 'public', 'index.ts', 'app.config.ts', 'metro.config.js'];
-
-export function buildWebIfStale() {
-  return redoIfChanged([...WEB_INPUTS, 'package-lock.json'], 'dist/.web-built-from', async () => {
-    await run('expo', ['export', '--platform', 'web', '--output-dir', 'dist/web'], toStandardError);
-    await precompress(join(projectRoot, 'dist/web'));
-  });
 }

@@ -10,6 +10,7 @@ import type { Settings } from './settings';
 const SELF = "'self'";
 const NONE = "'none'";
 const HASHED_FILE = /[.-][0-9a-f]{32}(@\dx)?\.[\w.]+$/;
+const PAGE = /\.html(\.\w+)?$/;
 const PERMISSIONS = 'camera=(self), microphone=(self), geolocation=(), payment=(), usb=()';
 
 /** What browsers may do with this server's pages, and which other pages may call it. */
@@ -66,7 +67,9 @@ export async function serveWebApp(app: FastifyInstance, webRoot: string): Promis
     setHeaders(response, path) {
       const caching = HASHED_FILE.test(path) ? 'public, max-age=31536000, immutable' : 'no-cache';
       response.setHeader('cache-control', caching);
-      response.setHeader('vary', 'accept, accept-encoding');
+      // Only the page shares its addresses with the API. For any other file, `accept` would keep the
+      // service worker from using the copy that the page has just downloaded.
+      response.setHeader('vary', PAGE.test(path) ? 'accept, accept-encoding' : 'accept-encoding');
     },
   });
   app.addHook('onRequest', async (request, reply) => {

@@ -4,15 +4,8 @@ import * as pluralRules from 'make-plural/cardinals';
 import { isolated } from '@/domain/legibleText';
 import { type Locale, LOCALES } from '@/domain/model';
 
-import type { Catalogue, MessageKey } from './catalogue';
-import { de } from './de';
-import { en } from './en';
-import { es } from './es';
-import { fr } from './fr';
-import { nl } from './nl';
-import { tr } from './tr';
-
-export const CATALOGUES: Record<Locale, Catalogue> = { en, tr, de, nl, es, fr };
+import type { MessageKey } from './catalogue';
+import { CATALOGUES, fetchCatalogue } from './catalogues';
 
 export type Translate = (key: MessageKey, values?: Record<string, string | number>) => string;
 
@@ -37,6 +30,13 @@ i18n.interpolate = (_, message, values) =>
     const value: unknown = values[name];
     return name === 'count' ? formatCount(Number(value), values.locale) : isolated(String(value));
   });
+
+export const hasCatalogue = (locale: Locale): boolean => locale in i18n.translations;
+
+/** In a browser, a language can be used only after this. */
+export async function loadCatalogue(locale: Locale): Promise<void> {
+  if (!hasCatalogue(locale)) i18n.store({ [locale]: await fetchCatalogue(locale) });
+}
 
 export function translatorFor(locale: Locale): Translate {
   return (key, values) => i18n.t(key, { ...values, locale });

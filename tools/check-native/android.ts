@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { before, it } from 'node:test';
 
 import { LOCALES } from '@/domain/model';
-import { CATALOGUES } from '@/i18n/translator';
+import { CATALOGUES } from '@/i18n/catalogues';
 
 import { elements, linkedAndroidLibraries } from './expo';
 import { assertShows } from './pictures';

@@ -6,7 +6,7 @@ import { it } from 'node:test';
 import plist from '@expo/plist';
 
 import { LOCALES } from '@/domain/model';
-import { CATALOGUES } from '@/i18n/translator';
+import { CATALOGUES } from '@/i18n/catalogues';
 
 import { assertShows } from './pictures';
 

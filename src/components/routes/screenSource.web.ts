@@ -1,25 +1,32 @@
+import { EventEmitter } from 'eventemitter3';
 import { useEffect } from 'react';
 
 import { Failure } from '@/services/failures';
 import { useIsOnline } from '@/state/hooks';
-import { createSignal, useSignal } from '@/state/signal';
+import { useObserved } from '@/state/useObserved';
 
 import type * as Source from './screenSource';
 
-const outcome = createSignal<{ screens?: Source.Screens; error?: Failure }>({});
+class ScreenDownload extends EventEmitter<{ changed: [] }> {
+  outcome: { screens?: Source.Screens; error?: Failure } = {};
 
-function fetchScreens(): void {
-  if (outcome.get().screens) return;
-  import('./signedInScreens').then(
-    (screens) => outcome.set({ screens }),
-    (cause: unknown) => outcome.set({ error: new Failure('offline', { cause }) }),
-  );
+  start = async (): Promise<void> => {
+    if (this.outcome.screens) return;
+    this.outcome = await import('./signedInScreens').then(
+      (screens) => ({ screens }),
+      (cause: unknown) => ({ error: new Failure('offline', { cause }) }),
+    );
+    this.emit('changed');
+  };
 }
 
-fetchScreens();
+const download = new ScreenDownload();
 
-export const useScreens: typeof Source.useScreens = () => {
+export const useScreens: typeof Source.useScreens = (waitMs = 0) => {
   const isOnline = useIsOnline();
-  useEffect(() => fetchScreens(), [isOnline]);
-  return { ...useSignal(outcome), retry: fetchScreens };
+  useEffect(() => {
+    const timer = setTimeout(download.start, waitMs);
+    return () => clearTimeout(timer);
+  }, [isOnline, waitMs]);
+  return { ...useObserved(download, () => download.outcome), retry: download.start };
 };

@@ -1,9 +1,18 @@
-import { type DBSchema, type IDBPDatabase, openDB } from 'idb';
+import {
+  type DBSchema,
+  type IDBPDatabase,
+  type IDBPObjectStore,
+  openDB,
+  type StoreNames,
+} from 'idb';
 
 import type { Bytes } from '@/crypto/engine';
+import { Failure } from '@/services/failures';
+
+import { pageLeft } from './pageLife.web';
 
 export interface SealedSecret {
-  key: CryptoKey;
+  key: CryptoKey | Bytes;
   iv: Bytes;
   ciphertext: ArrayBuffer;
 }
@@ -13,18 +22,64 @@ interface Stores extends DBSchema {
   secrets: { key: string; value: SealedSecret };
 }
 
-let opening: Promise<IDBPDatabase<Stores>> | undefined;
+type Mode = 'readonly' | 'readwrite';
+type Store<Name extends StoreNames<Stores>, In extends Mode> = IDBPObjectStore<
+  Stores,
+  [Name],
+  Name,
+  In
+>;
 
-export function database(): Promise<IDBPDatabase<Stores>> {
-  return (opening ??= openDB<Stores>('time-capsule', 1, {
+/** How Safari says that it dropped the connection, as it does to a tab in the background. */
+const CONNECTION_LOST = ['UnknownError', 'InvalidStateError', 'AbortError'];
+
+let connection: Promise<IDBPDatabase<Stores>> | undefined;
+
+async function connect(): Promise<IDBPDatabase<Stores>> {
+  return openDB<Stores>('time-capsule', 1, {
     upgrade(created) {
       created.createObjectStore('files');
       created.createObjectStore('secrets');
-      // Asks the browser not to evict unsent memories when the disk runs low. Signing in gets here
-      // first, so this is the page and not a worker, which may not ask.
-      void navigator.storage.persist();
+      // Asks the browser not to evict unsent memories. Workers and some browsers cannot ask.
+      void navigator.storage?.persist?.();
     },
-    // Safari drops the connection of a tab that has been in the background.
-    terminated: () => (opening = undefined),
-  }));
+  });
+}
+
+/** One transaction, done again on a new connection if the old one was lost. */
+export async function inStore<Name extends StoreNames<Stores>, In extends Mode, Result>(
+  name: Name,
+  mode: In,
+  work: (store: Store<Name, In>) => Promise<Result>,
+  durability: IDBTransactionDurability = 'strict',
+): Promise<Result> {
+  async function run(database: IDBPDatabase<Stores>): Promise<Result> {
+    if (pageLeft.aborted) return new Promise(() => undefined);
+    const transaction = database.transaction(name, mode, { durability });
+    const abort = (): void => transaction.abort();
+    pageLeft.addEventListener('abort', abort);
+    try {
+      const begin = async (): Promise<Result> => work(transaction.objectStore(name));
+      return (await Promise.all([begin(), transaction.done]))[0];
+    } catch (error) {
+      throw transaction.error ?? error;
+    } finally {
+      pageLeft.removeEventListener('abort', abort);
+    }
+  }
+
+  for (let isLastTry = false; ; isLastTry = true) {
+    const used = (connection ??= connect());
+    let database: IDBPDatabase<Stores> | undefined;
+    try {
+      return await run((database = await used));
+    } catch (cause) {
+      const kind = (cause as Error).name;
+      if (kind === 'QuotaExceededError') throw new Failure('device_full', { cause });
+      if (database && !CONNECTION_LOST.includes(kind)) throw cause;
+      database?.close();
+      if (connection === used) connection = undefined;
+      if (isLastTry) throw new Failure('storage_lost', { cause });
+    }
+  }
 }

@@ -1,9 +1,8 @@
 import type { Bytes } from '@/crypto/engine';
 import { KIB } from '@/domain/limits';
 import type { FileStore } from '@/services/device/adapters';
-import { Failure } from '@/services/failures';
 
-import { database } from './database.web';
+import { inStore } from './database.web';
 
 const inside = (folder: string): IDBKeyRange => IDBKeyRange.bound(`${folder}/`, `${folder}/\uffff`);
 
@@ -11,20 +10,11 @@ const inside = (folder: string): IDBKeyRange => IDBKeyRange.bound(`${folder}/`, 
 const BLOB_FROM_BYTES = 128 * KIB;
 
 async function put(path: string, value: Bytes | Blob): Promise<void> {
-  const transaction = (await database()).transaction('files', 'readwrite', {
-    durability: 'strict',
-  });
-  try {
-    await Promise.all([transaction.store.put(value, path), transaction.done]);
-  } catch (error) {
-    const cause = transaction.error ?? error;
-    const isFull = cause instanceof DOMException && cause.name === 'QuotaExceededError';
-    throw isFull ? new Failure('device_full', { cause }) : cause;
-  }
+  await inStore('files', 'readwrite', (store) => store.put(value, path));
 }
 
 export async function storedBody(path: string): Promise<Bytes | Blob | null> {
-  return (await (await database()).get('files', path)) ?? null;
+  return (await inStore('files', 'readonly', (store) => store.get(path))) ?? null;
 }
 
 export const files: FileStore = {
@@ -41,12 +31,16 @@ export const files: FileStore = {
   },
 
   async list(folder) {
-    const paths = await (await database()).getAllKeys('files', inside(folder));
+    const paths = await inStore('files', 'readonly', (store) => store.getAllKeys(inside(folder)));
     return [...new Set(paths.map((path) => path.slice(folder.length + 1).replace(/\/.*/, '')))];
   },
 
   async remove(path) {
-    const { store, done } = (await database()).transaction('files', 'readwrite');
-    await Promise.all([store.delete(path), store.delete(inside(path)), done]);
+    await inStore(
+      'files',
+      'readwrite',
+      (store) => Promise.all([store.delete(path), store.delete(inside(path))]),
+      'default',
+    );
   },
 };

@@ -1,14 +1,13 @@
-import { EventEmitter } from 'eventemitter3';
-
-import type { Topic } from '@/services/notices/topics';
-
+import {
+  canHaveServiceWorker,
+  watchServiceWorker,
+  withServiceWorker,
+} from '../offline/serviceWorker.web';
 import type { NotificationPermission, SystemNotifications } from './notifications';
-
-const taps = new EventEmitter<{ tap: [Topic] }>();
 
 async function permission(): Promise<NotificationPermission> {
   // Safari on an iPhone has no notifications for ordinary pages.
-  if (!('Notification' in window)) return 'denied';
+  if (!('Notification' in window && canHaveServiceWorker)) return 'denied';
   return Notification.permission === 'default' ? 'undetermined' : Notification.permission;
 }
 
@@ -17,19 +16,14 @@ export const notifications: SystemNotifications = {
   permission,
   askPermission: () => Notification.requestPermission().then(permission),
 
-  async show({ id, title, body, topic }) {
-    const shown = new Notification(title, { body, tag: id, icon: '/icon.svg' });
-    shown.onclick = () => {
-      window.focus();
-      shown.close();
-      taps.emit('tap', topic);
-    };
-  },
+  // Not `new Notification`, which always throws in Chrome on Android.
+  show: async ({ id, title, body, topic }) =>
+    withServiceWorker((registration) =>
+      registration.showNotification(title, { body, tag: id, icon: '/icon-192.png', data: topic }),
+    ),
 
   schedule: async () => undefined,
 
-  watchTaps(listener) {
-    taps.on('tap', listener);
-    return () => taps.off('tap', listener);
-  },
+  watchTaps: (listener) =>
+    watchServiceWorker((message) => message.type === 'tapped' && listener(message.topic)),
 };

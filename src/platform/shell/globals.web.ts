@@ -1,5 +1,3 @@
-import '../kit/preloadFonts.web';
-
 import { z } from 'zod';
 
 // Zod would otherwise compile its parsers with eval, which the content security policy forbids.

@@ -56,10 +56,21 @@ export interface Connectivity {
 
 export type TabTopic = 'session' | 'queue' | 'drafts';
 
+export interface SharedWork<Message> {
+  /** Runs in one tab at a time, until its signal is aborted. What it sends reaches every tab. */
+  produce(signal: AbortSignal, send: (message: Message) => void): void;
+  receive(message: Message): void;
+}
+
 /** Keeps the tabs of one browser out of each other's way. A phone has only one "tab". */
 export interface Tabs {
   /** Runs the work unless the lock is held, in this tab or another; says whether it ran. */
   runIfFree(lock: string, work: () => Promise<void>): Promise<boolean>;
+  /**
+   * Takes part in work that all tabs need, until `signal`. This tab takes it over at once, since
+   * the one that has it may be frozen in the background, and gets it back when the others have gone.
+   */
+  share<Message>(name: string, signal: AbortSignal, work: SharedWork<Message>): void;
   /** Tells the other tabs that something stored on the device has changed. */
   announce(topic: TabTopic): void;
   listen(listener: (topic: TabTopic) => void): () => void;

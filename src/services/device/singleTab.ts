@@ -10,6 +10,7 @@ export function singleTab(): Tabs {
       await work().finally(() => held.delete(lock));
       return true;
     },
+    share: (_name, signal, { produce, receive }) => produce(signal, receive),
     announce: () => undefined,
     listen: () => () => undefined,
   };

@@ -1,0 +1,5 @@
+export const isInAppBrowser = false;
+
+export function openInRealBrowser(): void {}
+
+export const erasesIdleStorage = false;

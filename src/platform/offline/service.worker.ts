@@ -1,0 +1,46 @@
+/// <reference lib="webworker" />
+// The service worker. It stores only the app's own files: the API and media pass it by.
+import '../shell/globals.web';
+
+import { registerRoute } from 'workbox-routing';
+
+import { fetchTools, isAppFile, pauseTools, serveAppFile, servePage } from './appFiles.worker';
+import { leaveSendingToPage, sendInBackground } from './backgroundSend.worker';
+import type { FromServiceWorker, ToServiceWorker } from './messages';
+
+declare const self: ServiceWorkerGlobalScope;
+
+// Safe at once, since an open page has its shell in memory and its tools stay stored.
+self.addEventListener('install', () => void self.skipWaiting());
+self.addEventListener('activate', (event) => event.waitUntil(self.clients.claim()));
+
+registerRoute(
+  ({ request }) => request.mode === 'navigate',
+  ({ event }) => servePage(event as FetchEvent),
+);
+registerRoute(
+  ({ sameOrigin, url }) => sameOrigin && isAppFile(url.pathname),
+  ({ event }) => serveAppFile(event as FetchEvent),
+);
+
+self.addEventListener('message', (event) => {
+  const message: ToServiceWorker = event.data;
+  if (message === 'fetch_tools') event.waitUntil(fetchTools());
+  if (message === 'sending') {
+    pauseTools();
+    leaveSendingToPage();
+  }
+});
+
+self.addEventListener('sync', (event) => (event as ExtendableEvent).waitUntil(sendInBackground()));
+
+async function showApp({ data: topic }: Notification): Promise<void> {
+  const [page] = await self.clients.matchAll({ type: 'window', includeUncontrolled: true });
+  page?.postMessage({ type: 'tapped', topic } satisfies FromServiceWorker);
+  await (page ? page.focus() : self.clients.openWindow('/'));
+}
+
+self.addEventListener('notificationclick', (event) => {
+  event.notification.close();
+  event.waitUntil(showApp(event.notification));
+});

@@ -1,0 +1,2 @@
+/** Removes what public/index.html paints while the app downloads. */
+export function removeLoadingPage(): void;

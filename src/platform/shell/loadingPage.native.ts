@@ -1,0 +1,2 @@
+/** A phone's splash screen goes by itself. */
+export function removeLoadingPage(): void {}

@@ -1,0 +1,3 @@
+export function removeLoadingPage(): void {
+  document.getElementById('loading')?.remove();
+}

@@ -1,0 +1,109 @@
+// Chromium plays the faults that other browsers are reported to have.
+import { sampleLetter } from '../../tools/support/sampleMemories';
+import {
+  addButton,
+  arrived,
+  capsuleOfTwo,
+  draftPhotos,
+  letterBox,
+  openLetter,
+} from './support/adding';
+import { button } from './support/capsuleScreens';
+import { expect, test } from './support/fixtures';
+
+test('seven tabs share one event stream, and another takes it over when its tab closes', async ({
+  world,
+  visit,
+}) => {
+  const { owner, guest, capsuleId } = await capsuleOfTwo(world);
+  const first = await visit(owner, `/capsule/${capsuleId}`);
+  const tabs = [first];
+  while (tabs.length < 7) {
+    await expect(button(tabs.at(-1), 'Add memory')).toBeVisible();
+    tabs.push(await first.context().newPage());
+    await tabs.at(-1).goto(`/capsule/${capsuleId}`);
+  }
+  for (const count of [1, 2]) {
+    await guest.add(capsuleId, sampleLetter(`Letter ${count}`));
+    for (const tab of tabs) await expect(tab.getByTestId('memory-tile')).toHaveCount(count);
+    await tabs.pop().close();
+  }
+});
+
+test('a browser that stores no CryptoKey and has no navigator.storage still signs in, and stays so', async ({
+  world,
+  visit,
+}) => {
+  const { credentials } = await world.person('Ada');
+  const page = await visit(null, '/health');
+  await page.addInitScript(() => {
+    delete Navigator.prototype.storage;
+    const { put } = IDBObjectStore.prototype;
+    IDBObjectStore.prototype.put = function (value, key) {
+      if (value.key instanceof CryptoKey) throw new DOMException('Not cloned', 'DataCloneError');
+      return put.call(this, value, key);
+    };
+  });
+  await page.goto('/');
+  await page.getByLabel('Email').fill(credentials.email);
+  await page.getByLabel('Password', { exact: true }).fill(credentials.password);
+  await button(page, 'Sign in').click();
+  await page.getByLabel('Recovery phrase').fill(credentials.phrase);
+  await button(page, 'Restore').click();
+  await expect(button(page, 'Create your first capsule')).toBeVisible();
+  await page.reload();
+  await expect(button(page, 'Create your first capsule')).toBeVisible();
+});
+
+test('storage that would not open, or was lost in the background, is opened again', async ({
+  world,
+  visit,
+}) => {
+  const { owner, guest, capsuleId, addPath } = await capsuleOfTwo(world);
+  const page = await visit(guest, '/health');
+  await page.addInitScript(() => {
+    const connections = [];
+    const { open } = IDBFactory.prototype;
+    IDBFactory.prototype.open = () => {
+      throw new DOMException('Connection to Indexed Database server lost', 'UnknownError');
+    };
+    addEventListener('mend', () => {
+      IDBFactory.prototype.open = function (...input) {
+        connections.push(open.apply(this, input));
+        return connections.at(-1);
+      };
+    });
+    addEventListener('lose', () => connections.forEach(({ result }) => result.close()));
+  });
+  await page.goto(addPath);
+  await expect(page.getByText("This browser can't reach its storage.")).toBeVisible();
+  await page.evaluate(() => dispatchEvent(new Event('mend')));
+  await button(page, 'Try again').click();
+
+  await openLetter(page);
+  await page.evaluate(() => dispatchEvent(new Event('lose')));
+  await letterBox(page).pressSequentially('Still here');
+  await addButton(page).click();
+  await arrived(owner, capsuleId, 1);
+});
+
+test("the footer and the field stay above a keyboard that covers the page, as Safari's does", async ({
+  world,
+  visit,
+}) => {
+  const KEYBOARD_TOP = 500;
+  const { guest, addPath } = await capsuleOfTwo(world);
+  const page = await visit(guest, addPath);
+  await draftPhotos(page, ['a']);
+  const field = page.getByLabel('Place');
+  await field.focus();
+  await page.evaluate((value) => {
+    Object.defineProperty(visualViewport, 'height', { value });
+    visualViewport.dispatchEvent(new Event('resize'));
+  }, KEYBOARD_TOP);
+
+  for (const part of [button(page, 'Hide the keyboard'), field]) {
+    const bottom = () => part.evaluate((element) => element.getBoundingClientRect().bottom);
+    await expect.poll(bottom).toBeLessThanOrEqual(KEYBOARD_TOP);
+  }
+});
