@@ -54,7 +54,7 @@ export class Client {
     const media = (this.media = new MediaReader(adapters, vault, new Downloader(adapters, api)));
     const staging = (this.staging = new Staging(adapters, vault, media));
     this.clock = api.clock;
-    this.live = new LiveEvents(api, backoff);
+    this.live = new LiveEvents(api, adapters.tabs, backoff);
     this.revocations = new Revocations(adapters);
     this.account = new AccountService(api, session, adapters.cipher, this.revocations);
     this.pickedLocale = new PickedLocale(adapters.secrets);

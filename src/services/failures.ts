@@ -5,6 +5,8 @@ import { Refusal, type RefusalCode } from '@/domain/refusals';
 export type DeviceFailureCode =
   | 'offline'
   | 'device_full'
+  | 'storage_lost'
+  | 'in_app_browser'
   | 'unreadable'
   | 'download_failed'
   | 'bad_phrase'

@@ -4,9 +4,11 @@ import { getLocales } from 'expo-localization';
 import { useSyncExternalStore } from 'react';
 
 import { type Locale, LOCALES } from '@/domain/model';
+import { SECOND } from '@/domain/time';
 import { type Format, formatFor } from '@/i18n/format';
-import { type Translate, translatorFor } from '@/i18n/translator';
+import { hasCatalogue, loadCatalogue, type Translate, translatorFor } from '@/i18n/translator';
 import { declareLanguage } from '@/platform/shell/pageLanguage';
+import { Failure } from '@/services/failures';
 
 import { addSlice, store } from './store';
 
@@ -40,12 +42,35 @@ export function currentLanguage(): Language {
   return languageOf(selectLocale(store.getState()));
 }
 
-export function setLocale(locale: Locale): void {
-  declareLanguage(locale);
-  store.dispatch(localeSlice.actions.chosen(locale));
+/** For any language, such as that of a printed card. A browser may have to download it. */
+export async function loadTranslator(locale: Locale): Promise<Translate> {
+  await loadCatalogue(locale).catch((cause: unknown) => {
+    throw new Failure('offline', { cause });
+  });
+  return languageOf(locale).t;
 }
 
-declareLanguage(currentLanguage().locale);
+const DOWNLOAD_RETRY_MS = 3 * SECOND;
+let wanted: Locale;
+
+/** At once on a phone. A browser keeps the language that it shows until the new one has arrived. */
+export function setLocale(locale: Locale): void {
+  wanted = locale;
+  if (hasCatalogue(locale)) {
+    declareLanguage(locale);
+    store.dispatch(localeSlice.actions.chosen(locale));
+    return;
+  }
+  const again = (): void => void (wanted === locale && setLocale(locale));
+  loadCatalogue(locale).then(again, () => setTimeout(again, DOWNLOAD_RETRY_MS));
+}
+
+setLocale(currentLanguage().locale);
+
+/** False in a browser until its first language has arrived. */
+export function useHasLanguage(): boolean {
+  return useSyncExternalStore(store.subscribe, () => hasCatalogue(currentLanguage().locale));
+}
 
 /** Not a selector hook, since the crash screen stands outside the store's provider. */
 function useLanguage(): Language {

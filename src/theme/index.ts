@@ -86,11 +86,19 @@ export const shadows = {
   overlay: '0 18px 50px -10px rgba(38,32,50,0.40)',
 } as const;
 
-export const fonts = {
+export const fontNames = {
   regular: 'GolosText_400Regular',
   medium: 'GolosText_500Medium',
   semibold: 'GolosText_600SemiBold',
 } as const;
+
+const FALLBACK = process.env.EXPO_OS === 'web' ? ', system-ui, sans-serif' : '';
+
+export const fonts = {
+  regular: fontNames.regular + FALLBACK,
+  medium: fontNames.medium + FALLBACK,
+  semibold: fontNames.semibold + FALLBACK,
+};
 
 export const typography = {
   figure: { fontFamily: fonts.semibold, fontSize: 33, lineHeight: 39, letterSpacing: -0.9 },

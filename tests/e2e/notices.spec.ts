@@ -7,17 +7,9 @@ import { expect, test } from './support/fixtures';
 const follow = (page, text) =>
   toast(page, text).getByRole('button', { name: 'Take a look' }).click();
 
-/** Headless Chromium has no notification centre and never hides a tab, so both are played here. */
+/** Headless Chromium never hides a tab. */
 function setHidden(page, isHidden) {
   return page.evaluate((hidden) => {
-    const shown = ((window as any).shown ??= []);
-    (window as any).Notification = class {
-      static permission = 'granted';
-      constructor(title, { body }) {
-        shown.push(Object.assign(this, { title, body }));
-      }
-      close() {}
-    };
     const value = hidden ? 'hidden' : 'visible';
     Object.defineProperty(document, 'visibilityState', { value, configurable: true });
     document.dispatchEvent(new Event('visibilitychange'));
@@ -33,7 +25,7 @@ test('each notice arrives as a toast that leads to its place', async ({ world, v
   const capsuleId = await ada.createCapsule({ title: 'Lisbon' });
   await ada.bringIn(capsuleId, bo, 'owner');
   await bo.add(capsuleId, sampleLetter('Hello'));
-  const page = await visit(ada, '/settings', { timezoneId: 'UTC' });
+  const page = await visit(ada, '/settings', { timezoneId: 'UTC', serviceWorkers: 'allow' });
   await expect(page.getByRole('heading', { name: 'Settings' })).toBeVisible();
 
   await test.step('a join request', async () => {
@@ -58,11 +50,22 @@ test('each notice arrives as a toast that leads to its place', async ({ world, v
   });
 
   await test.step('the opening, in a hidden tab: the system is not told the title', async () => {
+    await page.context().grantPermissions(['notifications']);
+    await page.evaluate(() => navigator.serviceWorker.ready);
+    const [worker] = page.context().serviceWorkers();
     await setHidden(page, true);
     await world.reachOpening(bo, capsuleId);
-    const shownBodies = () => page.evaluate(() => (window as any).shown.map(({ body }) => body));
+    const shownBodies = () =>
+      worker.evaluate(async () =>
+        (await self.registration.getNotifications()).map(({ body }) => body),
+      );
     await expect.poll(shownBodies).toEqual(['One of your capsules has opened']);
-    await page.evaluate(() => (window as any).shown[0].onclick());
+    await worker.evaluate(async () => {
+      const [notification] = await self.registration.getNotifications();
+      // A made-up event may not keep the worker alive, nor bring a window to the front.
+      const tap = new NotificationEvent('notificationclick', { notification });
+      self.dispatchEvent(Object.assign(tap, { waitUntil: (work) => work.catch(() => {}) }));
+    });
     await setHidden(page, false);
     await expect(toast(page, '“Lisbon” has opened')).toBeVisible();
     await page.waitForURL(`/capsule/${capsuleId}`);

@@ -4,7 +4,8 @@ import { join } from 'node:path';
 import { describe, expect, test } from 'vitest';
 
 import { LOCALES } from '@/domain/model';
-import { CATALOGUES, translatorFor } from '@/i18n/translator';
+import { CATALOGUES } from '@/i18n/catalogues';
+import { translatorFor } from '@/i18n/translator';
 
 function sentences(node, path = []) {
   if (typeof node === 'string') return [[path.join('.'), node]];

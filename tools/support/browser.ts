@@ -29,6 +29,8 @@ export const launchChromium = () => chromium.launch(launchOptions());
 export const PHONE: BrowserContextOptions = {
   viewport: { width: 390, height: 844 },
   hasTouch: true,
+  // It would answer requests before `page.route` saw them, and fetch every tool in each test.
+  serviceWorkers: 'block',
   locale: 'en-US',
   permissions: ['camera', 'microphone', 'clipboard-read', 'clipboard-write'],
 };

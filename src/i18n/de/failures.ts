@@ -3,6 +3,10 @@ import type { Catalogue } from '../catalogue';
 export const failures: Catalogue['failures'] = {
   offline: 'Du bist offline',
   device_full: 'Auf diesem Gerät ist kein Platz mehr. Schaffe Platz und versuche es erneut.',
+  storage_lost:
+    'Dieser Browser erreicht seinen Speicher nicht. Lade die Seite neu oder schließe den Browser und öffne ihn wieder.',
+  in_app_browser:
+    'Aus dieser App heraus lassen sich keine Dateien speichern. Öffne die Seite in deinem Browser.',
   unreadable: 'Das ließ sich nicht entschlüsseln. Vielleicht ist es beschädigt.',
   app_too_old:
     'Dieser Server braucht eine neuere Version der App. Aktualisiere die App oder lade die Seite neu. Nichts geht verloren.',

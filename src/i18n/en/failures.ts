@@ -9,6 +9,9 @@ export const failures = {
   ...serverSentences,
   offline: "You're offline",
   device_full: 'This device is out of space. Free some, then try again.',
+  storage_lost:
+    "This browser can't reach its storage. Reload the page, or close the browser and open it again.",
+  in_app_browser: "Files can't be saved from inside this app. Open the page in your browser.",
   unreadable: "This couldn't be decrypted. It may be damaged.",
   app_too_old:
     'This server needs a newer version of the app. Update the app, or reload the page. Nothing is lost.',

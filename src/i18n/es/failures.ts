@@ -3,6 +3,10 @@ import type { Catalogue } from '../catalogue';
 export const failures: Catalogue['failures'] = {
   offline: 'No tienes conexión',
   device_full: 'No queda espacio en este dispositivo. Libera un poco y vuelve a intentarlo.',
+  storage_lost:
+    'Este navegador no puede acceder a su almacenamiento. Recarga la página, o cierra el navegador y ábrelo de nuevo.',
+  in_app_browser:
+    'No se pueden guardar archivos desde esta aplicación. Abre la página en tu navegador.',
   unreadable: 'No se ha podido descifrar. Puede que esté dañado.',
   app_too_old:
     'Este servidor necesita una versión más reciente de la app. Actualízala o recarga la página. No se pierde nada.',

@@ -3,6 +3,10 @@ import type { Catalogue } from '../catalogue';
 export const failures: Catalogue['failures'] = {
   offline: 'Tu es hors ligne',
   device_full: 'Cet appareil est plein. Libère de l’espace, puis réessaie.',
+  storage_lost:
+    'Ce navigateur n’accède pas à son stockage. Rechargez la page, ou fermez le navigateur puis rouvrez-le.',
+  in_app_browser:
+    'Impossible d’enregistrer des fichiers depuis cette application. Ouvrez la page dans votre navigateur.',
   unreadable: 'Impossible de déchiffrer cet élément. Il est peut-être endommagé.',
   app_too_old:
     'Ce serveur demande une version plus récente de l’app. Mets-la à jour ou recharge la page. Rien n’est perdu.',

@@ -3,6 +3,9 @@ import type { Catalogue } from '../catalogue';
 export const failures: Catalogue['failures'] = {
   offline: 'Je bent offline',
   device_full: 'Dit apparaat is vol. Maak ruimte vrij en probeer het opnieuw.',
+  storage_lost:
+    'Deze browser kan niet bij zijn opslag. Laad de pagina opnieuw, of sluit de browser en open hem weer.',
+  in_app_browser: 'Vanuit deze app kun je geen bestanden opslaan. Open de pagina in je browser.',
   unreadable: 'Dit kon niet worden ontsleuteld. Misschien is het beschadigd.',
   app_too_old:
     'Deze server heeft een nieuwere versie van de app nodig. Werk de app bij of laad de pagina opnieuw. Er gaat niets verloren.',

@@ -3,6 +3,9 @@ import type { Catalogue } from '../catalogue';
 export const failures: Catalogue['failures'] = {
   offline: 'Çevrimdışısın',
   device_full: 'Bu cihazda yer kalmadı. Yer açıp tekrar dene.',
+  storage_lost:
+    'Bu tarayıcı depolama alanına erişemiyor. Sayfayı yeniden yükle ya da tarayıcıyı kapatıp yeniden aç.',
+  in_app_browser: 'Bu uygulamanın içinden dosya kaydedilemiyor. Sayfayı tarayıcında aç.',
   unreadable: 'Şifresi çözülemedi. Hasar görmüş olabilir.',
   app_too_old:
     'Bu sunucu uygulamanın daha yeni bir sürümünü gerektiriyor. Uygulamayı güncelle ya da sayfayı yenile. Hiçbir şey kaybolmaz.',

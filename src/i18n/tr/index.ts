@@ -1,5 +1,6 @@
 import { account } from './account';
 import { adding } from './adding';
+import { browser } from './browser';
 import { capsule } from './capsule';
 import { common } from './common';
 import { failures } from './failures';
@@ -17,6 +18,7 @@ import { voice } from './voice';
 
 export const tr = {
   account,
+  browser,
   capsule,
   adding,
   common,

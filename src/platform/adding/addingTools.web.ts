@@ -1,3 +1,4 @@
+import { keepApp } from '../offline/offlineCopy.web';
 import { expectPhotos } from '../photo/photoPreparer.web';
 
 /** Metro's `import()` that downloads without running the code, which would hold up the screen. */
@@ -5,6 +6,10 @@ declare function __prefetchImport(path: string): void;
 
 export function fetchAddingTools(): void {
   expectPhotos(1);
-  __prefetchImport('../letter/browserChunk');
-  __prefetchImport('../../services/video/clipTools');
+  // A service worker fetches them all, and gives way to what is being sent.
+  void keepApp().then((isKept) => {
+    if (isKept) return;
+    __prefetchImport('../letter/browserChunk');
+    __prefetchImport('../../services/video/clipTools');
+  });
 }

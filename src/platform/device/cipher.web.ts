@@ -28,7 +28,8 @@ function run<Result>(
   return cipherWorkers.run(there).catch((error: Error) => {
     if (error.message === WORKER_NOT_LOADED) return here();
     // Only an error's message survives the way back from a worker.
-    throw error.message === 'device_full' ? new Failure('device_full') : error;
+    const { message } = error;
+    throw message === 'device_full' || message === 'storage_lost' ? new Failure(message) : error;
   });
 }
 

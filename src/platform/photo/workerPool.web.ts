@@ -3,6 +3,8 @@ import pLimit from 'p-limit';
 
 import { MINUTE } from '@/domain/time';
 
+import { pageLeft } from '../device/pageLife.web';
+
 /** A worker keeps its decoders' memory, so one that nobody needs is ended. */
 const IDLE_MS = MINUTE;
 
@@ -38,6 +40,7 @@ export function createWorkerPool<Api extends Wakeable>(
     const [member] = idle;
     if (!member) {
       const worker = start();
+      pageLeft.addEventListener('abort', () => worker.terminate());
       return { worker, api: wrap<Api>(worker) };
     }
     idle.delete(member);
