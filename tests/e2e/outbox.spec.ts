@@ -32,7 +32,7 @@ test('a memory added offline waits, can be cancelled, and goes by itself on reco
   await draftPhotos(page, ['a', 'b']);
   await page.context().setOffline(true);
   await addButton(page).click();
-  await page.getByRole('link', { name: /2 memories waiting to be sent/ }).click();
+  await page.getByRole('link', { name: /Saved here, not sent yet.*2 memories/ }).click();
   await expect(rows(page)).toHaveText([/Waiting for a connection.*0 KB of \d+ KB/, /Waiting/]);
   await expectAccessible(page);
 
@@ -165,7 +165,9 @@ test('photos and letters can be added when the connection went before Add Memory
   await openLetter(page);
   await page.keyboard.type('From the cellar');
   await addButton(page).click();
-  await expect(page.getByRole('link', { name: /2 memories waiting to be sent/ })).toBeVisible();
+  await expect(
+    page.getByRole('link', { name: /Saved here, not sent yet.*2 memories/ }),
+  ).toBeVisible();
 
   await page.context().setOffline(false);
   await arrived(owner, capsuleId, 2);

@@ -1,81 +1,128 @@
-import { router } from 'expo-router';
-import type { ReactNode } from 'react';
+import { router, useIsFocused } from 'expo-router';
+import { type ReactNode, useEffect, useEffectEvent } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Icon, type IconName, Tappable, Text } from '@/components/kit';
-import { useDamagedQueueIds, useIsOnline, useQueuedMemories } from '@/state/hooks';
-import { useT } from '@/state/locale';
+import { Icon, type IconName, ProgressBar, Tappable, Text } from '@/components/kit';
+import type { Translate } from '@/i18n/translator';
+import type { SendingSummary } from '@/services/queue/summary';
+import { useFormat, useT } from '@/state/locale';
+import { queueActions, useOriginalsSummary, useSendingSummary } from '@/state/queue/queueHooks';
 import { colors, radii, shadows, sizes, spacing } from '@/theme';
 
-import { isUndelivered } from './queueWords';
-import { SendProgress } from './SendProgress';
+import { originalsLine, PLACE } from './queueWords';
 import { useUnsentEdits } from './useUnsentEdits';
 
-interface BannerProps {
+interface Headline {
   icon: IconName;
+  tone?: 'danger' | 'success';
   title: string;
-  isAlarming?: boolean;
-  children?: ReactNode;
+  detail?: string;
 }
 
-function Banner({ icon, title, isAlarming, children }: BannerProps): ReactNode {
-  const tone = isAlarming ? 'danger' : 'primary';
-  return (
-    <Tappable
-      role="link"
-      onPress={() => router.push('/outbox')}
-      style={[styles.banner, isAlarming && styles.alarming]}
-      testID="outbox-banner"
-    >
-      <Icon name={icon} tone={tone} size={22} />
-      <View style={styles.lines}>
-        <Text variant="label" tone={tone}>
-          {title}
-        </Text>
-        {children}
-      </View>
-      <Icon name="chevron-forward" size={17} tone={tone} />
-    </Tappable>
-  );
+function headlineOf(t: Translate, summary: SendingSummary): Headline | null {
+  if (summary.is === 'nothing') return null;
+  const { count } = summary;
+  switch (summary.is) {
+    case 'undelivered':
+      return {
+        icon: 'alert-circle-outline',
+        tone: 'danger',
+        title: t('queue.banner.undelivered', { count }),
+        detail: t('queue.banner.decide'),
+      };
+    case 'sending':
+      return {
+        icon: 'cloud-upload-outline',
+        title: t('queue.banner.sending', { position: summary.position, total: count }),
+        detail: t(`queue.keepOpen.${PLACE}`),
+      };
+    case 'unsent':
+      return {
+        icon: summary.reason ? 'time-outline' : 'cloud-offline-outline',
+        title: t('queue.banner.unsent'),
+        detail: summary.reason
+          ? t(`failures.${summary.reason}`)
+          : `${t('queue.banner.waiting', { count })} ${t(`queue.keepOpen.${PLACE}`)}`,
+      };
+    case 'arrived':
+      return {
+        icon: 'checkmark-circle',
+        tone: 'success',
+        title: count === 2 ? t('queue.banner.bothArrived') : t('queue.banner.arrived', { count }),
+        detail: t('queue.banner.thanks'),
+      };
+  }
 }
 
-/** Leads to the outbox while anything is in it: for one capsule, or for all. */
+/** Good news stays for as long as its screen does, and the next batch counts from one again. */
+function useForgetsArrivals(capsuleId: string | undefined, summary: SendingSummary): void {
+  const isFocused = useIsFocused();
+  const forget = useEffectEvent(() => {
+    if (summary.is === 'arrived') queueActions.forgetArrivals(capsuleId);
+  });
+  useEffect(() => (isFocused ? () => forget() : undefined), [isFocused]);
+}
+
+/** How sending stands, for one capsule or for all. It leads to the outbox while anything is in it. */
 export function OutboxBanner({ capsuleId }: { capsuleId?: string }): ReactNode {
   const t = useT();
-  const isOnline = useIsOnline();
-  const entries = useQueuedMemories(capsuleId);
-  const count = entries.length;
-  const stuck = entries.filter(isUndelivered).length + useDamagedQueueIds().length;
-  const unsentEdits = useUnsentEdits(capsuleId);
+  const format = useFormat();
+  const summary = useSendingSummary(capsuleId);
+  const originals = useOriginalsSummary(capsuleId);
+  const hasEdits = useUnsentEdits(capsuleId).length > 0;
+  useForgetsArrivals(capsuleId, summary);
 
-  if (stuck > 0) {
-    return (
-      <Banner
-        isAlarming
-        icon="alert-circle-outline"
-        title={t('queue.banner.undelivered', { count: stuck })}
-      >
-        <Text variant="caption" tone="danger">
-          {t('queue.banner.decide')}
-        </Text>
-      </Banner>
-    );
-  }
-  if (count === 0) {
-    return (
-      unsentEdits.length > 0 && <Banner icon="create-outline" title={t('queue.unsentEdits')} />
-    );
-  }
-  return isOnline ? (
-    <Banner icon="cloud-upload-outline" title={t('queue.banner.sending', { count })}>
-      <SendProgress entries={entries} />
-    </Banner>
-  ) : (
-    <Banner icon="cloud-offline-outline" title={t('queue.banner.waiting', { count })}>
-      <Text variant="caption" tone="secondary">
-        {t('queue.status.offline')}
-      </Text>
-    </Banner>
+  const headline: Headline | null =
+    headlineOf(t, summary) ??
+    (hasEdits ? { icon: 'create-outline', title: t('queue.unsentEdits') } : null);
+  if (!headline && !originals) return null;
+  const tone = headline?.tone ?? 'primary';
+  const quietTone = headline?.tone ?? 'secondary';
+  const isDone = summary.is === 'arrived' && !originals && !hasEdits;
+  const style = [styles.banner, headline?.tone && styles[headline.tone]];
+  const content = (
+    <>
+      <Icon
+        name={headline?.icon ?? 'cloud-upload-outline'}
+        tone={headline ? tone : quietTone}
+        size={22}
+      />
+      <View style={styles.lines}>
+        {headline && (
+          <Text variant="label" tone={tone}>
+            {headline.title}
+          </Text>
+        )}
+        {headline?.detail && (
+          <Text variant="caption" tone={quietTone}>
+            {headline.detail}
+          </Text>
+        )}
+        {summary.is === 'sending' && (
+          <View style={styles.progress}>
+            <ProgressBar value={summary.fraction} label={t('queue.status.sending')} />
+          </View>
+        )}
+        {originals && summary.is !== 'sending' && summary.is !== 'unsent' && (
+          <Text variant="caption" tone="secondary" aria-live="off">
+            {originalsLine(t, format, originals)}
+          </Text>
+        )}
+      </View>
+    </>
+  );
+
+  return (
+    <View aria-live="polite" testID="outbox-banner">
+      {isDone ? (
+        <View style={style}>{content}</View>
+      ) : (
+        <Tappable role="link" onPress={() => router.push('/outbox')} style={style}>
+          {content}
+          <Icon name="chevron-forward" size={17} tone={tone} />
+        </Tappable>
+      )}
+    </View>
   );
 }
 
@@ -91,6 +138,8 @@ const styles = StyleSheet.create({
     backgroundColor: colors.controlDense,
     boxShadow: shadows.control,
   },
-  alarming: { backgroundColor: colors.dangerWash },
+  danger: { backgroundColor: colors.dangerWash },
+  success: { backgroundColor: colors.successWash },
   lines: { flex: 1, gap: 2 },
+  progress: { paddingTop: spacing.xs },
 });

@@ -7,11 +7,12 @@ import { Icon, Tappable, Text } from '@/components/kit';
 import { Paper } from '@/components/letter/Paper';
 import { stationeryOf } from '@/components/letter/stationery';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
+import { isUndelivered } from '@/services/queue/summary';
 import { useIsOnline } from '@/state/hooks';
 import { useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 
-import { isUndelivered, queuedName, queueStatus } from './queueWords';
+import { queuedName, queueStatus } from './queueWords';
 import { SendProgress } from './SendProgress';
 
 interface Props {

@@ -13,22 +13,24 @@ import {
   SectionTitle,
   Sheet,
 } from '@/components/kit';
+import { isUndelivered } from '@/services/queue/summary';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
-import { useDamagedQueueIds, useQueuedMemories } from '@/state/hooks';
 import { useT } from '@/state/locale';
+import { useFromQueue, useQueuedMemories } from '@/state/queue/queueHooks';
 import { spacing } from '@/theme';
 
 import { discardQueued } from './discardQueued';
+import { OriginalsSection } from './OriginalsSection';
 import { OutboxRow } from './OutboxRow';
 import { QueuedMemorySheet } from './QueuedMemorySheet';
-import { isUndelivered } from './queueWords';
 import { RedirectChoices } from './RedirectChoices';
 import { useUnsentEdits } from './useUnsentEdits';
 
 export function OutboxScreen(): ReactNode {
   const t = useT();
   const entries = useQueuedMemories();
-  const damagedIds = useDamagedQueueIds();
+  const damagedIds = useFromQueue((queue) => queue.damagedIds);
+  const originals = useFromQueue((queue) => queue.originals.length);
   const unsentEdits = useUnsentEdits();
   const { data: capsules } = useCapsulesQuery();
   const [openId, setOpenId] = useState<string>();
@@ -37,7 +39,7 @@ export function OutboxScreen(): ReactNode {
   const titleOf = (capsuleId: string): string | null | undefined =>
     capsules?.find(({ id }) => id === capsuleId)?.title;
 
-  if (entries.length + damagedIds.length + unsentEdits.length === 0) {
+  if (entries.length + originals + damagedIds.length + unsentEdits.length === 0) {
     return (
       <Screen back title={t('queue.title')}>
         <EmptyState
@@ -113,6 +115,11 @@ export function OutboxScreen(): ReactNode {
         windowSize={5}
         contentContainerStyle={styles.list}
         ListHeaderComponent={header}
+        ListFooterComponent={
+          <View style={styles.header}>
+            <OriginalsSection />
+          </View>
+        }
         renderSectionHeader={({ section }) => (
           <View style={styles.sectionTitle}>
             <SectionTitle>{section.title}</SectionTitle>

@@ -1,24 +1,16 @@
 import { type ReactNode, useEffect, useState } from 'react';
 
 import { MemoryPreview } from '@/components/adding/MemoryPreview';
-import {
-  Notice,
-  PermissionNotice,
-  Row,
-  RowGroup,
-  Sheet,
-  showFailure,
-  showToast,
-  Text,
-} from '@/components/kit';
+import { Notice, Row, RowGroup, Sheet, showFailure, Text } from '@/components/kit';
+import { useExport } from '@/components/media/useExport';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
-import { getClient } from '@/state/client';
-import { useIsOnline, useQueuedMemories } from '@/state/hooks';
+import { isUndelivered } from '@/services/queue/summary';
+import { useIsOnline } from '@/state/hooks';
 import { useT } from '@/state/locale';
-import { exportMemory } from '@/state/media/exportMemory';
+import { queueActions, useQueuedMemories } from '@/state/queue/queueHooks';
 
 import { discardQueued } from './discardQueued';
-import { isUndelivered, queueStatus } from './queueWords';
+import { PLACE, queueStatus } from './queueWords';
 import { RedirectChoices } from './RedirectChoices';
 import { SendProgress } from './SendProgress';
 
@@ -27,20 +19,15 @@ const LIFTABLE: QueuedMemory['reason'][] = [
   'capsule_full',
   'viewers_cannot_add',
   'owners_only',
+  'request_declined',
   'not_found',
 ];
 
 function Actions({ entry, onRedirect }: { entry: QueuedMemory; onRedirect(): void }): ReactNode {
   const t = useT();
-  const [isDenied, setIsDenied] = useState(false);
+  const exporting = useExport();
   const isStuck = isUndelivered(entry);
   const canRetry = isStuck ? LIFTABLE.includes(entry.reason) : true;
-
-  async function save(): Promise<void> {
-    const outcome = await exportMemory(entry.id, entry.details, 'save');
-    setIsDenied(outcome === 'denied');
-    if (outcome === 'done') showToast(t('queue.saved'));
-  }
 
   return (
     <>
@@ -53,14 +40,14 @@ function Actions({ entry, onRedirect }: { entry: QueuedMemory; onRedirect(): voi
             icon="refresh"
             title={t('queue.retry')}
             trailing={null}
-            onPress={() => void getClient().queue.retry(entry.id).catch(showFailure)}
+            onPress={() => void queueActions.retry(entry.id).catch(showFailure)}
           />
         )}
         <Row
           icon="download-outline"
           title={t('queue.save')}
           trailing={null}
-          onPress={() => void save().catch(showFailure)}
+          onPress={() => exporting.start(entry.id, entry.details, 'save')}
         />
         <Row
           isDanger
@@ -70,7 +57,7 @@ function Actions({ entry, onRedirect }: { entry: QueuedMemory; onRedirect(): voi
           onPress={() => void discardQueued(t, entry.id, !isStuck)}
         />
       </RowGroup>
-      {isDenied && <PermissionNotice permission="photos" />}
+      {exporting.sheet}
     </>
   );
 }
@@ -111,7 +98,7 @@ export function QueuedMemorySheet({ memoryId, onClose }: Props): ReactNode {
         message={
           isUndelivered(entry) && reason
             ? reason
-            : [reason, t('queue.safe')].filter(Boolean).join(' ')
+            : [reason, t(`queue.kept.${PLACE}`)].filter(Boolean).join(' ')
         }
       />
       {!isUndelivered(entry) && <SendProgress entries={[entry]} />}

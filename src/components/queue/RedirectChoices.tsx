@@ -6,8 +6,8 @@ import { whyNotAdd } from '@/domain/rules/memory';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
-import { getClient } from '@/state/client';
 import { useT } from '@/state/locale';
+import { queueActions } from '@/state/queue/queueHooks';
 
 interface Props {
   entries: QueuedMemory[];
@@ -24,8 +24,9 @@ export function RedirectChoices({ entries, onSent }: Props): ReactNode {
   async function sendTo(capsule: DecryptedCapsule): Promise<void> {
     setAttempt({ capsuleId: capsule.id });
     try {
+      const memberIds = capsule.faces.map(({ id }) => id);
       for (const { id, isSurprise } of entries) {
-        await getClient().queue.redirect(id, { capsuleId: capsule.id, isSurprise });
+        await queueActions.redirect(id, { capsuleId: capsule.id, isSurprise, memberIds });
       }
     } catch (error) {
       return setAttempt({ error });

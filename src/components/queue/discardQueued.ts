@@ -1,6 +1,6 @@
 import { confirm, showFailure } from '@/components/kit';
 import type { Translate } from '@/i18n/translator';
-import { getClient } from '@/state/client';
+import { queueActions } from '@/state/queue/queueHooks';
 
 /** Asks first, since the queue may hold the only copy. */
 export async function discardQueued(
@@ -15,5 +15,5 @@ export async function discardQueued(
     cancelLabel: t('queue.keep'),
     isDanger: true,
   });
-  if (isConfirmed) await getClient().queue.cancel(memoryId).catch(showFailure);
+  if (isConfirmed) await queueActions.cancel(memoryId).catch(showFailure);
 }

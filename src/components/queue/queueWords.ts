@@ -1,7 +1,13 @@
+import { Platform } from 'react-native';
+
 import type { IconName } from '@/components/kit';
 import { letterOpening, letterText } from '@/domain/letter';
+import type { Format } from '@/i18n/format';
 import type { Translate } from '@/i18n/translator';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
+import { type OriginalsSummary, tellingReason } from '@/services/queue/summary';
+
+export const PLACE = Platform.OS === 'web' ? 'page' : 'app';
 
 export interface QueueStatus {
   label: string;
@@ -10,11 +16,11 @@ export interface QueueStatus {
   reason: string | null;
 }
 
-export function queueStatus(
-  t: Translate,
-  { status, reason }: QueuedMemory,
-  isOnline: boolean,
-): QueueStatus {
+export function queueStatus(t: Translate, entry: QueuedMemory, isOnline: boolean): QueueStatus {
+  const { status, reason } = entry;
+  if (status === 'arrived') {
+    return { label: t('queue.status.arrived'), icon: 'checkmark-circle-outline', reason: null };
+  }
   if (status === 'not_delivered') {
     // To someone who is not a member, the server says that the capsule does not exist.
     const why =
@@ -26,11 +32,11 @@ export function queueStatus(
   if (!isOnline)
     return { label: t('queue.status.offline'), icon: 'cloud-offline-outline', reason: null };
   if (status === 'retrying') {
-    const isTelling = reason && reason !== 'offline' && reason !== 'upload_incomplete';
+    const why = tellingReason(entry);
     return {
       label: t('queue.status.retrying'),
       icon: 'refresh',
-      reason: isTelling ? t(`failures.${reason}`) : null,
+      reason: why && t(`failures.${why}`),
     };
   }
   return status === 'sending'
@@ -48,6 +54,12 @@ export function queuedName(t: Translate, { details: { caption, content } }: Queu
   return caption || firstLine || t(`adding.kind.${content.kind}`);
 }
 
-export function isUndelivered({ status }: QueuedMemory): boolean {
-  return status === 'not_delivered';
+export function originalsLine(
+  t: Translate,
+  format: Format,
+  { is, count, unsentBytes }: OriginalsSummary,
+): string {
+  if (is !== 'sending') return t(`queue.originals.${is}`, { count });
+  const line = t('queue.originals.sending', { count, size: format.bytes(unsentBytes) });
+  return `${line} ${t(`queue.keepOpen.${PLACE}`)}`;
 }

@@ -4,7 +4,7 @@ import { byteRange, segmentAddress, uploadTarget } from './media';
 import { memoryUpload } from './memories';
 import { byId, type Route } from './route';
 
-const uploadProgress = z.object({
+export const uploadProgress = z.object({
   /** The small copy is in, so the memory can be reviewed. */
   hasArrived: z.boolean(),
   /** Every part is in. */

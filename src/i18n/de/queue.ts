@@ -7,21 +7,55 @@ export const queue: Catalogue['queue'] = {
   onTheWay: 'Unterwegs',
   unsentEdits: 'Nicht gesendete Änderungen',
   banner: {
-    sending: {
-      one: '%{count} Erinnerung wird gesendet',
-      other: '%{count} Erinnerungen werden gesendet',
-    },
+    sending: '%{position} von %{total} wird gesendet',
+    unsent: 'Hier gespeichert, noch nicht gesendet',
     waiting: {
-      one: '%{count} Erinnerung wartet aufs Senden',
-      other: '%{count} Erinnerungen warten aufs Senden',
+      one: '%{count} Erinnerung wartet auf eine Verbindung.',
+      other: '%{count} Erinnerungen warten auf eine Verbindung.',
     },
+    arrived: {
+      one: 'Deine Erinnerung ist angekommen',
+      other: 'Alle %{count} sind angekommen',
+    },
+    bothArrived: 'Beide sind angekommen',
+    thanks: 'Danke dir!',
     undelivered: {
       one: '%{count} Erinnerung wurde nicht zugestellt',
       other: '%{count} Erinnerungen wurden nicht zugestellt',
     },
     decide: 'Entscheide, wie es weitergeht',
   },
+  keepOpen: {
+    page: 'Lass diese Seite geöffnet.',
+    app: 'Lass die App geöffnet.',
+  },
+  originals: {
+    title: 'Originale',
+    sending: {
+      one: '%{count} Original in voller Größe folgt, noch %{size}.',
+      other: '%{count} Originale in voller Größe folgen, noch %{size}.',
+    },
+    waitingForConnection: {
+      one: '%{count} Original in voller Größe wartet auf eine Verbindung.',
+      other: '%{count} Originale in voller Größe warten auf eine Verbindung.',
+    },
+    waitingForWifi: {
+      one: '%{count} Original in voller Größe wartet auf WLAN.',
+      other: '%{count} Originale in voller Größe warten auf WLAN.',
+    },
+    why: 'Eine kleinere Kopie ist schon angekommen. Das Original kann auch nach dem Versiegeln noch folgen.',
+    damaged: {
+      one: 'Ein Original ist auf diesem Gerät beschädigt und lässt sich nicht senden. Die Kapsel behält die kleinere Kopie.',
+      other:
+        '%{count} Originale sind auf diesem Gerät beschädigt und lassen sich nicht senden. Die Kapsel behält die kleineren Kopien.',
+    },
+  },
+  wifiHold: {
+    title: 'Originale nur im WLAN senden',
+    detail: 'Kleinere Kopien gehen weiterhin sofort raus, auch über mobile Daten.',
+  },
   status: {
+    arrived: 'Angekommen',
     queued: 'In der Warteschlange',
     offline: 'Wartet auf eine Verbindung',
     retrying: 'Wird automatisch erneut versucht',
@@ -33,7 +67,10 @@ export const queue: Catalogue['queue'] = {
     'Der Eintrag dieser Erinnerung ist auf diesem Gerät beschädigt und lässt sich nicht senden. Deine anderen Erinnerungen sind nicht betroffen.',
   removedFromCapsule: 'Du gehörst nicht mehr zu dieser Kapsel, oder sie wurde gelöscht.',
   progress: '%{sent} von %{total}',
-  safe: 'Sie liegt sicher und verschlüsselt auf diesem Gerät, bis sie angekommen ist.',
+  kept: {
+    page: 'Sie ist verschlüsselt in diesem Browser gespeichert. Gesendet wird sie, solange die Seite offen ist. Nach einer Woche ohne Besuch kann der Browser sie löschen.',
+    app: 'Sie bleibt verschlüsselt auf diesem Handy, bis sie angekommen ist.',
+  },
   retry: 'Jetzt erneut versuchen',
   cancel: 'Senden abbrechen',
   cancelTitle: 'Das Senden abbrechen?',

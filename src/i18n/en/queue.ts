@@ -5,21 +5,55 @@ export const queue = {
   onTheWay: 'On the way',
   unsentEdits: 'Unsent edits',
   banner: {
-    sending: {
-      one: 'Sending %{count} memory',
-      other: 'Sending %{count} memories',
-    },
+    sending: 'Sending %{position} of %{total}',
+    unsent: 'Saved here, not sent yet',
     waiting: {
-      one: '%{count} memory waiting to be sent',
-      other: '%{count} memories waiting to be sent',
+      one: '%{count} memory is waiting for a connection.',
+      other: '%{count} memories are waiting for a connection.',
     },
+    arrived: {
+      one: 'Your memory arrived',
+      other: 'All %{count} arrived',
+    },
+    bothArrived: 'Both arrived',
+    thanks: 'Thank you!',
     undelivered: {
       one: '%{count} memory was not delivered',
       other: '%{count} memories were not delivered',
     },
     decide: 'Choose what happens next',
   },
+  keepOpen: {
+    page: 'Keep this page open.',
+    app: 'Keep the app open.',
+  },
+  originals: {
+    title: 'Originals',
+    sending: {
+      one: '%{count} full-size original is following, %{size} to go.',
+      other: '%{count} full-size originals are following, %{size} to go.',
+    },
+    waitingForConnection: {
+      one: '%{count} full-size original is waiting for a connection.',
+      other: '%{count} full-size originals are waiting for a connection.',
+    },
+    waitingForWifi: {
+      one: '%{count} full-size original is waiting for Wi-Fi.',
+      other: '%{count} full-size originals are waiting for Wi-Fi.',
+    },
+    why: 'A smaller copy has arrived already. The original can follow even after the capsule is sealed.',
+    damaged: {
+      one: "An original is damaged on this device and can't be sent. The capsule keeps its smaller copy.",
+      other:
+        "%{count} originals are damaged on this device and can't be sent. The capsule keeps their smaller copies.",
+    },
+  },
+  wifiHold: {
+    title: 'Send originals on Wi-Fi only',
+    detail: 'Smaller copies still go at once, on mobile data too.',
+  },
   status: {
+    arrived: 'Arrived',
     queued: 'Queued',
     offline: 'Waiting for a connection',
     retrying: 'Will try again by itself',
@@ -31,7 +65,10 @@ export const queue = {
     "This memory's record on this device is damaged, so it can't be sent. Your other memories are not affected.",
   removedFromCapsule: 'You are no longer a member of that capsule, or it was deleted.',
   progress: '%{sent} of %{total}',
-  safe: 'It is safe on this device, encrypted, until it has arrived.',
+  kept: {
+    page: 'It is saved in this browser, encrypted. It is sent while this page is open, and a browser may clear it after a week without a visit.',
+    app: 'It stays on this phone, encrypted, until it has arrived.',
+  },
   retry: 'Retry now',
   cancel: 'Cancel upload',
   cancelTitle: 'Cancel this upload?',

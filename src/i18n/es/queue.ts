@@ -7,21 +7,55 @@ export const queue: Catalogue['queue'] = {
   onTheWay: 'En camino',
   unsentEdits: 'Cambios sin enviar',
   banner: {
-    sending: {
-      one: 'Enviando %{count} recuerdo',
-      other: 'Enviando %{count} recuerdos',
-    },
+    sending: 'Enviando %{position} de %{total}',
+    unsent: 'Guardado aquí, aún sin enviar',
     waiting: {
-      one: '%{count} recuerdo espera su envío',
-      other: '%{count} recuerdos esperan su envío',
+      one: '%{count} recuerdo espera conexión.',
+      other: '%{count} recuerdos esperan conexión.',
     },
+    arrived: {
+      one: 'Tu recuerdo ha llegado',
+      other: 'Han llegado los %{count}',
+    },
+    bothArrived: 'Han llegado los dos',
+    thanks: '¡Gracias!',
     undelivered: {
       one: '%{count} recuerdo no se entregó',
       other: '%{count} recuerdos no se entregaron',
     },
     decide: 'Elige qué hacer',
   },
+  keepOpen: {
+    page: 'Deja esta página abierta.',
+    app: 'Deja la app abierta.',
+  },
+  originals: {
+    title: 'Originales',
+    sending: {
+      one: '%{count} original a tamaño completo va en camino, faltan %{size}.',
+      other: '%{count} originales a tamaño completo van en camino, faltan %{size}.',
+    },
+    waitingForConnection: {
+      one: '%{count} original a tamaño completo espera conexión.',
+      other: '%{count} originales a tamaño completo esperan conexión.',
+    },
+    waitingForWifi: {
+      one: '%{count} original a tamaño completo espera una red wifi.',
+      other: '%{count} originales a tamaño completo esperan una red wifi.',
+    },
+    why: 'Ya ha llegado una copia reducida. El original puede llegar incluso con la cápsula sellada.',
+    damaged: {
+      one: 'Un original está dañado en este dispositivo y no se puede enviar. La cápsula conserva su copia reducida.',
+      other:
+        '%{count} originales están dañados en este dispositivo y no se pueden enviar. La cápsula conserva sus copias reducidas.',
+    },
+  },
+  wifiHold: {
+    title: 'Enviar originales solo con wifi',
+    detail: 'Las copias reducidas se envían al momento, también con datos móviles.',
+  },
   status: {
+    arrived: 'Ha llegado',
     queued: 'En cola',
     offline: 'Esperando conexión',
     retrying: 'Se reintentará automáticamente',
@@ -33,7 +67,10 @@ export const queue: Catalogue['queue'] = {
     'El registro de este recuerdo está dañado en este dispositivo y no se puede enviar. Tus otros recuerdos no se ven afectados.',
   removedFromCapsule: 'Ya no eres miembro de esa cápsula, o se eliminó.',
   progress: '%{sent} de %{total}',
-  safe: 'Está a salvo y cifrado en este dispositivo hasta que llegue.',
+  kept: {
+    page: 'Está guardado y cifrado en este navegador. Se envía mientras esta página esté abierta, y el navegador puede borrarlo tras una semana sin visitas.',
+    app: 'Se queda cifrado en este teléfono hasta que llegue.',
+  },
   retry: 'Reintentar ahora',
   cancel: 'Cancelar el envío',
   cancelTitle: '¿Cancelar este envío?',

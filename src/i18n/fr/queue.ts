@@ -7,21 +7,55 @@ export const queue: Catalogue['queue'] = {
   onTheWay: 'En route',
   unsentEdits: 'Modifications non envoyées',
   banner: {
-    sending: {
-      one: 'Envoi de %{count} souvenir',
-      other: 'Envoi de %{count} souvenirs',
-    },
+    sending: 'Envoi de %{position} sur %{total}',
+    unsent: 'Enregistré ici, pas encore envoyé',
     waiting: {
-      one: '%{count} souvenir attend son envoi',
-      other: '%{count} souvenirs attendent leur envoi',
+      one: '%{count} souvenir attend une connexion.',
+      other: '%{count} souvenirs attendent une connexion.',
     },
+    arrived: {
+      one: 'Ton souvenir est arrivé',
+      other: 'Les %{count} sont arrivés',
+    },
+    bothArrived: 'Les deux sont arrivés',
+    thanks: 'Merci !',
     undelivered: {
       one: "%{count} souvenir n'a pas été remis",
       other: "%{count} souvenirs n'ont pas été remis",
     },
     decide: 'Choisis la suite',
   },
+  keepOpen: {
+    page: 'Garde cette page ouverte.',
+    app: "Garde l'app ouverte.",
+  },
+  originals: {
+    title: 'Originaux',
+    sending: {
+      one: '%{count} original en taille réelle suit, encore %{size}.',
+      other: '%{count} originaux en taille réelle suivent, encore %{size}.',
+    },
+    waitingForConnection: {
+      one: '%{count} original en taille réelle attend une connexion.',
+      other: '%{count} originaux en taille réelle attendent une connexion.',
+    },
+    waitingForWifi: {
+      one: '%{count} original en taille réelle attend le Wi-Fi.',
+      other: '%{count} originaux en taille réelle attendent le Wi-Fi.',
+    },
+    why: "Une copie réduite est déjà arrivée. L'original peut suivre même une fois la capsule scellée.",
+    damaged: {
+      one: 'Un original est endommagé sur cet appareil et ne peut pas être envoyé. La capsule garde sa copie réduite.',
+      other:
+        '%{count} originaux sont endommagés sur cet appareil et ne peuvent pas être envoyés. La capsule garde leurs copies réduites.',
+    },
+  },
+  wifiHold: {
+    title: 'Envoyer les originaux en Wi-Fi seulement',
+    detail: 'Les copies réduites partent tout de suite, même en données mobiles.',
+  },
   status: {
+    arrived: 'Arrivé',
     queued: "En file d'attente",
     offline: 'En attente de connexion',
     retrying: 'Nouvel essai automatique',
@@ -33,7 +67,10 @@ export const queue: Catalogue['queue'] = {
     'Ce souvenir est endommagé sur cet appareil et ne peut pas être envoyé. Tes autres souvenirs ne sont pas touchés.',
   removedFromCapsule: 'Tu ne fais plus partie de cette capsule, ou elle a été supprimée.',
   progress: '%{sent} sur %{total}',
-  safe: "Il reste en sécurité, chiffré, sur cet appareil jusqu'à son arrivée.",
+  kept: {
+    page: "Il est enregistré, chiffré, dans ce navigateur. Il part tant que cette page est ouverte, et le navigateur peut l'effacer après une semaine sans visite.",
+    app: "Il reste sur ce téléphone, chiffré, jusqu'à son arrivée.",
+  },
   retry: 'Réessayer maintenant',
   cancel: "Annuler l'envoi",
   cancelTitle: 'Annuler cet envoi ?',

@@ -7,21 +7,55 @@ export const queue: Catalogue['queue'] = {
   onTheWay: 'Onderweg',
   unsentEdits: 'Niet-verstuurde wijzigingen',
   banner: {
-    sending: {
-      one: '%{count} herinnering versturen',
-      other: '%{count} herinneringen versturen',
-    },
+    sending: '%{position} van %{total} wordt verstuurd',
+    unsent: 'Hier bewaard, nog niet verstuurd',
     waiting: {
-      one: '%{count} herinnering wacht op verzending',
-      other: '%{count} herinneringen wachten op verzending',
+      one: '%{count} herinnering wacht op verbinding.',
+      other: '%{count} herinneringen wachten op verbinding.',
     },
+    arrived: {
+      one: 'Je herinnering is aangekomen',
+      other: 'Alle %{count} zijn aangekomen',
+    },
+    bothArrived: 'Allebei aangekomen',
+    thanks: 'Dank je wel!',
     undelivered: {
       one: '%{count} herinnering is niet bezorgd',
       other: '%{count} herinneringen zijn niet bezorgd',
     },
     decide: 'Kies wat ermee gebeurt',
   },
+  keepOpen: {
+    page: 'Laat deze pagina open.',
+    app: 'Laat de app open.',
+  },
+  originals: {
+    title: 'Originelen',
+    sending: {
+      one: '%{count} origineel op volle grootte volgt, nog %{size}.',
+      other: '%{count} originelen op volle grootte volgen, nog %{size}.',
+    },
+    waitingForConnection: {
+      one: '%{count} origineel op volle grootte wacht op verbinding.',
+      other: '%{count} originelen op volle grootte wachten op verbinding.',
+    },
+    waitingForWifi: {
+      one: '%{count} origineel op volle grootte wacht op wifi.',
+      other: '%{count} originelen op volle grootte wachten op wifi.',
+    },
+    why: 'Een kleinere kopie is al aangekomen. Het origineel kan ook na het verzegelen nog volgen.',
+    damaged: {
+      one: 'Een origineel is op dit apparaat beschadigd en kan niet worden verstuurd. De capsule houdt de kleinere kopie.',
+      other:
+        '%{count} originelen zijn op dit apparaat beschadigd en kunnen niet worden verstuurd. De capsule houdt de kleinere kopieën.',
+    },
+  },
+  wifiHold: {
+    title: 'Originelen alleen via wifi versturen',
+    detail: 'Kleinere kopieën gaan nog steeds meteen, ook via mobiele data.',
+  },
   status: {
+    arrived: 'Aangekomen',
     queued: 'In de wachtrij',
     offline: 'Wacht op verbinding',
     retrying: 'Wordt vanzelf opnieuw geprobeerd',
@@ -33,7 +67,10 @@ export const queue: Catalogue['queue'] = {
     'De gegevens van deze herinnering zijn op dit apparaat beschadigd, dus ze kan niet worden verstuurd. Je andere herinneringen zijn in orde.',
   removedFromCapsule: 'Je bent geen lid meer van die capsule, of ze is verwijderd.',
   progress: '%{sent} van %{total}',
-  safe: 'Ze staat veilig en versleuteld op dit apparaat tot ze is aangekomen.',
+  kept: {
+    page: 'Ze staat versleuteld in deze browser en wordt verstuurd zolang deze pagina open is. Na een week zonder bezoek kan de browser haar wissen.',
+    app: 'Ze blijft versleuteld op deze telefoon tot ze is aangekomen.',
+  },
   retry: 'Nu opnieuw proberen',
   cancel: 'Upload annuleren',
   cancelTitle: 'Deze upload annuleren?',

@@ -7,21 +7,55 @@ export const queue: Catalogue['queue'] = {
   onTheWay: 'Yolda',
   unsentEdits: 'Gönderilmemiş düzenlemeler',
   banner: {
-    sending: {
-      one: '%{count} anı gönderiliyor',
-      other: '%{count} anı gönderiliyor',
-    },
+    sending: 'Gönderiliyor: %{position} / %{total}',
+    unsent: 'Buraya kaydedildi, henüz gönderilmedi',
     waiting: {
-      one: '%{count} anı gönderilmeyi bekliyor',
-      other: '%{count} anı gönderilmeyi bekliyor',
+      one: '%{count} anı bağlantı bekliyor.',
+      other: '%{count} anı bağlantı bekliyor.',
     },
+    arrived: {
+      one: 'Anın ulaştı',
+      other: '%{count} anının hepsi ulaştı',
+    },
+    bothArrived: 'İkisi de ulaştı',
+    thanks: 'Teşekkürler!',
     undelivered: {
       one: '%{count} anı iletilemedi',
       other: '%{count} anı iletilemedi',
     },
     decide: 'Ne olacağını seç',
   },
+  keepOpen: {
+    page: 'Bu sayfayı açık tut.',
+    app: 'Uygulamayı açık tut.',
+  },
+  originals: {
+    title: 'Orijinaller',
+    sending: {
+      one: '%{count} tam boy orijinal yolda, %{size} kaldı.',
+      other: '%{count} tam boy orijinal yolda, %{size} kaldı.',
+    },
+    waitingForConnection: {
+      one: '%{count} tam boy orijinal bağlantı bekliyor.',
+      other: '%{count} tam boy orijinal bağlantı bekliyor.',
+    },
+    waitingForWifi: {
+      one: '%{count} tam boy orijinal Wi-Fi bekliyor.',
+      other: '%{count} tam boy orijinal Wi-Fi bekliyor.',
+    },
+    why: 'Daha küçük bir kopyası ulaştı. Orijinali, kapsül mühürlendikten sonra da gönderilebilir.',
+    damaged: {
+      one: 'Bir orijinal bu cihazda bozulduğu için gönderilemiyor. Küçük kopyası kapsülde kalır.',
+      other:
+        '%{count} orijinal bu cihazda bozulduğu için gönderilemiyor. Küçük kopyaları kapsülde kalır.',
+    },
+  },
+  wifiHold: {
+    title: 'Orijinalleri yalnızca Wi-Fi ile gönder',
+    detail: 'Küçük kopyalar mobil veriyle de hemen gider.',
+  },
   status: {
+    arrived: 'Ulaştı',
     queued: 'Sırada',
     offline: 'Bağlantı bekleniyor',
     retrying: 'Kendiliğinden yeniden denenecek',
@@ -32,7 +66,10 @@ export const queue: Catalogue['queue'] = {
   damaged: 'Bu anının cihazdaki kaydı bozulduğu için gönderilemiyor. Diğer anıların etkilenmedi.',
   removedFromCapsule: 'Artık o kapsülün üyesi değilsin ya da kapsül silindi.',
   progress: '%{sent} / %{total}',
-  safe: 'Ulaşana kadar bu cihazda şifreli olarak güvende.',
+  kept: {
+    page: 'Bu tarayıcıda şifreli olarak kayıtlı. Sayfa açıkken gönderilir; bir hafta boyunca uğramazsan tarayıcı onu silebilir.',
+    app: 'Ulaşana kadar bu telefonda şifreli olarak kalır.',
+  },
   retry: 'Şimdi yeniden dene',
   cancel: 'Yüklemeyi iptal et',
   cancelTitle: 'Bu yükleme iptal edilsin mi?',

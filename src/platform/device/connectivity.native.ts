@@ -4,6 +4,7 @@ import type { Connectivity } from '@/services/device/adapters';
 
 const listeners = new Set<(isOnline: boolean) => void>();
 let isConnected = true;
+let isOnWifi = false;
 
 /** NetInfo would otherwise ask Google whether the internet is there. */
 export function probeServer(origin: string): void {
@@ -16,14 +17,19 @@ export function probeServer(origin: string): void {
   // Configuring drops every earlier subscription.
   NetInfo.addEventListener((state) => {
     // Not `isInternetReachable`: a server in the house needs no internet.
-    if ((state.isConnected !== false) === isConnected) return;
-    isConnected = !isConnected;
+    const connected = state.isConnected !== false;
+    // Not `type === 'wifi'`: Android calls a VPN a type of its own, and a hotspot expensive.
+    const onWifi =
+      connected && state.details?.isConnectionExpensive === false && state.type !== 'cellular';
+    if (connected === isConnected && onWifi === isOnWifi) return;
+    [isConnected, isOnWifi] = [connected, onWifi];
     for (const listener of listeners) listener(isConnected);
   });
 }
 
 export const connectivity: Connectivity = {
   isOnline: () => isConnected,
+  isOnWifi: () => isOnWifi,
 
   watch(listener) {
     listeners.add(listener);

@@ -3,7 +3,7 @@ import type { Uploader } from '@/services/device/adapters';
 import { storedBody } from './files.web';
 
 /** XMLHttpRequest, because fetch does not report the progress of an upload. */
-export const upload: Uploader = async ({ path, url, headers, signal, onProgress }) => {
+export const upload: Uploader = async ({ path, range, url, headers, signal, onProgress }) => {
   const body = await storedBody(path);
   if (!body) throw new Error('The file to upload is missing');
   signal.throwIfAborted();
@@ -17,6 +17,6 @@ export const upload: Uploader = async ({ path, url, headers, signal, onProgress 
       resolve({ status: request.status, retryAfter: request.getResponseHeader('retry-after') });
     request.onerror = request.onabort = () => reject(new Error('The upload got no answer'));
     signal.addEventListener('abort', () => request.abort());
-    request.send(body);
+    request.send(range ? body.slice(range.offset, range.offset + range.bytes) : body);
   });
 };

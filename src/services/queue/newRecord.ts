@@ -1,11 +1,10 @@
-import type { CapsuleKeys } from '@/crypto/capsuleKeys';
 import { fromBase64 } from '@/crypto/encoding';
-import { encryptDetails, wrapMemoryKey } from '@/crypto/memoryKeys';
+import { type AddingKeys, encryptDetails, wrapMemoryKey } from '@/crypto/memoryKeys';
 import { type MemoryNotes, memoryNotes } from '@/domain/details';
 import { refuseIf } from '@/domain/refusals';
 import { whyNotTheseMedia } from '@/domain/rules/memory';
 
-import type { QueueRecord } from './queueRecords';
+import { NOT_ARRIVED, type QueueRecord } from './queueRecords';
 import type { Manifest } from './staging';
 
 export interface Addition {
@@ -18,7 +17,7 @@ export interface Addition {
 
 /** Addresses a staged memory to a capsule. */
 export function newRecord(
-  keys: CapsuleKeys,
+  keys: AddingKeys,
   { key, content, media }: Pick<Manifest, 'key' | 'content' | 'media'>,
   { memoryId: id, capsuleId, notes, isSurprise }: Addition,
   queuedAt: number,
@@ -26,7 +25,7 @@ export function newRecord(
   refuseIf(whyNotTheseMedia(content.kind, media));
   const memoryKey = fromBase64(key);
   const details = { ...memoryNotes.parse(notes), content };
-  const draft = {
+  const upload = {
     id,
     capsuleId,
     kind: content.kind,
@@ -35,5 +34,13 @@ export function newRecord(
     ...wrapMemoryKey(keys, { id, isSurprise }, memoryKey),
     media,
   };
-  return { draft, key, details, queuedAt, undelivered: null, isCancelled: false };
+  return {
+    upload,
+    key,
+    details,
+    queuedAt,
+    progress: NOT_ARRIVED,
+    undelivered: null,
+    isCancelled: false,
+  };
 }

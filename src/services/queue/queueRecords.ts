@@ -1,26 +1,47 @@
+import { sortBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
 import { z } from 'zod';
 
 import { DecryptionError } from '@/crypto/errors';
+import type { DeclaredMedia } from '@/domain/api/media';
 import { memoryUpload } from '@/domain/api/memories';
+import { type UploadProgress, uploadProgress } from '@/domain/api/uploads';
 import { memoryDetails } from '@/domain/details';
 import { base64Key } from '@/domain/model';
 import { REFUSAL_CODES } from '@/domain/refusals';
+import { splitCopies } from '@/domain/rules/copies';
 
 import type { Vault } from '../device/vault';
 import { QUEUE_FOLDER } from '../media/paths';
 
-const queueRecord = z.object({
+export const NOT_ARRIVED: UploadProgress = {
+  hasArrived: false,
+  isCommitted: false,
+  isWaiting: false,
+};
+
+const storedRecord = z.object({
   /** The request, made once, so that every retry sends the same bytes. */
   draft: memoryUpload,
   key: base64Key,
   details: memoryDetails,
   queuedAt: z.number(),
-  /** Why the memory cannot be delivered as it is. */
+  /** What the server said last. */
+  progress: uploadProgress.default(NOT_ARRIVED),
+  /** Why the memory, or once that has arrived its original, cannot be delivered as it is. */
   undelivered: z.enum([...REFUSAL_CODES, 'unreadable']).nullable(),
   /** The record stays until the server has been told, in case the memory had already arrived. */
   isCancelled: z.boolean(),
 });
+const queueRecord = storedRecord.transform(({ draft, ...rest }) => ({ upload: draft, ...rest }));
 export type QueueRecord = z.infer<typeof queueRecord>;
+
+export function mediaToSend({ upload, progress }: QueueRecord): DeclaredMedia[] {
+  return splitCopies(upload)[progress.hasArrived ? 'original' : 'smallCopy'];
+}
+
+export const bytesToSend = (record: QueueRecord): number =>
+  sumBy(mediaToSend(record), ({ bytes }) => bytes);
 
 const nameOf = (memoryId: string): string => `${QUEUE_FOLDER}/${memoryId}`;
 
@@ -28,8 +49,18 @@ const nameOf = (memoryId: string): string => `${QUEUE_FOLDER}/${memoryId}`;
 export class QueueRecords {
   constructor(private readonly vault: Vault) {}
 
-  ids(): Promise<string[]> {
-    return this.vault.list(QUEUE_FOLDER);
+  /** Every record, and these ids even if they have none. Oldest first, but originals last. */
+  async readAll(
+    alsoIds: string[],
+  ): Promise<{ id: string; record: QueueRecord | 'damaged' | null }[]> {
+    const ids = new Set([...alsoIds, ...(await this.vault.list(QUEUE_FOLDER))]);
+    const stored = await Promise.all(
+      [...ids].map(async (id) => ({ id, record: await this.read(id) })),
+    );
+    return sortBy(stored, [
+      ({ record }) => record instanceof Object && record.progress.hasArrived,
+      ({ record }) => (record instanceof Object ? record.queuedAt : 0),
+    ]);
   }
 
   read(memoryId: string): Promise<QueueRecord | 'damaged' | null> {
@@ -39,8 +70,8 @@ export class QueueRecords {
     });
   }
 
-  write(record: QueueRecord): Promise<void> {
-    return this.vault.write(nameOf(record.draft.id), record);
+  write({ upload, ...rest }: QueueRecord): Promise<void> {
+    return this.vault.write(nameOf(upload.id), { draft: upload, ...rest });
   }
 
   remove(memoryId: string): Promise<void> {

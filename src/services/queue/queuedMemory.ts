@@ -1,17 +1,14 @@
 import type { MemoryDetails } from '@/domain/details';
 
 import type { FailureCode } from '../failures';
-import type { QueueRecord } from './queueRecords';
+import { bytesToSend, NOT_ARRIVED, type QueueRecord } from './queueRecords';
 import type { Job } from './scheduler';
-import { totalBytes } from './uploader';
+import type { WifiHold } from './wifiHold';
 
-/** A memory in the queue, as screens show it. */
-export interface QueuedMemory {
+/** The original of a memory that has arrived. It shows nothing, since its capsule may be sealed. */
+export interface QueuedOriginal {
   id: string;
   capsuleId: string;
-  isSurprise: boolean;
-  details: MemoryDetails;
-  queuedAt: number;
   /** `retrying` goes on by itself; `not_delivered` waits for its author to decide. */
   status: 'waiting' | 'sending' | 'retrying' | 'not_delivered';
   /** Why it is `retrying` or `not_delivered`. */
@@ -20,27 +17,59 @@ export interface QueuedMemory {
   totalBytes: number;
 }
 
-function statusOf(record: QueueRecord, job?: Readonly<Job>): QueuedMemory['status'] {
+/** A memory as screens show it until they have the server's. The bytes are its small copy's. */
+export interface QueuedMemory extends Omit<QueuedOriginal, 'status'> {
+  status: QueuedOriginal['status'] | 'arrived';
+  isAwaitingAdmission: boolean;
+  isSurprise: boolean;
+  details: MemoryDetails;
+  queuedAt: number;
+}
+
+/** All that the queue knows, at one moment. Each list is oldest first. */
+export interface QueueState {
+  unsent: QueuedMemory[];
+  /** What has arrived since the person was last told, and what waits for an owner to let them in. */
+  arrivals: QueuedMemory[];
+  originals: QueuedOriginal[];
+  /** Records that can no longer be read. They stay until they are cancelled. */
+  damagedIds: string[];
+  wifiHold: WifiHold['state'];
+}
+
+function statusOf(record: QueueRecord, job?: Readonly<Job>): QueuedOriginal['status'] {
   if (record.undelivered) return 'not_delivered';
   if (job?.running) return 'sending';
   return job?.lastFailure ? 'retrying' : 'waiting';
 }
 
-export function describeQueued(
+export function describeTransfer(
   record: QueueRecord,
-  sentBytes: number,
+  sentBytes = 0,
   job?: Readonly<Job>,
-): QueuedMemory {
-  const { draft, details, queuedAt, undelivered } = record;
+): QueuedOriginal {
   return {
-    id: draft.id,
-    capsuleId: draft.capsuleId,
-    isSurprise: draft.isSurprise,
+    id: record.upload.id,
+    capsuleId: record.upload.capsuleId,
+    status: statusOf(record, job),
+    reason: record.undelivered ?? job?.lastFailure ?? null,
+    sentBytes,
+    totalBytes: bytesToSend(record),
+  };
+}
+
+export function describeUnsent(...facts: Parameters<typeof describeTransfer>): QueuedMemory {
+  const [{ upload, details, queuedAt, progress }] = facts;
+  return {
+    ...describeTransfer(...facts),
+    isAwaitingAdmission: progress.isWaiting,
+    isSurprise: upload.isSurprise,
     details,
     queuedAt,
-    status: statusOf(record, job),
-    reason: undelivered ?? job?.lastFailure ?? null,
-    sentBytes,
-    totalBytes: totalBytes(draft),
   };
+}
+
+export function describeArrival(record: QueueRecord): QueuedMemory {
+  const bytes = bytesToSend({ ...record, progress: NOT_ARRIVED });
+  return { ...describeUnsent(record, bytes), totalBytes: bytes, status: 'arrived', reason: null };
 }

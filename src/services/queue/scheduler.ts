@@ -4,57 +4,88 @@ import { isRefusal } from '@/domain/refusals';
 
 import { type Backoff, backoffDelay } from '../api/backoff';
 import { failureCode, type FailureCode } from '../failures';
+import type { Transfer } from './pieceSender';
 
-/** More than can upload at once, since a job spends much of its time waiting for the disk. */
-const JOBS_AT_ONCE = 10;
-/** Long clips may not take every place, or the photos behind them would wait. */
-const LARGE_JOBS_AT_ONCE = 2;
+/**
+ * In the order in which they get the link, with how many run at once. That is more than can upload
+ * at once, since a job spends much of its time waiting for the disk. A `check` sends no media.
+ */
+const JOBS_AT_ONCE = { check: 4, lightCopy: 8, heavyCopy: 2, original: 6 };
+const KINDS = Object.keys(JOBS_AT_ONCE);
+
+export type JobKind = keyof typeof JOBS_AT_ONCE;
+
+/** These say that the link was cut or another tab is at work, and nothing about the memory. */
+export const MERE_DELAYS: (FailureCode | null)[] = [null, 'offline', 'upload_incomplete'];
 
 export interface Job {
-  isLarge: boolean;
+  kind: JobKind;
+  order: number;
   failures: number;
   lastFailure: FailureCode | null;
   dueAt: number;
   running: AbortController | null;
 }
 
-/** Runs jobs in the order in which they were added, a few at once, each until it succeeds. */
+const isSmallCopy = ({ kind }: Job): boolean => kind === 'lightCopy' || kind === 'heavyCopy';
+
+export type Turn = Omit<Transfer, 'onProgress'>;
+
+/**
+ * Runs each job again and again until it is removed, originals after every small copy. A check
+ * that has succeeded rests until it is hurried.
+ */
 export class Scheduler extends EventEmitter<{ changed: []; idle: [] }> {
   private readonly jobs = new Map<string, Job>();
   private readonly running = new Set<Job>();
+  private lastOrder = 0;
   private heldUntil = 0;
   private timer?: ReturnType<typeof setTimeout>;
 
   constructor(
-    private readonly work: (id: string, signal: AbortSignal) => Promise<void>,
+    private readonly work: (id: string, turn: Turn) => Promise<void>,
+    private readonly areOriginalsHeld: () => boolean,
     private readonly backoff: Backoff,
   ) {
     super();
+  }
+
+  /** Whether anything is being sent, or will be without being asked. */
+  get isBusy(): boolean {
+    return this.running.size > 0 || [...this.jobs.values()].some(({ dueAt }) => dueAt < Infinity);
   }
 
   get(id: string): Readonly<Job> | undefined {
     return this.jobs.get(id);
   }
 
-  add(id: string, isLarge: boolean): void {
-    if (this.jobs.has(id)) return;
-    this.jobs.set(id, { isLarge, failures: 0, lastFailure: null, dueAt: 0, running: null });
+  set(id: string, kind: JobKind): void {
+    const job = this.jobs.get(id);
+    if (job?.kind === kind) return;
+    const order = job?.order ?? ++this.lastOrder;
+    if (job?.running) job.kind = kind;
+    else
+      this.jobs.set(id, { kind, order, failures: 0, lastFailure: null, dueAt: 0, running: null });
     this.startDueJobs();
   }
 
   remove(id: string): void {
     this.jobs.get(id)?.running?.abort();
-    this.jobs.delete(id);
+    if (this.jobs.delete(id)) this.startDueJobs();
   }
 
   clear(): void {
-    for (const id of [...this.jobs.keys()]) this.remove(id);
+    this.jobs.clear();
+    for (const job of this.running) job.running?.abort();
     clearTimeout(this.timer);
   }
 
-  /** Ends the backoff of one job, or of all. A Retry-After still holds. */
-  hurry(id?: string): void {
-    for (const [jobId, job] of this.jobs) if (!id || id === jobId) job.dueAt = 0;
+  /** Ends the backoff or the rest of these jobs, or of all. A Retry-After still holds. */
+  hurry(ids: Iterable<string> = this.jobs.keys()): void {
+    for (const id of ids) {
+      const job = this.jobs.get(id);
+      if (job) job.dueAt = 0;
+    }
     this.startDueJobs();
   }
 
@@ -62,34 +93,47 @@ export class Scheduler extends EventEmitter<{ changed: []; idle: [] }> {
     if (this.running.size > 0) await new Promise<void>((resolve) => this.once('idle', resolve));
   }
 
-  private hasRoomFor(job: Job): boolean {
-    const large = [...this.running].filter(({ isLarge }) => isLarge).length;
-    return !job.isLarge || large < LARGE_JOBS_AT_ONCE;
+  /** A small copy that the server keeps turning away does not hold the originals back. */
+  private mayOriginalsGo(): boolean {
+    const isAhead = (job: Job): boolean =>
+      isSmallCopy(job) && MERE_DELAYS.includes(job.lastFailure);
+    return !this.areOriginalsHeld() && ![...this.jobs.values()].some(isAhead);
   }
 
   private startDueJobs(): void {
     clearTimeout(this.timer);
+    const room = { ...JOBS_AT_ONCE, ...(!this.mayOriginalsGo() && { original: 0 }) };
+    for (const { kind } of this.running) room[kind]--;
     const now = Date.now();
     let nextDueAt = Infinity;
     for (const [id, job] of this.jobs) {
-      if (this.running.size >= JOBS_AT_ONCE) break;
       if (job.running) continue;
       const dueAt = Math.max(job.dueAt, this.heldUntil);
       if (dueAt > now) nextDueAt = Math.min(nextDueAt, dueAt);
-      else if (this.hasRoomFor(job)) void this.run(id, job);
+      else if (room[job.kind]-- > 0) void this.run(id, job);
     }
     if (nextDueAt < Infinity) this.timer = setTimeout(() => this.startDueJobs(), nextDueAt - now);
   }
 
   private async run(id: string, job: Job): Promise<void> {
+    let hasAdvanced = false;
     job.running = new AbortController();
+    job.dueAt = Infinity;
     this.running.add(job);
     this.emit('changed');
     try {
-      await this.work(id, job.running.signal);
-      if (this.jobs.get(id) === job) this.jobs.delete(id);
+      await this.work(id, {
+        signal: job.running.signal,
+        rank: KINDS.indexOf(job.kind) * 2 ** 32 + job.order,
+        mayContinue: () => isSmallCopy(job) || this.mayOriginalsGo(),
+        onPieceSent: () => (hasAdvanced = true),
+      });
+      Object.assign(job, { failures: 0, lastFailure: null });
+      if (job.kind !== 'check') job.dueAt = 0;
     } catch (error) {
       job.lastFailure = failureCode(error);
+      // A link that carries something between its cuts is not backed away from.
+      if (hasAdvanced && job.lastFailure === 'offline') job.failures = 0;
       job.dueAt = Date.now() + backoffDelay(this.backoff, ++job.failures);
       if (isRefusal(error) && error.retryAfterMs) this.heldUntil = Date.now() + error.retryAfterMs;
     }

@@ -1,70 +1,84 @@
 import { EventEmitter } from 'eventemitter3';
+import isEqual from 'fast-deep-equal';
 
-import { fromBase64 } from '@/crypto/encoding';
-import { LIMITS } from '@/domain/limits';
-import { isRefusal, Refusal } from '@/domain/refusals';
+import type { AddingKeys } from '@/crypto/memoryKeys';
+import type { LiveEvent } from '@/domain/api/notices';
+import { Refusal } from '@/domain/refusals';
 
 import type { Backoff } from '../api/backoff';
-import type { CapsuleService } from '../capsule/capsules';
 import type { Tabs } from '../device/adapters';
-import { isFailure } from '../failures';
 import type { MediaReader } from '../media/mediaReader';
 import { type Addition, newRecord } from './newRecord';
-import { describeQueued, type QueuedMemory } from './queuedMemory';
-import type { QueueRecord, QueueRecords } from './queueRecords';
-import { Scheduler } from './scheduler';
+import { QueueContents } from './queueContents';
+import type { QueuedMemory, QueueState } from './queuedMemory';
+import { bytesToSend, type QueueRecord, type QueueRecords } from './queueRecords';
+import { Scheduler, type Turn } from './scheduler';
 import type { Staging } from './staging';
-import { type Uploader, isFinalRefusal, totalBytes } from './uploader';
+import type { StepResult, Uploader } from './uploader';
+import type { WifiHold } from './wifiHold';
 
 interface QueueParts {
   records: QueueRecords;
   staging: Staging;
   uploader: Uploader;
+  wifiHold: WifiHold;
   media: MediaReader;
-  capsules: CapsuleService;
+  keysForAdding(capsuleId: string, isSurprise: boolean): Promise<AddingKeys>;
   tabs: Tabs;
   backoff: Backoff;
 }
 
-interface QueueEvents {
-  /** Fires for every step of progress, so listeners that draw should throttle. */
-  changed: [];
-  delivered: [{ memoryId: string; capsuleId: string }];
+export interface Destination extends Pick<Addition, 'capsuleId' | 'isSurprise'> {
+  /** Tags of anyone else are dropped. */
+  memberIds?: string[];
 }
 
-/** Holds each memory on this device until the server has it, or its author lets it go. */
-export class UploadQueue extends EventEmitter<QueueEvents> {
-  private known = new Map<string, QueueRecord | 'damaged'>();
-  private readonly sentBytes = new Map<string, number>();
+/**
+ * Holds each memory on this device until the server has all of it, or its author lets it go.
+ * `changed` fires for every step of progress, so listeners that draw should throttle.
+ */
+export class UploadQueue extends EventEmitter<{ changed: [] }> {
   private readonly scheduler: Scheduler;
+  private contents: QueueContents;
 
   constructor(private readonly parts: QueueParts) {
     super();
-    this.scheduler = new Scheduler((id, signal) => this.attempt(id, signal), parts.backoff);
+    const areOriginalsHeld = (): boolean => parts.wifiHold.state === 'holding';
+    this.scheduler = new Scheduler(this.attempt.bind(this), areOriginalsHeld, parts.backoff);
     this.scheduler.on('changed', () => this.emit('changed'));
+    this.contents = new QueueContents(this.scheduler, parts.media);
   }
 
-  /** Oldest first. */
+  /** Whether anything, if only an original, is still to be sent by itself. */
+  get isBusy(): boolean {
+    return this.scheduler.isBusy;
+  }
+
+  /** How many memories would lose something if this device were erased. */
+  get heldCount(): number {
+    return [...this.contents.records.values()].filter(({ isCancelled }) => !isCancelled).length;
+  }
+
+  state(): QueueState {
+    return { ...this.contents.describe(), wifiHold: this.parts.wifiHold.state };
+  }
+
+  /** The memories that have not arrived, oldest first. */
   entries(): QueuedMemory[] {
-    return [...this.known].flatMap(([id, record]) =>
-      record === 'damaged' || record.isCancelled
-        ? []
-        : describeQueued(record, this.sentBytes.get(id) ?? 0, this.scheduler.get(id)),
-    );
+    return this.state().unsent;
   }
 
-  /** Records that can no longer be read. They stay until they are cancelled. */
   damagedIds(): string[] {
-    return [...this.known].flatMap(([id, record]) => (record === 'damaged' ? id : []));
+    return [...this.contents.damagedIds];
   }
 
-  /** Resolves once the memory is safe on disk. Works offline, and is safe to repeat. */
+  /** Resolves once the memory is on disk. Works offline, and is safe to repeat. */
   async add(addition: Addition): Promise<void> {
-    const { staging, capsules, records } = this.parts;
+    const { staging, keysForAdding, records } = this.parts;
     if (await records.read(addition.memoryId)) return;
     const manifest = await staging.manifestOf(addition.memoryId);
     if (!manifest) throw new Refusal('not_found');
-    const keys = await capsules.keys(addition.capsuleId);
+    const keys = await keysForAdding(addition.capsuleId, addition.isSurprise);
     await this.save(newRecord(keys, manifest, addition, Date.now()));
   }
 
@@ -72,13 +86,14 @@ export class UploadQueue extends EventEmitter<QueueEvents> {
   async retry(id: string): Promise<void> {
     const record = this.recordOf(id);
     if (record.undelivered) await this.save({ ...record, undelivered: null });
-    this.scheduler.hurry(id);
+    this.scheduler.hurry([id]);
   }
 
-  /** Discards a queued, undelivered or damaged memory for good. */
+  /** Discards a queued, undelivered or damaged memory for good, or just a damaged original. */
   async cancel(id: string): Promise<void> {
-    if (this.known.get(id) === 'damaged') return this.finish(id);
+    if (this.contents.damagedIds.has(id)) return this.finish(id);
     const cancelled = { ...this.recordOf(id), isCancelled: true };
+    if (cancelled.progress.hasArrived && cancelled.undelivered) return this.finish(id);
     this.scheduler.remove(id);
     // The media goes first when the disk is too full even for the record.
     await this.save(cancelled).catch(async () => {
@@ -88,18 +103,48 @@ export class UploadQueue extends EventEmitter<QueueEvents> {
     await this.parts.staging.remove(id);
   }
 
-  /** Sends an undelivered memory to another capsule. Only its key wrap changes. */
-  async redirect(id: string, to: Pick<Addition, 'capsuleId' | 'isSurprise'>): Promise<void> {
-    const keys = await this.parts.capsules.keys(to.capsuleId);
-    const { key, draft, details, undelivered } = this.recordOf(id);
-    if (!undelivered) throw new Refusal('not_found');
-    const staged = { key, media: draft.media, content: details.content };
-    await this.save(newRecord(keys, staged, { ...to, memoryId: id, notes: details }, Date.now()));
+  /** Sends an undelivered memory to another capsule. Its media stays as it is. */
+  async redirect(id: string, { memberIds = [], ...to }: Destination): Promise<void> {
+    const keys = await this.parts.keysForAdding(to.capsuleId, to.isSurprise);
+    const { key, upload, details, undelivered, progress } = this.recordOf(id);
+    if (!undelivered || progress.hasArrived) throw new Refusal('not_found');
+    const staged = { key, media: upload.media, content: details.content };
+    const taggedUserIds = details.taggedUserIds.filter((userId) => memberIds.includes(userId));
+    const addition = { ...to, memoryId: id, notes: { ...details, taggedUserIds } };
+    await this.save(newRecord(keys, staged, addition, Date.now()));
   }
 
-  /** Ends every backoff, as when the connection is back. */
+  async holdOriginalsForWifi(isOn: boolean): Promise<void> {
+    await this.parts.wifiHold.set(isOn);
+    this.resume();
+  }
+
+  /** For one capsule, or for all. */
+  forgetArrivals(capsuleId?: string): void {
+    this.contents.forgetArrivals(capsuleId);
+    this.emit('changed');
+  }
+
+  /** Ends every backoff, as when the connection is back or has changed. */
   resume(): void {
     this.scheduler.hurry();
+    this.emit('changed');
+  }
+
+  /** Asks again about what the event may concern: an admission, a deletion or a purge. */
+  follow(event: LiveEvent): void {
+    if (event.type === 'ready') return this.resume();
+    const concerned = [...this.contents.records.values()].filter(({ upload }) =>
+      event.type === 'memories'
+        ? event.memoryIds.includes(upload.id)
+        : event.type === 'capsule' && event.capsuleId === upload.capsuleId,
+    );
+    const ids = concerned.map(({ upload }) => upload.id);
+    if (this.parts.wifiHold.state === 'holding') {
+      const held = ids.filter((id) => this.scheduler.get(id)?.kind === 'original');
+      for (const id of held) this.scheduler.set(id, 'check');
+    }
+    this.scheduler.hurry(ids);
   }
 
   /** Sends what can be sent now and resolves when nothing is under way: for background time. */
@@ -111,108 +156,106 @@ export class UploadQueue extends EventEmitter<QueueEvents> {
 
   /** Reads the queue from disk, where another tab may have changed it, and starts sending. */
   async load(): Promise<void> {
-    const { known } = this;
-    const { records } = this.parts;
-    const ids = new Set([...known.keys(), ...(await records.ids())]);
-    const before = new Map(known);
-    const stored = await Promise.all(
-      [...ids].map(async (id) => ({ id, record: await records.read(id) })),
-    );
-    if (known !== this.known) return;
-    const queuedAt = ({ record }: (typeof stored)[number]): number =>
-      record && record !== 'damaged' ? record.queuedAt : 0;
-    for (const { id, record } of stored.sort((a, b) => queuedAt(a) - queuedAt(b))) {
-      const hasChangedHere = known.get(id) !== before.get(id);
-      if (!hasChangedHere) this.track(id, record);
+    const { contents } = this;
+    const before = new Map(contents.records);
+    const [stored] = await Promise.all([
+      this.parts.records.readAll([...before.keys(), ...contents.damagedIds]),
+      this.parts.wifiHold.load(),
+    ]);
+    if (contents !== this.contents) return;
+    for (const { id, record } of stored) {
+      const hasChangedHere = contents.records.get(id) !== before.get(id);
+      if (!hasChangedHere) this.adopt(id, record);
     }
+    this.emit('changed');
   }
 
   /** Stops sending and forgets what was read. The disk keeps everything. */
   unload(): void {
     this.scheduler.clear();
-    this.known = new Map();
+    this.contents = new QueueContents(this.scheduler, this.parts.media);
     this.emit('changed');
   }
 
   private recordOf(id: string): QueueRecord {
-    const record = this.known.get(id);
-    if (!record || record === 'damaged') throw new Refusal('not_found');
+    const record = this.contents.records.get(id);
+    if (!record) throw new Refusal('not_found');
     return record;
   }
 
-  private track(id: string, record: QueueRecord | 'damaged' | null): void {
-    const earlier = this.known.get(id);
-    if (record) this.known.set(id, record);
-    else this.known.delete(id);
-
-    if (record && record !== 'damaged') {
-      this.shareMedia(record, true);
-      const isLarge = totalBytes(record.draft) > 2 * LIMITS.segmentBytes;
-      if (record.isCancelled || !record.undelivered) this.scheduler.add(id, isLarge);
-    } else if (earlier && earlier !== 'damaged') {
-      this.shareMedia(earlier, false);
-      this.sentBytes.delete(id);
-    }
-    this.emit('changed');
-  }
-
-  private shareMedia({ key, draft }: QueueRecord, isStaged: boolean): void {
-    const { id, media, capsuleId } = draft;
-    this.parts.media.register(id, { key: fromBase64(key), media, capsuleId, isStaged });
+  /** A record that another tab has removed was either sent or cancelled, and the server knows which. */
+  private adopt(id: string, stored: QueueRecord | 'damaged' | null): void {
+    const { contents } = this;
+    const earlier = contents.records.get(id);
+    contents.set(id, stored);
+    if (stored || !earlier || earlier.isCancelled) return;
+    if (earlier.progress.hasArrived && !earlier.progress.isWaiting) return;
+    this.parts.uploader
+      .confirmArrival(id)
+      .then((progress) => contents.noteProgress({ ...earlier, progress }, earlier))
+      .then(() => this.emit('changed'))
+      .catch(() => null);
   }
 
   private async save(record: QueueRecord): Promise<void> {
-    const { known } = this;
+    const { contents } = this;
     await this.parts.records.write(record);
-    if (known === this.known) this.track(record.draft.id, record);
-    this.parts.tabs.announce('queue');
+    if (contents === this.contents) contents.set(record.upload.id, record);
+    this.announce();
   }
 
-  private async finish(id: string): Promise<void> {
+  /** `delivered` is the record as it ends, so that the memory is an arrival as it leaves the queue. */
+  private async finish(id: string, delivered?: QueueRecord): Promise<void> {
+    const { contents } = this;
     await this.parts.staging.removeQueued(id);
     await this.parts.records.remove(id);
-    this.track(id, null);
+    if (delivered) contents.noteProgress(delivered, contents.records.get(id));
+    if (contents === this.contents) contents.set(id, null);
+    this.announce();
+  }
+
+  private async withdraw(id: string): Promise<void> {
+    await this.parts.uploader.withdraw(id);
+    await this.finish(id);
+  }
+
+  private announce(): void {
+    this.emit('changed');
     this.parts.tabs.announce('queue');
   }
 
-  private async attempt(id: string, signal: AbortSignal): Promise<void> {
-    const hasRun = await this.parts.tabs.runIfFree(`upload/${id}`, async () => {
-      const record = await this.parts.records.read(id);
-      if (!record || record === 'damaged') return this.track(id, record);
-      if (!record.isCancelled && !record.undelivered) await this.send(record, signal);
-      if (!this.known.has(id)) return;
+  private async attempt(id: string, turn: Turn): Promise<void> {
+    const { tabs, records, uploader } = this.parts;
+    const hasRun = await tabs.runIfFree(`upload/${id}`, async () => {
+      const record = await records.read(id);
+      // This ends the job if another tab has left nothing to do.
+      if (!turn.signal.aborted) this.adopt(id, record);
+      if (!record || record === 'damaged' || turn.signal.aborted) return;
+      if (record.isCancelled) return this.withdraw(id);
 
-      // It may have been cancelled while it was being sent, here or in another tab.
-      const latest = await this.parts.records.read(id);
-      if (!latest || latest === 'damaged' || !latest.isCancelled) return;
-      await this.parts.uploader.withdraw(id);
-      await this.finish(id);
+      const onProgress = (unsentBytes: number): void => {
+        this.contents.sentBytes.set(id, bytesToSend(record) - unsentBytes);
+        this.emit('changed');
+      };
+      await this.conclude(record, await uploader.step(record, { ...turn, onProgress }), turn);
     });
     if (!hasRun) throw new Refusal('upload_incomplete');
   }
 
-  private async send({ draft }: QueueRecord, signal: AbortSignal): Promise<void> {
-    const { id, capsuleId } = draft;
-    const onProgress = (sentBytes: number): void => {
-      this.sentBytes.set(id, sentBytes);
-      this.emit('changed');
-    };
-    const undelivered = await this.parts.uploader.deliver(draft, { signal, onProgress }).then(
-      () => null,
-      (error: unknown) => {
-        // Only its author can have deleted it, so it had arrived.
-        if (isRefusal(error, 'memory_deleted')) return null;
-        if (isFinalRefusal(error)) return error.code;
-        if (isFailure(error, 'unreadable')) return 'unreadable';
-        throw error;
-      },
-    );
+  private async conclude(before: QueueRecord, result: StepResult, { signal }: Turn): Promise<void> {
+    const { media, records } = this.parts;
+    const { id, capsuleId } = before.upload;
+    if (result === 'deleted') return this.finish(id).then(() => media.forgetMemory(id));
+    const { hasArrived, isCommitted, isWaiting } = result.progress;
+    if (hasArrived && !before.progress.hasArrived) await media.cacheStagedThumbnail(id, capsuleId);
 
-    const latest = await this.parts.records.read(id);
-    if (signal.aborted || !latest || latest === 'damaged' || latest.isCancelled) return;
-    if (undelivered) return this.save({ ...latest, undelivered });
-    await this.parts.media.cacheStagedThumbnail(id, capsuleId);
-    await this.finish(id);
-    this.emit('delivered', { memoryId: id, capsuleId });
+    // It may have been cancelled while it was being sent, here or in another tab.
+    const latest = await records.read(id);
+    if (signal.aborted) return;
+    if (!latest || latest === 'damaged') return this.adopt(id, latest);
+    if (latest.isCancelled) return this.withdraw(id);
+    const after = { ...latest, ...result };
+    if (isCommitted && !isWaiting) return this.finish(id, after);
+    return isEqual(after, latest) ? this.adopt(id, latest) : this.save(after);
   }
 }

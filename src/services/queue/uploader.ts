@@ -1,22 +1,15 @@
-import pLimit from 'p-limit';
-
 import { toBase64 } from '@/crypto/encoding';
-import type { DeclaredMedia, UploadTarget } from '@/domain/api/media';
-import type { MemoryUpload } from '@/domain/api/memories';
+import type { MissingSegment, UploadProgress } from '@/domain/api/uploads';
 import { isRefusal, Refusal, type RefusalCode } from '@/domain/refusals';
 import { segmentLength } from '@/domain/rules/memory';
-import { MINUTE } from '@/domain/time';
 
-import { type ApiClient, refusalForStatus } from '../api/apiClient';
-import { retryAfterMs } from '../api/backoff';
+import type { ApiClient } from '../api/apiClient';
 import type { Adapters } from '../device/adapters';
 import type { Vault } from '../device/vault';
-import { Failure } from '../failures';
+import { Failure, isFailure } from '../failures';
 import { stagedSegment } from '../media/paths';
-
-/** A browser opens six connections to a host; the event stream and the API need the other two. */
-const UPLOADS_AT_ONCE = 4;
-const SILENCE_MS = 2 * MINUTE;
+import { PieceSender, type StagedSegment, type Transfer } from './pieceSender';
+import { mediaToSend, NOT_ARRIVED, type QueueRecord } from './queueRecords';
 
 /** Refusals that trying again will not change. Anything else is tried for as long as it takes. */
 const FINAL_REFUSALS: RefusalCode[] = [
@@ -25,6 +18,7 @@ const FINAL_REFUSALS: RefusalCode[] = [
   'capsule_full',
   'viewers_cannot_add',
   'owners_only',
+  'request_declined',
   'not_found',
   'too_large',
   'invalid_request',
@@ -32,39 +26,36 @@ const FINAL_REFUSALS: RefusalCode[] = [
   'memory_deleted',
 ];
 
-export function isFinalRefusal(error: unknown): error is Refusal {
-  return isRefusal(error, ...FINAL_REFUSALS);
-}
+const isFinalRefusal = (error: unknown): error is Refusal => isRefusal(error, ...FINAL_REFUSALS);
 
-export function totalBytes({ media }: MemoryUpload): number {
-  return media.reduce((sum, { bytes }) => sum + bytes, 0);
-}
+type HashedSegment = StagedSegment & { sha256: string | undefined };
 
-interface Attempt {
-  signal: AbortSignal;
-  onProgress(sentBytes: number): void;
-}
+/** What a step changes in a memory's record. */
+export type StepResult = Pick<QueueRecord, 'progress' | 'undelivered'> | 'deleted';
 
-/** Makes one attempt at draft, upload and commit. Each step is safe to repeat. */
+/** Takes a memory one step on: its small copy, or else its original. Each is safe to repeat. */
 export class Uploader {
-  private readonly uploadSlot = pLimit(UPLOADS_AT_ONCE);
+  private readonly pieces: PieceSender;
 
   constructor(
     private readonly adapters: Adapters,
     private readonly api: ApiClient,
     private readonly vault: Vault,
-  ) {}
+  ) {
+    this.pieces = new PieceSender(adapters, api);
+  }
 
-  async deliver(draft: MemoryUpload, attempt: Attempt): Promise<void> {
-    const options = { signal: attempt.signal, once: true };
-    const { isCommitted, uploads } = await this.api.call('draftMemory', { body: draft }, options);
-    if (isCommitted) return;
+  /** Rejects when it is worth trying again. */
+  async step(record: QueueRecord, transfer: Transfer): Promise<StepResult> {
     try {
-      await this.uploadMissing(draft, uploads, attempt);
-      await this.api.call('commitMemory', { params: { id: draft.id } }, options);
+      return { progress: await this.advance(record, transfer), undelivered: null };
     } catch (error) {
-      // The server may have cleared away an idle draft. Drafting again tells whether that was all.
-      throw isRefusal(error, 'not_found') ? new Refusal('upload_incomplete') : error;
+      if (isFailure(error, 'unreadable'))
+        return { progress: record.progress, undelivered: 'unreadable' };
+      if (!isFinalRefusal(error)) throw error;
+      return error.code === 'memory_deleted'
+        ? 'deleted'
+        : { progress: NOT_ARRIVED, undelivered: error.code };
     }
   }
 
@@ -77,87 +68,53 @@ export class Uploader {
       });
   }
 
-  private async uploadMissing(
-    draft: MemoryUpload,
-    uploads: UploadTarget[],
-    { signal, onProgress }: Attempt,
-  ): Promise<void> {
-    const unsent = new Map<UploadTarget, number>();
-    const report = (): void =>
-      onProgress([...unsent.values()].reduce((sent, bytes) => sent - bytes, totalBytes(draft)));
-
-    // A part's segments go one by one, each at the back of the line, so a long clip holds one slot.
-    const parts = draft.media.map(async (media) => {
-      const targets = uploads.filter(({ mediaId }) => mediaId === media.id);
-      for (const target of targets) unsent.set(target, segmentLength(media.bytes, target.segment));
-      for (const target of targets) {
-        const length = segmentLength(media.bytes, target.segment);
-        const onSent = (sentBytes: number): void => {
-          unsent.set(target, Math.max(0, length - sentBytes));
-          report();
-        };
-        await this.uploadSlot(() =>
-          this.uploadSegment(draft.id, media, target, { signal, onProgress: onSent }),
-        );
-        onSent(length);
-      }
-    });
-    report();
-    await Promise.allSettled(parts);
-    await Promise.all(parts);
+  /** Rejects unless the server has the memory. */
+  confirmArrival(memoryId: string): Promise<UploadProgress> {
+    return this.api.call('commitSmallCopy', { params: { id: memoryId } });
   }
 
-  private async uploadSegment(
-    memoryId: string,
-    media: DeclaredMedia,
-    target: UploadTarget,
-    attempt: Attempt,
-  ): Promise<void> {
-    const path = this.vault.pathOf(stagedSegment(memoryId, media.part, target.segment));
+  private async advance(record: QueueRecord, transfer: Transfer): Promise<UploadProgress> {
+    const { upload } = record;
+    const options = { signal: transfer.signal, once: true };
+    const { uploads, ...progress } = await this.api.call('draftMemory', { body: upload }, options);
+    // A lost reply leaves the server ahead of this device, and a restored backup behind it.
+    if (progress.isCommitted || progress.hasArrived !== record.progress.hasArrived) return progress;
+
+    const segments = this.stagedSegments(record, uploads);
     try {
-      let answer = await this.put(path, target, attempt);
-      if (answer.status === 403) {
-        const body = { mediaId: target.mediaId, segment: target.segment };
-        const fresh = await this.api.call('getUploadUrl', { body }, { once: true });
-        answer = await this.put(path, fresh, attempt);
-      }
-      if (answer.status >= 200 && answer.status < 300) return;
-      const wait = retryAfterMs(answer.retryAfter, this.api.clock.now());
-      throw new Refusal(refusalForStatus(answer.status), wait);
+      if (!(await this.pieces.send(segments, transfer))) return progress;
+      const commit = progress.hasArrived ? 'commitMemory' : 'commitSmallCopy';
+      return await this.api.call(commit, { params: { id: upload.id } }, options);
     } catch (error) {
-      if (attempt.signal.aborted) throw error;
-      const isIntact = await this.hasHash(path, media.segmentHashes[target.segment]);
-      throw isIntact ? error : new Failure('unreadable');
+      if (!transfer.signal.aborted) await this.requireIntact(segments, error);
+      // The server may have cleared away an idle upload, and nothing here undoes an arrival.
+      // Starting again tells how the memory stands.
+      const isInDoubt = progress.hasArrived ? isFinalRefusal(error) : isRefusal(error, 'not_found');
+      throw isInDoubt ? new Refusal('upload_incomplete') : error;
     }
   }
 
-  private async put(
-    path: string,
-    { url, headers }: UploadTarget,
-    { signal, onProgress }: Attempt,
-  ): ReturnType<Adapters['upload']> {
-    if (signal.aborted || !this.adapters.connectivity.isOnline()) throw new Failure('offline');
-    const watchdog = this.api.watch(SILENCE_MS, signal);
-    try {
-      return await this.adapters.upload({
-        path,
-        headers,
-        url: this.api.absoluteUrl(url),
-        signal: watchdog.signal,
-        onProgress(sentBytes) {
-          watchdog.feed();
-          onProgress(sentBytes);
-        },
-      });
-    } catch (cause) {
-      throw new Failure('offline', { cause });
-    } finally {
-      watchdog.stop();
-    }
+  private stagedSegments(record: QueueRecord, missing: MissingSegment[]): HashedSegment[] {
+    return mediaToSend(record).flatMap(({ id, part, bytes, segmentHashes }) =>
+      missing
+        .filter(({ mediaId }) => mediaId === id)
+        .map((target) => ({
+          ...target,
+          path: this.vault.pathOf(stagedSegment(record.upload.id, part, target.segment)),
+          bytes: segmentLength(bytes, target.segment),
+          sha256: segmentHashes[target.segment],
+        })),
+    );
   }
 
-  private async hasHash(path: string, hash: string | undefined): Promise<boolean> {
-    const stored = await this.adapters.files.read(path);
-    return stored !== null && toBase64(await this.adapters.cipher.sha256(stored)) === hash;
+  /** A lost file fails as a cut connection does. Cuts are common, so they check only one segment. */
+  private async requireIntact(segments: HashedSegment[], error: unknown): Promise<void> {
+    const { files, cipher } = this.adapters;
+    const suspects = isRefusal(error, 'upload_incomplete') ? segments : segments.slice(0, 1);
+    for (const { path, sha256 } of suspects) {
+      const stored = await files.read(path);
+      if (!stored || toBase64(await cipher.sha256(stored)) !== sha256)
+        throw new Failure('unreadable');
+    }
   }
 }

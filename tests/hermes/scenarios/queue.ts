@@ -92,7 +92,7 @@ export async function queue({ recording }) {
   const event = new Promise((resolve) => client.live.listen(resolve));
   device.setOnline(true);
   // The queue never gives up, so a broken one would otherwise keep this going for ever.
-  for (let changes = 0; client.queue.entries().length > 0 && changes < 1000; changes++) {
+  for (let changes = 0; client.queue.isBusy && changes < 1000; changes++) {
     await new Promise((resolve) => client.queue.once('changed', resolve));
   }
   const result = { memoryId, waiting, playedBack, event: await event, committed: server.committed };
