@@ -20,6 +20,7 @@ import { QueueRecords } from './queue/queueRecords';
 import { Staging } from './queue/staging';
 import { Uploader } from './queue/uploader';
 import { UploadQueue } from './queue/uploadQueue';
+import { WifiHold } from './queue/wifiHold';
 
 /** Everything that one device does, with no screen: the app, the demo and the tests all run this. */
 export class Client {
@@ -67,16 +68,18 @@ export class Client {
       tabs: adapters.tabs,
       staging,
       media,
-      capsules,
+      wifiHold: new WifiHold(vault, adapters.connectivity),
+      keysForAdding: (capsuleId, isSurprise) => this.joining.keysForAdding(capsuleId, isSurprise),
       backoff,
     });
 
     keyRing.on('accessChanged', (capsuleId) => media.forgetCapsule(capsuleId));
+    keyRing.on('accessChanged', (capsuleId) => this.queue.forgetArrivals(capsuleId));
     session.on('identityChanged', () => this.followIdentity());
     this.live.on('event', ({ type }) => {
       if (type === 'ready' || type === 'account') this.refreshAccount();
     });
-    this.live.on('event', ({ type }) => type === 'ready' && this.queue.resume());
+    this.live.on('event', (event) => this.queue.follow(event));
   }
 
   private get isReady(): boolean {

@@ -1,13 +1,10 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { SessionState } from '@/services/account/session';
-import type { QueuedMemory } from '@/services/queue/queuedMemory';
 
 export interface DeviceState {
   session: SessionState;
   isOnline: boolean;
-  queued: QueuedMemory[];
-  damagedIds: string[];
   /** The capsules opened on this device, the latest first. */
   viewedCapsuleIds: string[];
 }
@@ -15,8 +12,6 @@ export interface DeviceState {
 const initialState: DeviceState = {
   session: { status: 'loading', account: null },
   isOnline: true,
-  queued: [],
-  damagedIds: [],
   viewedCapsuleIds: [],
 };
 

@@ -1,8 +1,7 @@
-import { useEffect, useMemo, useState } from 'react';
+import { useEffect, useState } from 'react';
 
 import { MINUTE } from '@/domain/time';
 import type { SessionState } from '@/services/account/session';
-import type { QueuedMemory } from '@/services/queue/queuedMemory';
 
 import { getClient } from './client';
 import { useAppSelector } from './store';
@@ -19,19 +18,6 @@ export function useUserId(): string {
 /** False without a network, and also while the server cannot be reached. */
 export function useIsOnline(): boolean {
   return useAppSelector((state) => state.device.isOnline);
-}
-
-/** Oldest first: all of them, or one capsule's. */
-export function useQueuedMemories(capsuleId?: string): QueuedMemory[] {
-  const queued = useAppSelector((state) => state.device.queued);
-  return useMemo(
-    () => queued.filter((entry) => !capsuleId || entry.capsuleId === capsuleId),
-    [queued, capsuleId],
-  );
-}
-
-export function useDamagedQueueIds(): string[] {
-  return useAppSelector((state) => state.device.damagedIds);
 }
 
 /** The server's time, renewed at this interval and whenever the server's clock turns out to differ. */

@@ -36,5 +36,4 @@ export function refreshOnChanges({ live, queue }: Pick<Client, 'live' | 'queue'>
     else refreshSoon();
   };
   live.on('event', onEvent);
-  queue.on('delivered', ({ capsuleId }) => onEvent({ type: 'memories', capsuleId, memoryIds: [] }));
 }

@@ -5,6 +5,7 @@ import { MemoryGrid } from '@/components/memories/MemoryGrid';
 import { ClientProvider } from '@/state/ClientProvider';
 import { mirrored } from '@/state/deviceSlice';
 import { useIsOnline } from '@/state/hooks';
+import { selectQueue } from '@/state/queue/queueSlice';
 import { store } from '@/state/store';
 
 import { sampleLetter } from '../../tools/support/sampleMemories';
@@ -47,7 +48,8 @@ function Grid({ capsule }) {
 }
 
 const tiles = () => screen.queryAllByTestId('memory-tile').length;
-const isInStore = (memoryId) => store.getState().device.queued.some(({ id }) => id === memoryId);
+const isInStore = (memoryId) =>
+  selectQueue(store.getState()).unsent.some(({ id }) => id === memoryId);
 const nextTask = () => new Promise(setImmediate);
 
 /** Holds back these requests until the function that it returns is called. */
@@ -91,7 +93,7 @@ test('a memory that is queued while a slow device draws other things gets its ti
   await author.add(capsuleId, sampleLetter('First'));
   (await open(capsuleId)).show();
   await waitFor(() => expect(tiles()).toBe(1));
-  const commit = holdBack('commitMemory');
+  const commit = holdBack('commitSmallCopy');
   await queueLetter(capsuleId);
 
   // So slow that React draws only a few components in each task.
@@ -111,14 +113,14 @@ test('a memory that is queued while a slow device draws other things gets its ti
 test('a tile stays when the grid opens just as its memory arrives', async () => {
   const capsuleId = await author.createCapsule();
   const { show, counts } = await open(capsuleId);
-  const commit = holdBack('commitMemory');
+  const commit = holdBack('commitSmallCopy');
   const answer = holdBack('listMemories', 'lookUpMemories');
   await queueLetter(capsuleId);
   commit();
-  await new Promise((resolve) => phone.queue.once('delivered', resolve));
+  while (phone.queue.entries().length > 0) await nextTask();
 
   show();
-  await waitFor(() => expect(store.getState().device.queued).toEqual([]));
+  await waitFor(() => expect(selectQueue(store.getState()).unsent).toEqual([]));
   answer();
   await screen.findByLabelText(/Pending/);
   expect(new Set(counts.slice(counts.indexOf(1)))).toEqual(new Set([1]));
@@ -127,7 +129,7 @@ test('a tile stays when the grid opens just as its memory arrives', async () => 
 test('a cancelled memory loses its tile, and so does one deleted after it arrived', async () => {
   const capsuleId = await author.createCapsule();
   (await open(capsuleId)).show();
-  const commit = holdBack('commitMemory');
+  const commit = holdBack('commitSmallCopy');
   const [cancelled, deleted] = [await queueLetter(capsuleId), await queueLetter(capsuleId)];
   await waitFor(() => expect(tiles()).toBe(2));
 

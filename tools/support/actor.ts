@@ -130,11 +130,11 @@ export class Actor {
     return memoryId;
   }
 
-  /** Resolves when the queue holds nothing but undelivered memories, and gives those. */
+  /** Resolves when all that can be sent has been, originals too. Gives what is undelivered. */
   async settled() {
     const { queue } = this.client;
     await queue.load();
-    while (queue.entries().some(({ status }) => status !== 'not_delivered')) {
+    while (queue.isBusy) {
       await new Promise((resolve) => queue.once('changed', () => resolve(null)));
     }
     return queue.entries();

@@ -20,6 +20,7 @@ export class MemoryDevice {
   disk = new Map<string, Uint8Array>();
   keychain = new Map<string, string>();
   private isOnline = true;
+  private isOnWifi = true;
   private watchers = new Set<(isOnline: boolean) => void>();
 
   constructor(
@@ -29,8 +30,9 @@ export class MemoryDevice {
     public fetch: Adapters['fetch'],
   ) {}
 
-  setOnline(isOnline: boolean) {
+  setOnline(isOnline: boolean, { isOnWifi = true } = {}) {
     this.isOnline = isOnline;
+    this.isOnWifi = isOnWifi;
     for (const watcher of this.watchers) watcher(isOnline);
   }
 
@@ -45,9 +47,10 @@ export class MemoryDevice {
       cipher: this.cipher,
       tabs: singleTab(),
       fetch: (url, init) => this.fetch(url, init),
-      upload: async ({ path, url, headers, signal, onProgress }) => {
-        const body = await files.read(path);
-        if (!body) throw new Error('The file to upload is missing');
+      upload: async ({ path, range, url, headers, signal, onProgress }) => {
+        const file = device.disk.get(path);
+        if (!file) throw new Error('The file to upload is missing');
+        const body = file.slice(range?.offset, range && range.offset + range.bytes);
         const response = await this.fetch(url, { method: 'PUT', headers, body, signal });
         await response.arrayBuffer();
         onProgress(body.length);
@@ -60,6 +63,7 @@ export class MemoryDevice {
       },
       connectivity: {
         isOnline: () => this.isOnline,
+        isOnWifi: () => this.isOnWifi,
         watch: (watcher) => {
           this.watchers.add(watcher);
           return () => this.watchers.delete(watcher);

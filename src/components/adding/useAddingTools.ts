@@ -4,17 +4,14 @@ import { useCallback } from 'react';
 import { SECOND } from '@/domain/time';
 import { fetchAddingTools } from '@/platform/adding/addingTools';
 import { useIsOnline } from '@/state/hooks';
-import { useAppSelector } from '@/state/store';
+import { useIsSending } from '@/state/queue/queueHooks';
 
 /** Lets the screen itself load first. */
 const DELAY_MS = 2 * SECOND;
 
 /** A browser fetches the code for adding ahead of time, since the Wi-Fi may be gone by then. */
 export function useAddingTools(canAdd: boolean): void {
-  // Memories on their way have first call on the connection.
-  const isSending = useAppSelector(({ device }) =>
-    device.queued.some(({ status }) => status === 'sending'),
-  );
+  const isSending = useIsSending();
   const isWanted = useIsOnline() && canAdd && !isSending;
   useFocusEffect(
     useCallback(() => {

@@ -1,4 +1,5 @@
 import { fetch as streamingFetch } from 'expo/fetch';
+import { AppState, Platform } from 'react-native';
 
 import type { Adapters } from '@/services/device/adapters';
 import { singleTab } from '@/services/device/singleTab';
@@ -19,6 +20,7 @@ export function createDeviceAdapters(): Adapters {
     },
     fetch: streamingFetch as typeof fetch,
     upload,
+    isSuspending: () => Platform.OS === 'ios' && AppState.currentState === 'background',
     files,
     secrets,
     cipher,

@@ -1,5 +1,6 @@
 import type { Bytes, CipherEngine } from '@/crypto/engine';
 import type { StreamSecret } from '@/crypto/stream';
+import type { ByteRange } from '@/domain/api/media';
 
 /** A file that can be read in pieces, so that a large one is never held whole. */
 export interface ByteSource {
@@ -37,6 +38,8 @@ export type SegmentWriter = (
 export interface FileUpload {
   /** A file in the `FileStore`. */
   path: string;
+  /** Without one, all of it. */
+  range?: ByteRange;
   url: string;
   headers: Record<string, string>;
   signal: AbortSignal;
@@ -50,6 +53,8 @@ export type Uploader = (
 
 export interface Connectivity {
   isOnline(): boolean;
+  /** For a device that can tell. The watchers also hear of a change in this. */
+  isOnWifi?(): boolean;
   /** Returns the function that stops the watching. */
   watch(listener: (isOnline: boolean) => void): () => void;
 }
@@ -83,6 +88,8 @@ export interface Adapters {
   /** Must stream response bodies. */
   fetch: typeof fetch;
   upload: Uploader;
+  /** For a system that carries uploads on while the app is suspended. */
+  isSuspending?(): boolean;
   files: FileStore;
   secrets: SecretStore;
   cipher: CipherEngine;

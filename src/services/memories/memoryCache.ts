@@ -10,7 +10,6 @@ import { isUndecided, statusOf } from '@/domain/rules/review';
 import { SECOND } from '@/domain/time';
 
 import type { LiveEvents } from '../api/liveEvents';
-import type { UploadQueue } from '../queue/uploadQueue';
 import type { DecryptedMemory, MemoryService } from './memories';
 import { type ListSource, type PageQuery, MemoryList } from './memoryList';
 import { type Intent, MemoryRecords } from './memoryRecords';
@@ -23,7 +22,6 @@ const GAP_MS = 200;
 interface CacheParts {
   memories: MemoryService;
   live: LiveEvents;
-  queue: UploadQueue;
 }
 
 interface CacheEvents {
@@ -51,7 +49,7 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
   private opensAt?: string;
 
   constructor(
-    readonly parts: CacheParts,
+    private readonly parts: CacheParts,
     readonly capsuleId: string,
   ) {
     super();
@@ -71,15 +69,11 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
 
   /** Returns the function that lets go. When the last holder has, nothing decrypted is left. */
   hold(): () => void {
-    const { live, queue } = this.parts;
-    if (this.holders++ === 0) {
-      live.on('event', this.onEvent);
-      queue.on('delivered', this.onDelivered);
-    }
+    const { live } = this.parts;
+    if (this.holders++ === 0) live.on('event', this.onEvent);
     return () => {
       if (--this.holders > 0) return;
       live.off('event', this.onEvent);
-      queue.off('delivered', this.onDelivered);
       this.clear();
     };
   }
@@ -172,10 +166,6 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
     else this.ownEventsDue.delete(id);
     return due > 0;
   }
-
-  private readonly onDelivered = (sent: { memoryId: string; capsuleId: string }): void => {
-    if (sent.capsuleId === this.capsuleId) this.refresh([sent.memoryId]);
-  };
 
   private async catchUp(): Promise<void> {
     this.ownEventsDue.clear();

@@ -10,5 +10,5 @@ export async function countUnsent(): Promise<number> {
   const drafted = MEMORY_KINDS.filter((kind) => drafts.hasContent(kind)).map((kind) =>
     Math.max(1, drafts.itemsOf(kind).length),
   );
-  return drafted.reduce((sum, count) => sum + count, client.queue.entries().length);
+  return drafted.reduce((sum, count) => sum + count, client.queue.heldCount);
 }

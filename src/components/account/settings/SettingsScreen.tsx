@@ -1,8 +1,10 @@
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
+import { Platform } from 'react-native';
 
 import { Avatar, confirm, Dock, Row, RowGroup, Screen, showFailure, Text } from '@/components/kit';
 import { NotificationsRow } from '@/components/notices/NotificationsRow';
+import { WifiHoldRow } from '@/components/queue/WifiHoldRow';
 import { LANGUAGE_NAMES } from '@/i18n/languageNames';
 import { useAccountActions } from '@/state/account/accountActions';
 import { useSession } from '@/state/hooks';
@@ -75,6 +77,7 @@ export function SettingsScreen(): ReactNode {
           onPress={() => setSheet('language')}
         />
         <NotificationsRow />
+        {Platform.OS !== 'web' && <WifiHoldRow />}
       </RowGroup>
       <RowGroup title={t('account.settings.privacy')}>
         {isGuest ? (
