@@ -43,12 +43,23 @@ export const queue: Catalogue['queue'] = {
       one: '%{count} Original in voller Größe wartet auf WLAN.',
       other: '%{count} Originale in voller Größe warten auf WLAN.',
     },
+    outstanding: {
+      one: '%{count} Original ist noch nicht angekommen. Es kann auch nach dem Versiegeln folgen. Sonst bleibt die kleinere Kopie.',
+      other:
+        '%{count} Originale sind noch nicht angekommen. Sie können auch nach dem Versiegeln folgen. Sonst bleiben die kleineren Kopien.',
+    },
     why: 'Eine kleinere Kopie ist schon angekommen. Das Original kann auch nach dem Versiegeln noch folgen.',
     damaged: {
       one: 'Ein Original ist auf diesem Gerät beschädigt und lässt sich nicht senden. Die Kapsel behält die kleinere Kopie.',
       other:
         '%{count} Originale sind auf diesem Gerät beschädigt und lassen sich nicht senden. Die Kapsel behält die kleineren Kopien.',
     },
+  },
+  copy: {
+    original: 'Das Original ist in der Kapsel',
+    small: 'Kleinere Kopie',
+    outstanding:
+      'Das Original ist nicht angekommen. Es folgt von selbst, sobald die App auf dem Gerät, von dem es stammt, wieder geöffnet ist.',
   },
   wifiHold: {
     title: 'Originale nur im WLAN senden',

@@ -41,12 +41,23 @@ export const queue = {
       one: '%{count} full-size original is waiting for Wi-Fi.',
       other: '%{count} full-size originals are waiting for Wi-Fi.',
     },
+    outstanding: {
+      one: '%{count} original has not arrived yet. It can still follow after sealing. If it never does, the smaller copy stays.',
+      other:
+        '%{count} originals have not arrived yet. They can still follow after sealing. If they never do, the smaller copies stay.',
+    },
     why: 'A smaller copy has arrived already. The original can follow even after the capsule is sealed.',
     damaged: {
       one: "An original is damaged on this device and can't be sent. The capsule keeps its smaller copy.",
       other:
         "%{count} originals are damaged on this device and can't be sent. The capsule keeps their smaller copies.",
     },
+  },
+  copy: {
+    original: 'The original is in the capsule',
+    small: 'Smaller copy',
+    outstanding:
+      'The original has not arrived. It follows by itself when the device that added it next has the app open.',
   },
   wifiHold: {
     title: 'Send originals on Wi-Fi only',

@@ -43,12 +43,23 @@ export const queue: Catalogue['queue'] = {
       one: '%{count} original a tamaño completo espera una red wifi.',
       other: '%{count} originales a tamaño completo esperan una red wifi.',
     },
+    outstanding: {
+      one: '%{count} original aún no ha llegado. Puede llegar también después de sellar. Si no llega, se queda la copia reducida.',
+      other:
+        '%{count} originales aún no han llegado. Pueden llegar también después de sellar. Si no llegan, se quedan las copias reducidas.',
+    },
     why: 'Ya ha llegado una copia reducida. El original puede llegar incluso con la cápsula sellada.',
     damaged: {
       one: 'Un original está dañado en este dispositivo y no se puede enviar. La cápsula conserva su copia reducida.',
       other:
         '%{count} originales están dañados en este dispositivo y no se pueden enviar. La cápsula conserva sus copias reducidas.',
     },
+  },
+  copy: {
+    original: 'El original está en la cápsula',
+    small: 'Copia reducida',
+    outstanding:
+      'El original no ha llegado. Se enviará solo cuando se vuelva a abrir la app en el dispositivo que lo añadió.',
   },
   wifiHold: {
     title: 'Enviar originales solo con wifi',

@@ -43,12 +43,23 @@ export const queue: Catalogue['queue'] = {
       one: '%{count} original en taille réelle attend le Wi-Fi.',
       other: '%{count} originaux en taille réelle attendent le Wi-Fi.',
     },
+    outstanding: {
+      one: "%{count} original n'est pas encore arrivé. Il peut suivre même une fois la capsule scellée. Sinon, la copie réduite reste.",
+      other:
+        '%{count} originaux ne sont pas encore arrivés. Ils peuvent suivre même une fois la capsule scellée. Sinon, les copies réduites restent.',
+    },
     why: "Une copie réduite est déjà arrivée. L'original peut suivre même une fois la capsule scellée.",
     damaged: {
       one: 'Un original est endommagé sur cet appareil et ne peut pas être envoyé. La capsule garde sa copie réduite.',
       other:
         '%{count} originaux sont endommagés sur cet appareil et ne peuvent pas être envoyés. La capsule garde leurs copies réduites.',
     },
+  },
+  copy: {
+    original: "L'original est dans la capsule",
+    small: 'Copie réduite',
+    outstanding:
+      "L'original n'est pas arrivé. Il suivra tout seul dès que l'app sera rouverte sur l'appareil qui l'a ajouté.",
   },
   wifiHold: {
     title: 'Envoyer les originaux en Wi-Fi seulement',

@@ -43,12 +43,23 @@ export const queue: Catalogue['queue'] = {
       one: '%{count} origineel op volle grootte wacht op wifi.',
       other: '%{count} originelen op volle grootte wachten op wifi.',
     },
+    outstanding: {
+      one: '%{count} origineel is nog niet aangekomen. Het kan ook na het verzegelen volgen. Anders blijft de kleinere kopie.',
+      other:
+        '%{count} originelen zijn nog niet aangekomen. Ze kunnen ook na het verzegelen volgen. Anders blijven de kleinere kopieën.',
+    },
     why: 'Een kleinere kopie is al aangekomen. Het origineel kan ook na het verzegelen nog volgen.',
     damaged: {
       one: 'Een origineel is op dit apparaat beschadigd en kan niet worden verstuurd. De capsule houdt de kleinere kopie.',
       other:
         '%{count} originelen zijn op dit apparaat beschadigd en kunnen niet worden verstuurd. De capsule houdt de kleinere kopieën.',
     },
+  },
+  copy: {
+    original: 'Het origineel zit in de capsule',
+    small: 'Kleinere kopie',
+    outstanding:
+      'Het origineel is niet aangekomen. Het volgt vanzelf zodra de app weer open is op het apparaat waar het vandaan komt.',
   },
   wifiHold: {
     title: 'Originelen alleen via wifi versturen',

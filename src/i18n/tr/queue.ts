@@ -43,12 +43,23 @@ export const queue: Catalogue['queue'] = {
       one: '%{count} tam boy orijinal Wi-Fi bekliyor.',
       other: '%{count} tam boy orijinal Wi-Fi bekliyor.',
     },
+    outstanding: {
+      one: '%{count} orijinal henüz ulaşmadı. Mühürledikten sonra da gelebilir. Gelmezse küçük kopyası kalır.',
+      other:
+        '%{count} orijinal henüz ulaşmadı. Mühürledikten sonra da gelebilirler. Gelmezlerse küçük kopyaları kalır.',
+    },
     why: 'Daha küçük bir kopyası ulaştı. Orijinali, kapsül mühürlendikten sonra da gönderilebilir.',
     damaged: {
       one: 'Bir orijinal bu cihazda bozulduğu için gönderilemiyor. Küçük kopyası kapsülde kalır.',
       other:
         '%{count} orijinal bu cihazda bozulduğu için gönderilemiyor. Küçük kopyaları kapsülde kalır.',
     },
+  },
+  copy: {
+    original: 'Orijinali kapsülde',
+    small: 'Küçük kopya',
+    outstanding:
+      'Orijinali ulaşmadı. Eklendiği cihazda uygulama yeniden açılınca kendiliğinden gelir.',
   },
   wifiHold: {
     title: 'Orijinalleri yalnızca Wi-Fi ile gönder',
