@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 
 import { Avatar, Row, RowGroup, Sheet, Text } from '@/components/kit';
 import { BADGES, msUntilFade } from '@/components/memories/memoryWords';
+import { CopyRow } from '@/components/queue/CopyRow';
 import type { MemoryDetails } from '@/domain/details';
 import type { MemberAccess } from '@/domain/rules/capsule';
 import { statusOf } from '@/domain/rules/review';
@@ -94,6 +95,7 @@ export function Details({ memory, access }: DetailsProps): ReactNode {
         {details?.taggedUserIds.length || details?.taggedNames?.length ? (
           <TaggedRow memory={memory} details={details} />
         ) : null}
+        {(memory.kind === 'photo' || memory.kind === 'video') && <CopyRow memory={memory} />}
       </RowGroup>
       {access.state === 'collecting' && <ReviewRows memory={memory} access={access} />}
     </>

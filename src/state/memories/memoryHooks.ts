@@ -17,13 +17,10 @@ const decisionsByAccess = new Map<string, ReviewDecisions>();
 /** A new role or state gets a new cache, so nothing read under the old one is ever drawn. */
 function decisionsFor({ id, membershipId, role, state }: DecryptedCapsule): ReviewDecisions {
   const key = `${membershipId}/${role}/${state}`;
-  const { api, session, memories, vault, live, queue } = getClient();
+  const { api, session, memories, vault, live } = getClient();
   const reviewDecisions =
     decisionsByAccess.get(key) ??
-    new ReviewDecisions(
-      { api, session, memories, vault },
-      new MemoryCache({ memories, live, queue }, id),
-    );
+    new ReviewDecisions({ api, session, memories, vault }, new MemoryCache({ memories, live }, id));
   decisionsByAccess.set(key, reviewDecisions);
   return reviewDecisions;
 }

@@ -3,8 +3,8 @@ import { View } from 'react-native';
 
 import { Button, Notice, Sheet, Text } from '@/components/kit';
 import { countsByStatus } from '@/domain/rules/review';
-import { useQueuedMemories } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
+import { useQueuedMemories } from '@/state/queue/queueHooks';
 
 import { Settling } from '../Settling';
 import type { Seal, SealQuestion } from './useSeal';
@@ -27,6 +27,7 @@ export function SealSheet({
   // The server knows nothing yet of what still waits its turn on this device.
   const waiting = useQueuedMemories(capsule.id).filter(({ status }) => status === 'waiting');
   const uploading = capsule.counts.uploading + waiting.length;
+  const originals = capsule.counts.outstandingOriginals;
 
   function reviewFaded(): void {
     seal.cancel();
@@ -70,6 +71,7 @@ export function SealSheet({
       {uploading > 0 && (
         <Notice tone="warning" message={t('review.seal.uploading', { count: uploading })} />
       )}
+      {originals > 0 && <Notice message={t('queue.originals.outstanding', { count: originals })} />}
       <Text tone="secondary">
         {t('review.seal.warning', { date: format.date(capsule.opensAt) })}
       </Text>
