@@ -22,7 +22,7 @@ test(
   `${RUNS} random lives of a capsule agree with an independent model`,
   { timeout: RUNS * 10_000 },
   async () => {
-    const people = await Promise.all([0, 1, 2, 3].map(() => signUp(server)));
+    const people = await Promise.all([0, 1, 2, 3, 4].map(() => signUp(server)));
     const seen = new Set<string>();
 
     await fc.assert(
@@ -42,7 +42,17 @@ test(
       { seed: SEED, numRuns: RUNS },
     );
 
-    const refusable = ['add', 'edit', 'delete', 'review', 'changeRole', 'move', 'seal'];
+    const refusable = [
+      'add',
+      'edit',
+      'delete',
+      'review',
+      'changeRole',
+      'move',
+      'seal',
+      'ask',
+      'answer',
+    ];
     const outcomes = refusable.flatMap((type) => [`${type} true`, `${type} false`]);
     expect([...seen]).toEqual(expect.arrayContaining([...outcomes, 'sealed', 'open']));
   },

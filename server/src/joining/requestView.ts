@@ -1,11 +1,20 @@
 import { type SelectQueryBuilder, sql } from 'kysely';
 
 import type { JoinRequest } from '@/domain/api/joining';
-import type { CapsuleState } from '@/domain/model';
+import type { CapsuleState, Person } from '@/domain/model';
 
+import { personAt } from '../queries';
 import type { Row, Sql, Tables } from '../tables';
 
 export type RequestRow = Row<'memberships'> & { state: CapsuleState };
+
+/** For a row of `capsules`. */
+export const WAITING_FACES = sql<Person[]>`(
+  select coalesce(json_agg(${personAt('first.user_id')}), '[]') from (
+    select user_id from memberships where capsule_id = capsules.id and status = 'requested'
+    order by seq limit 3
+  ) first
+)`;
 
 /** A person's own requests: those that wait, and the declined ones that they have not dismissed. */
 export function requestsOf(

@@ -2,8 +2,8 @@ import type { ActivityEvent, Capsule } from '@/domain/api/capsules';
 import { DAY, toInstant } from '@/domain/time';
 
 import { ciphertext } from '../support/caller';
-import { application, byId, newCapsule, newInvitation } from '../support/steps';
-import { type Access, countItems, OWNERS_ONLY, theCapsule } from './row';
+import { byId, newCapsule } from '../support/steps';
+import { type Access, OWNERS_ONLY, theCapsule } from './row';
 
 function summary({ keys, counts }: Capsule) {
   const { approved, left_out } = counts.byReview;
@@ -44,7 +44,16 @@ export const CAPSULE_ACCESS = {
     always: { ...SUMMARIES.always, signedIn: '' },
     open: SUMMARIES.open,
   },
-  getCapsule: { input: theCapsule, shown: summary, ...SUMMARIES },
+  getCapsule: [
+    { input: theCapsule, shown: summary, ...SUMMARIES },
+    {
+      of: 'waiting guests and memories',
+      input: theCapsule,
+      shown: ({ waitingFaces, counts }) => `${waitingFaces.length} with ${counts.waitingMemories}`,
+      always: { owners: '1 with 0', members: '0 with 0' },
+      collecting: { owners: '1 with 1' },
+    },
+  ],
   updateCapsule: [
     {
       of: 'title',
@@ -76,28 +85,4 @@ export const CAPSULE_ACCESS = {
     always: { owner: '4 added', coOwner: '3 added', contributor: '2 added', viewer: '0 added' },
     open: { owner: '3 added', contributor: '1 added' },
   },
-
-  listMemberships: { input: theCapsule, shown: countItems, always: { owners: '5', members: '4' } },
-  admitMember: { input: ({ request }) => request.admission, always: OWNERS_ONLY },
-  declineMember: { input: ({ request }) => byId(request.membershipId), always: OWNERS_ONLY },
-  changeRole: {
-    input: ({ memberships }) => ({ ...byId(memberships.viewer), body: { role: 'owner' } }),
-    always: OWNERS_ONLY,
-    open: { owners: 'roles_fixed' },
-  },
-  removeMember: {
-    input: ({ memberships }) => byId(memberships.coOwner),
-    always: { ...OWNERS_ONLY, coOwner: 'not_yourself' },
-  },
-  createInvitation: {
-    input: ({ id }) => ({ ...byId(id), body: newInvitation() }),
-    always: OWNERS_ONLY,
-  },
-  listInvitations: { input: theCapsule, always: OWNERS_ONLY },
-  revokeInvitation: { input: ({ invitation }) => byId(invitation.id), always: OWNERS_ONLY },
-  join: {
-    input: ({ invitation }) => application(invitation),
-    always: { members: 'already_member', signedIn: 'ok' },
-  },
-  listJoinRequests: { shown: countItems, always: { requested: '1', signedIn: '0' } },
 } satisfies Record<string, Access | Access[]>;

@@ -68,22 +68,25 @@ const UNTIL_SEALED: Access = {
   open: { contributor: 'capsule_open' },
 };
 
+const TAKES_NO_MORE: Access = {
+  sealed: { members: 'capsule_sealed', requested: 'capsule_sealed' },
+  open: { members: 'capsule_open', requested: 'capsule_open' },
+};
+
 export const MEMORY_ACCESS = {
   draftMemory: [
     {
       input: ({ id }) => newUpload(id),
       always: { viewer: 'viewers_cannot_add' },
-      collecting: { members: 'ok' },
-      sealed: { members: 'capsule_sealed' },
-      open: { members: 'capsule_open' },
+      collecting: { members: 'ok', requested: 'ok' },
+      ...TAKES_NO_MORE,
     },
     {
       of: 'surprise',
       input: ({ id }) => newUpload(id, { isSurprise: true }),
       always: { viewer: 'viewers_cannot_add' },
-      collecting: { owners: 'ok', contributor: 'owners_only' },
-      sealed: { members: 'capsule_sealed' },
-      open: { members: 'capsule_open' },
+      collecting: { owners: 'ok', contributor: 'owners_only', requested: 'owners_only' },
+      ...TAKES_NO_MORE,
     },
   ],
   getUploadUrl: {
@@ -94,6 +97,7 @@ export const MEMORY_ACCESS = {
   commitMemory: [
     { ...changeOf('draft'), ...UNTIL_SEALED },
     { ...changeOf('formerMembers'), always: { removed: 'ok' } },
+    { ...changeOf('waiting'), collecting: { requested: 'ok' } },
   ],
   listMemories: { input: theCapsule, ...WHO_SEES_WHAT },
   lookUpMemories: {
@@ -129,12 +133,18 @@ export const MEMORY_ACCESS = {
       open: { members: 'ok' },
     },
     downloadOf('draft'),
+    downloadOf('waiting'),
   ],
   editMemory: [
     ...byAuthorOnly({ seenRevision: 1, encMeta: ciphertext() }),
     changeOf('draft', { seenRevision: 0, encMeta: ciphertext() }),
+    changeOf('waiting', { seenRevision: 0, encMeta: ciphertext() }),
   ],
-  deleteMemory: [...byAuthorOnly(), { ...changeOf('draft'), always: { contributor: 'ok' } }],
+  deleteMemory: [
+    ...byAuthorOnly(),
+    { ...changeOf('draft'), always: { contributor: 'ok' } },
+    { ...changeOf('waiting'), collecting: { requested: 'ok' } },
+  ],
   reviewMemory: [
     {
       ...changeOf('approved', decision('left_out', 'approved')),
@@ -150,6 +160,7 @@ export const MEMORY_ACCESS = {
       open: { owners: 'capsule_open', members: 'owners_only' },
     },
     changeOf('draft', decision('approved', 'pending', 0)),
+    changeOf('waiting', decision('approved', 'pending', 0)),
   ],
   reviewMemories: {
     input: ({ id, memories: { approved, surprise, draft } }) => ({

@@ -4,12 +4,14 @@ import type { CapsuleState } from '@/domain/model';
 import { ACCOUNT_ACCESS } from './accountRows';
 import { CAPSULE_ACCESS } from './capsuleRows';
 import { MEMORY_ACCESS } from './memoryRows';
+import { PEOPLE_ACCESS } from './peopleRows';
 import type { Access } from './row';
 import type { Who } from './world';
 
 export const ACCESS_TABLE: Record<RouteName, Access | Access[]> = {
   ...ACCOUNT_ACCESS,
   ...CAPSULE_ACCESS,
+  ...PEOPLE_ACCESS,
   ...MEMORY_ACCESS,
 };
 

@@ -5,10 +5,10 @@ import { DAY } from '@/domain/time';
 
 import type { TestServer } from '../../../tests/support/server';
 import { callerOn, signUp } from '../support/caller';
+import { groupInvitation, takeSeat } from '../support/joining';
 import {
   addMember,
   addMemory,
-  askToJoin,
   byId,
   uploadSegments,
   family,
@@ -44,7 +44,8 @@ async function buildCapsule(server: TestServer, state: CapsuleState) {
     signUp(server),
     signUp(server),
   ]);
-  const request = await askToJoin(owner, id, requested);
+  const tableCard = await groupInvitation(owner, id);
+  const request = await takeSeat(requested, tableCard);
   // Both were owners, so that nothing but their status keeps them out.
   await addMember(owner, id, left, 'owner');
   const removedMembership = await addMember(owner, id, removed, 'owner');
@@ -54,6 +55,7 @@ async function buildCapsule(server: TestServer, state: CapsuleState) {
     leftOut: await addMemory(contributor, id),
     formerMembers: await addMemory(removed, id),
     surprise: await addMemory(owner, id, { isSurprise: true }),
+    waiting: await addMemory(requested, id),
     draft: await uploadSegments(contributor, newUpload(id)),
   };
   await review(owner, memories.approved, 'approved');
@@ -70,26 +72,25 @@ async function buildCapsule(server: TestServer, state: CapsuleState) {
 
   const people = { ...members, requested, left, removed, stranger };
   const callers = { ...people, signedOut: callerOn(server) };
-  return { id, server, people, callers, memberships, request, memories, invitation };
+  return { id, server, people, callers, memberships, request, memories, invitation, tableCard };
 }
-
-/** Parents before children. The tallies and used bytes follow from `memories`, by trigger. */
-const TABLES = [
-  ...['users', 'sessions', 'devices', 'attempts', 'blocks', 'capsules', 'covers', 'invitations'],
-  ...['memberships', 'memories', 'media', 'segments', 'activity', 'notices', 'object_removals'],
-  ...['deleted_sessions', 'replaced_keys', 'kept_grants'],
-];
 
 /** Gives a function that puts every row back, so that each call meets the same world. */
 async function snapshot({ database }: TestServer) {
+  // As they were made, so parents come first. Tallies and used bytes follow from `memories`.
+  const { rows } = await sql<{ relname: string }>`
+    select relname from pg_class where relnamespace = 'public'::regnamespace and relkind = 'r'
+      and relname <> 'memory_tallies' order by oid
+  `.execute(database.sql);
+  const tables = rows.map(({ relname }) => relname);
   const run = (statements: string[]) =>
     sql.raw(`do $$ begin ${statements.join('; ')}; end $$`).execute(database.sql);
-  await run(TABLES.map((table) => `create table saved_${table} as table ${table}`));
+  await run(tables.map((table) => `create table saved_${table} as table ${table}`));
   await run(['update saved_capsules set used_bytes = 0']);
   return () =>
     run([
-      ...TABLES.toReversed().map((table) => `delete from ${table}`),
-      ...TABLES.map((table) => `insert into ${table} overriding system value table saved_${table}`),
+      ...tables.toReversed().map((table) => `delete from ${table}`),
+      ...tables.map((table) => `insert into ${table} overriding system value table saved_${table}`),
     ]);
 }
 

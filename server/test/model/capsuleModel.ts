@@ -1,6 +1,8 @@
 // Written from the spec alone. It imports no rule or limit, so that a fault in those shows.
 export const HOUR = 3_600_000;
 export const DAY = 24 * HOUR;
+/** The person who starts outside, with a table card. */
+export const GUEST = 4;
 
 export type Role = 'owner' | 'contributor' | 'viewer';
 export type Review = 'pending' | 'approved' | 'left_out';
@@ -29,6 +31,8 @@ export class CapsuleModel {
   state: 'collecting' | 'sealed' | 'open' = 'collecting';
   roles: Role[] = ['owner', 'owner', 'contributor', 'viewer'];
   memories: ModelMemory[] = [];
+  /** What the guest has sent ahead. Null while they have no request. */
+  waiting: { id: string; encMeta: string }[] | null = null;
 
   constructor(
     public now: number,
@@ -62,7 +66,10 @@ export class CapsuleModel {
 
   private mayWrite(person: number, isSurprise: boolean) {
     const role = this.roles[person];
-    return this.state === 'collecting' && (isSurprise ? role === 'owner' : role !== 'viewer');
+    return (
+      this.state === 'collecting' &&
+      (isSurprise ? role === 'owner' : ['owner', 'contributor'].includes(role))
+    );
   }
 
   private submitted(isSurprise: boolean, encMeta: string) {
@@ -71,6 +78,9 @@ export class CapsuleModel {
   }
 
   add(author: number, id: string, isSurprise: boolean, encMeta: string) {
+    if (author === GUEST && this.waiting && this.state === 'collecting' && !isSurprise) {
+      return this.waiting.push({ id, encMeta }) > 0;
+    }
     if (!this.mayWrite(author, isSurprise)) return false;
     const submitted = this.submitted(isSurprise, encMeta);
     this.memories.push({ id, author, isSurprise, isDeleted: false, revision: 1, ...submitted });
@@ -98,6 +108,26 @@ export class CapsuleModel {
     if (review === 'pending' && this.fadeAt(memory) <= this.now) memory.since = this.now;
     memory.review = review;
     memory.approvedMeta = review === 'approved' ? seen.encMeta : null;
+    return true;
+  }
+
+  /** Nothing that waited can enter a capsule that has stopped collecting. */
+  get waitingCount() {
+    return this.state === 'collecting' ? (this.waiting?.length ?? 0) : 0;
+  }
+
+  ask() {
+    if (this.roles[GUEST]) return false;
+    this.waiting ??= [];
+    return true;
+  }
+
+  answer(person: number, isAdmitting: boolean) {
+    const { waiting } = this;
+    if (this.roles[person] !== 'owner' || !waiting) return false;
+    this.waiting = null;
+    if (isAdmitting) this.roles[GUEST] = 'contributor';
+    for (const { id, encMeta } of waiting) this.add(GUEST, id, false, encMeta);
     return true;
   }
 

@@ -3,6 +3,7 @@ import { expect } from 'vitest';
 import { toInstant } from '@/domain/time';
 
 import { ciphertext, type User } from '../support/caller';
+import { groupInvitation, type Seat, takeSeat } from '../support/joining';
 import {
   activityOf,
   addMember,
@@ -15,7 +16,14 @@ import {
   newUpload,
   noticesOf,
 } from '../support/steps';
-import { CapsuleModel, DAY, type ModelMemory, type Review, type Verdict } from './capsuleModel';
+import {
+  CapsuleModel,
+  DAY,
+  GUEST,
+  type ModelMemory,
+  type Review,
+  type Verdict,
+} from './capsuleModel';
 import type { Step } from './steps';
 
 const byTheirId = <Item extends { id: string }>(items: Item[]) =>
@@ -27,6 +35,7 @@ export class Run {
   /** What each memory looked like before its last change: an owner's screen that is out of date. */
   private readonly staleViews = new Map<string, Verdict['seen']>();
   private readonly undoStacks: Verdict[][][] = [[], [], [], []];
+  private seat!: Seat;
 
   private constructor(
     private readonly people: User[],
@@ -36,14 +45,16 @@ export class Run {
   ) {}
 
   static async start(people: User[]) {
-    const [creator, ...guests] = people as [User, ...User[]];
+    const [creator, ...guests] = people.slice(0, GUEST) as [User, ...User[]];
     const { id, membershipId, opensAt } = await createCapsule(creator, 75 * DAY);
     const model = new CapsuleModel(creator.server.clock.now(), Date.parse(opensAt));
     const membershipIds = [membershipId];
     for (const [index, guest] of guests.entries()) {
       membershipIds.push(await addMember(creator, id, guest, model.roles[index + 1]));
     }
-    return new Run(people, id, membershipIds, model);
+    const run = new Run(people, id, membershipIds, model);
+    await run.take({ type: 'ask' });
+    return run;
   }
 
   /** Gives whether the step was allowed, having checked that server and model agree on it. */
@@ -79,6 +90,18 @@ export class Run {
           String,
         );
         return [outcome, model.add(by, draft.id, step.isSurprise, draft.body.encMeta)];
+      }
+      case 'ask': {
+        const card = await groupInvitation(this.people[model.roles.indexOf('owner')]!, id);
+        const seat = await takeSeat(this.people[GUEST]!, card).catch(() => null);
+        this.seat = seat ?? this.seat;
+        return [seat ? 'ok' : 'refused', model.ask()];
+      }
+      case 'answer': {
+        const outcome = step.isAdmitting
+          ? await actor.attempt('admitMember', this.seat.admission)
+          : await actor.attempt('declineMember', byId(this.seat.membershipId));
+        return [outcome, model.answer(by, step.isAdmitting)];
       }
       case 'edit': {
         const body = { seenRevision: memory!.revision, encMeta: ciphertext() };
@@ -195,6 +218,7 @@ export class Run {
       state: model.state,
       role: model.roles[by],
       counts: {
+        waitingMemories: model.roles[by] === 'owner' ? model.waitingCount : 0,
         byReview: {
           pending: count('pending'),
           approved: count('approved'),
@@ -223,16 +247,18 @@ export class Run {
     await this.look(witness);
     await reader.server.runJobs();
     expect(await noticesOf(reader, 'opened')).toHaveLength(1);
-    for (const memory of model.memories) {
-      const { mediaId, content } = this.drafts.get(memory.id)!;
+    for (const { id: memoryId, mediaId, content } of this.drafts.values()) {
       if (content.length === 0) continue;
-      if (model.knownTo(witness).includes(memory))
+      if (model.knownTo(witness).some((memory) => memory.id === memoryId))
         expect(await download(reader, mediaId)).toEqual(content);
       else expect(await reader.attempt('getDownloadUrl', byId(mediaId))).toBe('not_found');
     }
 
     const last = model.roles.indexOf('owner');
-    for (const person of [...people.toSpliced(last, 1), people[last]!]) {
+    for (const person of [
+      ...people.slice(0, model.roles.length).toSpliced(last, 1),
+      people[last]!,
+    ]) {
       await person.call('leaveCapsule', { ...byId(id), body: {} });
     }
   }

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { DAY, HOUR } from './capsuleModel';
+import { DAY, GUEST, HOUR } from './capsuleModel';
 
 const oneOf = fc.constantFrom;
 const person = oneOf(0, 1, 2, 3);
@@ -21,6 +21,9 @@ function step<const Type extends string, Fields>(
 
 const anyStep = fc.oneof(
   step('add', 10, { by: oneOf(0, 1, 2, 2, 3), isSurprise: rarely, isPhoto: rarely }),
+  step('add', 4, { by: oneOf(GUEST), isSurprise: rarely, isPhoto: rarely }),
+  step('answer', 2, { by: likelyOwner, isAdmitting: oneOf(true, true, false) }),
+  step('ask', 1, {}),
   step('edit', 4, { memory, byOther: rarely, by: person }),
   step('delete', 2, { memory, byOther: rarely, by: person }),
   step('review', 8, { memory, review, by: likelyOwner, isStale: rarely }),

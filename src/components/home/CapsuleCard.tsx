@@ -4,12 +4,12 @@ import { StyleSheet, View } from 'react-native';
 
 import { CapsuleCover } from '@/components/capsule/CapsuleCover';
 import { MemberFaces } from '@/components/capsule/MemberFaces';
-import { hasWaitingMemories, RequestsRow, ReviewRow } from '@/components/capsule/ownerTasks';
+import { hasWaitingMemories, ReviewRow } from '@/components/capsule/ownerTasks';
 import { Glass, Tappable, Text } from '@/components/kit';
+import { RequestsRow } from '@/components/people/requests/waitingGuests';
 import { HOUR, MINUTE, SECOND } from '@/domain/time';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useOpensOnTime } from '@/state/capsule/useOpensOnTime';
-import { getClient } from '@/state/client';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
@@ -17,7 +17,7 @@ import { colors, radii, spacing } from '@/theme';
 function Opening({ capsule: { state, opensAt } }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const format = useFormat();
-  const isClose = state !== 'open' && Date.parse(opensAt) - getClient().clock.now() < HOUR;
+  const isClose = Date.parse(opensAt) - useNow() < HOUR && state !== 'open';
   const left = Date.parse(opensAt) - useNow(isClose ? SECOND : MINUTE);
   const countdown =
     left > 0 ? t('capsule.opensWhen', { when: format.timeUntil(left) }) : t('capsule.openingNow');

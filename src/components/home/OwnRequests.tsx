@@ -6,7 +6,7 @@ import { useNow } from '@/state/hooks';
 import { useJoinRequestsQuery } from '@/state/join/joinQueries';
 import { useFormat, useT } from '@/state/locale';
 
-/** A request has no title to show: that stays encrypted until an owner admits it. */
+/** A declined request stays here until it has been looked at. */
 export function OwnRequests(): ReactNode {
   const t = useT();
   const format = useFormat();
@@ -15,15 +15,19 @@ export function OwnRequests(): ReactNode {
   if (!requests?.length) return null;
   return (
     <RowGroup>
-      {requests.map(({ capsuleId, requestedAt }) => (
-        <Row
-          key={capsuleId}
-          icon="time-outline"
-          title={t('capsule.waitingForOwner')}
-          detail={t('capsule.home.asked', { when: format.timeAgo(now - Date.parse(requestedAt)) })}
-          onPress={() => router.push(`/join?waitingFor=${capsuleId}`)}
-        />
-      ))}
+      {requests.map(({ capsuleId, requestedAt, title, isDeclined }) => {
+        const when = format.timeAgo(now - Date.parse(requestedAt));
+        return (
+          <Row
+            key={capsuleId}
+            icon={isDeclined ? 'close-circle-outline' : 'time-outline'}
+            isDanger={isDeclined}
+            title={t(isDeclined ? 'people.join.declinedTitle' : 'capsule.waitingForOwner')}
+            detail={[title, t('capsule.home.asked', { when })].filter(Boolean).join(' · ')}
+            onPress={() => router.push(`/join?waitingFor=${capsuleId}`)}
+          />
+        );
+      })}
     </RowGroup>
   );
 }

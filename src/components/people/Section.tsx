@@ -13,15 +13,18 @@ interface SectionProps {
   emptyMessage?: string;
   rows: ReactNode[];
   testID: string;
+  /** Between the title and the rows. */
+  children?: ReactNode;
 }
 
-export function Section({ title, emptyMessage, rows, testID }: SectionProps): ReactNode {
+export function Section({ title, emptyMessage, rows, testID, children }: SectionProps): ReactNode {
   const t = useT();
   const [isWhole, setIsWhole] = useState(false);
   const isCut = !isWhole && rows.length > FIRST_ROWS + 1;
   return (
     <View style={styles.section} testID={testID}>
       <SectionTitle>{title}</SectionTitle>
+      {children}
       {rows.length === 0 ? (
         <Text variant="caption" tone="secondary" style={styles.empty}>
           {emptyMessage}

@@ -16,7 +16,7 @@ import { byId, pageOf, pageQuery, type Route } from './route';
 
 export const invitationToken = z.string().regex(/^[\w-]{22}$/);
 
-const seats = z.int().min(1).max(LIMITS.invitationSeats);
+export const invitationSeats = z.int().min(1).max(LIMITS.invitationSeats);
 
 const greeting = z.object({
   ciphertext: base64UpTo(32 * KIB),
@@ -30,7 +30,7 @@ export const invitation = z.object({
   role: z.enum(ROLES),
   state: z.enum(INVITATION_STATES),
   /** Null for an invitation for one person. */
-  seats: seats.nullable(),
+  seats: invitationSeats.nullable(),
   takenSeats: count,
   createdAt: instant,
   startsAt: instant,
@@ -57,7 +57,7 @@ export const invitationRoutes = {
       pin: pinField,
       encSecret: smallCiphertext,
       greeting: greeting.optional(),
-      seats: seats.optional(),
+      seats: invitationSeats.optional(),
       /** When its 14 days start. A time that has passed means now. */
       startsAt: instant.optional(),
       /** A guest's membership, which its one user takes over with the memories. */
@@ -79,7 +79,7 @@ export const invitationRoutes = {
     summary: "Change the label, the greeting or a group's seats; the link and PIN stay",
     isRepeatable: true,
     params: byId,
-    body: z.object({ encSecret: smallCiphertext, greeting, seats }).partial(),
+    body: z.object({ encSecret: smallCiphertext, greeting, seats: invitationSeats }).partial(),
     response: invitation,
   },
   unlockInvitation: {

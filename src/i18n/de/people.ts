@@ -22,6 +22,21 @@ export const people: Catalogue['people'] = {
     declineName: '%{name} ablehnen',
     admitted: '%{name} ist dabei',
     declined: 'Anfrage abgelehnt',
+    admitAll: 'Alle aufnehmen',
+    admitCount: { one: '%{count} Person aufnehmen', other: '%{count} Personen aufnehmen' },
+    allAdmitted: { one: '%{count} Person ist dabei', other: '%{count} Personen sind dabei' },
+    memoriesWaiting: { one: '%{count} Erinnerung wartet', other: '%{count} Erinnerungen warten' },
+    declineTitle: '%{name} ablehnen?',
+    declineMessage: {
+      one: 'Die gesendete Erinnerung wird ungesehen gelöscht.',
+      other: 'Die %{count} gesendeten Erinnerungen werden ungesehen gelöscht.',
+    },
+    more: { one: '%{count} weitere Person', other: '%{count} weitere' },
+    notAdmitted: 'Noch nicht aufgenommen: %{names}.',
+    lostBySealing: {
+      one: 'Das Versiegeln löscht die wartende Erinnerung.',
+      other: 'Das Versiegeln löscht die %{count} wartenden Erinnerungen.',
+    },
   },
   members: {
     title: 'Mitglieder',
@@ -30,6 +45,14 @@ export const people: Catalogue['people'] = {
     removeTitle: '%{name} entfernen?',
     removeMessage: 'Die Person verliert den Zugang zu dieser Kapsel. Ihre Erinnerungen bleiben.',
     removed: '%{name} wurde entfernt',
+    count: { one: '%{count} Erinnerung', other: '%{count} Erinnerungen' },
+    nothingYet: 'Noch nichts',
+    search: 'Nach Namen suchen',
+    noMatch: 'Hier heißt niemand so.',
+    allAdded: 'Alle haben etwas hinzugefügt.',
+    reminder:
+      'In „%{title}“ ist noch Platz für deine Erinnerung. Ein Foto, ein paar Worte oder deine Stimme dauern nur eine Minute: %{link}',
+    copyReminder: 'Nachricht kopieren',
   },
   block: {
     action: 'Blockieren',
@@ -41,7 +64,7 @@ export const people: Catalogue['people'] = {
   },
   invitations: {
     openTitle: 'Offene Einladungen',
-    noneOpen: 'Gerade keine. Mit jeder Einladung kann eine Person anfragen.',
+    noneOpen: 'Gerade keine. Lade eine Person ein, oder mit einer Tischkarte einen ganzen Saal.',
     closedTitle: 'Geschlossene Einladungen',
     noneClosed: 'Benutzte, widerrufene und abgelaufene stehen hier.',
     state: {
@@ -63,6 +86,8 @@ export const people: Catalogue['people'] = {
       link: 'Link kopiert',
       pin: 'PIN kopiert',
       qr: 'QR-Code kopiert',
+      invitation: 'Einladung kopiert',
+      reminder: 'Nachricht kopiert',
     },
     copyFailed: 'Kopieren ist hier nicht erlaubt. Markiere stattdessen den Text.',
     revoke: 'Einladung widerrufen',
@@ -75,18 +100,13 @@ export const people: Catalogue['people'] = {
     pasteIntro: 'Füge den Link ein, den du bekommen hast. Die ganze Nachricht geht auch.',
     link: 'Einladungslink',
     invited: 'Du bist eingeladen',
-    accountIntro:
-      'Jemand möchte dich in seiner Zeitkapsel haben. Du brauchst zuerst ein Konto; die Einladung wartet auf dich.',
     openInApp: 'In der Handy-App öffnen',
     pinIntro: 'Gib die vier Ziffern ein, die zu deiner Einladung gehören.',
     pin: 'PIN',
-    pinHint: 'Nach %{count} Fehlversuchen verfällt die Einladung.',
     ask: 'Beitritt anfragen',
     refusedTitle: 'Diese Einladung gilt nicht',
     askForAnother: 'Bitte die Person, die dich eingeladen hat, um eine neue.',
     useAnother: 'Andere Einladung verwenden',
-    waitingIntro:
-      'Deine Anfrage ist da. Sobald ein Gastgeber antwortet, geht es hier weiter. Du kannst die Seite bis dahin schließen.',
     declinedTitle: 'Deine Anfrage wurde abgelehnt',
     server: {
       title: 'Einladung von einem anderen Server',
@@ -99,5 +119,69 @@ export const people: Catalogue['people'] = {
       webIntro:
         'Diese Kapsel liegt auf dem Server unten, der eigene Konten hat. Mach nur weiter, wenn du der einladenden Person vertraust.',
     },
+    triesLeft: { one: 'Noch %{count} Versuch.', other: 'Noch %{count} Versuche.' },
+    joiningAs: 'Du trittst als %{name} bei.',
+    haveAccount: 'Ich habe ein Konto',
+    comeBack: 'Öffne sie am %{date} noch einmal.',
+    tellOwner:
+      'Sag der Person Bescheid, die dich eingeladen hat. Sie kann diesen Link wieder freigeben.',
+  },
+  form: {
+    person: 'Eine Person',
+    group: 'Eine Gruppe',
+    seats: 'Plätze',
+    seatsHint: 'So viele Personen können damit anfragen.',
+    seatsRange: 'Gib eine Zahl von 1 bis %{count} ein.',
+    startDay: 'Erster Tag',
+    startDayHint: 'Sie gilt ab dann 14 Tage. So kannst du Karten vorab drucken.',
+    label: 'Bezeichnung',
+    labelHint: 'Freiwillig. Nur Gastgeber sehen sie.',
+    personExample: 'Oma',
+    groupExample: 'Tischkarten',
+    heading: 'Überschrift',
+    greeting: 'Begrüßung',
+    greetingHint:
+      'Wer den Link hat, kann sie lesen. Bleibt sie so, liest jeder sie in der eigenen Sprache.',
+    edit: 'Einladung bearbeiten',
+    discardTitle: 'Deine Eingaben verwerfen?',
+  },
+  group: {
+    advice:
+      'Für einen ganzen Saal. Alle können sofort Erinnerungen hinzufügen, und du entscheidest weiter, wer dabei ist.',
+    startsOn: 'Gilt ab %{date}',
+    seatsTaken: '%{taken} von %{seats} Plätzen vergeben',
+    paused: 'Pausiert',
+    pausedAdvice:
+      'Haben sich deine Gäste nur vertippt, setze sie fort. Ist der Link bei Fremden gelandet, widerrufe sie.',
+    resume: 'Einladung fortsetzen',
+  },
+  greeting: {
+    toAdd:
+      '%{name} lädt dich ein, eine Erinnerung in diese Zeitkapsel zu legen. Sie öffnet sich am %{date}.',
+    toView: '%{name} lädt dich zu dieser Zeitkapsel ein. Ihr Öffnungstag ist der %{date}.',
+  },
+  card: {
+    share: 'Teilen',
+    print: 'Drucken',
+    language: 'Karte drucken auf',
+    pinLine: 'PIN %{pin}',
+    toAdd: 'Scannen, PIN eingeben, Erinnerung hinzufügen.',
+    toView: 'Mit dem Handy scannen und PIN eingeben.',
+  },
+  guest: {
+    addNow:
+      'Du musst nicht warten: Füge deine Erinnerung jetzt hinzu. Die Gastgeber bekommen sie, sobald sie dich aufnehmen.',
+    waitingIntro: 'Deine Anfrage ist da. Du kannst die Seite bis dahin schließen.',
+    tooLateToAdd:
+      'Sie nimmt keine Erinnerungen mehr an, aber du kannst noch aufgenommen werden und sie ansehen.',
+    admitted: 'Du bist dabei',
+    seeCapsule: 'Zur Kapsel',
+    declinedIntro:
+      'Niemand hat gesehen, was du gesendet hast, und der Server hat es gelöscht. War es ein Versehen, bitte um eine neue Einladung.',
+    thanks: 'Danke, %{name}!',
+    beThere: 'Sei am Öffnungstag dabei',
+    keepMyPlace: 'Meinen Platz sichern',
+    addMore: 'Jetzt nicht, mehr hinzufügen',
+    keepPlaceDetail: 'Für die Öffnung, von jedem Handy aus',
   },
 };

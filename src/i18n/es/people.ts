@@ -22,6 +22,24 @@ export const people: Catalogue['people'] = {
     declineName: 'Rechazar a %{name}',
     admitted: '%{name} ya está dentro',
     declined: 'Solicitud rechazada',
+    admitAll: 'Admitir a todos',
+    admitCount: { one: 'Admitir a %{count} persona', other: 'Admitir a %{count} personas' },
+    allAdmitted: {
+      one: '%{count} persona ya está dentro',
+      other: '%{count} personas ya están dentro',
+    },
+    memoriesWaiting: { one: '%{count} recuerdo en espera', other: '%{count} recuerdos en espera' },
+    declineTitle: '¿Rechazar a %{name}?',
+    declineMessage: {
+      one: 'El recuerdo que envió se elimina sin que nadie lo vea.',
+      other: 'Los %{count} recuerdos que envió se eliminan sin que nadie los vea.',
+    },
+    more: { one: '%{count} más', other: '%{count} más' },
+    notAdmitted: 'Aún sin admitir: %{names}.',
+    lostBySealing: {
+      one: 'Al sellar se elimina el recuerdo en espera.',
+      other: 'Al sellar se eliminan los %{count} recuerdos en espera.',
+    },
   },
   members: {
     title: 'Miembros',
@@ -30,6 +48,14 @@ export const people: Catalogue['people'] = {
     removeTitle: '¿Quitar a %{name}?',
     removeMessage: 'Perderá el acceso a esta cápsula. Los recuerdos que añadió se quedan.',
     removed: 'Has quitado a %{name}',
+    count: { one: '%{count} recuerdo', other: '%{count} recuerdos' },
+    nothingYet: 'Nada todavía',
+    search: 'Buscar por nombre',
+    noMatch: 'Aquí nadie se llama así.',
+    allAdded: 'Todo el mundo ha añadido algo.',
+    reminder:
+      'Aún hay sitio para tu recuerdo en «%{title}». Una foto, unas palabras o tu voz llevan solo un minuto: %{link}',
+    copyReminder: 'Copiar recordatorio',
   },
   block: {
     action: 'Bloquear',
@@ -41,7 +67,7 @@ export const people: Catalogue['people'] = {
   },
   invitations: {
     openTitle: 'Invitaciones abiertas',
-    noneOpen: 'Ninguna por ahora. Cada invitación sirve para que una persona pida unirse.',
+    noneOpen: 'Ninguna por ahora. Invita a una persona, o a toda una sala con una tarjeta de mesa.',
     closedTitle: 'Invitaciones cerradas',
     noneClosed: 'Aquí aparecen las usadas, revocadas y caducadas.',
     state: {
@@ -63,6 +89,8 @@ export const people: Catalogue['people'] = {
       link: 'Enlace copiado',
       pin: 'PIN copiado',
       qr: 'Código QR copiado',
+      invitation: 'Invitación copiada',
+      reminder: 'Recordatorio copiado',
     },
     copyFailed: 'Aquí no se permite copiar. Selecciona el texto.',
     revoke: 'Revocar invitación',
@@ -75,18 +103,13 @@ export const people: Catalogue['people'] = {
     pasteIntro: 'Pega el enlace que te enviaron. Vale el mensaje entero.',
     link: 'Enlace de invitación',
     invited: 'Tienes una invitación',
-    accountIntro:
-      'Alguien te quiere en su cápsula del tiempo. Primero necesitas una cuenta; la invitación te esperará.',
     openInApp: 'Abrir en la app del móvil',
     pinIntro: 'Escribe los cuatro dígitos que venían con tu invitación.',
     pin: 'PIN',
-    pinHint: 'Tras %{count} intentos fallidos la invitación caduca.',
     ask: 'Pedir unirme',
     refusedTitle: 'Esta invitación no sirve',
     askForAnother: 'Pide una nueva a quien te invitó.',
     useAnother: 'Usar otra invitación',
-    waitingIntro:
-      'Tu solicitud ha llegado. Esta pantalla avanzará cuando responda un responsable; mientras, puedes cerrarla.',
     declinedTitle: 'Tu solicitud fue rechazada',
     server: {
       title: 'Invitación de otro servidor',
@@ -99,5 +122,66 @@ export const people: Catalogue['people'] = {
       webIntro:
         'Esta cápsula está en el servidor de abajo, que tiene sus propias cuentas. Sigue solo si confías en quien te invitó.',
     },
+    triesLeft: { one: 'Queda %{count} intento.', other: 'Quedan %{count} intentos.' },
+    joiningAs: 'Te unes como %{name}.',
+    haveAccount: 'Ya tengo una cuenta',
+    comeBack: 'Vuelve a abrirla el %{date}.',
+    tellOwner: 'Avisa a quien te invitó. Puede hacer que este mismo enlace vuelva a funcionar.',
+  },
+  form: {
+    person: 'Una persona',
+    group: 'Un grupo',
+    seats: 'Plazas',
+    seatsHint: 'Cuántas personas pueden pedir unirse con ella.',
+    seatsRange: 'Escribe un número del 1 al %{count}.',
+    startDay: 'Primer día',
+    startDayHint: 'Vale 14 días desde entonces, así que puedes imprimir las tarjetas antes.',
+    label: 'Etiqueta',
+    labelHint: 'Opcional. Solo la ven los responsables.',
+    personExample: 'Abuela',
+    groupExample: 'Tarjetas de mesa',
+    heading: 'Encabezado',
+    greeting: 'Saludo',
+    greetingHint:
+      'Puede leerlo quien tenga el enlace. Si lo dejas así, cada invitado lo lee en su idioma.',
+    edit: 'Editar invitación',
+    discardTitle: '¿Descartar lo que has escrito?',
+  },
+  group: {
+    advice:
+      'Para toda una sala. Los invitados pueden añadir recuerdos al momento, y tú sigues decidiendo quién entra.',
+    startsOn: 'Empieza el %{date}',
+    seatsTaken: '%{taken} de %{seats} plazas ocupadas',
+    paused: 'En pausa',
+    pausedAdvice:
+      'Si tus invitados solo se equivocaron al teclear, reanúdala. Si el enlace ha llegado a desconocidos, revócala.',
+    resume: 'Reanudar invitación',
+  },
+  greeting: {
+    toAdd: '%{name} te invita a añadir un recuerdo a esta cápsula del tiempo. Se abre el %{date}.',
+    toView: '%{name} te invita a esta cápsula del tiempo. Su día de apertura es el %{date}.',
+  },
+  card: {
+    share: 'Compartir',
+    print: 'Imprimir',
+    language: 'Imprimir la tarjeta en',
+    pinLine: 'PIN %{pin}',
+    toAdd: 'Escanea, escribe el PIN y añade tu recuerdo.',
+    toView: 'Escanea con el móvil y escribe el PIN.',
+  },
+  guest: {
+    addNow:
+      'No hace falta esperar: añade ya tu recuerdo. Los responsables lo recibirán en cuanto te admitan.',
+    waitingIntro: 'Tu solicitud ha llegado. Mientras, puedes cerrar esta página.',
+    tooLateToAdd: 'Ya no admite recuerdos, pero aún pueden dejarte entrar para verla.',
+    admitted: 'Ya estás dentro',
+    seeCapsule: 'Ver la cápsula',
+    declinedIntro:
+      'Nadie vio lo que enviaste y el servidor lo ha eliminado. Si fue un error, pide una invitación nueva.',
+    thanks: '¡Gracias, %{name}!',
+    beThere: 'No te pierdas el día de apertura',
+    keepMyPlace: 'Guardar mi sitio',
+    addMore: 'Ahora no, añadir más',
+    keepPlaceDetail: 'Para ver la apertura desde cualquier móvil',
   },
 };

@@ -22,19 +22,45 @@ export const people: Catalogue['people'] = {
     declineName: 'Refuser %{name}',
     admitted: '%{name} fait partie de la capsule',
     declined: 'Demande refusée',
+    admitAll: 'Tout accepter',
+    admitCount: { one: 'Accepter %{count} personne', other: 'Accepter %{count} personnes' },
+    allAdmitted: { one: '%{count} personne acceptée', other: '%{count} personnes acceptées' },
+    memoriesWaiting: {
+      one: '%{count} souvenir en attente',
+      other: '%{count} souvenirs en attente',
+    },
+    declineTitle: 'Refuser %{name}\u00a0?',
+    declineMessage: {
+      one: 'Le souvenir envoyé sera supprimé sans avoir été vu.',
+      other: 'Les %{count} souvenirs envoyés seront supprimés sans avoir été vus.',
+    },
+    more: { one: '%{count} autre', other: '%{count} autres' },
+    notAdmitted: 'Encore en attente d’une réponse\u00a0: %{names}.',
+    lostBySealing: {
+      one: 'Sceller supprime le souvenir en attente.',
+      other: 'Sceller supprime les %{count} souvenirs en attente.',
+    },
   },
   members: {
     title: 'Membres',
     saved: 'Rôle enregistré',
     remove: 'Retirer de la capsule',
-    removeTitle: 'Retirer %{name} ?',
+    removeTitle: 'Retirer %{name}\u00a0?',
     removeMessage: "Cette personne perd l'accès à la capsule. Ses souvenirs y restent.",
     removed: 'Tu as retiré %{name}',
+    count: { one: '%{count} souvenir', other: '%{count} souvenirs' },
+    nothingYet: 'Encore rien',
+    search: 'Chercher par nom',
+    noMatch: 'Personne ici ne porte ce nom.',
+    allAdded: 'Tout le monde a ajouté quelque chose.',
+    reminder:
+      'Il reste de la place pour ton souvenir dans «\u00a0%{title}\u00a0». Une photo, quelques mots ou ta voix, cela prend une minute\u00a0: %{link}',
+    copyReminder: 'Copier le rappel',
   },
   block: {
     action: 'Bloquer',
     name: 'Bloquer %{name}',
-    title: 'Bloquer %{name} ?',
+    title: 'Bloquer %{name}\u00a0?',
     message:
       'Cette personne est retirée de toutes les capsules dont tu es responsable et ne peut plus demander à les rejoindre. Tu peux la débloquer dans les réglages.',
     done: 'Tu as bloqué %{name}',
@@ -42,7 +68,7 @@ export const people: Catalogue['people'] = {
   invitations: {
     openTitle: 'Invitations ouvertes',
     noneOpen:
-      "Aucune pour l'instant. Chaque invitation permet à une personne de demander à rejoindre.",
+      'Aucune pour l’instant. Invite une personne, ou toute une salle avec une carte de table.',
     closedTitle: 'Invitations closes',
     noneClosed: "Celles qui sont utilisées, révoquées ou expirées s'affichent ici.",
     state: {
@@ -64,10 +90,12 @@ export const people: Catalogue['people'] = {
       link: 'Lien copié',
       pin: 'Code PIN copié',
       qr: 'Code QR copié',
+      invitation: 'Invitation copiée',
+      reminder: 'Rappel copié',
     },
     copyFailed: "La copie n'est pas autorisée ici. Sélectionne plutôt le texte.",
     revoke: "Révoquer l'invitation",
-    revokeTitle: 'Révoquer cette invitation ?',
+    revokeTitle: 'Révoquer cette invitation\u00a0?',
     revokeMessage: 'Son lien et son code PIN ne fonctionneront plus.',
     revoked: 'Invitation révoquée',
   },
@@ -76,23 +104,18 @@ export const people: Catalogue['people'] = {
     pasteIntro: 'Colle le lien que tu as reçu. Le message entier convient aussi.',
     link: "Lien d'invitation",
     invited: 'Tu as une invitation',
-    accountIntro:
-      "Quelqu'un t'attend dans sa capsule temporelle. Il te faut d'abord un compte ; l'invitation t'attendra.",
     openInApp: "Ouvrir dans l'appli mobile",
     pinIntro: 'Saisis les quatre chiffres reçus avec ton invitation.',
     pin: 'Code PIN',
-    pinHint: "Après %{count} essais erronés, l'invitation expire.",
     ask: 'Demander à rejoindre',
     refusedTitle: 'Cette invitation est inutilisable',
     askForAnother: "Demandes-en une nouvelle à la personne qui t'a envoyé celle-ci.",
     useAnother: 'Utiliser une autre invitation',
-    waitingIntro:
-      "Ta demande est envoyée. Cet écran avancera dès qu'un responsable répondra ; tu peux le fermer en attendant.",
     declinedTitle: 'Ta demande a été refusée',
     server: {
       title: "Invitation d'un autre serveur",
       switchIntro:
-        "Cette capsule se trouve sur le serveur ci-dessous. Ne continue que si tu fais confiance à l'expéditeur : tu t'y connecteras.",
+        "Cette capsule se trouve sur le serveur ci-dessous. Ne continue que si tu fais confiance à l'expéditeur\u00a0: tu t'y connecteras.",
       signedInIntro:
         "Ta session est ouverte sur %{current} et ton compte y reste. Ouvre l'invitation dans un navigateur, ou déconnecte-toi dans les réglages et rouvre-la.",
       use: 'Utiliser ce serveur',
@@ -100,5 +123,70 @@ export const people: Catalogue['people'] = {
       webIntro:
         "Cette capsule se trouve sur le serveur ci-dessous, qui a ses propres comptes. Ne continue que si tu fais confiance à l'expéditeur.",
     },
+    triesLeft: { one: 'Il reste %{count} essai.', other: 'Il reste %{count} essais.' },
+    joiningAs: 'Tu participes sous le nom de %{name}.',
+    haveAccount: 'J’ai déjà un compte',
+    comeBack: 'Rouvre-la le %{date}.',
+    tellOwner:
+      'Préviens la personne qui t’a envoyé l’invitation. Elle peut réactiver ce même lien.',
+  },
+  form: {
+    person: 'Une personne',
+    group: 'Un groupe',
+    seats: 'Places',
+    seatsHint: 'Le nombre de personnes qui peuvent s’en servir.',
+    seatsRange: 'Saisis un nombre de 1 à %{count}.',
+    startDay: 'Premier jour',
+    startDayHint:
+      'Elle vaut 14 jours à partir de cette date\u00a0: tu peux imprimer les cartes à l’avance.',
+    label: 'Libellé',
+    labelHint: 'Facultatif. Seuls les responsables le voient.',
+    personExample: 'Mamie',
+    groupExample: 'Cartes de table',
+    heading: 'En-tête',
+    greeting: 'Mot d’accueil',
+    greetingHint:
+      'Toute personne ayant le lien peut le lire. Laissé tel quel, chacun le lit dans sa langue.',
+    edit: 'Modifier l’invitation',
+    discardTitle: 'Abandonner ce que tu as saisi\u00a0?',
+  },
+  group: {
+    advice:
+      'Pour toute une salle. Les invités peuvent ajouter des souvenirs tout de suite, et tu décides toujours qui entre.',
+    startsOn: 'Commence le %{date}',
+    seatsTaken: 'Places prises\u00a0: %{taken} sur %{seats}',
+    paused: 'Suspendue',
+    pausedAdvice:
+      'Si tes invités se sont juste trompés, réactive-la. Si le lien est arrivé chez des inconnus, révoque-la.',
+    resume: 'Réactiver l’invitation',
+  },
+  greeting: {
+    toAdd:
+      '%{name} t’invite à glisser un souvenir dans cette capsule temporelle. Elle s’ouvre le %{date}.',
+    toView: '%{name} t’invite dans cette capsule temporelle. Son jour d’ouverture est le %{date}.',
+  },
+  card: {
+    share: 'Partager',
+    print: 'Imprimer',
+    language: 'Imprimer la carte en',
+    pinLine: 'Code PIN %{pin}',
+    toAdd: 'Scanne, saisis le code et ajoute ton souvenir.',
+    toView: 'Scanne avec ton téléphone et saisis le code.',
+  },
+  guest: {
+    addNow:
+      'Inutile d’attendre\u00a0: ajoute ton souvenir maintenant. Les responsables le recevront dès ta demande acceptée.',
+    waitingIntro: 'Ta demande est envoyée. Tu peux fermer cette page en attendant.',
+    tooLateToAdd:
+      'Elle n’accepte plus de souvenirs, mais tu peux encore la rejoindre pour la voir.',
+    admitted: 'Demande acceptée',
+    seeCapsule: 'Voir la capsule',
+    declinedIntro:
+      'Personne n’a vu ce que tu as envoyé, et le serveur l’a supprimé. Si c’est une erreur, demande une nouvelle invitation.',
+    thanks: 'Merci, %{name}\u00a0!',
+    beThere: 'Sois là le jour de l’ouverture',
+    keepMyPlace: 'Garder ma place',
+    addMore: 'Plus tard, ajouter autre chose',
+    keepPlaceDetail: 'Pour voir l’ouverture, depuis tout téléphone',
   },
 };

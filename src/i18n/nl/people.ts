@@ -22,6 +22,21 @@ export const people: Catalogue['people'] = {
     declineName: '%{name} weigeren',
     admitted: '%{name} doet mee',
     declined: 'Verzoek geweigerd',
+    admitAll: 'Iedereen toelaten',
+    admitCount: { one: '%{count} persoon toelaten', other: '%{count} personen toelaten' },
+    allAdmitted: { one: '%{count} persoon doet mee', other: '%{count} personen doen mee' },
+    memoriesWaiting: { one: '%{count} herinnering wacht', other: '%{count} herinneringen wachten' },
+    declineTitle: '%{name} weigeren?',
+    declineMessage: {
+      one: 'De verstuurde herinnering wordt ongezien verwijderd.',
+      other: 'De %{count} verstuurde herinneringen worden ongezien verwijderd.',
+    },
+    more: { one: 'nog %{count}', other: 'nog %{count}' },
+    notAdmitted: 'Nog niet toegelaten: %{names}.',
+    lostBySealing: {
+      one: 'Verzegelen verwijdert de wachtende herinnering.',
+      other: 'Verzegelen verwijdert de %{count} wachtende herinneringen.',
+    },
   },
   members: {
     title: 'Leden',
@@ -30,6 +45,14 @@ export const people: Catalogue['people'] = {
     removeTitle: '%{name} verwijderen?',
     removeMessage: 'Die persoon heeft dan geen toegang meer. De toegevoegde herinneringen blijven.',
     removed: '%{name} is verwijderd',
+    count: { one: '%{count} herinnering', other: '%{count} herinneringen' },
+    nothingYet: 'Nog niets',
+    search: 'Zoeken op naam',
+    noMatch: 'Niemand hier heet zo.',
+    allAdded: 'Iedereen heeft iets toegevoegd.',
+    reminder:
+      'In ‘%{title}’ is nog plek voor jouw herinnering. Een foto, een paar woorden of je stem kost maar een minuut: %{link}',
+    copyReminder: 'Berichtje kopiëren',
   },
   block: {
     action: 'Blokkeren',
@@ -41,7 +64,7 @@ export const people: Catalogue['people'] = {
   },
   invitations: {
     openTitle: 'Open uitnodigingen',
-    noneOpen: 'Nu geen. Met elke uitnodiging kan één persoon vragen om mee te doen.',
+    noneOpen: 'Nu geen. Nodig één persoon uit, of een hele zaal met één tafelkaartje.',
     closedTitle: 'Gesloten uitnodigingen',
     noneClosed: 'Gebruikte, ingetrokken en verlopen staan hier.',
     state: {
@@ -63,6 +86,8 @@ export const people: Catalogue['people'] = {
       link: 'Link gekopieerd',
       pin: 'Pincode gekopieerd',
       qr: 'QR-code gekopieerd',
+      invitation: 'Uitnodiging gekopieerd',
+      reminder: 'Berichtje gekopieerd',
     },
     copyFailed: 'Kopiëren mag hier niet. Selecteer de tekst zelf.',
     revoke: 'Uitnodiging intrekken',
@@ -75,18 +100,13 @@ export const people: Catalogue['people'] = {
     pasteIntro: 'Plak de link die je hebt gekregen. Het hele bericht mag ook.',
     link: 'Uitnodigingslink',
     invited: 'Je bent uitgenodigd',
-    accountIntro:
-      'Iemand wil jou in een tijdcapsule. Je hebt eerst een account nodig; de uitnodiging wacht op je.',
     openInApp: 'Openen in de telefoon-app',
     pinIntro: 'Vul de vier cijfers in die bij je uitnodiging horen.',
     pin: 'Pincode',
-    pinHint: 'Na %{count} foute pogingen verloopt de uitnodiging.',
     ask: 'Vragen om mee te doen',
     refusedTitle: 'Deze uitnodiging werkt niet',
     askForAnother: 'Vraag degene die je uitnodigde om een nieuwe.',
     useAnother: 'Andere uitnodiging gebruiken',
-    waitingIntro:
-      'Je verzoek is binnen. Dit scherm gaat verder zodra een beheerder antwoordt; je mag het intussen sluiten.',
     declinedTitle: 'Je verzoek is geweigerd',
     server: {
       title: 'Uitnodiging van een andere server',
@@ -99,5 +119,68 @@ export const people: Catalogue['people'] = {
       webIntro:
         'Deze capsule staat op de server hieronder, die eigen accounts heeft. Ga alleen door als je de afzender vertrouwt.',
     },
+    triesLeft: { one: 'Nog %{count} poging.', other: 'Nog %{count} pogingen.' },
+    joiningAs: 'Je doet mee als %{name}.',
+    haveAccount: 'Ik heb een account',
+    comeBack: 'Open ze opnieuw op %{date}.',
+    tellOwner: 'Zeg het tegen wie je uitnodigde. Die kan deze link weer laten werken.',
+  },
+  form: {
+    person: 'Eén persoon',
+    group: 'Een groep',
+    seats: 'Plaatsen',
+    seatsHint: 'Zoveel mensen kunnen ermee vragen om mee te doen.',
+    seatsRange: 'Vul een getal van 1 tot en met %{count} in.',
+    startDay: 'Eerste dag',
+    startDayHint: 'Ze werkt vanaf dan 14 dagen, dus je kunt kaartjes vooraf printen.',
+    label: 'Label',
+    labelHint: 'Niet verplicht. Alleen beheerders zien het.',
+    personExample: 'Oma',
+    groupExample: 'Tafelkaartjes',
+    heading: 'Kop',
+    greeting: 'Begroeting',
+    greetingHint:
+      'Iedereen met de link kan dit lezen. Laat je het zo, dan leest elke gast het in de eigen taal.',
+    edit: 'Uitnodiging bewerken',
+    discardTitle: 'Weggooien wat je hebt getypt?',
+  },
+  group: {
+    advice:
+      'Voor een hele zaal. Gasten kunnen meteen herinneringen toevoegen, en jij bepaalt nog steeds wie meedoet.',
+    startsOn: 'Gaat in op %{date}',
+    seatsTaken: '%{taken} van %{seats} plaatsen bezet',
+    paused: 'Gepauzeerd',
+    pausedAdvice:
+      'Hebben je gasten zich alleen vertypt, hervat ze dan. Is de link bij vreemden beland, trek ze dan in.',
+    resume: 'Uitnodiging hervatten',
+  },
+  greeting: {
+    toAdd:
+      '%{name} nodigt je uit om een herinnering in deze tijdcapsule te stoppen. Ze gaat open op %{date}.',
+    toView: '%{name} nodigt je uit voor deze tijdcapsule. De openingsdag is %{date}.',
+  },
+  card: {
+    share: 'Delen',
+    print: 'Printen',
+    language: 'Print het kaartje in het',
+    pinLine: 'Pincode %{pin}',
+    toAdd: 'Scan, typ de pincode en deel je herinnering.',
+    toView: 'Scan met je telefoon en typ de pincode.',
+  },
+  guest: {
+    addNow:
+      'Je hoeft niet te wachten: voeg nu je herinnering toe. De beheerders krijgen die zodra ze je toelaten.',
+    waitingIntro: 'Je verzoek is binnen. Je mag deze pagina intussen sluiten.',
+    tooLateToAdd:
+      'Er kunnen geen herinneringen meer bij, maar je kunt nog worden toegelaten om te kijken.',
+    admitted: 'Je doet mee',
+    seeCapsule: 'Naar de capsule',
+    declinedIntro:
+      'Niemand heeft gezien wat je stuurde, en de server heeft het verwijderd. Was het een vergissing, vraag dan een nieuwe uitnodiging.',
+    thanks: 'Dank je wel, %{name}!',
+    beThere: 'Wees erbij op de openingsdag',
+    keepMyPlace: 'Mijn plek bewaren',
+    addMore: 'Niet nu, meer toevoegen',
+    keepPlaceDetail: 'Om de opening te zien, op elke telefoon',
   },
 };

@@ -81,8 +81,7 @@ export class JoiningService {
       await Promise.all(answered.map(({ capsuleId }) => this.fetchIfAdmitted(capsuleId)));
       await this.keep((requests = current));
     } catch (error) {
-      const isUnreachable = isFailure(error, 'offline') || isRefusal(error, 'unavailable');
-      if (!isUnreachable || requests.length === 0) throw error;
+      if (!isFailure(error, 'offline') && !isRefusal(error, 'unavailable')) throw error;
     }
     return requests.map((request) => this.decrypt(request));
   }

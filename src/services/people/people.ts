@@ -105,7 +105,7 @@ export class PeopleService {
   async reword(
     { id, capsuleId, encSecret, encGreeting }: DecryptedInvitation,
     { label, title, message, seats }: InvitationWords,
-  ): Promise<void> {
+  ): Promise<DecryptedInvitation> {
     const { invitationsKey } = await this.ownerKeys(capsuleId);
     const { secret, pin } = decryptSecrets(invitationsKey, id, encSecret);
     const before = encGreeting ? decryptGreeting(secret, encGreeting) : undefined;
@@ -120,7 +120,8 @@ export class PeopleService {
         before &&
         greetingBody(secret, { ...before, greeting: { ...before.greeting, title, message } }),
     };
-    await this.api.call('updateInvitation', { params: { id }, body });
+    const changed = await this.api.call('updateInvitation', { params: { id }, body });
+    return decryptInvitation(invitationsKey, this.api.serverUrl, changed);
   }
 
   async admit({ id, capsuleId, person, request }: Membership): Promise<Membership> {

@@ -1,40 +1,21 @@
-import { useEffect } from 'react';
+import { once } from 'es-toolkit/function';
 
 import { serverAddress } from '@/platform/device/serverAddress';
-import {
-  readInvitation,
-  type ReceivedInvitation,
-  receivedInvitation,
-} from '@/services/join/receivedInvitation';
+import { PendingInvitation } from '@/services/join/pendingInvitation';
+import { readInvitation, type ReceivedInvitation } from '@/services/join/receivedInvitation';
 
 import { getClient } from '../client';
-import { createSignal, useSignal } from '../signal';
+import { useObserved } from '../useObserved';
 
-const SECRET_NAME = 'pending-invitation';
+const pending = once(() => {
+  const { adapters, session } = getClient();
+  return new PendingInvitation(adapters.secrets, session);
+});
 
-const pending = createSignal<ReceivedInvitation | null | undefined>(undefined);
-
-/** Losing the stored copy only means opening the link again. */
-const ignore = (): null => null;
-
-async function load(): Promise<void> {
-  const stored = await getClient()
-    .adapters.secrets.get(SECRET_NAME)
-    .then((json) => (json ? receivedInvitation.parse(JSON.parse(json)) : null))
-    .catch(ignore);
-  if (pending.get() === undefined) pending.set(stored);
-}
-
-/** Keeps an invitation in the secret store, through sign-up, onboarding and restarts. */
-export async function holdInvitation(invitation: ReceivedInvitation): Promise<void> {
-  pending.set(invitation);
-  await getClient().adapters.secrets.set(SECRET_NAME, JSON.stringify(invitation)).catch(ignore);
-}
-
-export async function dropInvitation(): Promise<void> {
-  pending.set(null);
-  await getClient().adapters.secrets.remove(SECRET_NAME).catch(ignore);
-}
+export const holdInvitation = (invitation: ReceivedInvitation): Promise<void> =>
+  pending().hold(invitation);
+export const dropInvitation = (): Promise<void> => pending().drop();
+export const unstoreInvitation = (): Promise<void> => pending().unstore();
 
 /** Takes the invitation out of a link that opened the app, and gives an address without its secret. */
 export async function receiveLink(link: string): Promise<'/join' | '/join?badLink=1'> {
@@ -43,10 +24,6 @@ export async function receiveLink(link: string): Promise<'/join' | '/join?badLin
   return invitation ? '/join' : '/join?badLink=1';
 }
 
-/** The invitation that was opened but not used yet. Undefined until the store has been read. */
-export function usePendingInvitation(): ReceivedInvitation | null | undefined {
-  useEffect(() => {
-    if (pending.get() === undefined) void load();
-  }, []);
-  return useSignal(pending);
+export function usePendingInvitation(): PendingInvitation['current'] {
+  return useObserved(pending(), () => pending().current);
 }

@@ -2,6 +2,11 @@ import type { Invitation } from '@/domain/api/invitations';
 import type { Membership } from '@/domain/api/people';
 import type { Role } from '@/domain/model';
 import type { DecryptedInvitation } from '@/services/people/invitations';
+import type {
+  AdmissionOutcome,
+  InvitationOptions,
+  InvitationWords,
+} from '@/services/people/people';
 
 import { serverApi, viaClient } from '../serverApi';
 
@@ -14,22 +19,45 @@ function peopleChanged(_result: unknown, _error: unknown, change: { capsuleId: s
 }
 
 export const {
+  useMemoryCountsQuery,
   useInvitationsQuery,
   useInviteMutation,
+  useRewordMutation,
+  useUnlockMutation,
   useRevokeMutation,
   useAdmitMutation,
+  useAdmitAllMutation,
   useDeclineMutation,
   useChangeRoleMutation,
   useRemoveMemberMutation,
   useBlockMutation,
 } = serverApi.injectEndpoints({
   endpoints: (build) => ({
+    memoryCounts: build.query<Record<string, number>, string>({
+      queryFn: viaClient(
+        async ({ api }, id) => (await api.call('countMemoriesByAuthor', { params: { id } })).counts,
+      ),
+      providesTags: (_counts, _error, id) => [{ type: 'Capsule', id }],
+    }),
     invitations: build.query<DecryptedInvitation[], string>({
       queryFn: viaClient(({ people }, id) => people.invitations(id)),
       providesTags: (_invitations, _error, id) => [{ type: 'People', id }],
     }),
-    invite: build.mutation<DecryptedInvitation, { capsuleId: string; role: Role }>({
-      queryFn: viaClient(({ people }, { capsuleId, role }) => people.invite(capsuleId, role)),
+    invite: build.mutation<
+      DecryptedInvitation,
+      { capsuleId: string; role: Role; options?: InvitationOptions }
+    >({
+      queryFn: viaClient(({ people }, { capsuleId, role, options }) =>
+        people.invite(capsuleId, role, options),
+      ),
+      invalidatesTags: peopleChanged,
+    }),
+    reword: build.mutation<unknown, DecryptedInvitation & { words: InvitationWords }>({
+      queryFn: viaClient(({ people }, invitation) => people.reword(invitation, invitation.words)),
+      invalidatesTags: peopleChanged,
+    }),
+    unlock: build.mutation<unknown, Pick<Invitation, 'id' | 'capsuleId'>>({
+      queryFn: viaClient(({ api }, { id }) => api.call('unlockInvitation', { params: { id } })),
       invalidatesTags: peopleChanged,
     }),
     revoke: build.mutation<unknown, Pick<Invitation, 'id' | 'capsuleId'>>({
@@ -38,6 +66,10 @@ export const {
     }),
     admit: build.mutation<unknown, Membership>({
       queryFn: viaClient(({ people }, request) => people.admit(request)),
+      invalidatesTags: peopleChanged,
+    }),
+    admitAll: build.mutation<AdmissionOutcome, { capsuleId: string; requests: Membership[] }>({
+      queryFn: viaClient(({ people }, { requests }) => people.admitAll(requests)),
       invalidatesTags: peopleChanged,
     }),
     decline: build.mutation<unknown, Membership>({

@@ -4,10 +4,11 @@ import { StyleSheet, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
 import type Svg from 'react-native-svg';
 
-import { Button, showToast, Tappable, Text } from '@/components/kit';
-import { haptics } from '@/platform/kit/haptics';
+import { Tappable, Text } from '@/components/kit';
 import { useT } from '@/state/locale';
 import { colors, radii, shadows, spacing } from '@/theme';
+
+import { announceCopy } from '../passOn';
 
 const QR_SIZE = 188;
 const PIN_SPACING = 12;
@@ -16,23 +17,13 @@ export function InvitationPanel({ link, pin }: { link: string; pin: string }): R
   const t = useT();
   const qrCode = useRef<Svg | null>(null);
 
-  async function announce(what: 'link' | 'pin' | 'qr', copying: Promise<boolean>): Promise<void> {
-    if (await copying.catch(() => false)) {
-      haptics.success();
-      showToast(t(`people.invitations.copied.${what}`));
-    } else {
-      showToast(t('people.invitations.copyFailed'), { icon: 'alert-circle' });
-    }
-  }
-
   function copyQrCode(): void {
     qrCode.current?.toDataURL((png) => {
       const copying = Clipboard.setImageAsync(png).then(() => true);
-      void announce('qr', copying);
+      void announceCopy('qr', copying);
     });
   }
 
-  const copyButton = { isCompact: true, icon: 'copy-outline', style: styles.copy } as const;
   return (
     <View style={styles.panel}>
       <Tappable aria-label={t('people.invitations.copyQr')} onPress={copyQrCode} style={styles.qr}>
@@ -56,19 +47,6 @@ export function InvitationPanel({ link, pin }: { link: string; pin: string }): R
       <Text variant="micro" tone="tertiary" isCentered selectable testID="invitation-link">
         {link}
       </Text>
-      <View style={styles.buttons}>
-        <Button
-          {...copyButton}
-          label={t('people.invitations.copyLink')}
-          onPress={() => announce('link', Clipboard.setStringAsync(link))}
-        />
-        <Button
-          {...copyButton}
-          variant="soft"
-          label={t('people.invitations.copyPin')}
-          onPress={() => announce('pin', Clipboard.setStringAsync(pin))}
-        />
-      </View>
     </View>
   );
 }
@@ -84,6 +62,4 @@ const styles = StyleSheet.create({
   },
   // The spacing also follows the last digit, so as much goes before the first.
   pin: { letterSpacing: PIN_SPACING, paddingLeft: PIN_SPACING, fontVariant: ['tabular-nums'] },
-  buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.sm },
-  copy: { flexGrow: 1 },
 });

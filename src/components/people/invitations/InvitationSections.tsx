@@ -2,13 +2,14 @@ import type { ReactNode } from 'react';
 
 import { FailureState, type IconName, Row, Spinner } from '@/components/kit';
 import type { InvitationState } from '@/domain/model';
+import { invitationStateAt, isLocked } from '@/domain/rules/joining';
 import type { DecryptedInvitation } from '@/services/people/invitations';
 import { useNow } from '@/state/hooks';
 import { useT } from '@/state/locale';
 import { useInvitationsQuery } from '@/state/people/peopleQueries';
 
-import { describeInvitation, stateOf } from './invitationStatus';
-import { Section } from './Section';
+import { describeInvitation } from './invitationStatus';
+import { Section } from '../Section';
 
 const ICONS: Record<InvitationState, IconName> = {
   open: 'qr-code-outline',
@@ -28,16 +29,20 @@ export function InvitationSections({ capsuleId, onShow }: InvitationSectionsProp
   const { data: invitations, error, refetch } = useInvitationsQuery(capsuleId);
   if (!invitations) return error ? <FailureState error={error} onRetry={refetch} /> : <Spinner />;
 
-  const isOpen = (invitation: DecryptedInvitation): boolean => stateOf(invitation, now) === 'open';
+  const isOpen = (invitation: DecryptedInvitation): boolean =>
+    invitationStateAt(invitation, now) === 'open';
 
   function rowOf(invitation: DecryptedInvitation): ReactNode {
-    // Invitations have no names, so the PIN is what tells the open ones apart.
+    // Without a label, the PIN is what tells the open ones apart.
     const pin = isOpen(invitation) && invitation.pin;
     return (
       <Row
         key={invitation.id}
-        icon={ICONS[stateOf(invitation, now)]}
-        title={[t(`people.role.${invitation.role}`), pin].filter(Boolean).join(' · ')}
+        icon={ICONS[invitationStateAt(invitation, now)]}
+        title={[invitation.label, t(`people.role.${invitation.role}`), pin]
+          .filter(Boolean)
+          .join(' · ')}
+        isDanger={isOpen(invitation) && isLocked(invitation)}
         detail={describeInvitation(invitation, now)}
         onPress={isOpen(invitation) ? () => onShow(invitation.id) : undefined}
       />

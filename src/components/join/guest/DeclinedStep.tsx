@@ -1,0 +1,40 @@
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
+
+import { goHome } from '@/components/capsule/WithCapsule';
+import { Button, CenteredScreen, FailureNotice } from '@/components/kit';
+import { OutboxBanner } from '@/components/queue/OutboxBanner';
+import type { DecryptedRequest } from '@/services/join/joining';
+import { useSession } from '@/state/hooks';
+import { useDismissRequestMutation } from '@/state/join/joinQueries';
+import { useT } from '@/state/locale';
+
+/** Without a request, the capsule itself is gone, or the guest's place in it. */
+export function DeclinedStep({ request }: { request?: DecryptedRequest }): ReactNode {
+  const t = useT();
+  const isGuest = useSession().status === 'guest';
+  const [dismiss, { isLoading, error }] = useDismissRequestMutation();
+
+  async function goOn(): Promise<void> {
+    // A guest's stays, since this screen is their way to what was not delivered.
+    if (isGuest) return router.push('/join?paste=1');
+    if (!request || !(await dismiss(request.membershipId)).error) goHome();
+  }
+
+  return (
+    <CenteredScreen
+      eyebrow={request?.title ?? undefined}
+      title={t(request ? 'people.join.declinedTitle' : 'capsule.gone.title')}
+      intro={t(request ? 'people.guest.declinedIntro' : 'capsule.gone.message')}
+    >
+      <OutboxBanner capsuleId={request?.capsuleId} />
+      <FailureNotice error={error} />
+      <Button
+        variant="soft"
+        label={t(isGuest ? 'people.join.useAnother' : 'common.notFound.goHome')}
+        isBusy={isLoading}
+        onPress={goOn}
+      />
+    </CenteredScreen>
+  );
+}

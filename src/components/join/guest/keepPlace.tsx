@@ -1,0 +1,51 @@
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
+
+import { Button, Row, RowGroup, Sheet, Text } from '@/components/kit';
+import { OutboxBanner } from '@/components/queue/OutboxBanner';
+import { useSession } from '@/state/hooks';
+import { useFormat, useT } from '@/state/locale';
+
+const keepPlace = (): void => router.push('/keep-place');
+
+export function KeepPlaceRow(): ReactNode {
+  const t = useT();
+  return (
+    <RowGroup>
+      <Row
+        icon="bookmark-outline"
+        title={t('account.keepPlace.title')}
+        detail={t('people.guest.keepPlaceDetail')}
+        onPress={keepPlace}
+      />
+    </RowGroup>
+  );
+}
+
+/** Comes up while a guest's memory is on its way, each time until they have kept their place. */
+export function ThanksSheet({
+  capsuleId,
+  onClose,
+}: {
+  capsuleId: string;
+  onClose(): void;
+}): ReactNode {
+  const t = useT();
+  const name = useFormat().personName(useSession().account);
+  return (
+    <Sheet
+      title={t('people.guest.thanks', { name })}
+      onClose={onClose}
+      footer={
+        <>
+          <Button label={t('people.guest.keepMyPlace')} onPress={keepPlace} />
+          <Button variant="plain" label={t('people.guest.addMore')} onPress={onClose} />
+        </>
+      }
+    >
+      <OutboxBanner capsuleId={capsuleId} />
+      <Text variant="subtitle">{t('people.guest.beThere')}</Text>
+      <Text tone="secondary">{t('account.keepPlace.intro')}</Text>
+    </Sheet>
+  );
+}
