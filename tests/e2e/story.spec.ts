@@ -56,12 +56,14 @@ test('story: two people take a capsule from sign-up to its opening', async ({ wo
   const bo = await visit(null, link);
 
   await test.step('Bo joins with the link and PIN, and is admitted', async () => {
+    await button(bo, 'I have an account').click();
     await signUp(bo, 'Bo');
     await bo.getByLabel('PIN').fill(pin);
     await button(bo, 'Ask to join').click();
     await expect(heading(bo, 'Waiting for an owner')).toBeVisible();
     await button(ada, 'Admit Bo').click();
     await expect(heading(bo, 'Our wedding')).toBeVisible();
+    await button(bo, 'See the capsule').click();
   });
 
   await test.step('Bo adds a photo and a letter', async () => {

@@ -13,6 +13,7 @@ import { startPhoneWorld } from './support/phoneWorld';
 jest.mock('expo-router', () => ({
   router: { setParams: jest.fn() },
   useLocalSearchParams: () => ({}),
+  useFocusEffect: (effect) => require('react').useEffect(effect, [effect]),
   Redirect: () => null,
 }));
 
@@ -30,7 +31,7 @@ beforeAll(async () => {
   await getClient().start();
   ada = await world.person('Ada');
   capsuleId = await ada.createCapsule();
-  const made = await ada.client.people.invite(capsuleId, 'contributor');
+  const made = await ada.client.people.invite(capsuleId, 'contributor', { seats: 2 });
   invitation = readInvitation(made.link, '');
   pin = made.pin;
 });
@@ -41,15 +42,31 @@ async function openLink(link) {
   render(<JoinScreen />, { wrapper: ClientProvider });
 }
 
-test('a phone without a session takes the server of a link only when asked to', async () => {
+async function enterPin() {
+  jest.mocked(router.setParams).mockClear();
+  fireEvent.changeText(await screen.findByLabelText('PIN'), pin);
+  fireEvent.press(screen.getByRole('button', { name: 'Ask to join' }));
+  await waitFor(() => expect(router.setParams).toHaveBeenCalledWith({ waitingFor: capsuleId }));
+}
+
+test('a phone without a session takes the server of a link only when asked to, and joins from a name and the PIN', async () => {
   serverAddress.set('');
   await openLink(appLinkOf(invitation));
 
   const accept = await screen.findByRole('button', { name: 'Use this server' });
   expect(serverAddress.get()).toBe('');
   fireEvent.press(accept);
-  await screen.findByRole('button', { name: 'Create an account' });
+  await screen.findByText(/^Ada invites you to add a memory/);
   expect(serverAddress.get()).toBe(world.url);
+
+  fireEvent.changeText(screen.getByLabelText('Your name'), 'Gus');
+  await enterPin();
+  expect(getClient().session.state.status).toBe('guest');
+  expect((await ada.client.capsules.get(capsuleId)).waitingFaces).toMatchObject([
+    { displayName: 'Gus' },
+  ]);
+  screen.unmount();
+  await getClient().account.signOut();
 });
 
 test("a signed-in phone stays with its server, and joins by that server's link", async () => {
@@ -61,10 +78,8 @@ test("a signed-in phone stays with its server, and joins by that server's link",
   screen.unmount();
 
   await openLink(appLinkOf(invitation));
-  fireEvent.changeText(await screen.findByLabelText('PIN'), pin);
-  fireEvent.press(screen.getByRole('button', { name: 'Ask to join' }));
-  await waitFor(() => expect(router.setParams).toHaveBeenCalledWith({ waitingFor: capsuleId }));
-  expect((await ada.client.capsules.get(capsuleId)).counts.requests).toBe(1);
+  await enterPin();
+  expect((await ada.client.capsules.get(capsuleId)).counts.requests).toBe(2);
 });
 
 test('other links pass through untouched', async () => {

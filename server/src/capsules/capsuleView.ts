@@ -11,6 +11,7 @@ import { DAY } from '@/domain/time';
 import { IS_LOCKED_OUT } from '../accounts/keptGrants';
 import type { Context } from '../context';
 import { pageBySequence, type PageRequest } from '../http/paging';
+import { WAITING_FACES } from '../joining/requestView';
 import { OUTSTANDING_ORIGINALS } from '../memories/originals';
 import { IS_PENDING, isCommittedVia } from '../memories/visibility';
 import { found, personAt } from '../queries';
@@ -30,6 +31,7 @@ interface CapsuleRow extends Row<'capsules'> {
   capsule_grant: string;
   cover_id: string | null;
   faces: Person[];
+  waiting_faces: Person[];
   people: Pick<Counts, 'members' | 'lockedOut' | 'owners' | 'requests' | 'waitingMemories'>;
   tallies: Tally[] | null;
   originals: Counted[] | null;
@@ -57,6 +59,7 @@ function capsulesOf({ db, clock }: Context, userId: string): CapsuleQuery {
       'mine.enc_join_key',
       'mine.member_grant',
       'mine.capsule_grant',
+      WAITING_FACES.as('waiting_faces'),
       sql`(select id from covers where capsule_id = capsules.id)`.as('cover_id'),
       sql`(
         select json_agg(${personAt('first.user_id')}) from (
@@ -166,6 +169,7 @@ function present(row: CapsuleRow): Capsule {
       timeLockPrivateKey: row.state === 'open' ? row.time_lock_private_key : null,
     },
     faces: row.faces,
+    waitingFaces: row.role === 'owner' ? row.waiting_faces : [],
     counts: countsOf(row),
     firstFadeAt: firstFadeOf(row)?.toISOString() ?? null,
   };

@@ -67,11 +67,12 @@ export const memoryHandlers: Handlers<typeof memoryRoutes> = {
       const memory = found(await findMemory(change.db, id));
       const facts = factsFor(userId, memory);
       if (facts.isOwn && memory.phase === 'deleted') return {};
-      if (!facts.isOwn || memory.phase !== 'draft') {
+      if (!facts.isOwn || memory.revision > 0) {
         requireKnown(change, userId, memory);
         refuseIf(whyNotDelete(change.accessOf(userId), facts));
       }
       await deleteMemories(change, userId, id);
+      if (memory.phase === 'waiting') change.tellCapsuleChanged(change.owners);
       return {};
     }),
 

@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { useAddingTools } from '@/components/adding/useAddingTools';
 import { Button, Staggered, Notice, RowGroup, Screen, useIsWide } from '@/components/kit';
 import { MemoryGrid } from '@/components/memories/MemoryGrid';
+import { RequestsRow } from '@/components/people/requests/waitingGuests';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { LostDecisions } from '@/components/review/DecisionStatus';
 import { whyNotAdd, whyNotReview } from '@/domain/rules/memory';
@@ -18,7 +19,7 @@ import { spacing } from '@/theme';
 
 import { CapsuleMenu } from './CapsuleMenu';
 import { Hero } from './Hero';
-import { RequestsRow, ReviewRow } from './ownerTasks';
+import { ReviewRow } from './ownerTasks';
 import { WithCapsule } from './WithCapsule';
 
 function NotSaved({ capsule }: { capsule: DecryptedCapsule }): ReactNode {

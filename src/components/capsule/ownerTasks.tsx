@@ -59,14 +59,3 @@ export function ReviewRow({ capsule }: TaskProps): ReactNode {
     </>
   );
 }
-
-export function RequestsRow({ capsule: { id, counts } }: TaskProps): ReactNode {
-  const t = useT();
-  return (
-    <Row
-      icon="person-add-outline"
-      title={t('capsule.tasks.requests', { count: counts.requests })}
-      onPress={() => router.push(`/capsule/${id}/people`)}
-    />
-  );
-}

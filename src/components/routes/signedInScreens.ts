@@ -15,6 +15,8 @@ export const DeleteAccountScreen =
     require('@/components/account/deletion/DeleteAccountScreen');
 export const EditMemoryScreen = (): typeof import('@/components/editing/EditMemoryScreen') =>
   require('@/components/editing/EditMemoryScreen');
+export const GuestScreen = (): typeof import('@/components/join/guest/GuestScreen') =>
+  require('@/components/join/guest/GuestScreen');
 export const HomeScreen = (): typeof import('@/components/home/HomeScreen') =>
   require('@/components/home/HomeScreen');
 export const KeepPlaceScreen = (): typeof import('@/components/account/keys/KeepPlaceScreen') =>

@@ -62,6 +62,8 @@ export const capsule = z.object({
   }),
   /** The first five members. */
   faces: z.array(person),
+  /** The first three who wait to be admitted. Owners only. */
+  waitingFaces: z.array(person).default([]),
   counts: capsuleCounts,
   /** The soonest `fadeAt` among the pending memories counted above. */
   firstFadeAt: instant.nullable(),

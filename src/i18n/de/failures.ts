@@ -71,7 +71,7 @@ export const failures: Catalogue['failures'] = {
   invitation_full: 'Alle Plätze dieser Einladung sind vergeben.',
   invitation_locked: 'Diese Einladung ist nach zu vielen falschen PINs pausiert.',
   invitation_not_started: 'Diese Einladung gilt noch nicht.',
-  group_cannot_own: 'Wer die Kapsel mitleiten soll, wird einzeln eingeladen.',
+  group_cannot_own: 'Gastgeber werden einzeln eingeladen.',
   start_too_far: 'Wähle einen Tag in den nächsten zwei Jahren.',
   request_declined: 'Deine Beitrittsanfrage wurde abgelehnt.',
   waiting_full: 'Der Rest wird gesendet, sobald du aufgenommen wurdest.',

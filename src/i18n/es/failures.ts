@@ -70,7 +70,7 @@ export const failures: Catalogue['failures'] = {
   invitation_full: 'Todas las plazas de esta invitación están ocupadas.',
   invitation_locked: 'Esta invitación está en pausa por demasiados PIN incorrectos.',
   invitation_not_started: 'Esta invitación aún no ha empezado.',
-  group_cannot_own: 'A los propietarios se les invita de uno en uno.',
+  group_cannot_own: 'A los responsables se les invita de uno en uno.',
   start_too_far: 'Elige un día de los próximos dos años.',
   request_declined: 'Tu solicitud para unirte se ha rechazado.',
   waiting_full: 'El resto se enviará cuando te admitan.',

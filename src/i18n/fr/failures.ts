@@ -71,7 +71,7 @@ export const failures: Catalogue['failures'] = {
   invitation_full: 'Toutes les places de cette invitation sont prises.',
   invitation_locked: 'Cette invitation est suspendue après trop de codes PIN incorrects.',
   invitation_not_started: 'Cette invitation n’a pas encore commencé.',
-  group_cannot_own: 'Les propriétaires s’invitent un par un.',
+  group_cannot_own: 'Les responsables s’invitent un par un.',
   start_too_far: 'Choisis un jour dans les deux prochaines années.',
   request_declined: 'Ta demande a été refusée.',
   waiting_full: 'Le reste sera envoyé une fois ta demande acceptée.',

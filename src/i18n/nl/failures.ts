@@ -70,7 +70,7 @@ export const failures: Catalogue['failures'] = {
   invitation_full: 'Alle plaatsen van deze uitnodiging zijn bezet.',
   invitation_locked: 'Deze uitnodiging is gepauzeerd na te veel foute pincodes.',
   invitation_not_started: 'Deze uitnodiging is nog niet ingegaan.',
-  group_cannot_own: 'Eigenaren nodig je één voor één uit.',
+  group_cannot_own: 'Beheerders nodig je één voor één uit.',
   start_too_far: 'Kies een dag binnen de komende twee jaar.',
   request_declined: 'Je verzoek om mee te doen is afgewezen.',
   waiting_full: 'De rest wordt verstuurd zodra je bent toegelaten.',

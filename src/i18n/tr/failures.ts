@@ -68,7 +68,7 @@ export const failures: Catalogue['failures'] = {
   invitation_full: 'Bu davetteki tüm yerler doldu.',
   invitation_locked: 'Çok fazla yanlış PIN girildiği için bu davet duraklatıldı.',
   invitation_not_started: 'Bu davet henüz başlamadı.',
-  group_cannot_own: 'Sahipler tek tek davet edilir.',
+  group_cannot_own: 'Yöneticiler tek tek davet edilir.',
   start_too_far: 'Önümüzdeki iki yıl içinde bir gün seç.',
   request_declined: 'Katılma isteğin reddedildi.',
   waiting_full: 'Kalanlar, kapsüle kabul edildiğinde gönderilir.',

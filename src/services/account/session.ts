@@ -38,6 +38,7 @@ function stateOf(account: Account, held: Identity | null): SessionState {
 const signedIn = z.object({ token: z.string(), account });
 
 const SESSION_SECRET = 'session';
+export const PENDING_INVITATION_SECRET = 'pending-invitation';
 const privateKeySecret = (userId: string): string => `private-key.${userId}`;
 const pendingPhraseSecret = (userId: string): string => `pending-phrase.${userId}`;
 
@@ -133,6 +134,7 @@ export class Session extends EventEmitter<{ changed: []; identityChanged: [] }> 
   }
 
   async wipe(userId: string): Promise<void> {
+    await this.adapters.secrets.remove(PENDING_INVITATION_SECRET);
     await this.end({ isOnPurpose: true });
     await this.erase(userId);
   }
