@@ -3,6 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { generatePhrase } from '@/crypto/phrase';
 import type { MemoryNotes } from '@/domain/details';
 import type { Locale, ReviewState, Role } from '@/domain/model';
+import { isOriginalOutstanding } from '@/domain/rules/copies';
 import { DAY, toLocalDay } from '@/domain/time';
 import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import { allPages } from '@/services/api/apiClient';
@@ -150,6 +151,11 @@ export class Actor {
 
   memories(capsuleId: string) {
     return allPages((query) => this.client.memories.page(capsuleId, query));
+  }
+
+  /** Those whose originals have arrived too. */
+  async wholeMemories(capsuleId: string) {
+    return (await this.memories(capsuleId)).filter((memory) => !isOriginalOutstanding(memory));
   }
 
   async decide(capsuleId: string, memoryIds: string[], review: ReviewState) {

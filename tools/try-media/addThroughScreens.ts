@@ -51,7 +51,7 @@ export async function addThroughScreens(page: Page, file: string) {
   }
 
   await add.click();
-  const message = t('adding.added', { count: 1 });
+  const message = t('queue.banner.arrived', { count: 1 });
   await page.getByText(message).waitFor(PATIENCE);
   return { result: tab, message } as const;
 }

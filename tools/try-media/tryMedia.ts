@@ -24,8 +24,8 @@ export interface ReportRow {
 
 /** Waits for the capsule's one memory, and writes what its owner decrypts. */
 async function fetchAsOwner(owner: Actor, capsuleId: string, directory: string, stem: string) {
-  await expect.poll(() => owner.memories(capsuleId), PATIENCE).toHaveLength(1);
-  const [{ id, details }] = await owner.memories(capsuleId);
+  await expect.poll(() => owner.wholeMemories(capsuleId), PATIENCE).toHaveLength(1);
+  const [{ id, details }] = await owner.wholeMemories(capsuleId);
   if (!details || details.content.kind === 'letter') throw new Error(`Cannot read ${stem} back`);
   const output = stem + extname(fileNameOf(id, details.content.mimeType));
   await writeFile(join(directory, output), owner.client.media.stream(id, 'full'));

@@ -11,13 +11,13 @@ import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
 
-import { CapsuleCard } from './CapsuleCard';
+import { CapsuleList } from './CapsuleList';
 import { OwnRequests } from './OwnRequests';
 
 const create = (): void => router.push('/new-capsule');
 const join = (): void => router.push('/join');
 
-function Capsules(): ReactNode {
+function CreateOrJoin(): ReactNode {
   const t = useT();
   const { data: capsules, error, refetch } = useCapsulesQuery();
   useAddingTools(capsules?.some((capsule) => !whyNotAdd(capsule)) ?? false);
@@ -38,15 +38,10 @@ function Capsules(): ReactNode {
 
   const action = { variant: 'soft', isCompact: true, style: styles.action } as const;
   return (
-    <>
-      <View style={styles.actions}>
-        <Button {...action} icon="add" label={t('capsule.form.newTitle')} onPress={create} />
-        <Button {...action} icon="enter-outline" label={t('capsule.home.join')} onPress={join} />
-      </View>
-      {capsules.map((capsule) => (
-        <CapsuleCard key={capsule.id} capsule={capsule} />
-      ))}
-    </>
+    <View style={styles.actions}>
+      <Button {...action} icon="add" label={t('capsule.form.newTitle')} onPress={create} />
+      <Button {...action} icon="enter-outline" label={t('capsule.home.join')} onPress={join} />
+    </View>
   );
 }
 
@@ -57,11 +52,14 @@ export function HomeScreen(): ReactNode {
     <Screen
       eyebrow={t('common.appName')}
       title={t('capsule.home.title')}
+      body="list"
       floating={<Dock current="home" />}
     >
-      <OutboxBanner />
-      <OwnRequests />
-      <Capsules />
+      <CapsuleList>
+        <OutboxBanner />
+        <OwnRequests />
+        <CreateOrJoin />
+      </CapsuleList>
     </Screen>
   );
 }

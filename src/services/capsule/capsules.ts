@@ -1,6 +1,6 @@
 import { difference } from 'es-toolkit/array';
 
-import { decryptCover, decryptTitle, encryptCover, encryptTitle } from '@/crypto/capsuleFace';
+import { decryptTitle, encryptCover, encryptTitle } from '@/crypto/capsuleFace';
 import { type CapsuleKeys, encryptJoinKey, faceKeyOf, makeGrants } from '@/crypto/capsuleKeys';
 import { randomKey } from '@/crypto/context';
 import type { Bytes } from '@/crypto/engine';
@@ -114,12 +114,6 @@ export class CapsuleService {
       ...(opensAt !== undefined && { opensAt: toInstant(opensAt) }),
     };
     return this.adopt(await this.api.call('updateCapsule', { params: { id }, body }));
-  }
-
-  /** The cover's JPEG. */
-  async cover(id: string): Promise<Bytes> {
-    const cover = await this.api.call('getCover', { params: { id } });
-    return decryptCover((await this.keys(id)).faceKey, cover.id, cover.ciphertext);
   }
 
   /** Refused if the counts that are named have changed. */

@@ -47,8 +47,8 @@ export async function draftPhotos(page: Page, photos: (string | Uint8Array)[]) {
 
 /** Waits until a person sees this many memories on the server, and gives them. */
 export async function arrived(reader: Actor, capsuleId: string, count: number) {
-  await expect.poll(async () => (await reader.memories(capsuleId)).length).toBe(count);
-  return reader.memories(capsuleId);
+  await expect.poll(async () => (await reader.wholeMemories(capsuleId)).length).toBe(count);
+  return reader.wholeMemories(capsuleId);
 }
 
 /** Makes every write to the browser's disk fail as a full one does. Gives what makes room again. */

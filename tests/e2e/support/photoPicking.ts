@@ -38,9 +38,11 @@ export const test = base.extend<{ photoTab: PhotoTab }>({
     async function add(count: number) {
       await expect(page.getByTestId('strip-count')).toHaveText(new RegExp(`^${count} `));
       await page.getByTestId('add-to-capsule').click();
-      await expect.poll(() => ada.memories(capsuleId), { timeout: 120_000 }).toHaveLength(count);
+      await expect
+        .poll(() => ada.wholeMemories(capsuleId), { timeout: 120_000 })
+        .toHaveLength(count);
       return Promise.all(
-        (await ada.memories(capsuleId)).map(async ({ id, details, media }) => {
+        (await ada.wholeMemories(capsuleId)).map(async ({ id, details, media }) => {
           const parts = media.map(async ({ part }) => [
             part,
             await ada.client.media.bytes(id, part),

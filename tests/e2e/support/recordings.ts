@@ -22,8 +22,8 @@ export async function guestAdding(
 
   /** Waits for the one memory to reach the owner, and gives it as the owner has it. */
   async function received() {
-    await expect.poll(async () => (await owner.memories(capsuleId)).length).toBe(1);
-    const [{ id, details }] = await owner.memories(capsuleId);
+    await expect.poll(async () => (await owner.wholeMemories(capsuleId)).length).toBe(1);
+    const [{ id, details }] = await owner.wholeMemories(capsuleId);
     return {
       details,
       part: async (part) => Buffer.from(await owner.client.media.bytes(id, part)),
