@@ -13,7 +13,7 @@ import {
   WebMOutputFormat,
 } from 'mediabunny';
 
-import { decoderConfig, filler, keyFrame, repeatedFrame, sideMessage } from './h264';
+import { decoderConfig, keyFrame, repeatedFrame, sideMessage, unseenSlice } from './h264';
 
 export const FRAME_MS = 40;
 const SAMPLE_RATE = 48_000;
@@ -98,7 +98,7 @@ export async function makeClip(recipe: ClipRecipe) {
     const data = Buffer.concat([
       recipe.frameText ? sideMessage(recipe.frameText) : Buffer.of(),
       sinceKey === 0 ? keyFrame(index / framesPerKey, greyAt(ms)) : repeatedFrame(sinceKey),
-      filler(Buffer.concat([Buffer.from(`<frame ${ms}>`), recipe.padding?.() ?? Buffer.of()])),
+      unseenSlice(Buffer.concat([Buffer.from(`<frame ${ms}>`), recipe.padding?.() ?? Buffer.of()])),
     ]);
     const type = sinceKey === 0 ? 'key' : 'delta';
     const timestamp = ms / 1000 - (recipe.hiddenSeconds ?? 0);

@@ -71,7 +71,10 @@ export function sideMessage(text: string) {
   return withLength(Buffer.concat([Buffer.of(0x06, 5, body.length), body, Buffer.of(0x80)]), 4);
 }
 
-/** Bytes that decoders pass over. They must not hold two zeros in a row. */
-export function filler(bytes: Uint8Array) {
-  return withLength(Buffer.concat([Buffer.of(0x0c), bytes, Buffer.of(0x80)]), 4);
+/**
+ * Bytes that pose as a slice of transparency: cleaning keeps them as picture, and decoders pass over
+ * them. They must not hold two zeros in a row.
+ */
+export function unseenSlice(bytes: Uint8Array) {
+  return withLength(Buffer.concat([Buffer.of(19), bytes, Buffer.of(0x80)]), 4);
 }

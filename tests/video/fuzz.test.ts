@@ -2,13 +2,10 @@ import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
 import { memoryContent } from '@/domain/details';
-import { cleanClip } from '@/services/video/cleanClip';
-import { ClipFailure } from '@/services/video/clipFailure';
-import { needsTrimming, readTimeline } from '@/services/video/openClip';
 import { firstRange } from '@/services/video/trimRange';
 
 import { inOldCodec, makeClip } from '../support/clipFiles';
-import { open, readInPieces } from './support';
+import { edited, prepare } from './support';
 
 const seed = Number(process.env.FUZZ_SEED ?? 3);
 const numRuns = Number(process.env.FUZZ_RUNS ?? 250);
@@ -29,16 +26,23 @@ const damage = fc.record({
 });
 
 async function takeIn(file: Buffer) {
-  const clip = await open(file);
-  const range = needsTrimming(clip) ? firstRange(await readTimeline(clip)) : clip;
-  return cleanClip(clip, range);
+  const result = await prepare(file);
+  return result.timeline ? prepare(file, { range: firstRange(result.timeline) }) : result;
 }
 
-const short = { seconds: 1.2, hiddenSeconds: 0.2, frameText: 'MDPM' };
+const short = { seconds: 1.2, keyEverySeconds: 0.4, hiddenSeconds: 0.2, frameText: 'MDPM' };
 
 test.each([
   ['MP4', () => makeClip(short)],
   ['an old QuickTime file', async () => inOldCodec(await makeClip({ ...short, format: 'mov' }))],
+  [
+    'an edited file',
+    async () =>
+      edited(await makeClip({ seconds: 1.2, format: 'mov' }), [
+        [0, 400],
+        [1000, 1200],
+      ]),
+  ],
   ['fragmented MP4', () => makeClip({ seconds: 1.2, format: 'fragmented' })],
   ['Matroska', () => makeClip({ seconds: 1.2, format: 'mkv' })],
   ['WebM', () => makeClip({ seconds: 1.2, format: 'liveWebm' })],
@@ -53,14 +57,12 @@ test.each([
       if (word === null) file[at] = byte;
       else file.writeUInt32BE(word, at);
     }
-    const cleaned = await takeIn(file.subarray(0, file.length * keptShare)).catch((error) => {
-      expect(error).toBeInstanceOf(ClipFailure);
-    });
-    outcomes.add(cleaned ? 'added' : 'refused');
-    if (!cleaned) return;
-    memoryContent.parse(cleaned.content);
-    expect(await readInPieces(cleaned.file)).toHaveLength(cleaned.file.size);
+    const { outcome, prepared, bytes } = await takeIn(file.subarray(0, file.length * keptShare));
+    outcomes.add(outcome);
+    if (!prepared) return;
+    memoryContent.parse(prepared.content);
+    expect(bytes).toHaveLength(prepared.parts.full.size);
   });
   await fc.assert(holds, { seed, numRuns, endOnFailure: true });
-  expect(outcomes).toEqual(new Set(['added', 'refused']));
+  expect(outcomes).toEqual(new Set(['ready', 'failed']));
 });

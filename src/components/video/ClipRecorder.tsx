@@ -5,17 +5,16 @@ import Svg, { Circle } from 'react-native-svg';
 
 import { IconButton, Spinner, Tappable, Text } from '@/components/kit';
 import { LIMITS } from '@/domain/limits';
+import { SECOND } from '@/domain/time';
 import { haptics } from '@/platform/kit/haptics';
 import type { Camcorder } from '@/platform/video/camcorder';
 import { Viewfinder } from '@/platform/video/Viewfinder';
-import type { PickedFile } from '@/services/adding/pickedFile';
 import type { RecorderFailure } from '@/services/media/recorderFailure';
 import { formatClock } from '@/services/voice/clock';
 import { useT } from '@/state/locale';
 import { colors, radii, sizes, spacing } from '@/theme';
 
 import { DarkModal } from './DarkModal';
-import { VIDEO_SECONDS } from './intakeStep';
 
 const CLOCK_INTERVAL_MS = 100;
 /** A double tap is no recording. */
@@ -28,8 +27,8 @@ const RING_LENGTH = 2 * Math.PI * RING_RADIUS;
 type Phase = 'opening' | 'ready' | 'recording' | 'finishing';
 
 interface ClipRecorderProps {
-  /** Null when the camera gave no file. */
-  onRecorded(file: PickedFile | null): void;
+  /** Starts a recording with the camcorder, and settles when that has ended. */
+  onRecord(camcorder: Camcorder): Promise<unknown>;
   onRefused(refusal: RecorderFailure): void;
   onClose(): void;
 }
@@ -50,7 +49,7 @@ function TimeRing({ elapsedMs }: { elapsedMs: number }): ReactNode {
   );
 }
 
-export function ClipRecorder({ onRecorded, onRefused, onClose }: ClipRecorderProps): ReactNode {
+export function ClipRecorder({ onRecord, onRefused, onClose }: ClipRecorderProps): ReactNode {
   const t = useT();
   useKeepAwake(undefined, { suppressDeactivateWarnings: true });
   const camcorder = useRef<Camcorder>(null);
@@ -80,9 +79,10 @@ export function ClipRecorder({ onRecorded, onRefused, onClose }: ClipRecorderPro
   }, [phase]);
 
   function record(): void {
+    if (!camcorder.current) return;
     haptics.tap();
     setPhase('recording');
-    camcorder.current?.record().then(onRecorded, () => onRecorded(null));
+    void onRecord(camcorder.current).finally(onClose);
   }
 
   /** Closing in the middle of a recording keeps it. */
@@ -123,7 +123,7 @@ export function ClipRecorder({ onRecorded, onRefused, onClose }: ClipRecorderPro
       <Text variant="caption" tone="onDarkSecondary" isCentered>
         {phase === 'finishing'
           ? t('video.preparing')
-          : t('video.camera.limit', { seconds: VIDEO_SECONDS })}
+          : t('video.camera.limit', { seconds: LIMITS.videoMs / SECOND })}
       </Text>
       <Tappable
         aria-label={t(hasBegun ? 'video.camera.stop' : 'video.camera.start')}

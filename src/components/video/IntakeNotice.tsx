@@ -1,32 +1,24 @@
 import type { ReactNode } from 'react';
 
-import { Notice, PermissionNotice } from '@/components/kit';
-import { LIMITS, MIB } from '@/domain/limits';
+import { Notice } from '@/components/kit';
 import { failureCode } from '@/services/failures';
 import { useT } from '@/state/locale';
 
+import { describeClipFailure } from './describeClipFailure';
 import type { IntakeStep } from './intakeStep';
 
 /** Why the last video did not come in, and what to do about it. */
 export function IntakeNotice({ step }: { step: IntakeStep }): ReactNode {
   const t = useT();
   switch (step.name) {
-    case 'refused':
-      return step.refusal.reason === 'denied' ? (
-        <PermissionNotice permission={step.refusal.device} />
-      ) : (
-        <Notice tone="danger" message={t('video.camera.unavailable')} />
-      );
     case 'pickerFailed':
       return <Notice tone="danger" message={t('video.pickerFailed')} />;
-    case 'cameraFailed':
-      return <Notice tone="danger" message={t('video.camera.failed')} />;
     case 'rejected':
       return (
         <Notice
           tone="danger"
           title={t('video.notAdded', { name: step.fileName })}
-          message={t(`video.faults.${step.reason}`, { megabytes: LIMITS.videoBytes / MIB })}
+          message={describeClipFailure(t, step.reason)}
         />
       );
     case 'unsaved':

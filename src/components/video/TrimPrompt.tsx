@@ -2,17 +2,25 @@ import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 
 import { Button, EmptyState } from '@/components/kit';
-import { lengthOf } from '@/services/video/trimRange';
+import { SECOND } from '@/domain/time';
+import type { PickedFile } from '@/services/adding/pickedFile';
+import { firstRange, lengthOf, type Timeline, type TrimRange } from '@/services/video/trimRange';
 import { useFormat, useT } from '@/state/locale';
 
-import { type TooLong, VIDEO_SECONDS } from './intakeStep';
 import { Trimmer } from './Trimmer';
 
-export function TrimPrompt({ step, onDiscard }: { step: TooLong; onDiscard(): void }): ReactNode {
+interface TrimPromptProps {
+  file: PickedFile;
+  timeline: Timeline;
+  onKeep(range: TrimRange): void;
+  onDiscard(): void;
+}
+
+export function TrimPrompt({ file, timeline, onKeep, onDiscard }: TrimPromptProps): ReactNode {
   const t = useT();
   const format = useFormat();
   const [isTrimming, setIsTrimming] = useState(false);
-  const { file, timeline, keep } = step;
+  const [range, setRange] = useState(() => firstRange(timeline));
   return (
     <View role="alert">
       <EmptyState
@@ -21,7 +29,7 @@ export function TrimPrompt({ step, onDiscard }: { step: TooLong; onDiscard(): vo
         message={t('video.tooLong.body', {
           name: file.name,
           length: format.duration(lengthOf(timeline)),
-          seconds: VIDEO_SECONDS,
+          seconds: timeline.longestMs / SECOND,
         })}
       >
         <Button icon="cut" label={t('video.tooLong.trim')} onPress={() => setIsTrimming(true)} />
@@ -29,9 +37,9 @@ export function TrimPrompt({ step, onDiscard }: { step: TooLong; onDiscard(): vo
       </EmptyState>
       {isTrimming && (
         <Trimmer
-          uri={file.uri}
-          timeline={timeline}
-          onKeep={keep}
+          {...{ file, timeline, range }}
+          onChange={setRange}
+          onKeep={() => onKeep(range)}
           onClose={() => setIsTrimming(false)}
         />
       )}

@@ -6,33 +6,46 @@ import { SECOND } from '@/domain/time';
 import type { TrimEdge, TrimRange } from '@/services/video/trimRange';
 
 const WATCH_INTERVAL_MS = 30;
-/** Just inside the range, so that the frame on show is one that is kept. */
-const INSIDE_MS = 10;
+/** Just inside the range, so that the frame on show is the first or the last that is kept. */
+const INSIDE_MS = 2;
 
 interface RangePreview {
   /** Null unless the range is playing. */
   playheadMs: number | null;
   toggle(): void;
-  showEdge(range: TrimRange, edge: TrimEdge): void;
 }
 
-function showEdge(player: VideoPlayer, range: TrimRange, edge: TrimEdge): void {
-  player.pause();
-  const atMs = edge === 'start' ? range.startMs + INSIDE_MS : range.endMs - INSIDE_MS;
+export function edgeFrameMs(range: TrimRange, edge: TrimEdge): number {
+  return edge === 'start' ? range.startMs + INSIDE_MS : range.endMs - INSIDE_MS;
+}
+
+function seek(player: VideoPlayer, atMs: number): void {
   player.currentTime = atMs / SECOND;
 }
 
-/** Plays the chosen range and no further. */
-export function useRangePreview(player: VideoPlayer, range: TrimRange): RangePreview {
+/** Shows one edge of the range, or plays the range and no further. */
+export function useRangePreview(
+  player: VideoPlayer,
+  isReady: boolean,
+  range: TrimRange,
+  edge: TrimEdge,
+): RangePreview {
   const { isPlaying } = useEvent(player, 'playingChange', { isPlaying: false });
   const [playheadMs, setPlayheadMs] = useState(range.startMs);
+  const shownMs = edgeFrameMs(range, edge);
+
+  useEffect(() => {
+    if (isReady) seek(player, shownMs);
+  }, [player, isReady, shownMs]);
 
   useEffect(() => {
     if (!isPlaying) return;
     const watch = setInterval(() => {
       const atMs = player.currentTime * SECOND;
-      setPlayheadMs(Math.min(atMs, range.endMs));
-      if (atMs >= range.endMs - WATCH_INTERVAL_MS) showEdge(player, range, 'end');
+      setPlayheadMs(Math.min(Math.max(atMs, range.startMs), range.endMs));
+      if (atMs < range.endMs - WATCH_INTERVAL_MS) return;
+      player.pause();
+      seek(player, edgeFrameMs(range, 'end'));
     }, WATCH_INTERVAL_MS);
     return () => clearInterval(watch);
   }, [player, isPlaying, range]);
@@ -40,13 +53,9 @@ export function useRangePreview(player: VideoPlayer, range: TrimRange): RangePre
   function toggle(): void {
     if (isPlaying) return player.pause();
     const atEnd = player.currentTime * SECOND >= range.endMs - 2 * WATCH_INTERVAL_MS;
-    if (atEnd) showEdge(player, range, 'start');
+    if (atEnd) seek(player, edgeFrameMs(range, 'start'));
     player.play();
   }
 
-  return {
-    playheadMs: isPlaying ? playheadMs : null,
-    toggle,
-    showEdge: (next, edge) => showEdge(player, next, edge),
-  };
+  return { playheadMs: isPlaying ? playheadMs : null, toggle };
 }

@@ -3,13 +3,10 @@ import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { showFailure, showToast } from '@/components/kit';
 import { useLatest } from '@/components/voice/useLatest';
 import { pickMedia, takeInterruptedPick, watchIncomingFiles } from '@/platform/adding/mediaPicker';
-import { drawFrames } from '@/platform/video/videoFrames';
+import { preparePickedClip } from '@/platform/video/clipPreparer';
 import type { PickedFile } from '@/services/adding/pickedFile';
 import type { PreparedMemory } from '@/services/adding/preparedMemory';
-import { watchReads } from '@/services/media/byteSource';
-import { ClipFailure } from '@/services/video/clipFailure';
-import { loadClipTools } from '@/services/video/loadClipTools';
-import { firstRange, type TrimRange } from '@/services/video/trimRange';
+import { type TrimRange } from '@/services/video/trimRange';
 import { currentLanguage } from '@/state/locale';
 
 import type { IntakeStep } from './intakeStep';
@@ -26,16 +23,13 @@ interface VideoIntake {
   /** Lets go of any file that is waiting, and moves on. */
   leaveFor(step: IntakeStep): void;
   choose(): Promise<void>;
-  takeRecording(file: PickedFile | null): void;
 }
 
-/** A pick is still in the library. A recording is nowhere else, so a phone's next launch gets it. */
 function abandon(step: IntakeStep): void {
-  const isOnlyCopy = step.name === 'unsaved' && step.isRecording;
-  if ('file' in step && !isOnlyCopy) step.file.discard();
+  if ('file' in step) step.file.discard();
 }
 
-/** Takes a picked, dropped or recorded file through measuring, trimming and cleaning. */
+/** Takes a picked or dropped file through measuring, trimming and cleaning. */
 export function useVideoIntake(onPrepared: OnPrepared): VideoIntake {
   const [step, setStep] = useState<IntakeStep>({ name: 'idle' });
   const [isChoosing, setIsChoosing] = useState(false);
@@ -62,38 +56,22 @@ export function useVideoIntake(onPrepared: OnPrepared): VideoIntake {
     show({ name: 'working', progress });
   }
 
-  async function add(file: PickedFile, isRecording: boolean, range?: TrimRange): Promise<void> {
+  async function add(file: PickedFile, range?: TrimRange): Promise<void> {
     show({ name: 'working', progress: 0 });
-    const { source, causeOf } = watchReads(file.source);
     try {
-      const { needsTrimming, openClip, prepareClip, readTimeline } = await loadClipTools();
-      const clip = await openClip(source);
-      if (!range && needsTrimming(clip)) {
-        const timeline = await readTimeline(clip);
-        const keep = (chosen: TrimRange): void => void add(file, isRecording, chosen);
-        // The app's own camera was told to stop, so its overshoot is not the person's to trim.
-        if (isRecording) return keep(firstRange(timeline));
-        return show({ name: 'tooLong', file, timeline, keep });
+      const result = await preparePickedClip(file, { range, onProgress: showProgress });
+      if (result.outcome === 'too_long') {
+        const keep = (chosen: TrimRange): void => void add(file, chosen);
+        return show({ name: 'tooLong', file, timeline: result.timeline, keep });
       }
-      const prepared = await prepareClip(
-        clip,
-        range ?? clip,
-        (requests) => drawFrames(file.uri, requests),
-        showProgress,
-      );
-      await handOver.current(prepared, isRecording ? undefined : file.name);
-      show({ name: 'idle' });
-    } catch (thrown) {
-      // A recording has no other copy, so it is not thrown away as damaged when the disk failed.
-      const error = isRecording ? causeOf(thrown) : thrown;
-      if (!(error instanceof ClipFailure)) {
-        const retry = (): void => void add(file, isRecording, range);
-        return show({ name: 'unsaved', file, isRecording, error, retry });
+      if (result.outcome === 'failed') {
+        show({ name: 'rejected', fileName: file.name, reason: result.reason });
+      } else {
+        await handOver.current(result.prepared, file.name).finally(result.release);
+        show({ name: 'idle' });
       }
-      const { reason } = error;
-      show(
-        isRecording ? { name: 'cameraFailed' } : { name: 'rejected', fileName: file.name, reason },
-      );
+    } catch (error) {
+      return show({ name: 'unsaved', file, error, retry: () => void add(file, range) });
     }
     file.discard();
   }
@@ -104,7 +82,7 @@ export function useVideoIntake(onPrepared: OnPrepared): VideoIntake {
     if (!first) return;
     if (files.length > 1) showToast(currentLanguage().t('video.oneAtATime'));
     leaveFor({ name: 'idle' });
-    void add(first, false);
+    void add(first);
   }
 
   async function choose(): Promise<void> {
@@ -118,18 +96,10 @@ export function useVideoIntake(onPrepared: OnPrepared): VideoIntake {
     setIsChoosing(false);
   }
 
-  function takeRecording(file: PickedFile | null): void {
-    leaveFor({ name: 'cameraFailed' });
-    if (!file) return;
-    void add({ ...file, name: currentLanguage().t('video.recordingName') }, true);
-  }
-
   const onFiles = useEffectEvent(takeFiles);
   const onLeave = useEffectEvent(leaveFor);
   useEffect(() => {
     isMounted.current = true;
-    // Fetched ahead, so that a connection lost while picking does no harm. `add` tries again.
-    loadClipTools().catch(() => undefined);
     takeInterruptedPick('video').then(
       (files) => onFiles(files),
       () => onLeave({ name: 'pickerFailed' }),
@@ -145,5 +115,5 @@ export function useVideoIntake(onPrepared: OnPrepared): VideoIntake {
     };
   }, []);
 
-  return { step, isChoosing, leaveFor, choose, takeRecording };
+  return { step, isChoosing, leaveFor, choose };
 }

@@ -10,7 +10,7 @@ export const video: Catalogue['video'] = {
   preparing: 'Dein Video wird vorbereitet …',
   recordingName: 'Deine Aufnahme',
   notAdded: '%{name} wurde nicht hinzugefügt',
-  faults: {
+  failures: {
     empty: 'Die Datei ist leer.',
     too_large: 'Die Datei ist größer als %{megabytes} MB. Kürze sie zuerst in deiner Galerie.',
     not_video:
@@ -19,6 +19,19 @@ export const video: Catalogue['video'] = {
     damaged: 'Die Datei ist beschädigt oder nicht lesbar. Versuche eine andere Kopie.',
     unsupported:
       'Bild oder Ton haben ein Format, das sich nicht übernehmen lässt. Exportiere das Video zuerst als MP4.',
+    hidden_footage:
+      'Die Datei enthält noch herausgeschnittene Szenen, die dieses Gerät nicht entfernen kann. Exportiere sie neu oder füge sie von einem anderen Gerät hinzu.',
+  },
+  undrawn: {
+    title: 'Dieses Gerät kann das Video nicht zeigen',
+    message:
+      'Du kannst es trotzdem hinzufügen. Es bleibt vollständig erhalten, hat in der Kapsel aber kein Bild, und andere müssen es zum Ansehen vielleicht speichern.',
+  },
+  recorded: {
+    needsConnection:
+      'Deine Aufnahme bleibt auf diesem Gerät. Zum Vorbereiten braucht es eine Verbindung.',
+    discardTitle: 'Diese Aufnahme verwerfen?',
+    discardMessage: 'Sie ist nirgends sonst gespeichert.',
   },
   pickerFailed: 'Das Video ließ sich nicht aus deiner Mediathek holen. Versuche es noch einmal.',
   oneAtATime: 'Videos werden einzeln hinzugefügt, daher wurde das erste genommen.',
@@ -34,6 +47,7 @@ export const video: Catalogue['video'] = {
       'Nur der umrahmte Teil wird hinzugefügt. Dieses Video kann nur an den Punkten anfangen, damit nichts Weggekürztes mitkommt.',
     start: 'Anfang',
     end: 'Ende',
+    position: 'Stelle im Ganzen',
     startEarlier: 'Früher anfangen',
     startLater: 'Später anfangen',
     endEarlier: 'Früher enden',
@@ -51,6 +65,8 @@ export const video: Catalogue['video'] = {
     stop: 'Aufnahme beenden',
     clock: '%{elapsed} / %{limit}',
     limit: 'Endet nach %{seconds} Sekunden von selbst',
+    noMicrophone:
+      'Es ließ sich kein Mikrofon starten. Schließe andere Apps, die es nutzen, oder wähle ein Video aus.',
     unavailable:
       'Es ließ sich keine Kamera starten. Schließe andere Apps, die sie nutzen, oder wähle ein Video aus.',
     failed:

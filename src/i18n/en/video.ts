@@ -8,13 +8,25 @@ export const video = {
   preparing: 'Preparing your video…',
   recordingName: 'Your recording',
   notAdded: '%{name} was not added',
-  faults: {
+  failures: {
     empty: 'The file is empty.',
     too_large: 'The file is larger than %{megabytes} MB. Shorten it in your gallery first.',
     not_video: 'It is not a video that can be added. MP4, MOV, 3GP, WebM and MKV work.',
     cut_off: 'The file is cut off. Copy or download it again.',
     damaged: 'The file is damaged or can’t be read. Try another copy.',
     unsupported: 'Its picture or sound is in a format that can’t be kept. Export it as MP4 first.',
+    hidden_footage:
+      'It still holds footage that was cut out, and this device can’t remove that. Export it again, or add it from another device.',
+  },
+  undrawn: {
+    title: 'This device can’t show this video',
+    message:
+      'You can still add it. It is kept whole, but has no picture in the capsule, and others may have to save it to watch it.',
+  },
+  recorded: {
+    needsConnection: 'Your recording is kept on this device. Getting it ready needs a connection.',
+    discardTitle: 'Discard this recording?',
+    discardMessage: 'It is stored nowhere else.',
   },
   pickerFailed: 'The video could not be fetched from your library. Try again.',
   oneAtATime: 'Videos are added one at a time, so the first one was taken.',
@@ -30,6 +42,7 @@ export const video = {
       'Only the framed part is added. This video can start only at the dots, so that nothing you trim away goes with it.',
     start: 'Start',
     end: 'End',
+    position: 'Place in the whole',
     startEarlier: 'Start earlier',
     startLater: 'Start later',
     endEarlier: 'End earlier',
@@ -47,6 +60,8 @@ export const video = {
     stop: 'Stop recording',
     clock: '%{elapsed} / %{limit}',
     limit: 'Stops by itself after %{seconds} seconds',
+    noMicrophone:
+      'No microphone could be started. Close other apps that use it, or choose a video instead.',
     unavailable:
       'No camera could be started. Close other apps that use it, or choose a video instead.',
     failed: 'Nothing was recorded. Check that there is room on this device and try again.',

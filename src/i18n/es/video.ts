@@ -10,7 +10,7 @@ export const video: Catalogue['video'] = {
   preparing: 'Preparando tu vídeo…',
   recordingName: 'Tu grabación',
   notAdded: '%{name} no se ha añadido',
-  faults: {
+  failures: {
     empty: 'El archivo está vacío.',
     too_large: 'El archivo ocupa más de %{megabytes} MB. Acórtalo antes en tu galería.',
     not_video: 'No es un vídeo que se pueda añadir. Sirven MP4, MOV, 3GP, WebM y MKV.',
@@ -18,6 +18,19 @@ export const video: Catalogue['video'] = {
     damaged: 'El archivo está dañado o no se puede leer. Prueba con otra copia.',
     unsupported:
       'La imagen o el sonido tienen un formato que no se puede conservar. Expórtalo antes como MP4.',
+    hidden_footage:
+      'Aún contiene escenas recortadas que este dispositivo no puede quitar. Expórtalo de nuevo o añádelo desde otro dispositivo.',
+  },
+  undrawn: {
+    title: 'Este dispositivo no puede mostrar el vídeo',
+    message:
+      'Aun así puedes añadirlo. Se conserva entero, pero no tendrá imagen en la cápsula y quizá los demás tengan que guardarlo para verlo.',
+  },
+  recorded: {
+    needsConnection:
+      'Tu grabación se conserva en este dispositivo. Para prepararla hace falta conexión.',
+    discardTitle: '¿Descartar esta grabación?',
+    discardMessage: 'No está guardada en ningún otro sitio.',
   },
   pickerFailed: 'No se ha podido obtener el vídeo de tu galería. Inténtalo de nuevo.',
   oneAtATime: 'Los vídeos se añaden de uno en uno, así que se ha tomado el primero.',
@@ -33,6 +46,7 @@ export const video: Catalogue['video'] = {
       'Solo se añade la parte enmarcada. Este vídeo solo puede empezar en los puntos, para que no quede nada de lo que recortes.',
     start: 'Inicio',
     end: 'Final',
+    position: 'Posición en el total',
     startEarlier: 'Empezar antes',
     startLater: 'Empezar después',
     endEarlier: 'Terminar antes',
@@ -50,6 +64,8 @@ export const video: Catalogue['video'] = {
     stop: 'Detener la grabación',
     clock: '%{elapsed} / %{limit}',
     limit: 'Se detiene sola a los %{seconds} segundos',
+    noMicrophone:
+      'No se ha podido iniciar ningún micrófono. Cierra otras apps que lo usen o elige un vídeo.',
     unavailable:
       'No se ha podido iniciar ninguna cámara. Cierra otras apps que la usen o elige un vídeo.',
     failed:

@@ -10,7 +10,7 @@ export const video: Catalogue['video'] = {
   preparing: 'Préparation de ta vidéo…',
   recordingName: 'Ton enregistrement',
   notAdded: 'Impossible d’ajouter « %{name} »',
-  faults: {
+  failures: {
     empty: 'Le fichier est vide.',
     too_large: 'Le fichier dépasse %{megabytes} Mo. Raccourcis-le d’abord dans ta galerie.',
     not_video:
@@ -19,6 +19,19 @@ export const video: Catalogue['video'] = {
     damaged: 'Le fichier est endommagé ou illisible. Essaie une autre copie.',
     unsupported:
       'L’image ou le son est dans un format impossible à conserver. Exporte d’abord la vidéo en MP4.',
+    hidden_footage:
+      'Le fichier contient encore des passages coupés que cet appareil ne peut pas retirer. Exporte-le à nouveau ou ajoute-le depuis un autre appareil.',
+  },
+  undrawn: {
+    title: 'Cet appareil ne peut pas afficher la vidéo',
+    message:
+      'Tu peux quand même l’ajouter. Elle est conservée intacte, mais n’aura pas d’image dans la capsule, et les autres devront peut-être l’enregistrer pour la voir.',
+  },
+  recorded: {
+    needsConnection:
+      'Ton enregistrement est conservé sur cet appareil. Il faut une connexion pour le préparer.',
+    discardTitle: 'Supprimer cet enregistrement ?',
+    discardMessage: 'Il n’est conservé nulle part ailleurs.',
   },
   pickerFailed: 'Impossible de récupérer la vidéo dans ta galerie. Réessaie.',
   oneAtATime: 'Les vidéos s’ajoutent une par une : la première a été retenue.',
@@ -34,6 +47,7 @@ export const video: Catalogue['video'] = {
       'Seule la partie encadrée est ajoutée. Cette vidéo ne peut commencer qu’aux points, pour que rien de ce que tu coupes n’y reste.',
     start: 'Début',
     end: 'Fin',
+    position: 'Position dans l’ensemble',
     startEarlier: 'Commencer plus tôt',
     startLater: 'Commencer plus tard',
     endEarlier: 'Finir plus tôt',
@@ -51,6 +65,8 @@ export const video: Catalogue['video'] = {
     stop: 'Arrêter l’enregistrement',
     clock: '%{elapsed} / %{limit}',
     limit: 'S’arrête tout seul après %{seconds} secondes',
+    noMicrophone:
+      'Aucun micro n’a pu démarrer. Ferme les autres apps qui l’utilisent ou choisis une vidéo.',
     unavailable:
       'Aucune caméra n’a pu démarrer. Ferme les autres apps qui l’utilisent ou choisis une vidéo.',
     failed: 'Rien n’a été enregistré. Vérifie qu’il reste de la place sur l’appareil et réessaie.',

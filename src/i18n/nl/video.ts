@@ -10,7 +10,7 @@ export const video: Catalogue['video'] = {
   preparing: 'Je video wordt voorbereid…',
   recordingName: 'Je opname',
   notAdded: '%{name} is niet toegevoegd',
-  faults: {
+  failures: {
     empty: 'Het bestand is leeg.',
     too_large: 'Het bestand is groter dan %{megabytes} MB. Kort het eerst in je galerij in.',
     not_video: 'Dit is geen video die je kunt toevoegen. MP4, MOV, 3GP, WebM en MKV werken wel.',
@@ -18,6 +18,19 @@ export const video: Catalogue['video'] = {
     damaged: 'Het bestand is beschadigd of onleesbaar. Probeer een andere kopie.',
     unsupported:
       'Het beeld of geluid heeft een formaat dat niet bewaard kan worden. Exporteer de video eerst als MP4.',
+    hidden_footage:
+      'Er zitten nog weggeknipte beelden in, die dit apparaat niet kan verwijderen. Exporteer de video opnieuw of voeg hem toe vanaf een ander apparaat.',
+  },
+  undrawn: {
+    title: 'Dit apparaat kan deze video niet tonen',
+    message:
+      'Je kunt hem toch toevoegen. Hij blijft volledig bewaard, maar heeft in de capsule geen afbeelding, en anderen moeten hem misschien opslaan om te kijken.',
+  },
+  recorded: {
+    needsConnection:
+      'Je opname blijft op dit apparaat bewaard. Om haar voor te bereiden is een verbinding nodig.',
+    discardTitle: 'Deze opname weggooien?',
+    discardMessage: 'Ze is nergens anders opgeslagen.',
   },
   pickerFailed: 'De video kon niet uit je bibliotheek worden gehaald. Probeer het opnieuw.',
   oneAtATime: 'Video’s voeg je één voor één toe, dus de eerste is gekozen.',
@@ -33,6 +46,7 @@ export const video: Catalogue['video'] = {
       'Alleen het omlijste deel wordt toegevoegd. Deze video kan alleen bij de stippen beginnen, zodat niets van wat je wegknipt meegaat.',
     start: 'Begin',
     end: 'Einde',
+    position: 'Plek in het geheel',
     startEarlier: 'Eerder beginnen',
     startLater: 'Later beginnen',
     endEarlier: 'Eerder eindigen',
@@ -50,6 +64,8 @@ export const video: Catalogue['video'] = {
     stop: 'Opname stoppen',
     clock: '%{elapsed} / %{limit}',
     limit: 'Stopt vanzelf na %{seconds} seconden',
+    noMicrophone:
+      'Er kon geen microfoon worden gestart. Sluit andere apps die hem gebruiken of kies een video.',
     unavailable:
       'Er kon geen camera worden gestart. Sluit andere apps die haar gebruiken of kies een video.',
     failed:

@@ -10,13 +10,25 @@ export const video: Catalogue['video'] = {
   preparing: 'Videon hazırlanıyor…',
   recordingName: 'Kaydın',
   notAdded: '%{name} eklenmedi',
-  faults: {
+  failures: {
     empty: 'Dosya boş.',
     too_large: 'Dosya %{megabytes} MB’tan büyük. Önce galerinde kısalt.',
     not_video: 'Bu, eklenebilecek bir video değil. MP4, MOV, 3GP, WebM ve MKV eklenebilir.',
     cut_off: 'Dosya yarıda kesilmiş. Yeniden kopyala ya da indir.',
     damaged: 'Dosya bozuk ya da okunamıyor. Başka bir kopyasını dene.',
     unsupported: 'Görüntüsü ya da sesi saklanamayan bir biçimde. Önce MP4 olarak dışa aktar.',
+    hidden_footage:
+      'Dosyada kesilip çıkarılmış görüntüler hâlâ duruyor ve bu cihaz onları silemiyor. Yeniden dışa aktar ya da başka bir cihazdan ekle.',
+  },
+  undrawn: {
+    title: 'Bu cihaz bu videoyu gösteremiyor',
+    message:
+      'Yine de ekleyebilirsin. Eksiksiz saklanır ama kapsülde resmi olmaz; başkalarının izlemek için kaydetmesi gerekebilir.',
+  },
+  recorded: {
+    needsConnection: 'Kaydın bu cihazda saklanıyor. Hazırlanması için bağlantı gerekiyor.',
+    discardTitle: 'Bu kayıt silinsin mi?',
+    discardMessage: 'Başka hiçbir yerde saklanmıyor.',
   },
   pickerFailed: 'Video galerinden alınamadı. Tekrar dene.',
   oneAtATime: 'Videolar tek tek eklenir; bu yüzden ilki alındı.',
@@ -32,6 +44,7 @@ export const video: Catalogue['video'] = {
       'Yalnızca çerçevedeki bölüm eklenir. Kırptığın hiçbir şey içinde kalmasın diye bu video yalnızca noktalardan başlayabilir.',
     start: 'Başlangıç',
     end: 'Bitiş',
+    position: 'Bütün içindeki yeri',
     startEarlier: 'Daha erken başlat',
     startLater: 'Daha geç başlat',
     endEarlier: 'Daha erken bitir',
@@ -49,6 +62,8 @@ export const video: Catalogue['video'] = {
     stop: 'Kaydı durdur',
     clock: '%{elapsed} / %{limit}',
     limit: '%{seconds} saniye sonra kendiliğinden durur',
+    noMicrophone:
+      'Mikrofon başlatılamadı. Mikrofonu kullanan diğer uygulamaları kapat ya da bir video seç.',
     unavailable:
       'Kamera başlatılamadı. Kamerayı kullanan diğer uygulamaları kapat ya da bir video seç.',
     failed: 'Hiçbir şey kaydedilmedi. Cihazda yer olduğundan emin olup tekrar dene.',

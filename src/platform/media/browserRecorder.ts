@@ -1,6 +1,30 @@
 import { SECOND } from '@/domain/time';
 import { RecorderFailure, type RecordingDevice } from '@/services/media/recorderFailure';
 
+export function closeDevices(stream: MediaStream): void {
+  for (const track of stream.getTracks()) track.stop();
+}
+
+/** Not every browser knows these two by name. */
+async function permissionOf(name: RecordingDevice): Promise<PermissionState | undefined> {
+  return (await navigator.permissions?.query({ name }).catch(() => undefined))?.state;
+}
+
+/** A browser refuses a request for both devices without saying which of them it means. */
+async function refusedDevice(isDenied: boolean): Promise<RecordingDevice> {
+  const camera = await permissionOf('camera');
+  if (camera === 'denied') return 'camera';
+  if ((await permissionOf('microphone')) === 'denied') return 'microphone';
+  // Trying the camera alone would ask again someone who has just said no.
+  if (isDenied && camera === 'prompt') return 'camera';
+  try {
+    closeDevices(await navigator.mediaDevices.getUserMedia({ video: true }));
+    return 'microphone';
+  } catch {
+    return 'camera';
+  }
+}
+
 /** Asks for the devices when they are first needed. Rejects with a `RecorderFailure`. */
 export async function openDevices(
   device: RecordingDevice,
@@ -10,21 +34,27 @@ export async function openDevices(
     return await navigator.mediaDevices.getUserMedia(constraints);
   } catch (cause) {
     const isDenied = cause instanceof DOMException && cause.name === 'NotAllowedError';
-    throw new RecorderFailure(isDenied ? 'denied' : 'unavailable', device, { cause });
+    const refused = constraints.audio && constraints.video ? await refusedDevice(isDenied) : device;
+    throw new RecorderFailure(isDenied ? 'denied' : 'unavailable', refused, { cause });
   }
 }
 
-export function closeDevices(stream: MediaStream): void {
-  for (const track of stream.getTracks()) track.stop();
-}
-
-/** Starts the recorder, and resolves with all that it took in, whatever ends it. */
-export function recordToBlob(recorder: MediaRecorder): Promise<Blob> {
+/**
+ * Starts the recorder, and resolves with all that it took in, whatever ends it. `onPiece` gets the
+ * same a second at a time.
+ */
+export function recordToBlob(
+  recorder: MediaRecorder,
+  onPiece?: (piece: Blob) => void,
+): Promise<Blob> {
   const pieces: Blob[] = [];
   const watching = new AbortController();
   const options = { signal: watching.signal };
   recorder.start(SECOND);
-  recorder.addEventListener('dataavailable', ({ data }) => pieces.push(data));
+  recorder.addEventListener('dataavailable', ({ data }) => {
+    pieces.push(data);
+    onPiece?.(data);
+  });
   window.addEventListener('beforeunload', (event) => event.preventDefault(), options);
   for (const track of recorder.stream.getTracks()) {
     // A call mutes the track, and unplugging ends it.

@@ -1,27 +1,28 @@
 import { type ReactNode, useEffect, useEffectEvent, useImperativeHandle, useRef } from 'react';
 
+import { SECOND } from '@/domain/time';
 import type { RecorderFailure } from '@/services/media/recorderFailure';
 
 import { toPickedFile } from '../adding/mediaPicker.web';
 import { closeDevices, openDevices, recordToBlob } from '../media/browserRecorder';
-import { createWorkerPool } from '../photo/workerPool.web';
 import type { ViewfinderProps } from './camcorder';
-import type { Converter } from './portableRecording.worker';
 
-const BITS_PER_SECOND = 4_000_000;
-const PORTABLE_TYPE = 'video/mp4;codecs=avc1,mp4a.40.2';
-/** Chromium on Linux has no AAC encoder, and Firefox records only WebM. */
-const TYPES_BY_PREFERENCE = [PORTABLE_TYPE, 'video/mp4;codecs=avc1,opus', 'video/webm'];
-
-const converters = createWorkerPool<Converter>(
-  1,
-  () => new Worker(new URL('./portableRecording.worker', window.location.href)),
-);
-
-/** When the converter cannot be fetched or cannot run, the recording is kept as it is. */
-function makePortable(recording: Blob): Promise<Blob> {
-  return converters.run((worker) => worker.convert(recording)).catch(() => recording);
-}
+const RECORDING = {
+  videoBitsPerSecond: 4_000_000,
+  // Chromium hands over an MP4 only up to its latest key frame.
+  videoKeyFrameIntervalDuration: SECOND,
+};
+/**
+ * Turning the phone changes the size of the frames. Under `avc1` Chromium describes only the first
+ * size, and the rest is garbled. On Linux it has no AAC encoder, and Firefox records only WebM.
+ */
+const TYPES_BY_PREFERENCE = [
+  'video/mp4;codecs=avc3,mp4a.40.2',
+  'video/mp4;codecs=avc3,opus',
+  'video/x-matroska;codecs=avc1,opus',
+  'video/mp4;codecs=avc1,mp4a.40.2',
+  'video/webm',
+];
 
 export function Viewfinder({ ref, facing, onReady, onRefused }: ViewfinderProps): ReactNode {
   const picture = useRef<HTMLVideoElement>(null);
@@ -42,20 +43,20 @@ export function Viewfinder({ ref, facing, onReady, onRefused }: ViewfinderProps)
     );
     return () => {
       isWanted = false;
+      recorder.current?.stop();
       opening.then(closeDevices, () => undefined);
     };
   }, [facing]);
 
   useImperativeHandle(ref, () => ({
-    async record() {
+    async record(onPiece) {
       const mimeType = TYPES_BY_PREFERENCE.find((type) => MediaRecorder.isTypeSupported(type));
       recorder.current = new MediaRecorder(picture.current?.srcObject as MediaStream, {
         mimeType,
-        videoBitsPerSecond: BITS_PER_SECOND,
+        ...RECORDING,
       });
-      const recording = await recordToBlob(recorder.current);
-      const portable = mimeType === PORTABLE_TYPE ? recording : await makePortable(recording);
-      return toPickedFile(new File([portable], '', { type: portable.type }));
+      const recording = await recordToBlob(recorder.current, onPiece);
+      return toPickedFile(new File([recording], '', { type: recording.type }));
     },
     stop: () => recorder.current?.stop(),
   }));

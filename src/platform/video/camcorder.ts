@@ -4,8 +4,11 @@ import type { PickedFile } from '@/services/adding/pickedFile';
 import type { RecorderFailure } from '@/services/media/recorderFailure';
 
 export interface Camcorder {
-  /** Resolves with what was recorded when it is stopped or interrupted. The file may be empty. */
-  record(): Promise<PickedFile>;
+  /**
+   * Resolves with what was recorded when it is stopped or interrupted. The file may be empty.
+   * A browser has no file to record into, so it also hands over each piece as it comes.
+   */
+  record(onPiece: (piece: Blob) => void): Promise<PickedFile>;
   stop(): void;
 }
 

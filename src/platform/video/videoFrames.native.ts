@@ -4,7 +4,12 @@ import { createVideoPlayer, type VideoPlayer } from 'expo-video';
 
 import type { Bytes } from '@/crypto/engine';
 import { SECOND } from '@/domain/time';
-import { FRAME_JPEG_QUALITY, FRAME_PATIENCE_MS, type FrameRequest } from '@/services/video/frames';
+import type { PickedFile } from '@/services/adding/pickedFile';
+import {
+  FRAME_JPEG_QUALITY,
+  FRAME_PATIENCE_MS,
+  type FrameRequest,
+} from '@/services/video/clipDevice';
 
 /** On iOS a player has no frames to give until it is ready, even after `replaceAsync`. */
 function whenSettled(player: VideoPlayer): Promise<void> {
@@ -35,7 +40,7 @@ async function drawFrame(player: VideoPlayer, { atMs, edge }: FrameRequest): Pro
   return file.bytes().finally(() => file.delete());
 }
 
-export async function drawFrames(uri: string, requests: FrameRequest[]): Promise<Bytes[]> {
+export async function drawFrames({ uri }: PickedFile, requests: FrameRequest[]): Promise<Bytes[]> {
   const player = createVideoPlayer(uri);
   try {
     await whenSettled(player);

@@ -1,5 +1,4 @@
 // All that needs mediabunny, gathered so that `loadClipTools` can fetch it as one piece.
 export { openFragmented } from '../media/playback/fragments';
 export * from '../voice/soundTools';
-export { needsTrimming, openClip, readTimeline } from './openClip';
-export { prepareClip, prepareTornClip } from './prepareClip';
+export { prepareClip } from './prepareClip';

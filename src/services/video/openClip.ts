@@ -1,8 +1,10 @@
+import { sumBy } from 'es-toolkit/math';
 import {
   CustomSource,
   EncodedPacketSink,
   Input,
   type InputAudioTrack,
+  type InputTrack,
   type InputVideoTrack,
   IsobmffInputFormat,
   Logging,
@@ -18,16 +20,15 @@ import { LIMITS, MIB } from '@/domain/limits';
 import { SECOND } from '@/domain/time';
 
 import type { ByteSource } from '../device/adapters';
-import { type CaptureDate, captureDate } from './captureDate';
-import { ClipFailure } from './clipFailure';
-import { editedEnd, readMovieIndex } from './movieBoxes';
-import { lengthOf, type Timeline, type TrimRange } from './trimRange';
+import { blamingTheFile, ClipFailure } from './clipFailure';
+import { type CaptureDate, captureDate } from './reading/captureDate';
+import { handlerOf, readMovieIndex } from './reading/movieBoxes';
+import { readStretches, ROUNDING_MS, shownEnd, type Stretch } from './reading/stretches';
+import { lengthOf, type TrimRange } from './trimRange';
 
 const READ_CACHE_BYTES = 2 * MIB;
 /** A Matroska file may state a little more than its last frame's time. */
 const MISSING_SECONDS_TOLERATED = 1;
-const CLOSEST_KEY_FRAMES_MS = 200;
-const MAX_KEY_FRAMES = 200_000;
 
 // It logs every old codec and damaged header, and both are handled here.
 Logging.level = LogLevel.Silent;
@@ -36,6 +37,8 @@ Logging.level = LogLevel.Silent;
 export interface Clip extends TrimRange {
   video: InputVideoTrack;
   audio: InputAudioTrack | null;
+  /** The parts of each track that a player shows. */
+  shown: { video: Stretch[]; audio: Stretch[] };
   /** The `moov` box of an MP4 or QuickTime file; null for Matroska and WebM. */
   movieIndex: Bytes | null;
   /** As shown, after the rotation is applied. */
@@ -44,13 +47,9 @@ export interface Clip extends TrimRange {
   captured: CaptureDate | null;
 }
 
-/** Whatever a parser throws about a file's contents means the same to the person. */
-export async function blamingTheFile<Result>(work: () => Promise<Result>): Promise<Result> {
-  try {
-    return await work();
-  } catch (error) {
-    throw error instanceof ClipFailure ? error : new ClipFailure('damaged', { cause: error });
-  }
+interface ClipOrigin {
+  fileName?: string;
+  isRecording?: boolean;
 }
 
 export function inputFrom(source: ByteSource): Input {
@@ -75,61 +74,84 @@ async function chooseSound(input: Input): Promise<InputAudioTrack | null> {
   return first ? track : null;
 }
 
-async function measure(input: Input, source: ByteSource): Promise<Clip> {
+/** mediabunny passes over packets that lie beyond a file's end, so a longer file would have more. */
+async function holdsListedPackets(source: ByteSource): Promise<boolean> {
+  async function countPackets(size: number): Promise<number> {
+    async function read(offset: number, length: number): Promise<Bytes> {
+      const bytes = new Uint8Array(length);
+      if (offset < source.size)
+        bytes.set(await source.read(offset, Math.min(length, source.size - offset)));
+      return bytes;
+    }
+    const tracks = await inputFrom({ size, read }).getTracks();
+    const stats = await Promise.all(tracks.map((track) => track.computePacketStats()));
+    return sumBy(stats, ({ packetCount }) => packetCount);
+  }
+  return (
+    (await countPackets(source.size)) === (await countPackets(source.size + LIMITS.videoBytes))
+  );
+}
+
+async function holdsStatedLength(input: Input): Promise<boolean> {
+  const stated = (await input.getDurationFromMetadata()) ?? 0;
+  return (await input.computeDuration()) >= stated - MISSING_SECONDS_TOLERATED;
+}
+
+async function shownOf(track: InputTrack | null, index: Bytes | null): Promise<Stretch[]> {
+  const last =
+    track && (await new EncodedPacketSink(track).getPacket(Infinity, { metadataOnly: true }));
+  if (!last) return [];
+  // A last frame often states no length, and is a frame all the same.
+  const endMs = last.timestamp * SECOND + Math.max(last.duration * SECOND, 2 * ROUNDING_MS);
+  const startMs = (await track.getFirstTimestamp()) * SECOND;
+  return readStretches(index, track, { startMs, endMs });
+}
+
+async function measure(source: ByteSource, origin: ClipOrigin): Promise<Clip> {
+  const input = inputFrom(source);
   if (!(await input.canRead())) throw new ClipFailure('not_video');
   const isMovie = (await input.getFormat()) instanceof IsobmffInputFormat;
-  const movieIndex = isMovie ? await readMovieIndex(source) : null;
+  const movie = isMovie ? await readMovieIndex(source) : null;
+  const movieIndex = movie?.index ?? null;
   const video = await input.getPrimaryVideoTrack();
   if (!video) throw new ClipFailure('not_video');
   const audio = await chooseSound(input);
-  const tracks = audio ? [video, audio] : [video];
 
-  const start = Math.max(0, await input.getFirstTimestamp(tracks));
-  const lastFrameEnd = await input.computeDuration(tracks);
-  if (!movieIndex) {
-    const promised = (await input.getDurationFromMetadata()) ?? 0;
-    const present = await input.computeDuration();
-    if (present < promised - MISSING_SECONDS_TOLERATED) throw new ClipFailure('cut_off');
-  }
-  const editEnds = tracks.map(({ id }) => (movieIndex ? editedEnd(movieIndex, id) : Infinity));
-  const end = Math.min(lastFrameEnd, Math.max(...editEnds));
+  const isWhole = movie
+    ? !movie.mayBeCutOff || (await holdsListedPackets(source))
+    : await holdsStatedLength(input);
+  if (!isWhole) throw new ClipFailure('cut_off');
+
+  const shown = {
+    video: await shownOf(video, movieIndex),
+    // Packets of sound cannot be slowed down, so slow motion is silent.
+    audio: (await shownOf(audio, movieIndex)).filter(({ speed }) => speed === 1),
+  };
+  const stretches = [...shown.video, ...shown.audio];
   const [width, height] = [await video.getDisplayWidth(), await video.getDisplayHeight()];
-  if (!(end > start && width > 0 && height > 0)) throw new ClipFailure('damaged');
+  if (!(shown.video.length > 0 && width > 0 && height > 0)) throw new ClipFailure('damaged');
+  const handler = movieIndex ? handlerOf(movieIndex, video.id) : undefined;
 
   return {
     video,
     audio,
+    shown,
     movieIndex,
     width,
     height,
-    startMs: start * SECOND,
-    endMs: end * SECOND,
-    captured: captureDate(await input.getMetadataTags()),
+    startMs: Math.min(...stretches.map(({ atMs }) => atMs)),
+    endMs: Math.max(...stretches.map(shownEnd)),
+    captured: captureDate(await input.getMetadataTags(), { ...origin, handler }),
   };
 }
 
 /** Rejects with a `ClipFailure`. */
-export async function openClip(source: ByteSource): Promise<Clip> {
+export async function openClip(source: ByteSource, origin: ClipOrigin = {}): Promise<Clip> {
   if (source.size === 0) throw new ClipFailure('empty');
   if (source.size > LIMITS.videoBytes) throw new ClipFailure('too_large');
-  return blamingTheFile(() => measure(inputFrom(source), source));
+  return blamingTheFile(() => measure(source, origin));
 }
 
 export function needsTrimming(clip: Clip): boolean {
   return Math.round(lengthOf(clip)) >= LIMITS.videoRefusedFromMs;
-}
-
-export function readTimeline({ video, startMs, endMs }: Clip): Promise<Timeline> {
-  return blamingTheFile(async () => {
-    const sink = new EncodedPacketSink(video);
-    const keyFramesMs: number[] = [];
-    let packet = await sink.getFirstKeyPacket({ metadataOnly: true });
-    for (let seen = 0; packet && seen < MAX_KEY_FRAMES; seen += 1) {
-      const atMs = packet.timestamp * SECOND;
-      const previousMs = keyFramesMs[keyFramesMs.length - 1] ?? startMs;
-      if (atMs - previousMs >= CLOSEST_KEY_FRAMES_MS) keyFramesMs.push(atMs);
-      packet = await sink.getNextKeyPacket(packet, { metadataOnly: true });
-    }
-    return { startMs, endMs, keyFramesMs };
-  });
 }

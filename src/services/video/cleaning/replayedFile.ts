@@ -2,7 +2,7 @@ import pLimit from 'p-limit';
 
 import type { Bytes } from '@/crypto/engine';
 
-import type { ByteSource } from '../device/adapters';
+import type { ByteSource } from '../../device/adapters';
 
 export interface FileWrite {
   position: number;

@@ -1,13 +1,14 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { type Direction, DragArea } from '@/components/voice/DragArea';
+import { DragArea } from '@/components/voice/DragArea';
+import { SECOND } from '@/domain/time';
 import {
-  hasFewStarts,
   lengthOf,
   moveEdge,
   slideRange,
   startPoints,
+  stepEdge,
   type Timeline,
   type TrimEdge,
   type TrimRange,
@@ -16,34 +17,33 @@ import { formatFineClock } from '@/services/voice/clock';
 import { useT } from '@/state/locale';
 import { colors, radii, sizes, spacing, washes } from '@/theme';
 
-import { Filmstrip } from './Filmstrip';
-
 const GRIP_WIDTH = 16;
 const FRAME_WIDTH = 3;
 const MARK_SIZE = 4;
 /** Room for a handle beside each end of the film. */
-const MARGIN = 30;
+export const TRACK_MARGIN = 30;
 
 interface TrimTrackProps {
-  uri: string;
   timeline: Timeline;
+  /** The part of the timeline that the track spans. */
+  view: TrimRange;
   range: TrimRange;
   playheadMs: number | null;
-  /** The edge is the one whose picture the person wants to see. */
   onChange(range: TrimRange, edge: TrimEdge): void;
-  onStep(edge: TrimEdge, direction: Direction): void;
+  onRelease(): void;
+  children: ReactNode;
 }
 
-/** The filmstrip under a frame whose sides and middle can be dragged. */
+/** A filmstrip or a waveform under a frame whose sides and middle can be dragged. */
 export function TrimTrack(props: TrimTrackProps): ReactNode {
-  const { uri, timeline, range, playheadMs, onChange, onStep } = props;
+  const { timeline, view, range, playheadMs, onChange, onRelease, children } = props;
   const t = useT();
   const [width, setWidth] = useState(0);
-  const xOf = (ms: number): number => ((ms - timeline.startMs) / lengthOf(timeline)) * width;
-  const msOver = (distance: number): number => (distance / width) * lengthOf(timeline);
+  const xOf = (ms: number): number => ((ms - view.startMs) / lengthOf(view)) * width;
+  const msOver = (distance: number): number => (distance / width) * lengthOf(view);
   const [left, right] = [xOf(range.startMs), xOf(range.endMs)];
-  const starts = hasFewStarts(timeline) ? startPoints(timeline) : [];
-  const marks = starts.length * MARK_SIZE < width ? starts : [];
+  const starts = startPoints(timeline)?.filter((ms) => ms >= view.startMs && ms <= view.endMs);
+  const marks = starts && starts.length * MARK_SIZE < width ? starts : [];
 
   function handle(edge: TrimEdge): ReactNode {
     const isStart = edge === 'start';
@@ -58,14 +58,18 @@ export function TrimTrack(props: TrimTrackProps): ReactNode {
           valueMs: atMs - timeline.startMs,
           maxMs: lengthOf(timeline),
           valueText: formatFineClock(atMs - timeline.startMs),
-          onStep: (direction) => onStep(edge, direction),
+          onStep: (direction) =>
+            onChange(stepEdge(timeline, range, edge, direction * SECOND), edge),
         }}
         onGrab={() => (distance) =>
           onChange(moveEdge(timeline, range, edge, atMs + msOver(distance)), edge)
         }
+        onRelease={onRelease}
         style={[
           styles.handle,
-          { left: MARGIN + (isStart ? left + insetWidth - sizes.target : right - insetWidth) },
+          {
+            left: TRACK_MARGIN + (isStart ? left + insetWidth - sizes.target : right - insetWidth),
+          },
         ]}
       >
         <View style={[styles.grip, isStart ? styles.startGrip : styles.endGrip, inset]}>
@@ -77,8 +81,12 @@ export function TrimTrack(props: TrimTrackProps): ReactNode {
 
   return (
     <View style={styles.track}>
-      <View style={styles.film} onLayout={(event) => setWidth(event.nativeEvent.layout.width)}>
-        <Filmstrip uri={uri} timeline={timeline} />
+      <View
+        testID="trim-track"
+        style={styles.film}
+        onLayout={(event) => setWidth(event.nativeEvent.layout.width)}
+      >
+        {children}
         <View style={[styles.dropped, { left: 0, width: left }]} />
         <View style={[styles.dropped, { left: right, right: 0 }]} />
         {marks.map((ms) => (
@@ -88,6 +96,7 @@ export function TrimTrack(props: TrimTrackProps): ReactNode {
           onGrab={() => (distance) =>
             onChange(slideRange(timeline, range, range.startMs + msOver(distance)), 'start')
           }
+          onRelease={onRelease}
           style={[styles.frame, { left, width: right - left }]}
         />
         {playheadMs !== null && <View style={[styles.playhead, { left: xOf(playheadMs) }]} />}
@@ -102,7 +111,7 @@ const fullHeight = { position: 'absolute', top: 0, bottom: 0 } as const;
 
 const styles = StyleSheet.create({
   track: { height: 60 },
-  film: { flex: 1, marginHorizontal: MARGIN },
+  film: { flex: 1, marginHorizontal: TRACK_MARGIN },
   dropped: { ...fullHeight, backgroundColor: colors.scrim },
   frame: {
     ...fullHeight,

@@ -13,13 +13,14 @@ import {
 import type { ContentOf } from '@/domain/details';
 import { SECOND } from '@/domain/time';
 
-import type { ByteSource } from '../device/adapters';
+import type { ByteSource } from '../../device/adapters';
+import { blamingTheFile, ClipFailure } from '../clipFailure';
+import type { Clip } from '../openClip';
+import { lengthOf, type TrimRange } from '../trimRange';
+import { indexFirst, type MovieLayout } from './indexFirst';
 import { keptFrames, keptSound, type Packets } from './keptPackets';
-import { withSampleDescriptions } from './movieBoxes';
-import { blamingTheFile, type Clip } from './openClip';
 import { type OutputPlan, planOutput } from './outputPlan';
 import { type FileWrite, rehearse, replayedFile } from './replayedFile';
-import { lengthOf, type TrimRange } from './trimRange';
 
 export interface CleanClip {
   content: ContentOf<'video'>;
@@ -34,17 +35,27 @@ interface Lane {
   close(): void;
 }
 
-function formatFor(plan: OutputPlan, onIndex: (index: FileWrite) => void): OutputFormat {
+interface WriteListener {
+  onWritten?(upToMs: number): void;
+  onLayout?(layout: MovieLayout): void;
+}
+
+function formatFor(plan: OutputPlan, { onLayout }: WriteListener): OutputFormat {
   if (plan.mimeType === 'video/webm') return new WebMOutputFormat();
   const Format = plan.mimeType === 'video/quicktime' ? MovOutputFormat : Mp4OutputFormat;
-  // With the index last, no frame waits in memory and the index can change its length.
-  return new Format({ fastStart: false, onMoov: (data, position) => onIndex({ data, position }) });
+  let mediaPosition = 0;
+  // mediabunny puts the index first only by holding every frame in memory.
+  return new Format({
+    fastStart: false,
+    onFtyp: (data, position) => (mediaPosition = position + data.length),
+    onMoov: (data, position) => onLayout?.({ mediaPosition, index: { data, position } }),
+  });
 }
 
 async function openLanes(
   output: Output,
   clip: Clip,
-  range: TrimRange,
+  ranges: TrimRange[],
   { video, audio }: OutputPlan,
 ): Promise<Lane[]> {
   const frames = new EncodedVideoPacketSource(video.codec);
@@ -54,7 +65,7 @@ async function openLanes(
   });
   const lanes: Omit<Lane, 'next'>[] = [
     {
-      packets: keptFrames(clip, range),
+      packets: keptFrames(clip, ranges),
       add: (packet) => frames.add(packet, { decoderConfig: video.decoderConfig }),
       close: () => frames.close(),
     },
@@ -63,7 +74,7 @@ async function openLanes(
     const sound = new EncodedAudioPacketSource(audio.codec);
     output.addAudioTrack(sound);
     lanes.push({
-      packets: keptSound(clip, range),
+      packets: keptSound(clip, ranges),
       add: (packet) => sound.add(packet, { decoderConfig: audio.decoderConfig }),
       close: () => sound.close(),
     });
@@ -81,25 +92,25 @@ function earliestLane(lanes: Lane[]): Lane {
 /** Builds a new file from the packets alone, so whatever else the old one held is left behind. */
 async function* writeClip(
   clip: Clip,
-  range: TrimRange,
+  ranges: TrimRange[],
   plan: OutputPlan,
-  onWritten?: (upToMs: number) => void,
+  listener: WriteListener = {},
 ): AsyncGenerator<FileWrite, void> {
   const writes: FileWrite[] = [];
-  let index = null as FileWrite | null;
   const output = new Output({
-    format: formatFor(plan, (written) => (index = written)),
+    format: formatFor(plan, listener),
     target: new StreamTarget(new WritableStream({ write: (write) => void writes.push(write) })),
   });
   output.setMetadataTags({ creationTime: clip.captured?.moment ?? null });
-  let lanes = await openLanes(output, clip, range, plan);
+  let lanes = await openLanes(output, clip, ranges, plan);
+  if (!lanes[0]?.next) throw new ClipFailure('damaged');
   await output.start();
 
   while (lanes.length > 0) {
     const lane = earliestLane(lanes);
     if (lane.next) {
       await lane.add(lane.next);
-      onWritten?.((lane.next.timestamp + lane.next.duration) * SECOND);
+      listener.onWritten?.((lane.next.timestamp + lane.next.duration) * SECOND);
       lane.next = (await lane.packets.next()).value;
     } else {
       lane.close();
@@ -108,40 +119,38 @@ async function* writeClip(
     yield* writes.splice(0);
   }
   await output.finalize();
-
-  if (!index) return yield* writes;
-  const { position: indexPosition, data: moov } = index;
-  for (const { position, data } of writes) {
-    if (position >= indexPosition) continue;
-    yield { position, data: data.subarray(0, indexPosition - position) };
-  }
-  const descriptions = [plan.video.originalDescription, plan.audio?.originalDescription];
-  yield { position: indexPosition, data: withSampleDescriptions(moov.slice(), descriptions) };
+  yield* writes;
 }
 
 /**
- * The picture, sound, rotation and date of a range of a clip, and nothing else: no location, no
- * timed metadata, no frame from outside a cut. The clip's file must stay until `file` is read.
+ * The picture, sound, shape and date of some ranges of a clip, and nothing else: no location, no
+ * timed metadata, no frame that was cut. The clip's file must stay until `file` is read.
  */
 export function cleanClip(
   clip: Clip,
-  range: TrimRange = clip,
+  ranges: TrimRange[] = [clip],
   onProgress?: (fraction: number) => void,
 ): Promise<CleanClip> {
   return blamingTheFile(async () => {
     const plan = await planOutput(clip);
+    const lengthMs = ranges.reduce((total, range) => total + lengthOf(range), 0);
     let writtenMs = 0;
+    let movie = null as MovieLayout | null;
     const layout = await rehearse(() =>
-      writeClip(clip, range, plan, (upToMs) => {
-        writtenMs = Math.min(Math.max(writtenMs, upToMs), lengthOf(range));
-        onProgress?.(writtenMs / lengthOf(range));
+      writeClip(clip, ranges, plan, {
+        onWritten(upToMs) {
+          writtenMs = Math.min(Math.max(writtenMs, upToMs), lengthMs);
+          onProgress?.(writtenMs / lengthMs);
+        },
+        onLayout: (written) => (movie = written),
       }),
     );
     const { width, height } = clip;
     const durationMs = Math.round(writtenMs);
+    const file = replayedFile(() => writeClip(clip, ranges, plan), layout);
     return {
       content: { kind: 'video', mimeType: plan.mimeType, width, height, durationMs },
-      file: replayedFile(() => writeClip(clip, range, plan), layout),
+      file: movie ? indexFirst(file, movie, plan) : file,
     };
   });
 }

@@ -11,9 +11,18 @@ import {
 import type { Bytes } from '@/crypto/engine';
 import type { ContentOf } from '@/domain/details';
 
-import { ClipFailure } from './clipFailure';
-import { sampleDescription } from './movieBoxes';
-import type { Clip } from './openClip';
+import type { Box } from '../../media/isoBoxes';
+import { ClipFailure } from '../clipFailure';
+import { sampleDescription } from '../reading/movieBoxes';
+import type { Clip } from '../openClip';
+import {
+  descriptionOf,
+  hevcSetupWith,
+  unitFormatOf,
+  unitsInHevcSetup,
+} from '../reading/codedUnits';
+import { pictureRecords } from './pictureRecords';
+import { neededUnits } from './sideMessages';
 
 interface TrackPlan<Codec, Config> {
   codec: Codec;
@@ -30,18 +39,27 @@ export interface OutputPlan {
   mimeType: ContentOf<'video'>['mimeType'];
   video: TrackPlan<VideoCodec, VideoDecoderConfig>;
   audio: TrackPlan<AudioCodec, AudioDecoderConfig> | null;
+  pictureRecords: Box[];
 }
 
-function descriptionOf({ movieIndex }: Clip, track: InputTrack): Bytes {
+function originalDescriptionOf({ movieIndex }: Clip, track: InputTrack): Bytes {
   const description = movieIndex && sampleDescription(movieIndex, track.id);
   if (!description) throw new ClipFailure('unsupported');
   return description;
 }
 
+/** HEVC's set-up has room for side messages too. */
+function withCleanSetup(config: VideoDecoderConfig): VideoDecoderConfig {
+  const [format, setup] = [unitFormatOf(config), descriptionOf(config)];
+  if (format?.codec !== 'hevc' || !setup) return config;
+  const units = neededUnits(unitsInHevcSetup(setup), format, false);
+  return { ...config, description: hevcSetupWith(setup, units) };
+}
+
 async function planVideo(clip: Clip): Promise<OutputPlan['video']> {
   const { video } = clip;
   const [codec, decoderConfig] = [await video.getCodec(), await video.getDecoderConfig()];
-  if (codec && decoderConfig) return { codec, decoderConfig };
+  if (codec && decoderConfig) return { codec, decoderConfig: withCleanSetup(decoderConfig) };
   return {
     codec: 'vp8',
     decoderConfig: {
@@ -51,7 +69,7 @@ async function planVideo(clip: Clip): Promise<OutputPlan['video']> {
       displayAspectWidth: await video.getSquarePixelWidth(),
       displayAspectHeight: await video.getSquarePixelHeight(),
     },
-    originalDescription: descriptionOf(clip, video),
+    originalDescription: originalDescriptionOf(clip, video),
   };
 }
 
@@ -68,14 +86,14 @@ async function planAudio(clip: Clip, audio: InputAudioTrack): Promise<OutputPlan
       numberOfChannels: await audio.getNumberOfChannels(),
       sampleRate: await audio.getSampleRate(),
     },
-    originalDescription: descriptionOf(clip, audio),
+    originalDescription: originalDescriptionOf(clip, audio),
   };
 }
 
 /** MP4 wherever the codecs allow it, because the most devices open it. */
 function chooseContainer(
   clip: Clip,
-  { video, audio }: Omit<OutputPlan, 'mimeType'>,
+  { video, audio }: Pick<OutputPlan, 'video' | 'audio'>,
 ): OutputPlan['mimeType'] {
   const needsQuickTime =
     video.originalDescription ||
@@ -91,5 +109,6 @@ function chooseContainer(
 export async function planOutput(clip: Clip): Promise<OutputPlan> {
   const video = await planVideo(clip);
   const audio = clip.audio && (await planAudio(clip, clip.audio));
-  return { video, audio, mimeType: chooseContainer(clip, { video, audio }) };
+  const mimeType = chooseContainer(clip, { video, audio });
+  return { video, audio, mimeType, pictureRecords: pictureRecords(clip) };
 }
