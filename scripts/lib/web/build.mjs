@@ -2,6 +2,7 @@ import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { redoIfChanged } from '../freshness.mjs';
+import { addHevcDecoder } from '../hevcDecoder.mjs';
 import { filesUnder, projectRoot, run, toStandardError } from '../shell.mjs';
 import { subsetFonts } from './fonts.mjs';
 import { precompress, QUALITY } from './precompress.mjs';
@@ -40,6 +41,7 @@ export function buildWebIfStale() {
     await subsetFonts();
     await run('expo', ['export', '--platform', 'web', '--output-dir', 'dist/web'], toStandardError);
     moveStylesToBody();
+    await addHevcDecoder(WEB_ROOT);
     await bundleServiceWorker(WEB_ROOT);
     await precompress(filesUnder(WEB_ROOT), QUALITY.quick);
   });

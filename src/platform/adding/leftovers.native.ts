@@ -12,7 +12,7 @@ import { voiceNoteOf } from '@/services/voice/voiceRecording';
 import { storedFile, storedFolder } from '../device/files.native';
 import { filesIn, type FolderName } from '../media/cacheFolders.native';
 import { preparePickedPhoto } from '../photo/photoPreparer.native';
-import { drawFrames } from '../video/videoFrames.native';
+import { leftClip } from '../video/leftClip.native';
 import { setShotAside } from './awaitedShot.native';
 import { dropOpenPicks, takeInterruptedPick } from './mediaPicker.native';
 import { toPickedFile } from './pickedFile.native';
@@ -23,20 +23,6 @@ const prepareVoice: Prepare = async ({ source }) => {
   const sound = await (await loadClipTools()).packSound(source);
   // The meter's readings went with the app.
   return sound && voiceNoteOf(sound, []);
-};
-
-const prepareVideo: Prepare = async ({ source, uri }) => {
-  if (source.size === 0) return null;
-  const { prepareTornClip } = await loadClipTools();
-  return prepareTornClip(source, (requests) => drawFrames(uri, requests));
-};
-
-/** A long one needs its owner to trim it, and is still in their library. */
-const preparePickedVideo: Prepare = async ({ source, uri }) => {
-  const { needsTrimming, openClip, prepareClip } = await loadClipTools();
-  const clip = await openClip(source);
-  if (needsTrimming(clip)) return null;
-  return prepareClip(clip, clip, (requests) => drawFrames(uri, requests));
 };
 
 const preparePhoto: Prepare = async (file) => toPreparedMemory(await preparePickedPhoto(file));
@@ -67,7 +53,7 @@ function onlyCopies(): Leftover[] {
     filesIn(folder).map((file) => toPickedFile(file));
   return [
     ...asLeftovers(within('microphone'), prepareVoice),
-    ...asLeftovers(within('camera'), prepareVideo),
+    ...within('camera').map((file) => leftClip(file, { isRecording: true })),
     ...asLeftovers(within('shot'), preparePhoto),
   ];
 }
@@ -76,7 +62,7 @@ async function interruptedPicks(): Promise<Leftover[]> {
   const photos = await takeInterruptedPick('photo').catch(() => []);
   const videos = await takeInterruptedPick('video').catch(() => []);
   for (const excess of photos.splice(LIMITS.photosPerBatch)) excess.discard();
-  return [...asLeftovers(videos, preparePickedVideo), ...asLeftovers(photos, preparePhoto)];
+  return [...videos.map((file) => leftClip(file)), ...asLeftovers(photos, preparePhoto)];
 }
 
 function discardAll(found: Leftover[]): void {

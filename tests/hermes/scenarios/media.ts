@@ -3,7 +3,6 @@ import { nobleEngine } from '@/crypto/nobleEngine';
 import { sourceFromBytes } from '@/services/media/byteSource';
 import { photoFailureReason } from '@/services/photo/photoFailure';
 import { preparePhoto } from '@/services/photo/preparePhoto';
-import { ClipFailure } from '@/services/video/clipFailure';
 import { loadClipTools } from '@/services/video/loadClipTools';
 import { firstRange } from '@/services/video/trimRange';
 import { encodeWav } from '@/services/voice/wav';
@@ -31,21 +30,20 @@ async function* piecesOf(source) {
   for (let at = 0; at < source.size; at += 50_000) yield await source.read(at, 50_000);
 }
 
-async function trimAndClean(file) {
-  const { needsTrimming, openClip, prepareClip, readTimeline } = await loadClipTools();
-  const clip = await openClip(sourceFromBytes(file));
-  const range = needsTrimming(clip) ? firstRange(await readTimeline(clip)) : clip;
-  const { content, takenDay, parts } = await prepareClip(clip, range, async () => []);
+async function trimAndClean(bytes) {
+  const { prepareClip } = await loadClipTools();
+  const file = { name: 'VID-20240203-WA0001.mp4', source: sourceFromBytes(bytes) };
+  // Codecs are the phone's business too.
+  const device = { drawFrames: async () => [], canConvert: async () => false };
+  let result = await prepareClip(file, device);
+  if (result.timeline)
+    result = await prepareClip(file, device, { range: firstRange(result.timeline) });
+  if (!result.prepared) return result.reason;
+  const { content, takenDay, parts } = result.prepared;
   return { content, takenDay, bytes: await readAll(piecesOf(parts.full)) };
 }
 
-export function clips({ files }) {
-  return inTurn(files, (file) =>
-    trimAndClean(file).catch((error) =>
-      error instanceof ClipFailure ? error.reason : Promise.reject(error),
-    ),
-  );
-}
+export const clips = ({ files }) => inTurn(files, trimAndClean);
 
 export const voice = () => encodeWav(Float32Array.of(0, 0.5, -1, 2), 16_000);
 
