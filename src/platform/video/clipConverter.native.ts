@@ -1,4 +1,4 @@
-import { type NativeModule, requireOptionalNativeModule } from 'expo';
+import { requireOptionalNativeModule } from 'expo';
 import { File } from 'expo-file-system';
 import { Platform } from 'react-native';
 
@@ -8,15 +8,17 @@ import type { ClipDevice, Conversion } from '@/services/video/clipDevice';
 import { toPickedFile } from '../adding/pickedFile.native';
 import { cacheFolder } from '../media/cacheFolders.native';
 
-type Events = { progress(event: { target: string; fraction: number }): void };
+interface Progress {
+  target: string;
+  fraction: number;
+}
 
 /** modules/clip-converter. A conversion goes by the file that it writes. */
-const converter = requireOptionalNativeModule<
-  InstanceType<typeof NativeModule<Events>> & {
-    convertAsync(source: string, target: string, conversion: Conversion): Promise<void>;
-    cancelAsync(target: string): Promise<void>;
-  }
->('ClipConverter');
+const converter = requireOptionalNativeModule<{
+  convertAsync(source: string, target: string, conversion: Conversion): Promise<void>;
+  cancelAsync(target: string): Promise<void>;
+  addListener(event: 'progress', listener: (progress: Progress) => void): { remove(): void };
+}>('ClipConverter');
 
 export const canConvert: ClipDevice['canConvert'] = async ({ movieIndex, shown }) => {
   // iPhones read no Matroska. Media3 would draw the hidden frames that lead into a second edit.

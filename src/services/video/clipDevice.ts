@@ -20,6 +20,7 @@ export interface Conversion extends TrimRange {
   width: number;
   height: number;
   bitsPerSecond: number;
+  /** Zero for a clip without sound. */
   soundBitsPerSecond: number;
   /** Frames that come faster than this are left out. */
   framesPerSecond: number;

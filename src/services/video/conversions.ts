@@ -93,7 +93,7 @@ export function toPlayable(clip: Clip, rates: ClipRates, range: TrimRange): Conv
   return {
     ...picture,
     bitsPerSecond: Math.round(bits),
-    soundBitsPerSecond: PLAYABLE_SOUND_BITS_PER_SECOND,
+    soundBitsPerSecond: clip.audio ? PLAYABLE_SOUND_BITS_PER_SECOND : 0,
   };
 }
 
@@ -109,6 +109,6 @@ export function toOriginal(clip: Clip, rates: ClipRates, range: TrimRange): Conv
   return {
     ...picture,
     bitsPerSecond: Math.round(Math.max(bits, LEAST_BITS_PER_SECOND)),
-    soundBitsPerSecond: ORIGINAL_SOUND_BITS_PER_SECOND,
+    soundBitsPerSecond: clip.audio ? ORIGINAL_SOUND_BITS_PER_SECOND : 0,
   };
 }

@@ -22,6 +22,7 @@ import { type Clip, openClip } from '@/services/video/openClip';
 import { ROUNDING_MS, shownAt, stretchesWithin } from '@/services/video/reading/stretches';
 import { lengthOf } from '@/services/video/trimRange';
 
+import { frameFitter } from './frameFitter.web';
 import { provideDecoder } from './hevcDecoder.web';
 
 const SAMPLE_RATE = 48_000;
@@ -44,11 +45,17 @@ function addPicture(
     codec: 'avc',
     quality: new Quality({ bitrate: conversion.bitsPerSecond }),
     keyFrameInterval: conversion.keyFrameSeconds,
-    // Turning the phone during a browser's recording changes the size of its frames.
-    sizeChangeBehavior: 'contain',
-    transform: { width, height, alpha: 'discard' },
-    // A track's own frame rate would move every frame onto its beat.
-    onEncoderConfig: (config) => (config.framerate = framesPerSecond),
+    sizeChangeBehavior: 'passThrough',
+    transform: { process: frameFitter(conversion) },
+    // mediabunny would take the first frame's size, and move every frame onto a stated beat.
+    onEncoderConfig: (config) =>
+      Object.assign(config, {
+        width,
+        height,
+        displayWidth: width,
+        displayHeight: height,
+        framerate: framesPerSecond,
+      }),
   });
   output.addVideoTrack(encoder);
 
