@@ -30,7 +30,10 @@ export interface ClipRates {
 
 export async function measureRates({ video }: Clip): Promise<ClipRates> {
   const { averageBitrate, averagePacketRate } = await video.computePacketStats();
-  return { bitsPerSecond: averageBitrate, framesPerSecond: Math.ceil(averagePacketRate) || 1 };
+  // A clip that stands still for a while has a low average, and its other frames must not go.
+  const { medianFrameRate } = await video.computeFrameRateMetrics();
+  const framesPerSecond = Math.round(Math.max(averagePacketRate, medianFrameRate)) || 1;
+  return { bitsPerSecond: averageBitrate, framesPerSecond };
 }
 
 export async function isCommonSound(audio: InputAudioTrack): Promise<boolean> {
