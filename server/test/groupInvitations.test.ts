@@ -131,6 +131,15 @@ test.each([
   expect(await sizesOf(server, objectKeys)).toEqual([null]);
 });
 
+test('waiting memories do not block sealing, unless one came after the owner was warned', async () => {
+  const { id, card } = await room();
+  await takeSeat(ann, card);
+  const memory = await addMemory(ann, id);
+  const seal = (waiting) => owner.attempt('sealCapsule', { ...byId(id), query: { waiting } });
+  expect([await seal(0), await seal(1)]).toEqual(['counts_changed', 'ok']);
+  expect(await ann.attempt('draftMemory', memory)).toBe('capsule_sealed');
+});
+
 test('owners hear who still waits, a day and an hour before the opening', async () => {
   const { id, card, notices, opensAt } = await room();
   await takeSeat(ann, card);

@@ -2,7 +2,7 @@ import { concatBytes, randomBytes } from '@noble/hashes/utils.js';
 import { base64urlnopad } from '@scure/base';
 import { z } from 'zod';
 
-import { labelField } from '@/domain/greeting';
+import { storedLabel } from '@/domain/greeting';
 
 import { type Context, deriveKey, randomKey } from './context';
 import { decodeJson, encodeJson, fromBase64, toBase64 } from './encoding';
@@ -17,7 +17,7 @@ export const SECRET_CHARACTERS = 44;
 const invitationSecrets = z.object({
   secret: z.string(),
   pin: z.string(),
-  label: labelField.optional(),
+  label: storedLabel.optional(),
 });
 export type InvitationSecrets = z.infer<typeof invitationSecrets>;
 

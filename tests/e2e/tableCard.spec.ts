@@ -84,9 +84,15 @@ test('table card: a decline deletes what waited, and the guest still has it', as
   const laterVisit = await page.context().newPage();
   await page.close();
 
-  const request = (await ada.client.people.memberships(id)).find((one) => one.request);
-  await ada.client.api.call('declineMember', { params: request });
-  expect(await waitingMemories()).toBe(0);
+  const adasPage = await visit(ada, `/capsule/${id}/review`);
+  await button(adasPage, 'Seal capsule').click();
+  await expect(adasPage.getByRole('dialog')).toContainText(
+    'Sealing deletes 1 waiting memory.Still waiting to be admitted: Gus.',
+  );
+  await button(adasPage, 'See the requests').click();
+  await button(adasPage, 'Decline Gus').click();
+  await button(adasPage, 'Decline').click();
+  await expect.poll(waitingMemories).toBe(0);
 
   await laterVisit.goto(link);
   await expect(heading(laterVisit, 'Your request was declined')).toBeVisible();

@@ -6,7 +6,7 @@ import type { CapsuleState, Person } from '@/domain/model';
 import { personAt } from '../queries';
 import type { Row, Sql, Tables } from '../tables';
 
-export type RequestRow = Row<'memberships'> & { state: CapsuleState };
+export type RequestRow = Row<'memberships'> & { state: CapsuleState; opens_at: Date | null };
 
 /** For a row of `capsules`. */
 export const WAITING_FACES = sql<Person[]>`(
@@ -24,9 +24,13 @@ export function requestsOf(
   return db
     .selectFrom('memberships')
     .selectAll()
-    .select(
+    .select([
       sql<CapsuleState>`(select state from capsules where id = memberships.capsule_id)`.as('state'),
-    )
+      sql<Date | null>`(
+        select opens_at from invitations join capsules on capsules.id = invitations.capsule_id
+        where invitations.id = memberships.invitation_id and shows_opening
+      )`.as('opens_at'),
+    ])
     .where('user_id', '=', userId)
     .where(sql<boolean>`(status = 'requested' or is_declined)`);
 }
@@ -39,6 +43,7 @@ export function presentRequest(row: RequestRow): JoinRequest {
     role: row.role,
     state: row.state,
     isDeclined: row.is_declined,
+    opensAt: row.opens_at?.toISOString() ?? null,
     hasWaitingKey: row.sealed_waiting_key !== null,
     encTitle: row.enc_greeting_title,
   };

@@ -122,6 +122,16 @@ export async function dropWaitingMemoriesOf(
     .execute();
 }
 
+export async function countWaitingMemories({ db, capsule }: CapsuleChange): Promise<number> {
+  const { count } = await db
+    .selectFrom('memories')
+    .select(sql<number>`count(*)::int`.as('count'))
+    .where('capsule_id', '=', capsule.id)
+    .where('phase', '=', sql.lit('waiting'))
+    .executeTakeFirstOrThrow();
+  return count;
+}
+
 /** For sealing and opening, after which they could never enter. The requests stay. */
 export async function dropWaitingMemories(change: CapsuleChange): Promise<void> {
   const { db, capsule } = change;

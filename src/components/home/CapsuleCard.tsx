@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { CapsuleCover } from '@/components/capsule/CapsuleCover';
 import { MemberFaces } from '@/components/capsule/MemberFaces';
-import { hasWaitingMemories, ReviewRow } from '@/components/capsule/ownerTasks';
+import { hasMemoriesToReview, ReviewRow } from '@/components/capsule/ownerTasks';
 import { Glass, Tappable, Text } from '@/components/kit';
 import { RequestsRow } from '@/components/people/requests/waitingGuests';
 import { HOUR, MINUTE, SECOND } from '@/domain/time';
@@ -31,7 +31,7 @@ function Opening({ capsule: { state, opensAt } }: { capsule: DecryptedCapsule })
 export function CapsuleCard({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   useOpensOnTime(capsule);
-  const isWaiting = hasWaitingMemories(capsule);
+  const needsReview = hasMemoriesToReview(capsule);
   const hasRequests = capsule.counts.requests > 0;
   return (
     <Glass testID="capsule-card">
@@ -47,9 +47,9 @@ export function CapsuleCard({ capsule }: { capsule: DecryptedCapsule }): ReactNo
           <MemberFaces capsule={capsule} />
         </View>
       </View>
-      {(isWaiting || hasRequests) && (
+      {(needsReview || hasRequests) && (
         <View style={styles.tasks}>
-          {isWaiting && <ReviewRow capsule={capsule} />}
+          {needsReview && <ReviewRow capsule={capsule} />}
           {hasRequests && <RequestsRow capsule={capsule} />}
         </View>
       )}

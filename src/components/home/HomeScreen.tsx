@@ -2,9 +2,11 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { AccountNotices } from '@/components/account/AccountNotices';
 import { useAddingTools } from '@/components/adding/useAddingTools';
 import { useResumeInvitation } from '@/components/join/useResumeInvitation';
 import { Button, Dock, EmptyState, FailureState, Screen, Spinner } from '@/components/kit';
+import { NoticesButton } from '@/components/notices/NoticesButton';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { whyNotAdd } from '@/domain/rules/memory';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
@@ -53,9 +55,11 @@ export function HomeScreen(): ReactNode {
       eyebrow={t('common.appName')}
       title={t('capsule.home.title')}
       body="list"
+      tools={<NoticesButton />}
       floating={<Dock current="home" />}
     >
       <CapsuleList>
+        <AccountNotices />
         <OutboxBanner />
         <OwnRequests />
         <CreateOrJoin />

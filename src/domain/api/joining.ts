@@ -26,6 +26,8 @@ export const joinRequest = z.object({
   /** The capsule's. */
   state: z.enum(CAPSULE_STATES),
   isDeclined: z.boolean(),
+  /** Null unless the greeting names it. */
+  opensAt: instant.nullable(),
   /** Without a waiting key, nothing can be added before admission. */
   hasWaitingKey: z.boolean(),
   /** The greeting's title, as the guest encrypted it for their own devices. */

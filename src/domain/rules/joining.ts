@@ -95,3 +95,8 @@ export function whyNotWait(
     ? null
     : 'waiting_full';
 }
+
+/** Sealing deletes what waits, so more must not have come since the owner was warned. */
+export function whyNotSealOver(waitingMemories: number, seen = Infinity): MaybeRefusal {
+  return waitingMemories > seen ? 'counts_changed' : null;
+}

@@ -34,9 +34,10 @@ export const people: Catalogue['people'] = {
     more: { one: '%{count} weitere Person', other: '%{count} weitere' },
     notAdmitted: 'Noch nicht aufgenommen: %{names}.',
     lostBySealing: {
-      one: 'Das Versiegeln löscht die wartende Erinnerung.',
-      other: 'Das Versiegeln löscht die %{count} wartenden Erinnerungen.',
+      one: 'Das Versiegeln löscht %{count} wartende Erinnerung.',
+      other: 'Das Versiegeln löscht %{count} wartende Erinnerungen.',
     },
+    see: 'Anfragen ansehen',
   },
   members: {
     title: 'Mitglieder',

@@ -32,9 +32,10 @@ export const people = {
     more: { one: '%{count} more', other: '%{count} more' },
     notAdmitted: 'Still waiting to be admitted: %{names}.',
     lostBySealing: {
-      one: 'Sealing deletes the memory that they sent.',
-      other: 'Sealing deletes the %{count} memories that they sent.',
+      one: 'Sealing deletes %{count} waiting memory.',
+      other: 'Sealing deletes %{count} waiting memories.',
     },
+    see: 'See the requests',
   },
   members: {
     title: 'Members',

@@ -37,9 +37,10 @@ export const people: Catalogue['people'] = {
     more: { one: '%{count} más', other: '%{count} más' },
     notAdmitted: 'Aún sin admitir: %{names}.',
     lostBySealing: {
-      one: 'Al sellar se elimina el recuerdo en espera.',
-      other: 'Al sellar se eliminan los %{count} recuerdos en espera.',
+      one: 'Al sellar se elimina %{count} recuerdo en espera.',
+      other: 'Al sellar se eliminan %{count} recuerdos en espera.',
     },
+    see: 'Ver las solicitudes',
   },
   members: {
     title: 'Miembros',

@@ -37,9 +37,10 @@ export const people: Catalogue['people'] = {
     more: { one: '%{count} autre', other: '%{count} autres' },
     notAdmitted: 'Encore en attente d’une réponse\u00a0: %{names}.',
     lostBySealing: {
-      one: 'Sceller supprime le souvenir en attente.',
-      other: 'Sceller supprime les %{count} souvenirs en attente.',
+      one: 'Sceller supprime %{count} souvenir en attente.',
+      other: 'Sceller supprime %{count} souvenirs en attente.',
     },
+    see: 'Voir les demandes',
   },
   members: {
     title: 'Membres',

@@ -34,9 +34,10 @@ export const people: Catalogue['people'] = {
     more: { one: 'nog %{count}', other: 'nog %{count}' },
     notAdmitted: 'Nog niet toegelaten: %{names}.',
     lostBySealing: {
-      one: 'Verzegelen verwijdert de wachtende herinnering.',
-      other: 'Verzegelen verwijdert de %{count} wachtende herinneringen.',
+      one: 'Verzegelen verwijdert %{count} wachtende herinnering.',
+      other: 'Verzegelen verwijdert %{count} wachtende herinneringen.',
     },
+    see: 'Verzoeken bekijken',
   },
   members: {
     title: 'Leden',

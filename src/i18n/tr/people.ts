@@ -34,9 +34,10 @@ export const people: Catalogue['people'] = {
     more: { one: '%{count} kişi daha', other: '%{count} kişi daha' },
     notAdmitted: 'Hâlâ kabul bekleyenler: %{names}.',
     lostBySealing: {
-      one: 'Mühürlersen bekleyen anı silinir.',
+      one: 'Mühürlersen bekleyen %{count} anı silinir.',
       other: 'Mühürlersen bekleyen %{count} anı silinir.',
     },
+    see: 'İstekleri gör',
   },
   members: {
     title: 'Üyeler',

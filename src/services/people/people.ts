@@ -14,7 +14,7 @@ import {
 } from '@/crypto/invitation';
 import { unsealWaitingKey, wrapWaitingKey } from '@/crypto/waitingKeys';
 import type { Membership } from '@/domain/api/people';
-import { labelField } from '@/domain/greeting';
+import { storedLabel } from '@/domain/greeting';
 import type { Role } from '@/domain/model';
 import { isRefusal, Refusal } from '@/domain/refusals';
 import { toInstant } from '@/domain/time';
@@ -93,7 +93,7 @@ export class PeopleService {
       encSecret: encryptSecrets(invitationsKey, id, {
         secret,
         pin,
-        label: labelField.parse(label),
+        label: storedLabel.parse(label),
       }),
       greeting: greetingBody(secret, { greeting, ownersKey }),
     };
@@ -114,7 +114,7 @@ export class PeopleService {
       encSecret: encryptSecrets(invitationsKey, id, {
         secret,
         pin,
-        label: labelField.parse(label),
+        label: storedLabel.parse(label),
       }),
       greeting:
         before &&

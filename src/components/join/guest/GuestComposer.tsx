@@ -8,9 +8,10 @@ import { FailureState, Row, RowGroup, Screen, Spinner, Text } from '@/components
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import type { Person } from '@/domain/model';
 import { useLoadedDrafts } from '@/state/adding/useDrafts';
-import { useQueuedMemories, useSession } from '@/state/hooks';
+import { useSession } from '@/state/hooks';
 import type { GuestPlace } from '@/state/join/joinQueries';
 import { useT } from '@/state/locale';
+import { useSendingSummary } from '@/state/queue/queueHooks';
 
 import { KeepPlaceRow, ThanksSheet } from './keepPlace';
 
@@ -22,7 +23,7 @@ const NOBODY: Person[] = [];
 function Welcome({ capsuleId, isWaiting }: { capsuleId: string; isWaiting: boolean }): ReactNode {
   const t = useT();
   const isGuest = useSession().status === 'guest';
-  const hasAdded = useQueuedMemories(capsuleId).length > 0;
+  const hasAdded = useSendingSummary(capsuleId).is !== 'nothing';
   return (
     <>
       {isWaiting ? (
@@ -77,7 +78,7 @@ export function GuestComposer({ place }: { place: Place }): ReactNode {
         onAdded={(count) => setIsThanking(count > 0)}
       />
       {isThanking && isGuest && (
-        <ThanksSheet capsuleId={capsule.id} onClose={() => setIsThanking(false)} />
+        <ThanksSheet capsule={capsule} onClose={() => setIsThanking(false)} />
       )}
     </GestureHandlerRootView>
   );

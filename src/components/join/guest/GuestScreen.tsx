@@ -14,7 +14,7 @@ import { useT } from '@/state/locale';
 
 import { DeclinedStep } from './DeclinedStep';
 import { GuestComposer } from './GuestComposer';
-import { KeepPlaceRow } from './keepPlace';
+import { CalendarOffer, KeepPlaceRow } from './keepPlace';
 
 /** For a viewer, and for anyone once the capsule takes no more memories. */
 function OnlyWaiting({ request }: { request: DecryptedRequest }): ReactNode {
@@ -36,6 +36,7 @@ function OnlyWaiting({ request }: { request: DecryptedRequest }): ReactNode {
       ) : (
         <Button variant="soft" label={t('common.notFound.goHome')} onPress={goHome} />
       )}
+      <CalendarOffer {...request} id={request.capsuleId} />
     </CenteredScreen>
   );
 }

@@ -2,9 +2,21 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { Button, Row, RowGroup, Sheet, Text } from '@/components/kit';
+import { AddToCalendar } from '@/components/notices/AddToCalendar';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { useSession } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
+
+/** As much as a guest knows, who may not have been admitted. */
+export interface KnownCapsule {
+  id: string;
+  title: string | null;
+  opensAt: string | null;
+}
+
+export function CalendarOffer({ id, title, opensAt }: KnownCapsule): ReactNode {
+  return opensAt ? <AddToCalendar capsule={{ id, title, opensAt }} /> : null;
+}
 
 const keepPlace = (): void => router.push('/keep-place');
 
@@ -24,10 +36,10 @@ export function KeepPlaceRow(): ReactNode {
 
 /** Comes up while a guest's memory is on its way, each time until they have kept their place. */
 export function ThanksSheet({
-  capsuleId,
+  capsule,
   onClose,
 }: {
-  capsuleId: string;
+  capsule: KnownCapsule;
   onClose(): void;
 }): ReactNode {
   const t = useT();
@@ -43,9 +55,10 @@ export function ThanksSheet({
         </>
       }
     >
-      <OutboxBanner capsuleId={capsuleId} />
+      <OutboxBanner capsuleId={capsule.id} />
       <Text variant="subtitle">{t('people.guest.beThere')}</Text>
       <Text tone="secondary">{t('account.keepPlace.intro')}</Text>
+      <CalendarOffer {...capsule} />
     </Sheet>
   );
 }

@@ -18,7 +18,6 @@ import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 import { useRevokeMutation, useUnlockMutation } from '@/state/people/peopleQueries';
 
-import { InvitationPanel } from './InvitationPanel';
 import { describeInvitation } from './invitationStatus';
 import { greetingOf, ShareAndPrint } from './ShareAndPrint';
 
@@ -76,10 +75,7 @@ export function InvitationDetails({
         />
       )}
       {link && pin ? (
-        <>
-          <InvitationPanel link={link} pin={pin} />
-          <ShareAndPrint capsule={capsule} invitation={{ ...invitation, link, pin }} />
-        </>
+        <ShareAndPrint capsule={capsule} invitation={{ ...invitation, link, pin }} />
       ) : (
         <Notice tone="danger" message={t('failures.unreadable')} />
       )}

@@ -1,21 +1,20 @@
 import { type ReactNode, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
 
-import { Field, showFailure } from '@/components/kit';
+import { Button, Field, showFailure } from '@/components/kit';
 import { type Locale, LOCALES } from '@/domain/model';
 import { type Format, formatFor } from '@/i18n/format';
 import { LANGUAGE_NAMES } from '@/i18n/languageNames';
-import { type Translate, translatorFor } from '@/i18n/translator';
+import type { Translate } from '@/i18n/translator';
 import { printPage } from '@/platform/print/printPage';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { greetingText } from '@/services/join/greetingText';
 import type { DecryptedInvitation } from '@/services/people/invitations';
 import { tableCardPage } from '@/services/people/tableCard';
-import { useFormat, useLocale, useT } from '@/state/locale';
-import { spacing } from '@/theme';
+import { loadTranslator, useFormat, useLocale, useT } from '@/state/locale';
 
 import { ButtonRow } from '../ButtonRow';
 import { copyText, shareOrCopy } from '../passOn';
+import { InvitationPanel } from './InvitationPanel';
 
 const CARDS_ON_A_PAGE = 4;
 
@@ -34,7 +33,7 @@ export function greetingOf(
 }
 
 async function print({ capsule, invitation }: ShareProps, locale: Locale): Promise<void> {
-  const [t, format] = [translatorFor(locale), formatFor(locale)];
+  const [t, format] = [await loadTranslator(locale), formatFor(locale)];
   const { link, pin, role, seats } = invitation;
   const card = {
     ...greetingOf({ t, format }, capsule, invitation),
@@ -62,8 +61,33 @@ export function ShareAndPrint({ capsule, invitation }: ShareProps): ReactNode {
     void shareOrCopy('invitation', [title, message, link, pinLine].filter(Boolean).join('\n'));
   }
 
+  function printIn(locale: Locale): void {
+    setIsPrinting(false);
+    print({ capsule, invitation }, locale).catch(showFailure);
+  }
+
+  if (isPrinting) {
+    const languages = [...new Set([ownLocale, ...LOCALES])].map((locale) => ({
+      label: LANGUAGE_NAMES[locale],
+      onPress: () => printIn(locale),
+    }));
+    return (
+      <>
+        <Field label={t('people.card.language')}>
+          <ButtonRow buttons={languages} />
+        </Field>
+        <Button
+          variant="plain"
+          isCompact
+          label={t('common.cancel')}
+          onPress={() => setIsPrinting(false)}
+        />
+      </>
+    );
+  }
   return (
-    <View style={styles.stack}>
+    <>
+      <InvitationPanel link={link} pin={pin} />
       <ButtonRow
         buttons={[
           {
@@ -85,22 +109,10 @@ export function ShareAndPrint({ capsule, invitation }: ShareProps): ReactNode {
           {
             icon: 'print-outline',
             label: t('people.card.print'),
-            onPress: () => setIsPrinting(!isPrinting),
+            onPress: () => setIsPrinting(true),
           },
         ]}
       />
-      {isPrinting && (
-        <Field label={t('people.card.language')}>
-          <ButtonRow
-            buttons={[...new Set([ownLocale, ...LOCALES])].map((locale) => ({
-              label: LANGUAGE_NAMES[locale],
-              onPress: () => void print({ capsule, invitation }, locale).catch(showFailure),
-            }))}
-          />
-        </Field>
-      )}
-    </View>
+    </>
   );
 }
-
-const styles = StyleSheet.create({ stack: { gap: spacing.md } });

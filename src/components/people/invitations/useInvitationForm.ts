@@ -3,7 +3,7 @@ import { type Control, useForm } from 'react-hook-form';
 import { z } from 'zod';
 
 import { invitationSeats } from '@/domain/api/invitations';
-import { greeting, labelField } from '@/domain/greeting';
+import { invitationWords } from '@/domain/greeting';
 import { LIMITS } from '@/domain/limits';
 import { type Role, ROLES } from '@/domain/model';
 import { whyNotStartAt } from '@/domain/rules/joining';
@@ -17,10 +17,9 @@ import { useT } from '@/state/locale';
 
 const USUAL_SEATS = 100;
 
-const typedInvitation = greeting.pick({ title: true, message: true }).extend({
+const typedInvitation = invitationWords.extend({
   kind: z.enum(['person', 'group']),
   role: z.enum(ROLES),
-  label: labelField,
   seats: z.string(),
   /** YYYY-MM-DD. Without one it starts at once. */
   startDay: z.string().nullable(),

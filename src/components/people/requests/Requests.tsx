@@ -68,8 +68,8 @@ export function Requests({
   const { data: invitations } = useInvitationsQuery(capsuleId);
   const [listed, setListed] = useState<Membership[]>();
   const describe = (request: Membership): string => describeRequest(t, request, invitations);
-  // An owner gets the key to everything, and so is admitted by name.
-  const guests = requests.filter(({ role }) => role !== 'owner');
+  // Whoever gets the key to everything, or another's memories, is admitted by name.
+  const guests = requests.filter(({ role, request }) => role !== 'owner' && !request?.replaces);
   return (
     <>
       <Section

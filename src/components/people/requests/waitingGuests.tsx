@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { Row } from '@/components/kit';
+import { Notice, Row } from '@/components/kit';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { currentLanguage, useT } from '@/state/locale';
 
@@ -15,13 +15,32 @@ function namesOf({ counts, waitingFaces }: Waiting): string {
   return format.list(count > 0 ? [...names, t('people.requests.more', { count })] : names);
 }
 
-/** For Seal's confirmation. Null when nobody waits. */
-export function sealWarning(capsule: Waiting): string | null {
-  const { t } = currentLanguage();
+/** For Seal's confirmation, which `onLeave` closes. */
+export function WaitingGuestsNotice({
+  capsule,
+  onLeave,
+}: {
+  capsule: Waiting;
+  onLeave(): void;
+}): ReactNode {
+  const t = useT();
   const { requests, waitingMemories: count } = capsule.counts;
   if (requests === 0) return null;
-  const who = t('people.requests.notAdmitted', { names: namesOf(capsule) });
-  return count > 0 ? `${who} ${t('people.requests.lostBySealing', { count })}` : who;
+
+  function openPeople(): void {
+    onLeave();
+    router.push(`/capsule/${capsule.id}/people`);
+  }
+
+  return (
+    <Notice
+      tone={count > 0 ? 'warning' : 'info'}
+      icon="person-add-outline"
+      title={count > 0 ? t('people.requests.lostBySealing', { count }) : undefined}
+      message={t('people.requests.notAdmitted', { names: namesOf(capsule) })}
+      action={{ label: t('people.requests.see'), onPress: openPeople }}
+    />
+  );
 }
 
 export function RequestsRow({ capsule }: { capsule: Waiting }): ReactNode {
