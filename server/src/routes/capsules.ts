@@ -4,6 +4,7 @@ import type { capsuleRoutes } from '@/domain/api/capsules';
 import { Refusal, refuseIf } from '@/domain/refusals';
 import { isSuddenOpening } from '@/domain/rules/account';
 import { whyNotMoveOpening, whyNotOpenAt, whyNotOwner, whyNotSeal } from '@/domain/rules/capsule';
+import { whyNotSealOver } from '@/domain/rules/joining';
 import { whyNotTheseCounts } from '@/domain/rules/review';
 
 import { holdAccount, requirePassword } from '../accounts/sessions';
@@ -14,7 +15,7 @@ import { leave } from '../capsules/departures';
 import { changeCapsule, readAccess } from '../capsules/locking';
 import { moveOpening } from '../capsules/opening';
 import type { Handlers } from '../http/endpoints';
-import { dropWaitingMemories } from '../joining/waitingMemories';
+import { countWaitingMemories, dropWaitingMemories } from '../joining/waitingMemories';
 import { countByStatus } from '../memories/statusCounts';
 import { found } from '../queries';
 
@@ -130,6 +131,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
       const access = change.accessOf(userId);
       const counts = await countByStatus(change, userId);
       refuseIf(whyNotSeal(access, counts.pending) ?? whyNotTheseCounts(counts, query));
+      refuseIf(whyNotSealOver(await countWaitingMemories(change), query.waiting));
       await change.updateCapsule({ state: 'sealed', sealed_at: change.now, next_fade_at: null });
       await dropWaitingMemories(change);
       await change.record([{ type: 'sealed', actor_id: userId }]);

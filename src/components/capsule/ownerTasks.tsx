@@ -11,7 +11,7 @@ interface TaskProps {
   capsule: DecryptedCapsule;
 }
 
-export function hasWaitingMemories(capsule: DecryptedCapsule): boolean {
+export function hasMemoriesToReview(capsule: DecryptedCapsule): boolean {
   const { byReview, faded } = capsule.counts;
   return !whyNotReview(capsule) && byReview.pending + faded > 0;
 }

@@ -74,7 +74,12 @@ const cover = z.object({ id, ciphertext: base64UpTo(LIMITS.coverBytes + KIB) });
 
 const seenCount = z.coerce.number<number>().pipe(count).optional();
 /** By status, so `left_out` is without the faded ones. */
-const seenCounts = z.object({ approved: seenCount, left_out: seenCount, faded: seenCount });
+const seenCounts = z.object({
+  approved: seenCount,
+  left_out: seenCount,
+  faded: seenCount,
+  waiting: seenCount,
+});
 export type SeenCounts = z.infer<typeof seenCounts>;
 
 export const activityEvent = z.object({

@@ -20,7 +20,12 @@ export async function readForSealing(decisions: ReviewDecisions): Promise<Decryp
 /** Every screen learns of it at once, without waiting for the server's event. */
 export async function sealAsSeen({ id, counts }: DecryptedCapsule): Promise<void> {
   const { approved, left_out, faded } = countsByStatus(counts);
-  const sealed = await getClient().capsules.seal(id, { approved, left_out, faded });
+  const sealed = await getClient().capsules.seal(id, {
+    approved,
+    left_out,
+    faded,
+    waiting: counts.waitingMemories,
+  });
   await store.dispatch(capsuleQueries.util.upsertQueryData('capsule', id, sealed));
   store.dispatch(serverApi.util.invalidateTags(['Capsules']));
 }

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Button, Notice, Sheet, Text } from '@/components/kit';
+import { WaitingGuestsNotice } from '@/components/people/requests/waitingGuests';
 import { countsByStatus } from '@/domain/rules/review';
 import { useFormat, useT } from '@/state/locale';
 import { useQueuedMemories } from '@/state/queue/queueHooks';
@@ -59,6 +60,7 @@ export function SealSheet({
         <Text>{t('review.seal.leftOut', { count: left_out })}</Text>
         {uploading === 0 && <Text>{t('review.seal.noUploads')}</Text>}
       </View>
+      <WaitingGuestsNotice capsule={capsule} onLeave={seal.cancel} />
       {faded > 0 && (
         <Notice
           tone="warning"
