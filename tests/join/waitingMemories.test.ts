@@ -7,7 +7,12 @@ import { encryptSecrets, invitationKeys, newInvitationSecrets } from '@/crypto/i
 import { invitationLink } from '@/services/join/invitationLink';
 import { PendingInvitation } from '@/services/join/pendingInvitation';
 
-import { sampleLetter, samplePhoto } from '../../tools/support/sampleMemories';
+import {
+  photoOf,
+  sampleLetter,
+  samplePhoto,
+  seededBytes,
+} from '../../tools/support/sampleMemories';
 import { startWorld } from '../support/world';
 
 const world = await startWorld();
@@ -32,14 +37,10 @@ async function room() {
 }
 
 test('what a guest sent ahead is reviewed and opens with no further visit', async () => {
-  const { id, requests, waiting, arrive } = await room();
+  const { id, requests, arrive } = await room();
   const [gus, hanna] = [await arrive('Gus'), await arrive('Hanna')];
-  const photo = await samplePhoto('toast');
-  const original = photo.parts.full.slice();
-  const memoryId = await gus.enqueue(id, photo, { caption: 'Cheers' });
-  await waiting(1);
-  await until(() => gus.client.queue.entries().every((one) => one.sentBytes === one.totalBytes));
-  await gus.client.queue.drain();
+  const original = seededBytes('toast', 300_000);
+  const memoryId = await gus.add(id, photoOf(original.slice()), { caption: 'Cheers' });
   gus.stop();
   expect(await ada.memories(id)).toEqual([]);
 
@@ -65,11 +66,11 @@ test('the device keeps its copy until admission, and one made offline meanwhile 
   await gus.restart();
   await gus.enqueue(id, sampleLetter('Two'), { caption: 'offline' });
   await gus.client.queue.load();
-  expect(gus.client.queue.entries()).toHaveLength(2);
+  expect(gus.client.queue.heldCount).toBe(2);
 
   await ada.client.people.admitAll(await requests());
   gus.device.setOnline(true);
-  await until(() => gus.client.queue.entries().length === 0);
+  await until(() => gus.client.queue.heldCount === 0);
   await gus.client.joining.requests();
   await gus.add(id, sampleLetter('Three'), { caption: 'as a member' });
   for (const reader of [ada, gus]) {
@@ -84,14 +85,14 @@ test('a decline leaves the memory with its guest, who can send it after a new in
   const memoryId = await gus.enqueue(id, await samplePhoto('cake'), { caption: 'Cake' });
   await waiting(1);
   await ada.client.api.call('declineMember', { params: (await requests())[0] });
-  await until(() => gus.client.queue.entries()[0].reason === 'request_declined');
+  await until(() => gus.client.queue.entries()[0]?.reason === 'request_declined');
   expect(await gus.client.joining.requests()).toMatchObject([
     { isDeclined: true, title: 'Our wedding' },
   ]);
 
   await ada.bringIn(id, gus);
   await gus.client.queue.retry(memoryId);
-  await until(() => gus.client.queue.entries().length === 0);
+  await until(() => gus.client.queue.heldCount === 0);
   expect(await ada.memories(id)).toMatchObject([{ details: { caption: 'Cake' } }]);
 });
 
