@@ -1,17 +1,18 @@
-import { type ReactNode, use, useEffect, useId } from 'react';
-import { AccessibilityInfo, StyleSheet, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { EventEmitter } from 'eventemitter3';
+import { useIsFocused } from 'expo-router';
+import { NavigationContext } from 'expo-router/react-navigation';
+import { type ReactNode, use, useEffect, useId, useState } from 'react';
+import { AccessibilityInfo, StyleSheet, View, type ViewProps } from 'react-native';
 import Toast from 'react-native-toast-message';
 
 import { SECOND } from '@/domain/time';
 import { useReducedMotion } from '@/platform/kit/reducedMotion';
 import { failureCode } from '@/services/failures';
 import { currentLanguage } from '@/state/locale';
-import { createSignal, useSignal } from '@/state/signal';
+import { useObserved } from '@/state/useObserved';
 import { colors, radii, shadows, sizes, spacing } from '@/theme';
 
 import { Icon, type IconName } from './Icon';
-import { ScreenOffset } from './screenOffset';
 import { Tappable } from './Tappable';
 import { Text } from './Text';
 
@@ -22,30 +23,32 @@ interface ToastOptions {
 
 type ToastContent = ToastOptions & { message: string };
 
-/** A toast hangs below the header, which keeps the title readable and the tools in reach. */
-const HEADER_CLEARANCE = sizes.target + spacing.xxl;
+const PILL_HEIGHT = 52;
 
-const latest = createSignal<ToastContent | null>(null);
-let hideTimer: ReturnType<typeof setTimeout> | undefined;
-const hosts = createSignal<string[]>([]);
+const toasts = Object.assign(new EventEmitter<{ changed: [] }>(), {
+  latest: null as ToastContent | null,
+  hostIds: [] as string[],
+});
 const waiting = new Map<string, ToastContent>();
+let hideTimer: ReturnType<typeof setTimeout> | undefined;
 
-function presentLatest(): void {
-  if (latest.get()) Toast.show({});
+function update(change: Partial<Pick<typeof toasts, 'latest' | 'hostIds'>>): void {
+  Object.assign(toasts, change).emit('changed');
+  if (toasts.latest) Toast.show({});
+  else Toast.hide();
 }
 
 /** Takes the place of the toast on screen. */
 export function showToast(message: string, options: ToastOptions = {}): void {
-  latest.set({ message, ...options });
+  update({ latest: { message, ...options } });
   clearTimeout(hideTimer);
   hideTimer = setTimeout(hideToast, (options.action ? 8 : 4) * SECOND);
-  presentLatest();
   AccessibilityInfo.announceForAccessibility(message);
 }
 
 /** For news that nobody asked for: it waits its turn, and replaces older news on its topic. */
 export function queueToast(topic: string, message: string, options: ToastOptions): void {
-  if (latest.get()) waiting.set(topic, { message, ...options });
+  if (toasts.latest) waiting.set(topic, { message, ...options });
   else showToast(message, options);
 }
 
@@ -55,9 +58,8 @@ export function showFailure(error: unknown): void {
 
 export function hideToast(): void {
   clearTimeout(hideTimer);
-  latest.set(null);
   const [next] = waiting;
-  if (!next) return Toast.hide();
+  if (!next) return update({ latest: null });
   const [topic, { message, ...options }] = next;
   waiting.delete(topic);
   showToast(message, options);
@@ -66,17 +68,17 @@ export function hideToast(): void {
 /** At sign-out: what waits may name a capsule, and an action has nowhere to lead. */
 export function dropWaitingToasts(): void {
   waiting.clear();
-  if (latest.get()?.action) hideToast();
+  if (toasts.latest?.action) hideToast();
 }
 
-function ToastPill({ hostId }: { hostId: string }): ReactNode {
-  const content = useSignal(latest);
-  const isOnTop = useSignal(hosts).at(-1) === hostId;
-  if (!content || !isOnTop) return null;
+function ToastPill({
+  content,
+  onLayout,
+}: { content: ToastContent } & Pick<ViewProps, 'onLayout'>): ReactNode {
   const { message, icon = 'checkmark-circle', action } = content;
   return (
-    <View role="alert" style={styles.pill}>
-      <View pointerEvents="none" style={styles.words}>
+    <View role="alert" onLayout={onLayout} style={styles.pill}>
+      <View style={styles.words}>
         <Icon name={icon} tone="onDark" />
         <Text tone="onDark" style={styles.message}>
           {message}
@@ -99,38 +101,62 @@ function ToastPill({ hostId }: { hostId: string }): ReactNode {
   );
 }
 
-/** One at the root and one in each sheet: the last to mount shows the toasts. */
-export function ToastHost(): ReactNode {
-  const top = useSafeAreaInsets().top + use(ScreenOffset);
+interface ToastHostProps {
+  /** Room to leave under a toast, for what floats there. */
+  clearance?: number;
+}
+
+/**
+ * Takes room of its own while there is a toast, so that it covers nothing. Each sheet has one, and
+ * the screen in front: the last to mount shows the toasts.
+ */
+export function ToastHost({ clearance = 0 }: ToastHostProps): ReactNode {
   const isStill = useReducedMotion();
   const hostId = useId();
+  const content = useObserved(toasts, () =>
+    toasts.hostIds.at(-1) === hostId ? toasts.latest : null,
+  );
+  const [height, setHeight] = useState(PILL_HEIGHT);
   // A toast stays in view as a sheet opens over it, or closes under it.
   useEffect(() => {
-    hosts.set([...hosts.get(), hostId]);
-    presentLatest();
-    return () => {
-      hosts.set(hosts.get().filter((id) => id !== hostId));
-      presentLatest();
-    };
+    update({ hostIds: [...toasts.hostIds, hostId] });
+    return () => update({ hostIds: toasts.hostIds.filter((id) => id !== hostId) });
   }, [hostId]);
-  return (
-    <Toast
-      type="pill"
-      config={{ pill: ({ isVisible }) => isVisible && <ToastPill hostId={hostId} /> }}
-      autoHide={false}
-      swipeable={false}
-      topOffset={top + HEADER_CLEARANCE}
-      animationConfig={{ type: 'timing', duration: isStill ? 0 : 180 }}
+
+  const pill = content && (
+    <ToastPill
+      content={content}
+      onLayout={({ nativeEvent }) => setHeight(nativeEvent.layout.height)}
     />
+  );
+  return (
+    <View style={[styles.room, content && { height: height + 2 * spacing.sm + clearance }]}>
+      <Toast
+        type="pill"
+        config={{ pill: () => pill }}
+        autoHide={false}
+        swipeable={false}
+        topOffset={spacing.sm}
+        animationConfig={{ type: 'timing', duration: isStill ? 0 : 180 }}
+      />
+    </View>
   );
 }
 
+/** Also for a screen outside the router, such as the one after a crash. */
+export function ScreenToastHost(props: ToastHostProps): ReactNode {
+  return use(NavigationContext) ? <HostWhileInFront {...props} /> : <ToastHost {...props} />;
+}
+
+function HostWhileInFront(props: ToastHostProps): ReactNode {
+  return useIsFocused() && <ToastHost {...props} />;
+}
+
 const styles = StyleSheet.create({
-  // Taps pass through to the screen beneath, except on the action.
+  room: { alignSelf: 'stretch', zIndex: 1, pointerEvents: 'box-none' },
   pill: {
-    pointerEvents: 'box-none',
     maxWidth: '92%',
-    minHeight: 52,
+    minHeight: PILL_HEIGHT,
     flexDirection: 'row',
     alignItems: 'center',
     padding: spacing.xs,
@@ -138,7 +164,7 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderColor: colors.controlOnDark,
     backgroundColor: colors.graphite,
-    boxShadow: shadows.overlay,
+    boxShadow: shadows.action,
   },
   words: {
     flexShrink: 1,

@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { IconButton } from '@/components/kit';
+import { IconButton, ScreenToastHost } from '@/components/kit';
 import { backToCapsule } from '@/components/review/backToCapsule';
 import { whyNotReview } from '@/domain/rules/memory';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
@@ -119,6 +119,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
           />
         )}
       />
+      <ScreenToastHost />
       <View
         {...unlessBare}
         style={[styles.bar, { paddingBottom: Math.max(insets.bottom, spacing.lg) }, hidden]}

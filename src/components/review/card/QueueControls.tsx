@@ -2,7 +2,6 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button, Text } from '@/components/kit';
-import { hasSound } from '@/components/memories/memoryWords';
 import { hasKeyboard } from '@/platform/viewer/shortcuts';
 import type { ReviewQueueState } from '@/services/review/reviewQueue';
 import { useFormat, useT } from '@/state/locale';
@@ -57,8 +56,7 @@ export function QueueControls(props: QueueControlsProps): ReactNode {
       {card ? <VerdictButtons {...deciding} memory={card.memory} change={card.change} /> : finale}
       {card && hasKeyboard() && (
         <Text variant="micro" tone="tertiary" isCentered>
-          {t('review.keys')}
-          {hasSound(card.memory.kind) && ` · ${t('review.playKeys')}`}
+          {[t('review.keys'), t('review.playKeys')].join(' · ')}
         </Text>
       )}
     </>
