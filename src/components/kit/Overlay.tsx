@@ -7,6 +7,7 @@ import {
   Pressable,
   type StyleProp,
   StyleSheet,
+  View,
   type ViewStyle,
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -85,10 +86,12 @@ export function Overlay({
         onAccessibilityEscape={onClose}
         style={[styles.stage, { justifyContent: placement, paddingTop: top + spacing.xl }]}
       >
+        <View style={[styles.toast, placement === 'center' && { position: 'absolute', top }]}>
+          <ToastHost />
+        </View>
         <RisingPanel {...panel} />
         <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={styles.outside} />
       </AboveKeyboard>
-      <ToastHost />
     </Modal>
   );
 }
@@ -97,5 +100,7 @@ const styles = StyleSheet.create({
   stage: { flex: 1, alignItems: 'center', overflow: 'hidden', backgroundColor: colors.veil },
   // After the panel in the tree, so that the focus starts in the panel, and beneath it on screen.
   outside: { ...StyleSheet.absoluteFill, cursor: 'auto' },
+  // Above a sheet. Above a dialog it takes no room, which would move the answers under the finger.
+  toast: { width: '100%', zIndex: 1, pointerEvents: 'box-none' },
   panel: { zIndex: 1, flexShrink: 1, backgroundColor: colors.paper, boxShadow: shadows.overlay },
 });

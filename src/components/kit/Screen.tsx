@@ -8,6 +8,7 @@ import { sizes, spacing } from '@/theme';
 import { Backdrop } from './Backdrop';
 import { Header, type HeaderProps } from './Header';
 import { RuledScrollView } from './RuledScrollView';
+import { ScreenToastHost } from './toast';
 
 /** What a list must leave free at its end to clear the Dock or a floating button. */
 export const FLOATING_CLEARANCE = sizes.dock + 2 * spacing.xxl;
@@ -79,6 +80,7 @@ export function Screen({
               {children}
             </View>
           )}
+          <ScreenToastHost clearance={bodyEnd + (floating ? sizes.dock + spacing.lg : 0)} />
           {floating ? <View style={[styles.floating, { bottom: bodyEnd }]}>{floating}</View> : null}
         </View>
         {footer ? (

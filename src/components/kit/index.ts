@@ -31,7 +31,7 @@ export {
   dropWaitingToasts,
   hideToast,
   queueToast,
+  ScreenToastHost,
   showFailure,
   showToast,
-  ToastHost,
 } from './toast';

@@ -2,13 +2,13 @@ import { StatusBar } from 'expo-status-bar';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { ConfirmHost, ToastHost } from '@/components/kit';
+import { ConfirmHost } from '@/components/kit';
 import { FetchAhead } from '@/components/routes/FetchAhead';
 import { FirstScreenGate } from '@/components/routes/FirstScreenGate';
 import { KeyboardProvider } from '@/platform/kit/softKeyboard';
 import { colors } from '@/theme';
 
-/** What every screen stands on: fonts, dialogs and toasts. */
+/** What every screen stands on: fonts and dialogs. */
 export function AppFrame({ children }: { children: ReactNode }): ReactNode {
   return (
     <FirstScreenGate>
@@ -18,7 +18,6 @@ export function AppFrame({ children }: { children: ReactNode }): ReactNode {
           {children}
           <ConfirmHost />
           <FetchAhead />
-          <ToastHost />
         </View>
       </KeyboardProvider>
     </FirstScreenGate>
