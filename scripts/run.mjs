@@ -6,23 +6,26 @@ import { buildWebIfStale, compressBestIfStale } from './lib/web/build.mjs';
 
 const typescript = (entry) => (args) => run('node', ['--import', 'tsx', entry, ...args]);
 
-const inTurn =
+const sequence =
   (...steps) =>
   async (args) => {
     for (const step of steps) await step(args);
   };
-const withWebBuild = (task) => inTurn(buildWebIfStale, task);
+const withWebBuild = (task) => sequence(buildWebIfStale, task);
 const buildRelease = withWebBuild(compressBestIfStale);
 
 const TASKS = {
   'build-web': buildRelease,
-  'build-command': inTurn(buildRelease, bundleCommand),
-  start: inTurn(buildRelease, (args) => typescript('server/src/cli.ts')(['serve', ...args])),
+  'build-command': sequence(buildRelease, bundleCommand),
+  start: sequence(buildRelease, bundleCommand, (args) =>
+    run('node', ['dist/server/cli.mjs', 'serve', ...args]),
+  ),
   demo: withWebBuild(typescript('tools/demo/main.ts')),
   'try-media': withWebBuild(typescript('tools/try-media/main.ts')),
-  bench: inTurn(buildRelease, typescript('bench/main.ts')),
+  bench: sequence(buildRelease, typescript('bench/main.ts')),
   e2e: withWebBuild((args) => run('playwright', ['test', ...args])),
   browsers: withWebBuild(typescript('tests/browsers/main.ts')),
+  installed: (args) => run('playwright', ['test', '--config', 'tests/installed', ...args]),
   faults: (args) => run('vitest', ['run', '--project', 'faults', '--maxWorkers=2', ...args]),
   hermes: typescript('tests/hermes/main.ts'),
   native: typescript('tools/check-native/main.ts'),

@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 import { existsSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { filesUnder, projectRoot, run, toStandardError } from './shell.mjs';
+import { filesUnder, projectRoot, runQuietly } from './shell.mjs';
 
 export async function redoIfChanged(inputs, stampPath, work) {
   const hash = createHash('sha256');
@@ -23,10 +23,12 @@ export const noteInstalled = () => ifLockChanged(() => undefined);
 
 export function installIfStale() {
   return ifLockChanged(() =>
-    run(
-      'npm',
-      ['ci', '--global=false', '--include=dev', '--no-audit', '--no-fund'],
-      toStandardError,
-    ),
+    runQuietly('Installing libraries', 'npm', [
+      'ci',
+      '--global=false',
+      '--include=dev',
+      '--no-audit',
+      '--no-fund',
+    ]),
   );
 }

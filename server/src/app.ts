@@ -33,6 +33,9 @@ export interface AppSettings {
   logStream?: LogStream;
   trustProxy: FastifyServerOptions['trustProxy'];
   capsuleQuotaBytes: number;
+  isOpenToAll: boolean;
+  accountQuotaBytes: number;
+  publicUrl: string | null;
   /** In each process: for an account, or for an address while signed out. */
   requestsPerMinute: number;
 }
@@ -76,6 +79,9 @@ export async function createApp(parts: AppParts): Promise<FastifyInstance> {
     noticeGateway: parts.noticeGateway ?? liveNoticeGateway,
     pinKey: secrets.pinKey,
     capsuleQuotaBytes: settings.capsuleQuotaBytes,
+    isOpenToAll: settings.isOpenToAll,
+    accountQuotaBytes: settings.accountQuotaBytes,
+    publicUrl: settings.publicUrl,
     catchUps: new Map(),
   };
   const app: FastifyInstance = Fastify({

@@ -11,6 +11,9 @@ export interface Context {
   noticeGateway: NoticeGateway;
   pinKey: Buffer;
   capsuleQuotaBytes: number;
+  isOpenToAll: boolean;
+  accountQuotaBytes: number;
+  publicUrl: string | null;
   /** The capsules that this process is fading or opening right now. */
   catchUps: Map<string, Promise<void>>;
 }

@@ -32,6 +32,15 @@ function listOf(item: z.ZodType<string, string>): z.ZodType<string[], string> {
     .pipe(z.array(item));
 }
 
+function gibibytes(byDefault: number): z.ZodType<number> {
+  return z.coerce
+    .number(`must be a number, such as ${byDefault}`)
+    .positive('must be above 0')
+    .max(1_000_000, 'must be at most 1000000')
+    .default(byDefault)
+    .transform((amount) => Math.ceil(amount * GIB));
+}
+
 const webAddress = z.url({ protocol: /^https?$/, error: 'must start with http:// or https://' });
 
 // No message repeats its value: some of them are passwords.
@@ -40,6 +49,11 @@ const variables = z.object({
   HOST: z
     .union([z.ipv4(), z.ipv6(), z.hostname()], 'must be an IP address or a host name')
     .default('127.0.0.1'),
+  PUBLIC_URL: webAddress
+    .transform((url) => new URL(url))
+    .refine(({ pathname }) => pathname === '/', 'must have no path, as in https://example.org')
+    .transform(({ origin }) => origin)
+    .optional(),
   DATA_DIR: z.string().default('data'),
   DATABASE_URL: z
     .string()
@@ -54,11 +68,9 @@ const variables = z.object({
   S3_REGION: z.string().optional(),
   S3_ACCESS_KEY_ID: z.string().optional(),
   S3_SECRET_ACCESS_KEY: z.string().optional(),
-  CAPSULE_QUOTA_GIB: z.coerce
-    .number('must be a number, such as 50')
-    .positive('must be above 0')
-    .max(1_000_000, 'must be at most 1000000')
-    .default(50),
+  CAPSULE_QUOTA_GIB: gibibytes(50),
+  OPEN_TO_ALL: z.stringbool('must be true or false').default(false),
+  ACCOUNT_QUOTA_GIB: gibibytes(2),
   REQUESTS_PER_MINUTE: wholeNumber(1, 1_000_000_000).default(6000),
   TRUST_PROXY: listOf(
     z.union(
@@ -85,12 +97,17 @@ export interface S3Settings {
 export interface Settings {
   port: number;
   host: string;
+  /** Where other devices reach the server. */
+  publicUrl: string | null;
   dataDir: string;
   /** Where the server's own built files lie. No variable sets it. */
   buildDir: string;
   databaseUrl: string | null;
   s3: S3Settings | null;
   capsuleQuotaBytes: number;
+  /** Anyone may start capsules, which together hold at most `accountQuotaBytes`. */
+  isOpenToAll: boolean;
+  accountQuotaBytes: number;
   requestsPerMinute: number;
   trustProxy: string[] | false;
   allowedOrigins: string[];
@@ -130,11 +147,14 @@ export function readSettings(
   return {
     port: values.PORT,
     host: values.HOST,
+    publicUrl: values.PUBLIC_URL ?? null,
     dataDir: resolve(values.DATA_DIR),
     buildDir,
     databaseUrl: values.DATABASE_URL ?? null,
     s3: s3SettingsOf(values),
-    capsuleQuotaBytes: Math.ceil(values.CAPSULE_QUOTA_GIB * GIB),
+    capsuleQuotaBytes: values.CAPSULE_QUOTA_GIB,
+    isOpenToAll: values.OPEN_TO_ALL,
+    accountQuotaBytes: values.ACCOUNT_QUOTA_GIB,
     requestsPerMinute: values.REQUESTS_PER_MINUTE,
     trustProxy: values.TRUST_PROXY.length > 0 && values.TRUST_PROXY,
     allowedOrigins: values.ALLOWED_ORIGINS,

@@ -99,6 +99,8 @@ interface CapsulesTable {
   created_by: string;
   created_at: Date;
   sealed_at: Date | null;
+  /** Started only because the server is open to all, so it counts against its creator's quota. */
+  is_metered: Generated<boolean>;
   /** It has no members, and waits to be erased. */
   deleted_at: Date | null;
   time_lock_public_key: string;
@@ -273,6 +275,9 @@ export interface Tables extends JoiningTables {
   sessions: SessionsTable;
   /** The tokens of deleted accounts, so that their devices can be told to erase their keys. */
   deleted_sessions: { token_hash: string };
+  host_passes: { token_hash: string; expires_at: Date; used_by: string | null };
+  /** One row, for the latest. */
+  backups: { finished_at: Date };
   replaced_keys: ReplacedKeysTable;
   kept_grants: KeptGrantsTable;
   devices: DevicesTable;

@@ -54,6 +54,7 @@ export const LIMITS = {
   /** How long before the opening owners are called to the memories that faded unseen. */
   fadedCallMs: 3 * DAY,
   invitationLifetimeMs: 14 * DAY,
+  hostPassLifetimeMs: 14 * DAY,
   pinAttempts: 5,
   invitationLeadMs: 2 * 365.25 * DAY,
   invitationSeats: 500,

@@ -22,6 +22,11 @@ export const REFUSALS = {
   rate_limited: [429, 'Too many requests. Try again shortly.'],
   server_error: [500, 'Something went wrong on the server.'],
   unavailable: [503, 'The server cannot reach its storage right now.'],
+  host_must_allow: [403, "This server's host decides who starts a capsule. Ask them for a link."],
+  host_pass_invalid: [
+    410,
+    'This link was used already or has expired. Ask the host for a new one.',
+  ],
   storage_full: [507, 'The server has run out of space.'],
 
   owners_only: [403, 'Only owners can do this.'],

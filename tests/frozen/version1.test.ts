@@ -1,12 +1,23 @@
 import { createHash } from 'node:crypto';
-import { mkdirSync, mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import {
+  mkdirSync,
+  mkdtempSync,
+  readdirSync,
+  readFileSync,
+  rmSync,
+  statSync,
+  writeFileSync,
+} from 'node:fs';
 import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { brotliDecompressSync } from 'node:zlib';
 
 import { unzipSync } from 'fflate';
-import { afterAll, beforeAll, expect, test } from 'vitest';
+import { afterAll, beforeAll, expect, onTestFinished, test } from 'vitest';
 
+import { backUp, restore, verify } from '../../server/src/backup';
+import { readSettings } from '../../server/src/settings';
+import { temporaryFolder } from '../../server/test/hosting/folders';
 import { Actor } from '../../tools/support/actor';
 import { NodeDevice } from '../../tools/support/nodeDevice';
 import { createTestClock } from '../support/server';
@@ -19,13 +30,17 @@ const { frozenAt, owner, guest, capsuleId, uploaded, queued, draft, device } = J
 const dataDir = mkdtempSync(join(tmpdir(), 'capsule-frozen-'));
 let world;
 
-beforeAll(async () => {
+function unpackInto(folder) {
   for (const [name, bytes] of Object.entries(
     unzipSync(brotliDecompressSync(frozen('data.zip.br'))),
   )) {
-    mkdirSync(join(dataDir, name.endsWith('/') ? name : dirname(name)), { recursive: true });
-    if (!name.endsWith('/')) writeFileSync(join(dataDir, name), bytes);
+    mkdirSync(join(folder, name.endsWith('/') ? name : dirname(name)), { recursive: true });
+    if (!name.endsWith('/')) writeFileSync(join(folder, name), bytes);
   }
+}
+
+beforeAll(async () => {
+  unpackInto(dataDir);
   const clock = createTestClock();
   clock.set(frozenAt);
   world = await startWorld({ dataDir, clock });
@@ -68,4 +83,34 @@ test("version 1's server data and device queue open whole, and the capsule's lif
     expect(revealed.find((memory) => memory.id === id).details).toMatchObject(details);
     expect(await fullHash(sender, id)).toBe(sha256);
   }
+});
+
+test("version 1's backup, which is its data directory with a list of hashes, restores and takes new snapshots", async () => {
+  const [backup, restoredDir] = [temporaryFolder(), temporaryFolder()];
+  const label = {
+    format: 1,
+    createdAt: '2027-01-01T04:00:00.000Z',
+    databaseFiles: {},
+    databaseFolders: [],
+  };
+  unpackInto(backup);
+  for (const name of readdirSync(join(backup, 'database'), { recursive: true })) {
+    const path = join(backup, 'database', name);
+    if (statSync(path).isDirectory()) label.databaseFolders.push(name);
+    else label.databaseFiles[name] = createHash('sha256').update(readFileSync(path)).digest('hex');
+  }
+  writeFileSync(join(backup, 'backup.json'), JSON.stringify(label));
+  // As sync tools and archives often do.
+  rmSync(join(backup, 'database/pg_notify'), { recursive: true });
+  const quietly = () => undefined;
+
+  const findings = await restore(readSettings({ DATA_DIR: restoredDir }), backup, quietly);
+  const restored = await startWorld({ dataDir: restoredDir, clock: world.server.clock });
+  onTestFinished(restored.close);
+  const reader = await restored.restored({ credentials: owner });
+  await reader.memories(capsuleId);
+  for (const { id, sha256 } of uploaded) expect(await fullHash(reader, id)).toBe(sha256);
+
+  await backUp(world.server.settings, backup, quietly);
+  expect(await verify(world.server.settings, backup, quietly, '2027-01-01')).toEqual(findings);
 });

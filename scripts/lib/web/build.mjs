@@ -3,7 +3,7 @@ import { join } from 'node:path';
 
 import { redoIfChanged } from '../freshness.mjs';
 import { addHevcDecoder } from '../hevcDecoder.mjs';
-import { filesUnder, projectRoot, run, toStandardError } from '../shell.mjs';
+import { filesUnder, projectRoot, runQuietly } from '../shell.mjs';
 import { subsetFonts } from './fonts.mjs';
 import { precompress, QUALITY } from './precompress.mjs';
 import { bundleServiceWorker } from './serviceWorker.mjs';
@@ -39,7 +39,13 @@ function moveStylesToBody() {
 export function buildWebIfStale() {
   return redoIfChanged(INPUTS, BUILT_STAMP, async () => {
     await subsetFonts();
-    await run('expo', ['export', '--platform', 'web', '--output-dir', 'dist/web'], toStandardError);
+    await runQuietly('Building the web app', 'expo', [
+      'export',
+      '--platform',
+      'web',
+      '--output-dir',
+      'dist/web',
+    ]);
     moveStylesToBody();
     await addHevcDecoder(WEB_ROOT);
     await bundleServiceWorker(WEB_ROOT);

@@ -3,11 +3,10 @@ import { Readable } from 'node:stream';
 import { isRefusal } from '@/domain/refusals';
 
 import { PART_HAS_ARRIVED } from '../memories/originals';
-import { migrate } from '../migrations';
 import type { Progress } from '../progress';
-import { type DatabasePlace, openDatabase } from '../storage/database';
 import type { ObjectBackend } from '../storage/localObjects';
 import { checkedContent, type ObjectFacts } from '../storage/objectStore';
+import type { Sql } from '../tables';
 
 const PARALLEL_OBJECTS = 8;
 
@@ -30,28 +29,23 @@ export interface Inspection {
   /** What the database refers to at this moment. */
   list(): Promise<CommittedObject[]>;
   source: Pick<ObjectBackend, 'read'>;
-  /** Where sound objects are copied to, if anywhere. */
-  target?: Pick<ObjectBackend, 'write'>;
+  /** Where sound objects are copied to, if anywhere. Those that it has already are not read. */
+  target?: Pick<ObjectBackend, 'write' | 'size'>;
   progress: Progress;
 }
 
 /** An outstanding original is not among them: its author's device still holds it. */
-export async function listCommittedObjects(place: DatabasePlace): Promise<CommittedObject[]> {
-  const database = await openDatabase(place, 'dist/server');
-  try {
-    await migrate(database);
-    return await database.sql
-      .selectFrom('segments')
-      .innerJoin('media', 'media.id', 'segments.media_id')
-      .innerJoin('memories', 'memories.id', 'media.memory_id')
-      .where('memories.phase', '<>', 'draft')
-      .where(PART_HAS_ARRIVED)
-      .select(['segments.object_key as key', 'segments.bytes', 'segments.sha256'])
-      .select(['memories.id as memoryId', 'memories.capsule_id as capsuleId'])
-      .execute();
-  } finally {
-    await database.close();
-  }
+export function listCommittedObjects(db: Sql): Promise<CommittedObject[]> {
+  return db
+    .selectFrom('segments')
+    .innerJoin('media', 'media.id', 'segments.media_id')
+    .innerJoin('memories', 'memories.id', 'media.memory_id')
+    .where('memories.phase', '<>', 'draft')
+    .where(PART_HAS_ARRIVED)
+    .select(['segments.object_key as key', 'segments.bytes', 'segments.sha256'])
+    .select(['memories.id as memoryId', 'memories.capsule_id as capsuleId'])
+    .orderBy('segments.object_key')
+    .execute();
 }
 
 async function damageTo(
@@ -59,6 +53,7 @@ async function damageTo(
   { source, target }: Inspection,
 ): Promise<Damage['failure'] | null> {
   try {
+    if ((await target?.size(object.key)) === object.bytes) return null;
     const stored = await source.read(object.key);
     if (!stored) return 'missing';
     const content = checkedContent(stored, object);

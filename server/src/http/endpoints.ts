@@ -14,15 +14,15 @@ import { Refusal } from '@/domain/refusals';
 
 import { requireKeys, requireSession, type Session } from '../accounts/sessions';
 import type { Context } from '../context';
+import { type Connection, connectionOf } from './connection';
 
 type Parsed<R, Key extends string> =
   R extends Record<Key, infer Schema> ? Record<Key, z.output<Schema>> : unknown;
 
 type Call<R extends Route> = Parsed<R, 'params'> &
   Parsed<R, 'query'> &
-  Parsed<R, 'body'> & { userAgent?: string } & (R extends { isPublic: true }
-    ? { address: string } & Partial<Session>
-    : Session);
+  Parsed<R, 'body'> &
+  Connection & { userAgent?: string } & (R extends { isPublic: true } ? Partial<Session> : Session);
 
 export type Handlers<Contracts extends Record<string, Route>> = {
   [Name in keyof Contracts]: (
@@ -76,15 +76,18 @@ export function serveContracts(
         const session = requireSession(request);
         if (route.method !== 'GET' && !route.worksWithoutKeys) requireKeys(session);
       },
-      handler: ({ params, query, body, session, ip, headers }) =>
-        handle(context, {
+      handler(request) {
+        const { params, query, body, session, headers } = request;
+        const userAgent = headers['user-agent'];
+        return handle(context, {
           params,
           query,
           body,
-          address: ip,
-          userAgent: headers['user-agent'],
+          userAgent,
+          ...connectionOf(request),
           ...session,
-        }),
+        });
+      },
     });
   }
 }

@@ -120,7 +120,7 @@ async function storeUpload(
     submitted_at: now,
   };
   const sizeOf = (memory: typeof content): number => memory.media_bytes + memory.enc_meta.length;
-  requireRoom(context, change, sizeOf(content) - (earlier ? sizeOf(earlier) : 0));
+  await requireRoom(context, change, sizeOf(content) - (earlier ? sizeOf(earlier) : 0));
   if (request) {
     await requireWaitingRoom(context, change, request, { id: upload.id, bytes: sizeOf(content) });
   }

@@ -6,7 +6,7 @@ import type { Account, accountRoutes, SignedIn } from '@/domain/api/accounts';
 import { Refusal } from '@/domain/refusals';
 import { HOUR } from '@/domain/time';
 
-import { countAttempt } from '../accounts/attempts';
+import { countAttempt, networkOf } from '../accounts/attempts';
 import { deleteAccount } from '../accounts/deletion';
 import { deviceName } from '../accounts/deviceName';
 import { hashPassword, isPasswordOf } from '../accounts/hashes';
@@ -46,12 +46,12 @@ function createAccount(
 export const accountHandlers: Handlers<typeof accountRoutes> = {
   async signUp(context, call) {
     const { email, password } = call.body;
-    await countAttempt(context, 'address', call.address);
+    await countAttempt(context, 'address', networkOf(call.address));
     return createAccount(context, call, { email, password_hash: await hashPassword(password) });
   },
 
   async startAsGuest(context, call) {
-    await countAttempt(context, 'address', call.address);
+    await countAttempt(context, 'address', networkOf(call.address));
     return createAccount(context, call, { public_key: call.body.publicKey });
   },
 

@@ -14,8 +14,10 @@ import { listCapsules, readCapsule } from '../capsules/capsuleView';
 import { leave } from '../capsules/departures';
 import { changeCapsule, readAccess } from '../capsules/locking';
 import { moveOpening } from '../capsules/opening';
+import { termsForStarting } from '../hosting/startingCapsules';
 import type { Handlers } from '../http/endpoints';
 import { countWaitingMemories, dropWaitingMemories } from '../joining/waitingMemories';
+import { requireRoom } from '../memories/quota';
 import { countByStatus } from '../memories/statusCounts';
 import { found } from '../queries';
 
@@ -42,7 +44,7 @@ async function replaceCover(
 }
 
 export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
-  async createCapsule(context, { userId, body }) {
+  async createCapsule(context, { userId, body, ...connection }) {
     await context.db.transaction().execute(async (db) => {
       const creator = await holdAccount(db, userId);
       if (!creator.public_key) throw new Refusal('keys_missing');
@@ -54,6 +56,8 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
         .executeTakeFirst();
       if (earlier?.created_by === userId) return;
       if (earlier) throw new Refusal('id_taken');
+      const terms = await termsForStarting({ ...context, db }, userId, connection);
+      if (!terms) throw new Refusal('host_must_allow');
 
       const now = new Date(context.clock.now());
       const opensAt = new Date(body.opensAt);
@@ -67,6 +71,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
           state: 'collecting',
           created_by: userId,
           created_at: now,
+          is_metered: terms === 'metered',
           ...newTimeLock(),
         })
         .returningAll()
@@ -87,6 +92,7 @@ export const capsuleHandlers: Handlers<typeof capsuleRoutes> = {
         .returning(['id', 'user_id as userId', 'role'])
         .execute();
       const change = new CapsuleChange(db, capsule, members, now, context.noticeGateway);
+      await requireRoom(context, change, body.encTitle.length);
       if (body.cover) await replaceCover(change, body.cover);
       await change.record([{ type: 'created', actor_id: userId, opens_at: opensAt }]);
       change.tellCapsuleChanged();

@@ -6,6 +6,7 @@ import type { Handlers } from '../http/endpoints';
 import { accountHandlers } from './accounts';
 import { blockHandlers } from './blocks';
 import { capsuleHandlers } from './capsules';
+import { hostingHandlers } from './hosting';
 import { invitationHandlers } from './invitations';
 import { joiningHandlers } from './joining';
 import { keyHandlers } from './keys';
@@ -22,6 +23,7 @@ export const handlers: Handlers<Routes> = {
     await sql`select 1`.execute(db);
     return { status: 'ok' };
   },
+  ...hostingHandlers,
   ...accountHandlers,
   ...sessionHandlers,
   ...keyHandlers,

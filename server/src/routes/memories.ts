@@ -51,7 +51,7 @@ export const memoryHandlers: Handlers<typeof memoryRoutes> = {
         memory.revision === body.seenRevision + 1 && memory.enc_meta === body.encMeta;
       if (!isRepeat) {
         if (memory.revision !== body.seenRevision) throw new Refusal('memory_edited');
-        requireRoom(context, change, body.encMeta.length - memory.enc_meta.length);
+        await requireRoom(context, change, body.encMeta.length - memory.enc_meta.length);
         await change.db
           .updateTable('memories')
           .set({ ...submission(change, memory), enc_meta: body.encMeta })

@@ -2,7 +2,13 @@ import type { sessionRoutes } from '@/domain/api/accounts';
 import { Refusal } from '@/domain/refusals';
 
 import { changeAccountEverywhere } from '../accounts/accountChange';
-import { countAttempt, forgetAttempts } from '../accounts/attempts';
+import {
+  countAttempt,
+  countSignIn,
+  forgetAttempts,
+  networkOf,
+  signInSubject,
+} from '../accounts/attempts';
 import { digest, hashPassword, isPasswordOf } from '../accounts/hashes';
 import { findReplacedKeys, takeBackKeys } from '../accounts/keyReplacement';
 import { endSessions, holdAccount, updateSession } from '../accounts/sessions';
@@ -43,8 +49,8 @@ async function checkPhrase(
 
 export const sessionHandlers: Handlers<typeof sessionRoutes> = {
   async signIn(context, { body: { email, password }, address, userAgent }) {
-    await countAttempt(context, 'address', address);
-    await countAttempt(context, 'signIn', email);
+    await countAttempt(context, 'address', networkOf(address));
+    await countSignIn(context, email, address);
     const checked = await findUser(context.db, 'email', email);
     if (!checked || !(await isPasswordOf(checked.password_hash, password))) {
       throw new Refusal('wrong_credentials');
@@ -53,7 +59,7 @@ export const sessionHandlers: Handlers<typeof sessionRoutes> = {
       const user = await holdAccount(db, checked.id);
       // A reset during the check must not leave a session that the old password opened.
       if (user.password_hash !== checked.password_hash) throw new Refusal('wrong_credentials');
-      await forgetAttempts(db, 'signIn', email);
+      await forgetAttempts(db, 'signIn', signInSubject(email, address));
       return signedIn(db, user, { now: context.clock.now(), userAgent });
     });
   },
@@ -83,8 +89,8 @@ export const sessionHandlers: Handlers<typeof sessionRoutes> = {
   },
 
   async resetPassword(context, { body: { email, recoveryProof, password }, address, userAgent }) {
-    await countAttempt(context, 'address', address);
-    await countAttempt(context, 'reset', email);
+    await countAttempt(context, 'address', networkOf(address));
+    // A phrase cannot be guessed, so no count of wrong ones stands in the way of the right one.
     const known = await findUser(context.db, 'email', email);
     // This tells no more than signing up with the address would.
     if (!known) throw new Refusal('unknown_email');
@@ -95,8 +101,7 @@ export const sessionHandlers: Handlers<typeof sessionRoutes> = {
       const replaced = await checkPhrase(db, change.user, recoveryProof);
       const user = replaced ? await takeBackKeys(change, replaced) : change.user;
       await endSessions(db, user.id);
-      await forgetAttempts(db, 'reset', email);
-      await forgetAttempts(db, 'signIn', email);
+      await forgetAttempts(db, 'signIn', signInSubject(email, address));
       const reset = await updateUser(db, await stopDeletion(db, user), { password_hash });
       return signedIn(db, reset, { now: +now, userAgent });
     });

@@ -62,7 +62,10 @@ async function createBucketIfMissing(client: S3Client, Bucket: string): Promise<
       if (statusOf(conflict) !== 409) throw conflict;
     });
     const CORSConfiguration = { CORSRules: [BROWSER_ACCESS] };
-    await client.send(new PutBucketCorsCommand({ Bucket, CORSConfiguration }));
+    await client.send(new PutBucketCorsCommand({ Bucket, CORSConfiguration })).catch((refusal) => {
+      // MinIO has no rules for one bucket, and lets every page in unless told otherwise.
+      if (statusOf(refusal) !== 501) throw refusal;
+    });
   }
 }
 

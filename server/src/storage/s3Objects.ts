@@ -2,7 +2,6 @@ import { createHash } from 'node:crypto';
 import type { Readable } from 'node:stream';
 
 import {
-  DeleteObjectCommand,
   GetObjectCommand,
   HeadObjectCommand,
   ListObjectsV2Command,
@@ -26,6 +25,7 @@ import {
   type UploadLink,
 } from './objectStore';
 import { clientFor, connectToBucket, nullIfMissing, refuseAsUnavailable } from './s3Client';
+import { deleteForGood, listHidden } from './s3Versions';
 
 const PARALLEL_REMOVALS = 16;
 /** Each holds one segment in memory. */
@@ -54,7 +54,7 @@ export async function openS3Objects(settings: S3Settings): Promise<ObjectStore> 
   }
 
   async function removeOne(Key: string): Promise<void> {
-    await client.send(new DeleteObjectCommand({ Bucket, Key })).catch(nullIfMissing);
+    await deleteForGood(client, Bucket, Key).catch(nullIfMissing);
   }
 
   async function write(Key: string, Body: Uint8Array): Promise<void> {
@@ -133,6 +133,9 @@ export async function openS3Objects(settings: S3Settings): Promise<ObjectStore> 
           for (const { Key = '', LastModified } of page.Contents ?? []) {
             if (OBJECT_KEY.test(Key)) yield { key: Key, storedAt: Number(LastModified) };
           }
+        }
+        for await (const hidden of listHidden(client, Bucket)) {
+          if (OBJECT_KEY.test(hidden.key)) yield hidden;
         }
       } catch (error) {
         refuseAsUnavailable(error);

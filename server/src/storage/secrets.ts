@@ -19,7 +19,6 @@ export async function loadSecrets(
 ): Promise<Secrets> {
   const root = await database.sql.transaction().execute(async (transaction) => {
     await sql`select pg_advisory_xact_lock(${sql.lit(CREATION_LOCK)})`.execute(transaction);
-    await sql`create table if not exists server_secret (secret text not null)`.execute(transaction);
     const kept = await sql<{ secret: string }>`table server_secret`.execute(transaction);
     if (kept.rows[0]) return kept.rows[0].secret;
     await beforeFirstStart?.();

@@ -11,6 +11,11 @@ const SIGNED_IN = { signedIn: 'ok' };
 
 export const ACCOUNT_ACCESS = {
   health: { always: PUBLIC },
+  getHosting: { always: PUBLIC },
+  redeemHostPass: {
+    input: () => ({ body: { token: 'unknown' } }),
+    always: { signedIn: 'host_pass_invalid' },
+  },
   signUp: {
     input: () => ({
       body: { email: 'new@example.test', password: PASSWORD, displayName: 'New', locale: 'tr' },

@@ -5,6 +5,7 @@ import {
   readdirSync,
   readFileSync,
   rmSync,
+  statSync,
   writeFileSync,
 } from 'node:fs';
 import { tmpdir } from 'node:os';
@@ -12,12 +13,17 @@ import { join } from 'node:path';
 
 import { afterAll, expect, onTestFinished, test } from 'vitest';
 
+import { DAY } from '@/domain/time';
+
 import { startTestServer } from '../../../tests/support/server';
 import { backUp, restore, verify } from '../../src/backup';
+import { snapshotName } from '../../src/backup/backupFolder';
 import type { Findings } from '../../src/backup/committedObjects';
+import { snapshotsToKeep } from '../../src/backup/retention';
 import { readSettings } from '../../src/settings';
 import { callerOn } from '../support/caller';
 import {
+  activityOf,
   addMemory,
   byId,
   download,
@@ -27,6 +33,7 @@ import {
   memoriesOf,
   newUpload,
   objectKeysOf,
+  plantLetters,
 } from '../support/steps';
 import { temporaryFolder } from './folders';
 
@@ -55,11 +62,8 @@ const memoryIds = ({ objects }: Findings) => objects.map(({ memoryId }) => memor
 
 test('a backup of a running server restores its memories, sessions and secret', async () => {
   expect([memoryIds(backedUp), backedUp.damage]).toEqual([idsOf(photos), []]);
-  const carried = copyOfBackup();
-  // As sync tools and archives often do.
-  rmSync(join(carried, 'database/pg_notify'), { recursive: true });
   const dataDir = temporaryFolder();
-  expect((await restore(at(dataDir), carried, quietly)).damage).toEqual([]);
+  expect((await restore(at(dataDir), backup, quietly)).damage).toEqual([]);
 
   const restored = await startTestServer({ dataDir });
   onTestFinished(restored.close);
@@ -67,6 +71,9 @@ test('a backup of a running server restores its memories, sessions and secret', 
   expect(idsOf(await memoriesOf(reader, id))).toEqual(idsOf(photos));
   for (const { mediaId, content } of photos)
     expect(await download(reader, mediaId)).toEqual(content);
+  await addMemory(reader, id);
+  expect((await reader.call('getCapsule', byId(id))).counts.byReview.pending).toBe(3);
+  expect((await activityOf(reader, id)).at(-1).type).toBe('created');
   expect(restored.secrets.keyFor('pin')).toEqual(server.secrets.keyFor('pin'));
 });
 
@@ -98,9 +105,10 @@ test('verify names each missing or changed object', async () => {
 test('a damaged, newer or unfinished backup is refused and leaves nothing behind', async () => {
   const [copy, dataDir] = [copyOfBackup(), temporaryFolder()];
   const restoring = () => restore(at(dataDir), copy, quietly);
-  writeFileSync(join(copy, 'database/global/pg_control'), 'rot');
-  await expect(restoring()).rejects.toThrow('database/global/pg_control is missing or has changed');
-  writeFileSync(join(copy, 'backup.json'), '{"format":2}');
+  const page = `rows/${readdirSync(join(copy, 'rows'))[0]}`;
+  writeFileSync(join(copy, page), 'rot');
+  await expect(restoring()).rejects.toThrow(`${page} is missing or has changed`);
+  writeFileSync(join(copy, 'backup.json'), '{"format":3}');
   await expect(restoring()).rejects.toThrow('written by a newer version');
   rmSync(join(copy, 'backup.json'));
   await expect(restoring()).rejects.toThrow('not a finished backup');
@@ -110,7 +118,7 @@ test('a damaged, newer or unfinished backup is refused and leaves nothing behind
 test('nothing is ever written over', async () => {
   const { settings } = server;
   await expect(restore(settings, backup, quietly)).rejects.toThrow('is not empty');
-  await expect(backUp(settings, backup, quietly)).rejects.toThrow('is not empty');
+  await expect(backUp(settings, root, quietly)).rejects.toThrow('is not empty');
   const inside = join(settings.dataDir, 'copy');
   await expect(backUp(settings, inside, quietly)).rejects.toThrow('outside DATA_DIR');
   await expect(backUp(at(inside), temporaryFolder(), quietly)).rejects.toThrow('no database in');
@@ -123,4 +131,45 @@ test('a server will not start a new database beside media that it would clear aw
   for (let attempt = 0; attempt < 2; attempt++) {
     await expect(startTestServer({ dataDir })).rejects.toThrow('already holds media');
   }
+});
+
+test('another backup costs what changed, each snapshot can be named, and pruning frees media', async () => {
+  const folder = temporaryFolder();
+  const files = () =>
+    readdirSync(folder, { recursive: true }).filter((name) =>
+      statSync(join(folder, name)).isFile(),
+    );
+  const bytesOf = (names) =>
+    names.reduce((sum, name) => sum + statSync(join(folder, name)).size, 0);
+  const again = () => backUp(server.settings, folder, quietly);
+  const idsIn = async (name?) => memoryIds(await verify(server.settings, folder, quietly, name));
+  await plantLetters(id, [owner], 8000);
+  const doomed = await addMemory(owner, id);
+  const [key] = await objectKeysOf(server, doomed);
+  const first = await again();
+  const before = files();
+
+  await owner.call('deleteMemory', byId(doomed.id));
+  await again();
+  expect(bytesOf(files().filter((name) => !before.includes(name)))).toBeLessThan(
+    bytesOf(before) / 2,
+  );
+  expect(await idsIn(first.name)).toContain(doomed.id);
+  expect(await idsIn()).not.toContain(doomed.id);
+
+  await again();
+  await again();
+  await expect(idsIn(first.name)).rejects.toThrow(`has no snapshot ${first.name}`);
+  expect(files().join()).not.toContain(key);
+  expect(await verify(server.settings, folder, quietly)).toMatchObject({ damage: [] });
+});
+
+test('nightly snapshots thin out to days, weeks and months, and a long pause prunes no more', () => {
+  const night = (number) => snapshotName(new Date(Date.UTC(2030, 0, 1, 4) + number * DAY));
+  let kept = [];
+  for (let number = 0; number < 800; number++) kept = snapshotsToKeep([night(number), ...kept]);
+  expect(kept.slice(0, 14)).toEqual(Array.from({ length: 14 }, (_, age) => night(799 - age)));
+  expect(new Set(kept.map((name) => name.slice(0, 7))).size).toBe(12);
+  expect(kept.length).toBeLessThan(34);
+  expect(snapshotsToKeep([night(5000), ...kept]).length).toBeGreaterThan(kept.length - 3);
 });

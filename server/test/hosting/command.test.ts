@@ -20,7 +20,7 @@ test('a bad setting gets one line and a failing exit code', async () => {
   });
 });
 
-test('serve prints its address, turns a second server away, allows a backup and stops cleanly', async () => {
+test("serve prints its address, turns a second server away, serves the host's commands and stops cleanly", async () => {
   const env = { PORT: '0', DATA_DIR: temporaryFolder(), LOG_LEVEL: 'error' };
   const server = startCommand(['serve'], env);
   const [url] = /http:\S+/.exec(String(await once(server.stdout, 'data')))!;
@@ -30,10 +30,19 @@ test('serve prints its address, turns a second server away, allows a backup and 
     code: 1,
     errors: `${env.DATA_DIR} is in use by another server.\n`,
   });
+  const doctor = async () => (await runCommand(['doctor'], { ...env, PUBLIC_URL: url })).out;
+  expect(await doctor()).toMatch(
+    /ok {2}Settings[^]*FIX Public address.*no other phone[^]*ok {2}Proxy trust[^]*GiB[^]*FIX Last backup/,
+  );
   expect(await runCommand(['backup', join(temporaryFolder(), 'backup')], env)).toMatchObject({
     code: 0,
     out: expect.stringContaining('Backed up to'),
   });
+  expect(await doctor()).toContain('ok  Last backup: 0 hours ago');
+  expect(
+    (await runCommand(['let-in'], { ...env, PUBLIC_URL: 'https://Example.test/' })).out,
+  ).toMatch(/^https:\/\/example\.test\/welcome#[\w-]{24}\n$/);
+  expect((await runCommand(['deleted'], env)).out).toContain('No deleted capsule');
   expect((await fetch(`${url}/health`)).status).toBe(200);
 
   server.kill('SIGTERM');

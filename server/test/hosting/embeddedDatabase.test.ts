@@ -5,6 +5,7 @@ import { join } from 'node:path';
 import { sql } from 'kysely';
 import { afterEach, expect, onTestFinished, test, vi } from 'vitest';
 
+import { migrate } from '../../src/migrations';
 import { type Database, openDatabase } from '../../src/storage/database';
 import { loadSecrets } from '../../src/storage/secrets';
 import { temporaryFolder } from './folders';
@@ -23,6 +24,7 @@ afterEach(() => {
 
 async function open(directory: string) {
   const database = await openDatabase({ kind: 'embedded', directory }, 'dist/server');
+  await migrate(database);
   onTestFinished(() => database.close());
   await sql`create table if not exists notes (n int primary key)`.execute(database.sql);
   return database;

@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
+import { IfHostAllows } from '@/components/hosting/IfHostAllows';
 import type { CapsuleFields } from '@/services/capsule/capsules';
 import { useCreateCapsuleMutation } from '@/state/capsule/capsuleChanges';
 import { markCapsuleViewed } from '@/state/capsule/viewedCapsules';
@@ -18,5 +19,9 @@ export function NewCapsuleScreen(): ReactNode {
     router.push(`/capsule/${id}/people`);
   }
 
-  return <CapsuleForm onSubmit={submit} />;
+  return (
+    <IfHostAllows>
+      <CapsuleForm onSubmit={submit} />
+    </IfHostAllows>
+  );
 }

@@ -1,8 +1,10 @@
 import type { ReactNode } from 'react';
 import { Linking, Platform, StyleSheet, View } from 'react-native';
 
+import { isRefusal } from '@/domain/refusals';
+import { MINUTE } from '@/domain/time';
 import { failureCode } from '@/services/failures';
-import { useT } from '@/state/locale';
+import { useFormat, useT } from '@/state/locale';
 import { radii, spacing, type StatusTone, statusTones } from '@/theme';
 
 import { Button } from './Button';
@@ -55,7 +57,13 @@ export function Notice({ message, title, tone = 'neutral', icon, action }: Notic
 /** Why the last action failed; nothing while there is no error. */
 export function FailureNotice({ error }: { error: unknown }): ReactNode {
   const t = useT();
-  return error ? <Notice tone="danger" message={t(`failures.${failureCode(error)}`)} /> : null;
+  const format = useFormat();
+  if (!error) return null;
+  const waitMs = isRefusal(error, 'rate_limited') && error.retryAfterMs;
+  const message = waitMs
+    ? t('hosting.tryAgain', { when: format.timeUntil(Math.ceil(waitMs / MINUTE) * MINUTE) })
+    : t(`failures.${failureCode(error)}`);
+  return <Notice tone="danger" message={message} />;
 }
 
 interface PermissionNoticeProps {

@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { accountRoutes, keyRoutes, sessionRoutes } from './accounts';
 import { capsuleRoutes } from './capsules';
+import { hostingRoutes } from './hosting';
 import { invitationRoutes } from './invitations';
 import { joiningRoutes } from './joining';
 import { mediaRoutes } from './media';
@@ -19,6 +20,7 @@ export const routes = {
     isPublic: true,
     response: z.object({ status: z.literal('ok') }),
   },
+  ...hostingRoutes,
   ...accountRoutes,
   ...sessionRoutes,
   ...keyRoutes,

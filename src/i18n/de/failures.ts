@@ -38,6 +38,9 @@ export const failures: Catalogue['failures'] = {
   rate_limited: 'Zu viele Anfragen. Versuche es gleich noch einmal.',
   server_error: 'Auf dem Server ist etwas schiefgegangen.',
   unavailable: 'Der Server erreicht seinen Speicher gerade nicht.',
+  host_must_allow:
+    'Wer hier eine Kapsel anlegen darf, entscheidet die Person, die den Server betreibt. Bitte sie um einen Link.',
+  host_pass_invalid: 'Dieser Link wurde schon benutzt oder ist abgelaufen. Bitte um einen neuen.',
   storage_full: 'Der Server hat keinen Speicherplatz mehr.',
   owners_only: 'Das können nur Gastgeber.',
   viewers_cannot_add: 'Gäste können keine Erinnerungen hinzufügen.',

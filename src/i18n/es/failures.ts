@@ -37,6 +37,8 @@ export const failures: Catalogue['failures'] = {
   rate_limited: 'Demasiadas solicitudes. Inténtalo de nuevo en un momento.',
   server_error: 'Algo ha fallado en el servidor.',
   unavailable: 'El servidor no puede acceder ahora a su almacenamiento.',
+  host_must_allow: 'Quien aloja este servidor decide quién crea cápsulas. Pídele un enlace.',
+  host_pass_invalid: 'Este enlace ya se usó o ha caducado. Pide uno nuevo.',
   storage_full: 'El servidor se ha quedado sin espacio.',
   owners_only: 'Solo los responsables pueden hacerlo.',
   viewers_cannot_add: 'Los espectadores no pueden añadir recuerdos.',

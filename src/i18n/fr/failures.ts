@@ -38,6 +38,9 @@ export const failures: Catalogue['failures'] = {
   rate_limited: 'Trop de requêtes. Réessaie dans un instant.',
   server_error: 'Un problème est survenu sur le serveur.',
   unavailable: 'Le serveur n’a pas accès à son stockage pour le moment.',
+  host_must_allow:
+    'La personne qui héberge ce serveur décide qui crée une capsule. Demande-lui un lien.',
+  host_pass_invalid: 'Ce lien a déjà servi ou a expiré. Demandes-en un nouveau.',
   storage_full: 'Le serveur n’a plus d’espace.',
   owners_only: 'Seuls les responsables peuvent le faire.',
   viewers_cannot_add: 'Les spectateurs ne peuvent pas ajouter de souvenirs.',

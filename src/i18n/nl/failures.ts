@@ -37,6 +37,9 @@ export const failures: Catalogue['failures'] = {
   rate_limited: 'Te veel verzoeken. Probeer het zo opnieuw.',
   server_error: 'Er ging iets mis op de server.',
   unavailable: 'De server kan zijn opslag nu niet bereiken.',
+  host_must_allow:
+    'De beheerder van deze server bepaalt wie een capsule begint. Vraag om een link.',
+  host_pass_invalid: 'Deze link is al gebruikt of verlopen. Vraag om een nieuwe.',
   storage_full: 'De server heeft geen ruimte meer.',
   owners_only: 'Alleen beheerders kunnen dit.',
   viewers_cannot_add: 'Kijkers kunnen geen herinneringen toevoegen.',

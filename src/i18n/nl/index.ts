@@ -4,6 +4,7 @@ import { browser } from './browser';
 import { capsule } from './capsule';
 import { common } from './common';
 import { failures } from './failures';
+import { hosting } from './hosting';
 import { letter } from './letter';
 import { media } from './media';
 import { memory } from './memory';
@@ -23,6 +24,7 @@ export const nl = {
   adding,
   common,
   failures,
+  hosting,
   letter,
   media,
   memory,

@@ -35,6 +35,9 @@ export const failures: Catalogue['failures'] = {
   rate_limited: 'Çok fazla istek var. Birazdan tekrar dene.',
   server_error: 'Sunucuda bir şeyler ters gitti.',
   unavailable: 'Sunucu şu anda depolama alanına ulaşamıyor.',
+  host_must_allow:
+    'Kimin kapsül oluşturacağına bu sunucunun yöneticisi karar verir. Ondan bir bağlantı iste.',
+  host_pass_invalid: 'Bu bağlantı kullanılmış ya da süresi dolmuş. Yenisini iste.',
   storage_full: 'Sunucuda yer kalmadı.',
   owners_only: 'Bunu yalnızca yöneticiler yapabilir.',
   viewers_cannot_add: 'İzleyiciler anı ekleyemez.',

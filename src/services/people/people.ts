@@ -67,7 +67,8 @@ export class PeopleService {
     const params = { id: capsuleId };
     const all = await allPages((query) => this.api.call('listInvitations', { params, query }));
     const { invitationsKey } = await this.ownerKeys(capsuleId);
-    return all.map((one) => decryptInvitation(invitationsKey, this.api.serverUrl, one));
+    const address = await this.addressForLinks();
+    return all.map((one) => decryptInvitation(invitationsKey, address, one));
   }
 
   async invite(
@@ -97,8 +98,9 @@ export class PeopleService {
       }),
       greeting: greetingBody(secret, { greeting, ownersKey }),
     };
+    const address = await this.addressForLinks();
     const created = await this.api.call('createInvitation', { params: { id: capsuleId }, body });
-    return decryptInvitation(invitationsKey, this.api.serverUrl, created);
+    return decryptInvitation(invitationsKey, address, created);
   }
 
   /** A link that was made without a greeting cannot be given one. */
@@ -173,5 +175,9 @@ export class PeopleService {
     const keys = await this.capsules.keys(capsuleId, ({ capsuleGrant }) => capsuleGrant !== null);
     if (!keys.served.capsuleGrant) throw new Refusal('owners_only');
     return keys;
+  }
+
+  private async addressForLinks(): Promise<string> {
+    return (await this.api.call('getHosting', {})).publicUrl ?? this.api.serverUrl;
   }
 }

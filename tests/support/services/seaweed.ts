@@ -1,33 +1,20 @@
-import { execFileSync } from 'node:child_process';
 import { createHash, randomUUID } from 'node:crypto';
 import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
-import { homedir, tmpdir } from 'node:os';
+import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import { readSettings } from '../../../server/src/settings';
 import { openS3IfSet } from '../../../server/src/storage';
+import { condaFolder, fromCondaForge } from './condaForge';
 import { findProgram, freePorts, startDaemon } from './processes';
 
-const INSTALLED_IN = join(homedir(), '.cache/shared-time-capsule/seaweedfs');
-
-const findWeed = () => findProgram('weed', [join(INSTALLED_IN, 'bin')]);
+const findWeed = () => findProgram('weed', [condaFolder('seaweedfs')]);
 
 export const canRunSeaweed = () => Boolean(findWeed() ?? findProgram('micromamba'));
 
 function installWeedIfMissing() {
   if (!canRunSeaweed()) throw new Error('This needs SeaweedFS, or micromamba to install it.');
-  if (findWeed()) return;
-  const args = [
-    'create',
-    '-y',
-    '-q',
-    '-p',
-    INSTALLED_IN,
-    '--override-channels',
-    '-c',
-    'conda-forge',
-  ];
-  execFileSync('micromamba', [...args, 'seaweedfs'], { stdio: ['ignore', 2, 2] });
+  if (!findWeed()) fromCondaForge('seaweedfs', 'weed');
 }
 
 /** It answers well before it can store, so readiness is a real upload. */

@@ -4,7 +4,8 @@ import { StyleSheet, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
 import type Svg from 'react-native-svg';
 
-import { Tappable, Text } from '@/components/kit';
+import { Notice, Tappable, Text } from '@/components/kit';
+import { isLocalOnly } from '@/domain/api/hosting';
 import { useT } from '@/state/locale';
 import { colors, radii, shadows, spacing } from '@/theme';
 
@@ -26,6 +27,7 @@ export function InvitationPanel({ link, pin }: { link: string; pin: string }): R
 
   return (
     <View style={styles.panel}>
+      {isLocalOnly(link) && <Notice tone="warning" message={t('hosting.localOnly')} />}
       <Tappable aria-label={t('people.invitations.copyQr')} onPress={copyQrCode} style={styles.qr}>
         <QRCode
           value={link}
