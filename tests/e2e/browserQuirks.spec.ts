@@ -1,4 +1,7 @@
 // Chromium plays the faults that other browsers are reported to have.
+import { chromium } from '@playwright/test';
+
+import { launchOptions } from '../../tools/support/browser';
 import { sampleLetter } from '../../tools/support/sampleMemories';
 import {
   addButton,
@@ -105,5 +108,17 @@ test("the footer and the field stay above a keyboard that covers the page, as Sa
   for (const part of [button(page, 'Hide the keyboard'), field]) {
     const bottom = () => part.evaluate((element) => element.getBoundingClientRect().bottom);
     await expect.poll(bottom).toBeLessThanOrEqual(KEYBOARD_TOP);
+  }
+});
+
+test('over plain HTTP the first screen says that HTTPS is needed', async ({ world }) => {
+  const args = ['--host-resolver-rules=MAP capsule.test 127.0.0.1', '--no-proxy-server'];
+  const browser = await chromium.launch({ ...launchOptions(), args });
+  try {
+    const page = await browser.newPage({ locale: 'en-US' });
+    await page.goto(`${world.server.url.replace('127.0.0.1', 'capsule.test')}/join`);
+    await expect(page.getByText('This page needs HTTPS')).toBeVisible();
+  } finally {
+    await browser.close();
   }
 });

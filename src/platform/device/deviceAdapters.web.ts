@@ -1,4 +1,5 @@
 import type { Adapters } from '@/services/device/adapters';
+import { Failure } from '@/services/failures';
 
 import { cipher, writeSegments } from './cipher.web';
 import { connectivity } from './connectivity.web';
@@ -8,6 +9,8 @@ import { tabs } from './tabs.web';
 import { upload } from './upload.web';
 
 export function createDeviceAdapters(): Adapters {
+  // Browsers keep Web Crypto and Web Locks from such a page.
+  if (!window.isSecureContext) throw new Failure('insecure_page');
   return {
     serverUrl: window.location.origin,
     // Kept out of the browser's cache, which would hold names and addresses in the clear.
