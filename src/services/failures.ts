@@ -6,6 +6,7 @@ export type DeviceFailureCode =
   | 'offline'
   | 'device_full'
   | 'storage_lost'
+  | 'insecure_page'
   | 'in_app_browser'
   | 'unreadable'
   | 'download_failed'

@@ -4,7 +4,8 @@ import { existsSync, readdirSync } from 'node:fs';
 
 import { Builder, type WebDriver } from 'selenium-webdriver';
 
-import { condaProgram, findProgram, freePorts, startDaemon } from '../support/services/processes';
+import { fromCondaForge } from '../support/services/condaForge';
+import { findProgram, freePorts, startDaemon } from '../support/services/processes';
 
 const DEBIAN_PACKAGES = {
   WebKitWebDriver: 'webkit2gtk-driver',
@@ -68,7 +69,7 @@ async function startWebKit(): Promise<Session> {
 }
 
 const startFirefox = () =>
-  startSession(condaProgram('geckodriver'), {
+  startSession(findProgram('geckodriver') ?? fromCondaForge('geckodriver', 'geckodriver'), {
     browserName: 'firefox',
     'moz:firefoxOptions': {
       binary: findProgram('firefox-esr'),

@@ -38,20 +38,24 @@ export const PHONE: BrowserContextOptions = {
 let secretStoreScript: string | undefined;
 
 /** Signs a browser in as a person by handing their keychain to the app's own secret store. */
-export async function signInBrowser(context: BrowserContext, actor: Actor) {
+export function signInScript(actor: Actor) {
   secretStoreScript ??= buildSync({
     entryPoints: ['src/platform/device/secrets.web.ts'],
     bundle: true,
     write: false,
     globalName: 'store',
   }).outputFiles[0].text;
-  const page = await context.newPage();
-  await page.goto(`${actor.device.serverUrl}/health`);
-  await page.evaluate(`(async () => {
+  return `(async () => {
     ${secretStoreScript}
     for (const [name, value] of ${JSON.stringify([...actor.device.keychain])}) {
       await store.secrets.set(name, value);
     }
-  })()`);
+  })()`;
+}
+
+export async function signInBrowser(context: BrowserContext, actor: Actor) {
+  const page = await context.newPage();
+  await page.goto(`${actor.device.serverUrl}/health`);
+  await page.evaluate(signInScript(actor));
   return page;
 }

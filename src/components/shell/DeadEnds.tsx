@@ -3,20 +3,24 @@ import type { ReactNode } from 'react';
 
 import { Button, CenteredScreen } from '@/components/kit';
 import { FirstScreenGate } from '@/components/routes/FirstScreenGate';
-import { isFailure } from '@/services/failures';
+import { Failure } from '@/services/failures';
 import { useT } from '@/state/locale';
 
-/** The error boundary. The error goes nowhere, not even on screen: it could quote a memory. */
-export function CrashScreen({ error, retry }: ErrorBoundaryProps): ReactNode {
+function CrashMessage({ error, retry }: ErrorBoundaryProps): ReactNode {
   const t = useT();
-  const message = isFailure(error, 'storage_lost')
-    ? 'failures.storage_lost'
-    : 'common.crash.message';
+  const intro = error instanceof Failure ? t(`failures.${error.code}`) : t('common.crash.message');
+  return (
+    <CenteredScreen title={t('common.crash.title')} intro={intro}>
+      <Button icon="refresh" label={t('common.retry')} onPress={retry} />
+    </CenteredScreen>
+  );
+}
+
+/** The error boundary. The error's own text goes nowhere, not even on screen: it could quote a memory. */
+export function CrashScreen(props: ErrorBoundaryProps): ReactNode {
   return (
     <FirstScreenGate>
-      <CenteredScreen title={t('common.crash.title')} intro={t(message)}>
-        <Button icon="refresh" label={t('common.retry')} onPress={retry} />
-      </CenteredScreen>
+      <CrashMessage {...props} />
     </FirstScreenGate>
   );
 }

@@ -5,6 +5,8 @@ export const failures: Catalogue['failures'] = {
   device_full: 'Auf diesem Gerät ist kein Platz mehr. Schaffe Platz und versuche es erneut.',
   storage_lost:
     'Dieser Browser erreicht seinen Speicher nicht. Lade die Seite neu oder schließe den Browser und öffne ihn wieder.',
+  insecure_page:
+    'Diese Seite braucht HTTPS: Ohne verschlüsselt der Browser deine Erinnerungen nicht. Versuche die Adresse mit https:// davor oder sag der Person Bescheid, die diesen Server betreibt.',
   in_app_browser:
     'Aus dieser App heraus lassen sich keine Dateien speichern. Öffne die Seite in deinem Browser.',
   unreadable: 'Das ließ sich nicht entschlüsseln. Vielleicht ist es beschädigt.',

@@ -11,6 +11,8 @@ export const failures = {
   device_full: 'This device is out of space. Free some, then try again.',
   storage_lost:
     "This browser can't reach its storage. Reload the page, or close the browser and open it again.",
+  insecure_page:
+    "This page needs HTTPS: without it, the browser won't encrypt your memories. Try the address with https:// in front, or tell whoever runs this server.",
   in_app_browser: "Files can't be saved from inside this app. Open the page in your browser.",
   unreadable: "This couldn't be decrypted. It may be damaged.",
   app_too_old:

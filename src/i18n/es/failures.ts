@@ -5,6 +5,8 @@ export const failures: Catalogue['failures'] = {
   device_full: 'No queda espacio en este dispositivo. Libera un poco y vuelve a intentarlo.',
   storage_lost:
     'Este navegador no puede acceder a su almacenamiento. Recarga la página, o cierra el navegador y ábrelo de nuevo.',
+  insecure_page:
+    'Esta página necesita HTTPS: sin él, el navegador no cifra tus recuerdos. Prueba la dirección con https:// delante o avisa a quien administra este servidor.',
   in_app_browser:
     'No se pueden guardar archivos desde esta aplicación. Abre la página en tu navegador.',
   unreadable: 'No se ha podido descifrar. Puede que esté dañado.',

@@ -5,6 +5,8 @@ export const failures: Catalogue['failures'] = {
   device_full: 'Cet appareil est plein. Libère de l’espace, puis réessaie.',
   storage_lost:
     'Ce navigateur n’accède pas à son stockage. Rechargez la page, ou fermez le navigateur puis rouvrez-le.',
+  insecure_page:
+    'Cette page a besoin de HTTPS : sans lui, le navigateur ne chiffre pas vos souvenirs. Essayez l’adresse précédée de https:// ou prévenez la personne qui gère ce serveur.',
   in_app_browser:
     'Impossible d’enregistrer des fichiers depuis cette application. Ouvrez la page dans votre navigateur.',
   unreadable: 'Impossible de déchiffrer cet élément. Il est peut-être endommagé.',

@@ -5,6 +5,8 @@ export const failures: Catalogue['failures'] = {
   device_full: 'Dit apparaat is vol. Maak ruimte vrij en probeer het opnieuw.',
   storage_lost:
     'Deze browser kan niet bij zijn opslag. Laad de pagina opnieuw, of sluit de browser en open hem weer.',
+  insecure_page:
+    'Deze pagina heeft HTTPS nodig: zonder versleutelt de browser je herinneringen niet. Probeer het adres met https:// ervoor, of laat het de beheerder van deze server weten.',
   in_app_browser: 'Vanuit deze app kun je geen bestanden opslaan. Open de pagina in je browser.',
   unreadable: 'Dit kon niet worden ontsleuteld. Misschien is het beschadigd.',
   app_too_old:

@@ -5,6 +5,8 @@ export const failures: Catalogue['failures'] = {
   device_full: 'Bu cihazda yer kalmadı. Yer açıp tekrar dene.',
   storage_lost:
     'Bu tarayıcı depolama alanına erişemiyor. Sayfayı yeniden yükle ya da tarayıcıyı kapatıp yeniden aç.',
+  insecure_page:
+    'Bu sayfa için HTTPS gerekir: O olmadan tarayıcı anılarını şifrelemez. Adresi başına https:// ekleyerek dene ya da bu sunucuyu yöneten kişiye haber ver.',
   in_app_browser: 'Bu uygulamanın içinden dosya kaydedilemiyor. Sayfayı tarayıcında aç.',
   unreadable: 'Şifresi çözülemedi. Hasar görmüş olabilir.',
   app_too_old:
