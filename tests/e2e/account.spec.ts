@@ -1,15 +1,7 @@
 import { sampleLetter } from '../../tools/support/sampleMemories';
+import { field, shownWords, signIn } from './support/account';
 import { button, heading, toast as alertSaying } from './support/capsuleScreens';
 import { expect, expectAccessible, test } from './support/fixtures';
-
-const field = (scope, name) => scope.getByRole('textbox', { name, exact: true });
-const shownWords = (page) => page.getByTestId('phrase-word');
-
-async function signIn(page, { email, password }) {
-  await field(page, 'Email').fill(email);
-  await field(page, 'Password').fill(password);
-  await button(page, 'Sign in').click();
-}
 
 /** How many of the account's files and keys the browser holds. */
 const storedFileCount = (page) =>
@@ -218,6 +210,8 @@ test('deleting an account keeps or removes its memories, after naming a successo
   async function confirmDeletion(page, actor) {
     await button(page, 'Delete my account').click();
     await button(page.getByRole('dialog'), 'Delete').click();
+    await field(page.getByRole('dialog'), 'Password').fill(actor.credentials.password);
+    await button(page, 'Continue').click();
     await signIn(page, actor.credentials);
     await expect(alertSaying(page, 'The email address or password is wrong.')).toBeVisible();
   }

@@ -12,12 +12,16 @@ import { spacing } from '@/theme';
 
 import { Cover } from './Cover';
 
+export type PickedCover = Promise<Bytes> | null | undefined;
+
 interface CoverFieldProps {
   capsule?: DecryptedCapsule;
-  onChange(jpeg: Bytes | null): void;
+  /** Undefined while untouched. It is set as soon as a photo is picked, so that saving can wait for it. */
+  value: PickedCover;
+  onChange(cover: PickedCover): void;
 }
 
-export function CoverField({ capsule, onChange }: CoverFieldProps): ReactNode {
+export function CoverField({ capsule, value, onChange }: CoverFieldProps): ReactNode {
   const t = useT();
   const savedUri = useCoverUri(capsule);
   const [chosen, setChosen] = useState<{ uri: string | null }>();
@@ -25,17 +29,24 @@ export function CoverField({ capsule, onChange }: CoverFieldProps): ReactNode {
   const [failure, setFailure] = useState<unknown>();
   const hasCover = Boolean(chosen ? chosen.uri : capsule?.coverMediaId);
 
-  function choose(jpeg: Bytes | null): void {
-    setChosen({ uri: jpeg && coverUriOf(jpeg) });
-    onChange(jpeg);
+  function remove(): void {
+    setChosen({ uri: null });
+    onChange(null);
   }
 
-  function pick(): void {
+  async function pick(): Promise<void> {
     setFailure(undefined);
-    setIsPreparing(true);
-    pickCover()
-      .then((jpeg) => jpeg && choose(jpeg), setFailure)
-      .finally(() => setIsPreparing(false));
+    try {
+      const picked = await pickCover();
+      if (!picked) return;
+      setIsPreparing(true);
+      onChange(picked.jpeg);
+      setChosen({ uri: coverUriOf(await picked.jpeg) });
+    } catch (error) {
+      setFailure(error);
+      onChange(value);
+    }
+    setIsPreparing(false);
   }
 
   return (
@@ -56,7 +67,8 @@ export function CoverField({ capsule, onChange }: CoverFieldProps): ReactNode {
             <IconButton
               icon="trash-outline"
               label={t('capsule.form.removeCover')}
-              onPress={() => choose(null)}
+              isDisabled={isPreparing}
+              onPress={remove}
             />
           )}
         </View>

@@ -200,4 +200,9 @@ export const account: Catalogue['account'] = {
     warning:
       'Wer dieses Blatt hat, kann deine Kapseln öffnen. Bewahre es bei deinen wichtigen Papieren auf.',
   },
+  soleOwner: {
+    message:
+      'Nur du bist Gastgeber, und sie öffnet sich erst in über einem Jahr. Wer Handy und Phrase verliert, auch du, kommt nur durch einen Gastgeber wieder hinein.',
+    action: 'Zweiten Gastgeber wählen',
+  },
 };

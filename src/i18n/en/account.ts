@@ -190,4 +190,9 @@ export const account = {
       'On any phone or computer, open this address and sign in with this email. If you have forgotten the password, choose “%{forgot}”. Then type the 12 words.',
     warning: 'Whoever has this sheet can open your capsules. Keep it with your important papers.',
   },
+  soleOwner: {
+    message:
+      "You're the only owner, and it opens in over a year. Only an owner can let people back in, you included, if they lose their phone and phrase.",
+    action: 'Add a second owner',
+  },
 };

@@ -196,4 +196,9 @@ export const account: Catalogue['account'] = {
     warning:
       'Quien tenga esta hoja puede abrir tus cápsulas. Guárdala con tus papeles importantes.',
   },
+  soleOwner: {
+    message:
+      'No hay más responsables que tú, y se abre dentro de más de un año. Quien pierda su móvil y su frase, también tú, solo puede volver con ayuda de un responsable.',
+    action: 'Añadir otro responsable',
+  },
 };

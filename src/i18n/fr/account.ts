@@ -201,4 +201,9 @@ export const account: Catalogue['account'] = {
     warning:
       'Quiconque a cette fiche peut ouvrir tes capsules. Range-la avec tes papiers importants.',
   },
+  soleOwner: {
+    message:
+      'Il n’y a pas d’autre responsable, et elle s’ouvre dans plus d’un an. Qui perd son téléphone et sa phrase, toi y compris, ne peut revenir que grâce à un responsable.',
+    action: 'Ajouter un responsable',
+  },
 };

@@ -195,4 +195,9 @@ export const account: Catalogue['account'] = {
       'Open dit adres op een telefoon of computer en log in met dit e-mailadres. Ben je het wachtwoord vergeten, kies dan ‘%{forgot}’. Typ daarna de 12 woorden.',
     warning: 'Wie dit blad heeft, kan je capsules openen. Bewaar het bij je belangrijke papieren.',
   },
+  soleOwner: {
+    message:
+      'Jij bent de enige beheerder, en hij gaat pas over ruim een jaar open. Wie telefoon en herstelzin kwijtraakt, ook jij, komt er alleen via een beheerder weer in.',
+    action: 'Tweede beheerder kiezen',
+  },
 };

@@ -191,4 +191,9 @@ export const account: Catalogue['account'] = {
     warning:
       'Bu belgeye sahip olan herkes kapsüllerini açabilir. Önemli evraklarınla birlikte sakla.',
   },
+  soleOwner: {
+    message:
+      'Tek yönetici sensin ve açılışa bir yıldan fazla var. Telefonunu ve ifadesini kaybedenleri, sen de dahil, yalnızca bir yönetici geri alabilir.',
+    action: 'İkinci bir yönetici ekle',
+  },
 };
