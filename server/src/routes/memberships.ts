@@ -104,6 +104,15 @@ export const membershipHandlers: Handlers<Omit<typeof peopleRoutes, BlockRoutes>
     return { counts: Object.fromEntries(rows.map(({ author_id, count }) => [author_id, count])) };
   },
 
+  async listFormerMembers(context, { userId, params, query }) {
+    await readAccess(context, params.id, userId);
+    const rows = memberships(context.db)
+      .where('capsule_id', '=', params.id)
+      .where('status', '<>', 'active')
+      .where('joined_at', 'is not', null);
+    return pageBySequence(rows, ['seq', 'asc'], query, ({ person }) => person);
+  },
+
   admitMember: (context, { userId, params: { id }, body }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
       const { person, role, request } = await waitingRequest(change, userId, id);

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import { key, newKeys, PASSWORD } from '../support/caller';
 import { byId } from '../support/steps';
-import { type Access, countItems } from './row';
+import { type Access, countItems, theCapsule } from './row';
 import type { Who, World } from './world';
 
 const self = ({ people }: World, who: Who) => people[who === 'signedOut' ? 'stranger' : who];
@@ -70,6 +70,7 @@ export const ACCOUNT_ACCESS = {
     input: ({ people }) => ({ body: { recoveryProof: people.owner.keys.recoveryProof } }),
     always: { signedIn: 'wrong_phrase' },
   },
+  listFormerMembers: { input: theCapsule, shown: countItems, always: { members: '2' } },
   listLockedCapsules: { shown: countItems, always: { signedIn: '0' } },
 
   block: {

@@ -1,4 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { attemptAsync } from 'es-toolkit/util';
 import { useNavigation } from 'expo-router';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import { type ReactNode, useState } from 'react';
@@ -17,7 +18,6 @@ import {
   Screen,
   Text,
 } from '@/components/kit';
-import type { Bytes } from '@/crypto/engine';
 import { LIMITS } from '@/domain/limits';
 import { whyNotMoveOpening, whyNotOpenAt } from '@/domain/rules/capsule';
 import { titleField } from '@/domain/text';
@@ -26,7 +26,7 @@ import type { CapsuleFields, DecryptedCapsule } from '@/services/capsule/capsule
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
 
-import { CoverField } from './CoverField';
+import { CoverField, type PickedCover } from './CoverField';
 import { FadeWarning } from './FadeWarning';
 
 function noonInAYear(now: number): number {
@@ -61,7 +61,7 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
   const now = useNow();
   const [failure, setFailure] = useState<unknown>();
   const [isSent, setIsSent] = useState(false);
-  const [cover, setCover] = useState<Bytes | null>();
+  const [pickedCover, setPickedCover] = useState<PickedCover>();
   const [initial] = useState(() => ({
     title: capsule?.title ?? '',
     opensAt: capsule ? Date.parse(capsule.opensAt) : noonInAYear(now),
@@ -84,7 +84,7 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
     defaultValues: initial,
   });
   const { field: opening, fieldState } = useController({ control, name: 'opensAt' });
-  const isChanged = formState.isDirty || cover !== undefined;
+  const isChanged = formState.isDirty || pickedCover !== undefined;
   const isMoving = capsule && opening.value !== savedOpening;
   const timeLeft = (opening.value ?? now) - now;
   const isEarlier = timeLeft > 0 && now + timeLeft < initial.opensAt;
@@ -92,6 +92,9 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
   const submit = handleSubmit(async ({ title, opensAt }) => {
     setFailure(undefined);
     setIsSent(true);
+    const [coverFailure, cover] = await attemptAsync(async () => pickedCover);
+    // The cover's own field says why.
+    if (coverFailure) return setIsSent(false);
     const changes = {
       title: title === initial.title ? undefined : title,
       opensAt: opensAt === initial.opensAt ? undefined : opensAt,
@@ -160,7 +163,7 @@ export function CapsuleForm({ capsule, onSubmit }: CapsuleFormProps): ReactNode 
           />
         )}
       </Glass>
-      <CoverField capsule={capsule} onChange={setCover} />
+      <CoverField capsule={capsule} value={pickedCover} onChange={setPickedCover} />
       <PasswordPrompt />
     </Screen>
   );

@@ -6,6 +6,7 @@ import { useAddingTools } from '@/components/adding/useAddingTools';
 import { Button, Staggered, Notice, RowGroup, Screen, useIsWide } from '@/components/kit';
 import { MemoryGrid } from '@/components/memories/MemoryGrid';
 import { RequestsRow } from '@/components/people/requests/waitingGuests';
+import { AddToCalendar } from '@/components/notices/AddToCalendar';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { LostDecisions } from '@/components/review/DecisionStatus';
 import { whyNotAdd, whyNotReview } from '@/domain/rules/memory';
@@ -52,6 +53,7 @@ function Overview({
           </RowGroup>
         )}
         <OutboxBanner capsuleId={capsule.id} />
+        <AddToCalendar capsule={capsule} />
         {!mayReview && capsule.firstFadeAt && (
           <Notice
             icon="paper-plane-outline"

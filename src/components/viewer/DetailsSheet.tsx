@@ -7,9 +7,9 @@ import type { MemoryDetails } from '@/domain/details';
 import type { MemberAccess } from '@/domain/rules/capsule';
 import { statusOf } from '@/domain/rules/review';
 import type { DecryptedMemory } from '@/services/memories/memories';
-import { useMembershipsQuery } from '@/state/capsule/capsuleQueries';
 import { useNow } from '@/state/hooks';
 import { useFormat, useT } from '@/state/locale';
+import { usePeopleById } from '@/state/people/usePeopleById';
 
 interface DetailsProps {
   memory: DecryptedMemory;
@@ -26,13 +26,9 @@ function TaggedRow({
   const t = useT();
   const format = useFormat();
   const { taggedUserIds, taggedNames = [] } = details;
-  const skip = taggedUserIds.length === 0;
-  const { data: memberships, isError } = useMembershipsQuery(memory.capsuleId, { skip });
-  const people = new Map(memberships?.map(({ person }) => [person.id, person]));
-  people.set(memory.author.id, memory.author);
-  const members = taggedUserIds.map((id) => format.personName(people.get(id)));
+  const { people, isError } = usePeopleById(memory.capsuleId, taggedUserIds);
   const waiting = t(isError ? 'common.loadFailed' : 'common.loading');
-  const title = skip || memberships ? format.list([...members, ...taggedNames]) : waiting;
+  const title = people ? format.list([...people.map(format.personName), ...taggedNames]) : waiting;
   return <Row icon="people-outline" title={title} detail={t('memory.people')} />;
 }
 

@@ -57,6 +57,14 @@ export const peopleRoutes = {
     params: byId,
     response: z.object({ counts: z.record(id, count) }),
   },
+  listFormerMembers: {
+    method: 'GET',
+    path: '/capsules/:id/former-members',
+    summary: 'List the people who were members once, whom memories may still name',
+    params: byId,
+    query: pageQuery,
+    response: pageOf(person),
+  },
   admitMember: {
     method: 'POST',
     path: '/memberships/:id/admit',

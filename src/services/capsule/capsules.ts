@@ -90,9 +90,10 @@ export class CapsuleService {
     return this.keyRing.keysOf(id);
   }
 
-  async create({ title, opensAt, cover }: CapsuleFields): Promise<DecryptedCapsule> {
+  /** With the id of a try whose reply was lost, it gives that try's capsule. */
+  async create({ title, opensAt, cover }: CapsuleFields, id = newId()): Promise<DecryptedCapsule> {
     const { identity } = this.session;
-    const [id, key, joinKey] = [newId(), randomKey(), randomKey()];
+    const [key, joinKey] = [randomKey(), randomKey()];
     const faceKey = faceKeyOf(key);
     const body = {
       id,

@@ -5,8 +5,8 @@ import { serverApi, viaClient } from '../serverApi';
 export const { useCreateCapsuleMutation, useUpdateCapsuleMutation, useLeaveCapsuleMutation } =
   serverApi.injectEndpoints({
     endpoints: (build) => ({
-      createCapsule: build.mutation<DecryptedCapsule, CapsuleFields>({
-        queryFn: viaClient(({ capsules }, fields) => capsules.create(fields)),
+      createCapsule: build.mutation<DecryptedCapsule, { id: string; fields: CapsuleFields }>({
+        queryFn: viaClient(({ capsules }, { id, fields }) => capsules.create(fields, id)),
         invalidatesTags: ['Capsules'],
       }),
       updateCapsule: build.mutation<

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
+import { SoleOwnerAdvice } from '@/components/account/SoleOwnerAdvice';
 import { Button, Notice, Sheet, Text } from '@/components/kit';
 import { WaitingGuestsNotice } from '@/components/people/requests/waitingGuests';
 import { countsByStatus } from '@/domain/rules/review';
@@ -74,6 +75,7 @@ export function SealSheet({
         <Notice tone="warning" message={t('review.seal.uploading', { count: uploading })} />
       )}
       {originals > 0 && <Notice message={t('queue.originals.outstanding', { count: originals })} />}
+      <SoleOwnerAdvice capsule={capsule} onLeave={seal.cancel} />
       <Text tone="secondary">
         {t('review.seal.warning', { date: format.date(capsule.opensAt) })}
       </Text>
