@@ -7,7 +7,7 @@ import { DAY, HOUR, MINUTE } from '@/domain/time';
 import { callerOn } from '../../server/test/support/caller';
 import { sampleLetter } from '../../tools/support/sampleMemories';
 import { startWorld } from '../support/world';
-import { eventually, refusalOf, statusOf, withPasswordOnly, wordsOf } from './support';
+import { eventually, refusalOf, statusOf, wordsOf } from './support';
 
 const world = await startWorld();
 afterAll(() => world.close());
@@ -27,7 +27,7 @@ async function passDays(days) {
 
 describe('a password without the keys', () => {
   test('changes nothing but the account itself', async () => {
-    const thief = rawCaller(await withPasswordOnly(world, olga));
+    const thief = rawCaller(await world.withoutKeys(olga));
     const allowed = [];
     for (const [name, route] of Object.entries(routes)) {
       if (route.method === 'GET' || route.isPublic || name === 'signOut') continue;
@@ -50,7 +50,7 @@ describe('a password without the keys', () => {
   });
 
   test("proves nothing with another session's proof, another key or a degenerate one", async () => {
-    const { client } = await withPasswordOnly(world, olga);
+    const { client } = await world.withoutKeys(olga);
     const prove = (body) => refusalOf(client.api.call('proveKey', { body }));
     const zeros = toBase64(new Uint8Array(32));
     expect(await prove(await olga.client.api.proofs.proofOf(olga.client.session.identity))).toBe(
@@ -74,7 +74,7 @@ describe('a password without the keys', () => {
       encryptedPhrase: 'AAAA',
       recoveryProof: publicKey,
     };
-    const thief = rawCaller(await withPasswordOnly(world, guest));
+    const thief = rawCaller(await world.withoutKeys(guest));
     expect(await thief.attempt('storeKeys', { body })).toBe('key_unproven');
   });
 
@@ -84,7 +84,7 @@ describe('a password without the keys', () => {
     await ada.bringIn(capsuleId, cara);
     await ada.bringIn(capsuleId, omar);
     await ada.add(capsuleId, sampleLetter('From Ada'));
-    const { account } = (await withPasswordOnly(world, ada)).client;
+    const { account } = (await world.withoutKeys(ada)).client;
 
     const deletesAt = await account.delete({ memories: 'remove' });
     await eventually(() => ada.client.session.account.deletesAt).toBe(deletesAt);

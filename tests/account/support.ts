@@ -1,8 +1,5 @@
 import { expect } from 'vitest';
 
-import { Actor } from '../../tools/support/actor';
-import { NodeDevice } from '../../tools/support/nodeDevice';
-
 export const eventually = (read) => expect.poll(read, { timeout: 30_000 });
 
 export const statusOf = ({ client }) => client.session.state.status;
@@ -12,13 +9,6 @@ export const refusalOf = (call) =>
     () => null,
     (error) => error.code ?? error,
   );
-
-/** The same account on a new device, without its phrase. */
-export async function withPasswordOnly(world, { credentials }) {
-  const actor = world.keep(await Actor.on(new NodeDevice(world.server.url), { ...credentials }));
-  await actor.signIn();
-  return actor;
-}
 
 /** The first words of each letter that someone can read, in alphabetical order. */
 export async function wordsOf(reader, capsuleId) {

@@ -5,14 +5,14 @@ import { DAY } from '@/domain/time';
 
 import { sampleLetter } from '../../tools/support/sampleMemories';
 import { startWorld } from '../support/world';
-import { eventually, refusalOf, statusOf, withPasswordOnly, wordsOf } from './support';
+import { eventually, refusalOf, statusOf, wordsOf } from './support';
 
 const world = await startWorld();
 afterAll(() => world.close());
 const olga = await world.person('Olga');
 
 async function startAgain(person) {
-  const again = await withPasswordOnly(world, person);
+  const again = await world.withoutKeys(person);
   await again.client.account.startAgain((again.credentials.phrase = generatePhrase()));
   return again;
 }

@@ -180,7 +180,7 @@ test('signing out warns about an unsent memory, and then leaves nothing behind',
 
   const dialog = page.getByRole('dialog');
   await button(page, 'Sign out').click();
-  await expect(dialog).toContainText("1 memory hasn't been sent yet.");
+  await expect(dialog).toContainText("1 memory hasn't been completely sent yet.");
   await button(dialog, 'Cancel').click();
   expect(await storedFileCount(page)).toBeGreaterThan(1);
 

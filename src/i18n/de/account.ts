@@ -83,6 +83,7 @@ export const account: Catalogue['account'] = {
     unblock: 'Freigeben',
     unblockPerson: '%{name} freigeben',
     unblocked: '%{name} ist nicht mehr blockiert',
+    mark: 'Blockiert',
   },
   signOut: {
     action: 'Abmelden',
@@ -90,9 +91,9 @@ export const account: Catalogue['account'] = {
     message:
       'Deine Schlüssel und Entwürfe werden davon gelöscht. Für die Rückkehr brauchst du dein Passwort und deine Phrase.',
     unsent: {
-      one: '%{count} Erinnerung ist noch nicht gesendet. Beim Abmelden geht sie endgültig verloren.',
+      one: '%{count} Erinnerung ist noch nicht ganz gesendet. Beim Abmelden geht der Rest endgültig verloren.',
       other:
-        '%{count} Erinnerungen sind noch nicht gesendet. Beim Abmelden gehen sie endgültig verloren.',
+        '%{count} Erinnerungen sind noch nicht ganz gesendet. Beim Abmelden geht der Rest endgültig verloren.',
     },
     anyway: 'Löschen und abmelden',
     guest:
@@ -125,8 +126,9 @@ export const account: Catalogue['account'] = {
         'In %{titles} ist sonst niemand, daher werden die Kapseln mit allen Erinnerungen gelöscht.',
     },
     unsent: {
-      one: '%{count} Erinnerung auf diesem Gerät ist nicht gesendet und wird gelöscht.',
-      other: '%{count} Erinnerungen auf diesem Gerät sind nicht gesendet und werden gelöscht.',
+      one: '%{count} Erinnerung auf diesem Gerät ist nicht ganz gesendet und wird davon gelöscht.',
+      other:
+        '%{count} Erinnerungen auf diesem Gerät sind nicht ganz gesendet und werden davon gelöscht.',
     },
     chooseFirst: 'Wähle zuerst, was mit deinen Erinnerungen geschieht.',
     submit: 'Mein Konto löschen',
@@ -148,6 +150,8 @@ export const account: Catalogue['account'] = {
     eitherWay:
       'Deine Erinnerungen zählen so oder so, unter deinem Namen. Wir schicken dir nie E-Mails.',
     done: 'Dein Platz ist gesichert',
+    emailTaken:
+      'Ist es dein Konto, bitte einen Gastgeber, dich wieder einzuladen, und öffne den Link dort, wo du damit angemeldet bist. Oder nimm hier eine andere Adresse.',
   },
   confirm: {
     title: 'Bist du es?',
@@ -204,5 +208,15 @@ export const account: Catalogue['account'] = {
     message:
       'Nur du bist Gastgeber, und sie öffnet sich erst in über einem Jahr. Wer Handy und Phrase verliert, auch du, kommt nur durch einen Gastgeber wieder hinein.',
     action: 'Zweiten Gastgeber wählen',
+  },
+  inviteBack: {
+    action: 'Wieder einladen',
+    needed: 'Braucht eine neue Einladung',
+    lockedOut:
+      '%{name} hat neue Schlüssel und kann hier ohne neue Einladung nichts tun. Das könnte jeder mit dem Passwort gewesen sein, also schick die Einladung persönlich.',
+    guest:
+      '%{name} hat kein Konto. Auf einem neuen Handy gibt eine Einladung von hier diesen Platz samt Erinnerungen zurück.',
+    returning: 'Zurück mit neuen Schlüsseln',
+    replaces: 'Übernimmt Platz und Erinnerungen von %{name}',
   },
 };

@@ -78,6 +78,7 @@ export const account = {
     unblock: 'Unblock',
     unblockPerson: 'Unblock %{name}',
     unblocked: '%{name} is no longer blocked',
+    mark: 'Blocked',
   },
   signOut: {
     action: 'Sign out',
@@ -85,8 +86,9 @@ export const account = {
     message:
       "Your keys and drafts are erased from it. To come back you'll need your password and your recovery phrase.",
     unsent: {
-      one: "%{count} memory hasn't been sent yet. Signing out erases it for good.",
-      other: "%{count} memories haven't been sent yet. Signing out erases them for good.",
+      one: "%{count} memory hasn't been completely sent yet. Signing out erases what is left of it for good.",
+      other:
+        "%{count} memories haven't been completely sent yet. Signing out erases what is left of them for good.",
     },
     anyway: 'Erase and sign out',
     guest:
@@ -118,8 +120,9 @@ export const account = {
       other: 'Nobody else is in %{titles}, so they are deleted with all their memories.',
     },
     unsent: {
-      one: "%{count} memory on this device hasn't been sent, and will be erased.",
-      other: "%{count} memories on this device haven't been sent, and will be erased.",
+      one: "%{count} memory on this device hasn't been completely sent, and will be erased from it.",
+      other:
+        "%{count} memories on this device haven't been completely sent, and will be erased from it.",
     },
     chooseFirst: 'First choose what happens to your memories.',
     submit: 'Delete my account',
@@ -140,6 +143,8 @@ export const account = {
     later: 'Not now',
     eitherWay: 'Your memories count either way, under your name. We never send you mail.',
     done: 'Your place is kept',
+    emailTaken:
+      "If that account is yours, ask an owner to invite you back, and open their link where you're signed in with it. Or use another address here.",
   },
   confirm: {
     title: 'Is it you?',
@@ -194,5 +199,15 @@ export const account = {
     message:
       "You're the only owner, and it opens in over a year. Only an owner can let people back in, you included, if they lose their phone and phrase.",
     action: 'Add a second owner',
+  },
+  inviteBack: {
+    action: 'Invite back',
+    needed: 'Needs a new invitation',
+    lockedOut:
+      '%{name} has new keys, and can do nothing here until you invite them back. Anyone with their password could have done this, so send the invitation to them yourself.',
+    guest:
+      '%{name} has no account. On a new phone, an invitation from here gives them this place and their memories back.',
+    returning: 'Back with new keys',
+    replaces: "Takes over %{name}'s place and memories",
   },
 };

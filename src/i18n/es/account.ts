@@ -82,6 +82,7 @@ export const account: Catalogue['account'] = {
     unblock: 'Desbloquear',
     unblockPerson: 'Desbloquear a %{name}',
     unblocked: 'Has desbloqueado a %{name}',
+    mark: 'En tu lista de bloqueos',
   },
   signOut: {
     action: 'Cerrar sesión',
@@ -89,9 +90,9 @@ export const account: Catalogue['account'] = {
     message:
       'Tus claves y borradores se borrarán de él. Para volver necesitarás tu contraseña y tu frase de recuperación.',
     unsent: {
-      one: '%{count} recuerdo aún no se ha enviado. Si cierras sesión, se borrará para siempre.',
+      one: '%{count} recuerdo aún no se ha enviado del todo. Si cierras sesión, lo que falta se borrará para siempre.',
       other:
-        '%{count} recuerdos aún no se han enviado. Si cierras sesión, se borrarán para siempre.',
+        '%{count} recuerdos aún no se han enviado del todo. Si cierras sesión, lo que falta se borrará para siempre.',
     },
     anyway: 'Borrar y cerrar sesión',
     guest:
@@ -123,8 +124,9 @@ export const account: Catalogue['account'] = {
       other: 'No hay nadie más en %{titles}, así que se eliminarán con todos sus recuerdos.',
     },
     unsent: {
-      one: '%{count} recuerdo de este dispositivo no se ha enviado y se borrará.',
-      other: '%{count} recuerdos de este dispositivo no se han enviado y se borrarán.',
+      one: '%{count} recuerdo de este dispositivo no se ha enviado del todo y se borrará de él.',
+      other:
+        '%{count} recuerdos de este dispositivo no se han enviado del todo y se borrarán de él.',
     },
     chooseFirst: 'Elige primero qué pasa con tus recuerdos.',
     submit: 'Eliminar mi cuenta',
@@ -145,6 +147,8 @@ export const account: Catalogue['account'] = {
     later: 'Ahora no',
     eitherWay: 'Tus recuerdos cuentan igualmente, con tu nombre. Nunca te enviaremos correos.',
     done: 'Tu sitio está guardado',
+    emailTaken:
+      'Si esa cuenta es tuya, pide a un responsable que vuelva a invitarte y abre el enlace donde tengas esa sesión. O usa aquí otro correo.',
   },
   confirm: {
     title: '¿Eres tú?',
@@ -200,5 +204,15 @@ export const account: Catalogue['account'] = {
     message:
       'No hay más responsables que tú, y se abre dentro de más de un año. Quien pierda su móvil y su frase, también tú, solo puede volver con ayuda de un responsable.',
     action: 'Añadir otro responsable',
+  },
+  inviteBack: {
+    action: 'Volver a invitar',
+    needed: 'Necesita otra invitación',
+    lockedOut:
+      '%{name} tiene claves nuevas y no puede hacer nada aquí sin otra invitación. Cualquiera con su contraseña podría haberlo hecho, así que envíasela tú en persona.',
+    guest:
+      '%{name} no tiene cuenta. En un móvil nuevo, una invitación desde aquí le devuelve este sitio y sus recuerdos.',
+    returning: 'Vuelve con claves nuevas',
+    replaces: 'Recibe el sitio y los recuerdos de %{name}',
   },
 };

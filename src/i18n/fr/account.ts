@@ -84,6 +84,7 @@ export const account: Catalogue['account'] = {
     unblock: 'Débloquer',
     unblockPerson: 'Débloquer %{name}',
     unblocked: 'Tu as débloqué %{name}',
+    mark: 'Personne bloquée',
   },
   signOut: {
     action: 'Se déconnecter',
@@ -91,9 +92,9 @@ export const account: Catalogue['account'] = {
     message:
       'Tes clés et tes brouillons en seront effacés. Pour revenir, il te faudra ton mot de passe et ta phrase de récupération.',
     unsent: {
-      one: '%{count} souvenir n’a pas encore été envoyé. Te déconnecter l’effacera pour de bon.',
+      one: '%{count} souvenir n’a pas encore été entièrement envoyé. Te déconnecter effacera le reste pour de bon.',
       other:
-        '%{count} souvenirs n’ont pas encore été envoyés. Te déconnecter les effacera pour de bon.',
+        '%{count} souvenirs n’ont pas encore été entièrement envoyés. Te déconnecter effacera le reste pour de bon.',
     },
     anyway: 'Effacer et se déconnecter',
     guest:
@@ -126,8 +127,9 @@ export const account: Catalogue['account'] = {
         'Il n’y a personne d’autre dans %{titles}\u00a0: les capsules seront supprimées avec tous leurs souvenirs.',
     },
     unsent: {
-      one: '%{count} souvenir de cet appareil n’a pas été envoyé et sera effacé.',
-      other: '%{count} souvenirs de cet appareil n’ont pas été envoyés et seront effacés.',
+      one: '%{count} souvenir de cet appareil n’a pas été entièrement envoyé et en sera effacé.',
+      other:
+        '%{count} souvenirs de cet appareil n’ont pas été entièrement envoyés et en seront effacés.',
     },
     chooseFirst: 'Choisis d’abord ce que deviennent tes souvenirs.',
     submit: 'Supprimer mon compte',
@@ -149,6 +151,8 @@ export const account: Catalogue['account'] = {
     eitherWay:
       'Tes souvenirs comptent dans tous les cas, à ton nom. Nous ne t’envoyons jamais d’e-mail.',
     done: 'Ta place est gardée',
+    emailTaken:
+      'Si ce compte est le tien, demande à un responsable de te réinviter et ouvre son lien là où ce compte est connecté. Ou utilise une autre adresse ici.',
   },
   confirm: {
     title: 'C’est bien toi\u00a0?',
@@ -205,5 +209,15 @@ export const account: Catalogue['account'] = {
     message:
       'Il n’y a pas d’autre responsable, et elle s’ouvre dans plus d’un an. Qui perd son téléphone et sa phrase, toi y compris, ne peut revenir que grâce à un responsable.',
     action: 'Ajouter un responsable',
+  },
+  inviteBack: {
+    action: 'Réinviter',
+    needed: 'A besoin d’une nouvelle invitation',
+    lockedOut:
+      '%{name} a de nouvelles clés et ne peut rien faire ici sans nouvelle invitation. Quiconque a son mot de passe a pu le faire, alors envoie-lui l’invitation toi-même.',
+    guest:
+      '%{name} n’a pas de compte. Sur un nouveau téléphone, une invitation créée ici lui rend cette place et ses souvenirs.',
+    returning: 'De retour avec de nouvelles clés',
+    replaces: 'Reprend la place et les souvenirs de %{name}',
   },
 };

@@ -81,6 +81,7 @@ export const account: Catalogue['account'] = {
     unblock: 'Deblokkeren',
     unblockPerson: '%{name} deblokkeren',
     unblocked: '%{name} is niet meer geblokkeerd',
+    mark: 'Geblokkeerd',
   },
   signOut: {
     action: 'Uitloggen',
@@ -88,8 +89,9 @@ export const account: Catalogue['account'] = {
     message:
       'Je sleutels en concepten worden ervan gewist. Om terug te komen heb je je wachtwoord en je herstelzin nodig.',
     unsent: {
-      one: '%{count} herinnering is nog niet verstuurd. Uitloggen wist die voorgoed.',
-      other: '%{count} herinneringen zijn nog niet verstuurd. Uitloggen wist ze voorgoed.',
+      one: '%{count} herinnering is nog niet helemaal verstuurd. Uitloggen wist de rest voorgoed.',
+      other:
+        '%{count} herinneringen zijn nog niet helemaal verstuurd. Uitloggen wist de rest voorgoed.',
     },
     anyway: 'Wissen en uitloggen',
     guest:
@@ -122,8 +124,9 @@ export const account: Catalogue['account'] = {
         'Er zit niemand anders in %{titles}, dus die capsules worden met alle herinneringen verwijderd.',
     },
     unsent: {
-      one: '%{count} herinnering op dit apparaat is niet verstuurd en wordt gewist.',
-      other: '%{count} herinneringen op dit apparaat zijn niet verstuurd en worden gewist.',
+      one: '%{count} herinnering op dit apparaat is niet helemaal verstuurd en wordt ervan gewist.',
+      other:
+        '%{count} herinneringen op dit apparaat zijn niet helemaal verstuurd en worden ervan gewist.',
     },
     chooseFirst: 'Kies eerst wat er met je herinneringen gebeurt.',
     submit: 'Mijn account verwijderen',
@@ -144,6 +147,8 @@ export const account: Catalogue['account'] = {
     later: 'Niet nu',
     eitherWay: 'Je herinneringen tellen hoe dan ook mee, onder je naam. We mailen je nooit.',
     done: 'Je plek is bewaard',
+    emailTaken:
+      'Is dat jouw account, vraag dan een beheerder je opnieuw uit te nodigen en open de link waar je ermee bent ingelogd. Of gebruik hier een ander adres.',
   },
   confirm: {
     title: 'Ben jij het?',
@@ -199,5 +204,15 @@ export const account: Catalogue['account'] = {
     message:
       'Jij bent de enige beheerder, en hij gaat pas over ruim een jaar open. Wie telefoon en herstelzin kwijtraakt, ook jij, komt er alleen via een beheerder weer in.',
     action: 'Tweede beheerder kiezen',
+  },
+  inviteBack: {
+    action: 'Opnieuw uitnodigen',
+    needed: 'Heeft een nieuwe uitnodiging nodig',
+    lockedOut:
+      '%{name} heeft nieuwe sleutels en kan hier niets zonder nieuwe uitnodiging. Iedereen met het wachtwoord kan dit gedaan hebben, dus stuur de uitnodiging persoonlijk.',
+    guest:
+      '%{name} heeft geen account. Op een nieuwe telefoon geeft een uitnodiging van hier deze plek met de herinneringen terug.',
+    returning: 'Terug met nieuwe sleutels',
+    replaces: 'Neemt de plek en herinneringen van %{name} over',
   },
 };

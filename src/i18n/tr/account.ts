@@ -81,6 +81,7 @@ export const account: Catalogue['account'] = {
     unblock: 'Engeli kaldır',
     unblockPerson: 'Engeli kaldır: %{name}',
     unblocked: '%{name} için engel kaldırıldı',
+    mark: 'Engellendi',
   },
   signOut: {
     action: 'Çıkış yap',
@@ -88,8 +89,9 @@ export const account: Catalogue['account'] = {
     message:
       'Anahtarların ve taslakların cihazdan silinir. Geri dönmek için şifren ve kurtarma ifaden gerekir.',
     unsent: {
-      one: '%{count} anı henüz gönderilmedi. Çıkış yaparsan kalıcı olarak silinir.',
-      other: '%{count} anı henüz gönderilmedi. Çıkış yaparsan kalıcı olarak silinirler.',
+      one: '%{count} anı henüz tamamen gönderilmedi. Çıkış yaparsan gönderilmeyen kısmı kalıcı olarak silinir.',
+      other:
+        '%{count} anı henüz tamamen gönderilmedi. Çıkış yaparsan gönderilmeyen kısımları kalıcı olarak silinir.',
     },
     anyway: 'Sil ve çıkış yap',
     guest:
@@ -118,8 +120,8 @@ export const account: Catalogue['account'] = {
       other: '%{titles} kapsüllerinde başka kimse olmadığı için kapsüller tüm anılarıyla silinir.',
     },
     unsent: {
-      one: 'Bu cihazdaki %{count} anı gönderilmedi ve silinecek.',
-      other: 'Bu cihazdaki %{count} anı gönderilmedi ve silinecek.',
+      one: 'Bu cihazdaki %{count} anı tamamen gönderilmedi ve cihazdan silinecek.',
+      other: 'Bu cihazdaki %{count} anı tamamen gönderilmedi ve cihazdan silinecek.',
     },
     chooseFirst: 'Önce anılarına ne olacağını seç.',
     submit: 'Hesabımı sil',
@@ -140,6 +142,8 @@ export const account: Catalogue['account'] = {
     later: 'Şimdi değil',
     eitherWay: 'Anıların her durumda senin adınla kalır. Sana hiç e-posta göndermeyiz.',
     done: 'Yerin ayrıldı',
+    emailTaken:
+      'O hesap seninse bir yöneticiden seni yeniden davet etmesini iste ve bağlantıyı o hesapla giriş yaptığın yerde aç. Ya da burada başka bir adres kullan.',
   },
   confirm: {
     title: 'Sen misin?',
@@ -195,5 +199,15 @@ export const account: Catalogue['account'] = {
     message:
       'Tek yönetici sensin ve açılışa bir yıldan fazla var. Telefonunu ve ifadesini kaybedenleri, sen de dahil, yalnızca bir yönetici geri alabilir.',
     action: 'İkinci bir yönetici ekle',
+  },
+  inviteBack: {
+    action: 'Yeniden davet et',
+    needed: 'Yeni davet gerekiyor',
+    lockedOut:
+      '%{name} yeni anahtar aldı ve sen yeniden davet edene kadar burada hiçbir şey yapamaz. Şifresini bilen herkes bunu yapmış olabilir; daveti doğrudan kendisine gönder.',
+    guest:
+      '%{name} hesap açmadı. Yeni bir telefonda, buradan göndereceğin davet ona bu yeri ve anılarını geri verir.',
+    returning: 'Yeni anahtarlarla döndü',
+    replaces: 'Yerini ve anılarını devralır: %{name}',
   },
 };

@@ -13,6 +13,7 @@ import {
 } from '@/components/kit';
 import { ToStart } from '@/components/shell/ToStart';
 import { routes } from '@/domain/api';
+import { isRefusal } from '@/domain/refusals';
 import { useAccountActions } from '@/state/account/accountActions';
 import { useSession } from '@/state/hooks';
 import { useT } from '@/state/locale';
@@ -57,6 +58,11 @@ function CredentialsStep(): ReactNode {
         <FormField control={control} {...fields.email} onSubmitEditing={() => focus('password')} />
         <FormField control={control} {...fields.newPassword} onSubmitEditing={submit} />
         <FailureNotice error={failure} />
+        {isRefusal(failure, 'email_taken') && (
+          <Text variant="caption" tone="secondary">
+            {t('account.keepPlace.emailTaken')}
+          </Text>
+        )}
         <Button label={t('common.continue')} isBusy={isBusy} onPress={submit} />
       </Glass>
       <NotNow />

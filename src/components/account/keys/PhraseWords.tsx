@@ -3,7 +3,11 @@ import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Button, showFailure, showToast, Text } from '@/components/kit';
+import { serverAddress } from '@/platform/device/serverAddress';
 import { haptics } from '@/platform/kit/haptics';
+import { printPage } from '@/platform/print/printPage';
+import { recoverySheetHtml } from '@/services/account/recoverySheet';
+import { useSession } from '@/state/hooks';
 import { useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 
@@ -13,11 +17,27 @@ const CELL_WIDTH = 120;
 export function PhraseWords({ phrase }: { phrase: string }): ReactNode {
   const t = useT();
   const { fontScale } = useWindowDimensions();
+  const email = useSession().account?.email ?? '';
 
   async function copy(): Promise<void> {
     if (!(await setStringAsync(phrase))) throw new Error('The clipboard refused the text');
     haptics.success();
     showToast(t('account.phrase.copied'));
+  }
+
+  function print(): Promise<void> {
+    const html = recoverySheetHtml({
+      title: `${t('common.appName')} · ${t('account.sheet.title')}`,
+      instruction: t('account.sheet.howTo', { forgot: t('account.signIn.forgot') }),
+      facts: [
+        [t('account.server.address'), serverAddress.get()],
+        [t('account.email'), email],
+      ],
+      phraseLabel: t('account.phrase.label'),
+      phrase,
+      warning: t('account.sheet.warning'),
+    });
+    return printPage(html);
   }
 
   return (
@@ -39,19 +59,29 @@ export function PhraseWords({ phrase }: { phrase: string }): ReactNode {
           </View>
         ))}
       </View>
-      <Button
-        variant="plain"
-        isCompact
-        icon="copy-outline"
-        label={t('account.phrase.copy')}
-        onPress={() => copy().catch(showFailure)}
-      />
+      <View style={styles.actions}>
+        <Button
+          variant="plain"
+          isCompact
+          icon="copy-outline"
+          label={t('account.phrase.copy')}
+          onPress={() => copy().catch(showFailure)}
+        />
+        <Button
+          variant="plain"
+          isCompact
+          icon="print-outline"
+          label={t('account.sheet.print')}
+          onPress={() => print().catch(showFailure)}
+        />
+      </View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   words: { gap: spacing.xs },
+  actions: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
   grid: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.xs + 2 },
   cell: {
     flexGrow: 1,
