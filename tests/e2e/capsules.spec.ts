@@ -115,6 +115,8 @@ test('a device clock that is a day wrong changes neither countdowns nor rules', 
   await page.goto(`/capsule/${id}/settings`);
   await opening(page).fill(typedInUtc(now + 5.5 * HOUR));
   await button(page, 'Save').click();
+  await page.getByRole('textbox', { name: 'Password' }).fill(ada.credentials.password);
+  await button(page, 'Continue').click();
   await expect(page.getByTestId('capsule-card')).toContainText('Opens in 5 hours');
 
   await page.clock.setSystemTime(now - DAY);

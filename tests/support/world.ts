@@ -1,4 +1,5 @@
 import { Actor } from '../../tools/support/actor';
+import { NodeDevice } from '../../tools/support/nodeDevice';
 import { startTestServer } from './server';
 
 /** A real server and the people who use it. */
@@ -23,6 +24,13 @@ export async function startWorld(options?: Parameters<typeof startTestServer>[0]
 
     /** The same person on a new device. */
     restored: async ({ credentials }: Actor) => keep(await Actor.restore(server.url, credentials)),
+
+    /** The same person on a new device, with the password but not the phrase. */
+    async withoutKeys({ credentials }: Actor) {
+      const actor = keep(await Actor.on(new NodeDevice(server.url), { ...credentials }));
+      await actor.signIn();
+      return actor;
+    },
 
     /** Moves the server's clock past a capsule's opening and runs the jobs. */
     async reachOpening(member: Actor, capsuleId: string) {

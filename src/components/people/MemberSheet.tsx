@@ -19,16 +19,18 @@ import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useFormat, useT } from '@/state/locale';
 import { useChangeRoleMutation, useRemoveMemberMutation } from '@/state/people/peopleQueries';
 
+import { InviteBack } from './InviteBack';
 import { RoleChoice } from './RoleChoice';
 import { useBlocking } from './useBlocking';
 
 interface MemberSheetProps {
   capsule: DecryptedCapsule;
   member: Membership;
+  isBlocked: boolean;
   onClose(): void;
 }
 
-export function MemberSheet({ capsule, member, onClose }: MemberSheetProps): ReactNode {
+export function MemberSheet({ capsule, member, isBlocked, onClose }: MemberSheetProps): ReactNode {
   const t = useT();
   const name = useFormat().personName(member.person);
   const [chosen, setChosen] = useState<Role>();
@@ -36,6 +38,7 @@ export function MemberSheet({ capsule, member, onClose }: MemberSheetProps): Rea
   const [removeMember] = useRemoveMemberMutation();
   const block = useBlocking(member.person);
   const isSelf = member.id === capsule.membershipId;
+  const isActive = member.status === 'active';
 
   const whyNot = (to: Role): MaybeRefusal =>
     to === member.role
@@ -69,18 +72,21 @@ export function MemberSheet({ capsule, member, onClose }: MemberSheetProps): Rea
       title={name}
       onClose={onClose}
       footer={
-        <>
-          <FailureNotice error={error} />
-          <Button
-            label={t('common.save')}
-            isBusy={isLoading}
-            isDisabled={role === member.role}
-            onPress={save}
-          />
-        </>
+        isActive && (
+          <>
+            <FailureNotice error={error} />
+            <Button
+              label={t('common.save')}
+              isBusy={isLoading}
+              isDisabled={role === member.role}
+              onPress={save}
+            />
+          </>
+        )
       }
     >
-      <RoleChoice value={role} onChange={setChosen} whyNot={whyNot} />
+      {isActive && <RoleChoice value={role} onChange={setChosen} whyNot={whyNot} />}
+      {capsule.role === 'owner' && <InviteBack capsule={capsule} member={member} />}
       {!isSelf && (
         <RowGroup isInner>
           {!whyNotRemove(capsule, { isSelf }) && (
@@ -95,7 +101,8 @@ export function MemberSheet({ capsule, member, onClose }: MemberSheetProps): Rea
           <Row
             isDanger
             icon="ban-outline"
-            title={t('people.block.action')}
+            title={t(isBlocked ? 'account.blocked.mark' : 'people.block.action')}
+            isDisabled={isBlocked}
             trailing={null}
             onPress={async () => (await block()) && onClose()}
           />

@@ -7,6 +7,7 @@ import { whyNotOwner } from '@/domain/rules/capsule';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { matchesName } from '@/services/people/nameSearch';
 import { useFormat, useLocale, useT } from '@/state/locale';
+import { useBlockedPeopleQuery } from '@/state/people/blockQueries';
 import { useMemoryCountsQuery } from '@/state/people/peopleQueries';
 
 import { MemberSheet } from './MemberSheet';
@@ -24,6 +25,7 @@ export function Members({ capsule, members }: MembersProps): ReactNode {
   const { compare } = new Intl.Collator(useLocale());
   const isOwner = !whyNotOwner(capsule);
   const { currentData: counts } = useMemoryCountsQuery(capsule.id, { skip: !isOwner });
+  const { data: blocked = [] } = useBlockedPeopleQuery();
   const [search, setSearch] = useState('');
   const [isNothingYet, setIsNothingYet] = useState(false);
   const [shownId, setShownId] = useState<string>();
@@ -31,7 +33,10 @@ export function Members({ capsule, members }: MembersProps): ReactNode {
   const hasFilters = isOwner && members.length > 1;
 
   const isSelf = ({ id }: Membership): boolean => id === capsule.membershipId;
-  const rank = (member: Membership): number => (isSelf(member) ? -1 : ROLES.indexOf(member.role));
+  const isLockedOut = ({ status }: Membership): boolean => status === 'locked_out';
+  const isBlocked = ({ person }: Membership): boolean => blocked.some(({ id }) => id === person.id);
+  const rank = (member: Membership): number =>
+    isSelf(member) || isLockedOut(member) ? -1 : ROLES.indexOf(member.role);
   const nameOf = ({ person }: Membership): string => format.personName(person);
   /** A viewer with none has no count, since nothing is expected of them. */
   const countOf = ({ person, role }: Membership): number | undefined =>
@@ -45,6 +50,8 @@ export function Members({ capsule, members }: MembersProps): ReactNode {
     return [
       t(`people.role.${member.role}`),
       isSelf(member) && t('common.you'),
+      isLockedOut(member) && t('account.inviteBack.needed'),
+      isBlocked(member) && t('account.blocked.mark'),
       count === 0 ? t('people.members.nothingYet') : count && t('people.members.count', { count }),
     ]
       .filter(Boolean)
@@ -92,7 +99,12 @@ export function Members({ capsule, members }: MembersProps): ReactNode {
         )}
       </Section>
       {shown && (
-        <MemberSheet capsule={capsule} member={shown} onClose={() => setShownId(undefined)} />
+        <MemberSheet
+          capsule={capsule}
+          member={shown}
+          isBlocked={isBlocked(shown)}
+          onClose={() => setShownId(undefined)}
+        />
       )}
     </>
   );

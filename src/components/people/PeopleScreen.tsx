@@ -40,7 +40,12 @@ function People({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
       {memberships && isOwner && (
         <Requests capsuleId={capsule.id} requests={withStatus('requested')} />
       )}
-      {memberships && <Members capsule={capsule} members={withStatus('active')} />}
+      {memberships && (
+        <Members
+          capsule={capsule}
+          members={[...withStatus('active'), ...withStatus('locked_out')]}
+        />
+      )}
       {memberships && isOwner && (
         <InvitationSections
           capsuleId={capsule.id}

@@ -12,6 +12,9 @@ export function describeRequest(
   const count = request?.waitingMemories;
   return [
     t(`people.role.${role}`),
+    request?.isReturning && t('account.inviteBack.returning'),
+    request?.replaces &&
+      t('account.inviteBack.replaces', { name: request.replaces.displayName ?? '' }),
     label || (pin && t('people.card.pinLine', { pin })),
     count && t('people.requests.memoriesWaiting', { count }),
   ]
