@@ -1,6 +1,7 @@
 import { afterAll, describe, expect, test, vi } from 'vitest';
 
 import { toBase64 } from '@/crypto/encoding';
+import { generatePhrase } from '@/crypto/phrase';
 import { routes } from '@/domain/api';
 import { DAY, HOUR, MINUTE } from '@/domain/time';
 
@@ -99,6 +100,19 @@ describe('a password without the keys', () => {
     await eventually(() => [ada.device.keychain.size, ada.device.disk.size]).toEqual([0, 0]);
     expect(await wordsOf(cara, capsuleId)).toEqual(['From Ada']);
     expect((await omar.client.capsules.get(capsuleId)).role).toBe('contributor');
+  });
+
+  test('nor do fresh keys delete it at once; the successor named then takes over', async () => {
+    const ada = await world.withoutKeys(await world.person('Ada'));
+    await ada.client.account.startAgain(generatePhrase());
+    const capsuleId = await ada.createCapsule();
+    await ada.bringIn(capsuleId, cara);
+    const { id } = await ada.bringIn(capsuleId, omar);
+
+    const wishes = { memories: 'keep', successorMembershipIds: [id] };
+    expect(await ada.client.account.delete(wishes)).not.toBeNull();
+    await passDays(7);
+    expect((await omar.client.capsules.get(capsuleId)).role).toBe('owner');
   });
 });
 

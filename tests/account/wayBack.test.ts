@@ -148,8 +148,13 @@ describe('a guest who never made an account', () => {
   test('is handed their place and memories, as often as they lose their phone', async () => {
     const capsuleId = await olga.createCapsule();
     const guest = await world.guest('Gül');
-    const { id } = await olga.bringIn(capsuleId, guest);
-    await guest.add(capsuleId, sampleLetter('First phone'));
+    const { link, pin } = await olga.client.people.invite(capsuleId, 'contributor');
+    await guest.client.joining.join(link, pin);
+    await guest.enqueue(capsuleId, sampleLetter('First phone'));
+    await eventually(() => rowOf(capsuleId, guest)).toMatchObject({
+      request: { waitingMemories: 1 },
+    });
+    const { id } = await olga.client.people.admit(await rowOf(capsuleId, guest));
 
     const second = await comeBack(capsuleId, id);
     await second.heir.add(capsuleId, sampleLetter('Second phone'));

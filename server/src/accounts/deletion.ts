@@ -1,3 +1,5 @@
+import { intersection } from 'es-toolkit/array';
+
 import { LIMITS } from '@/domain/limits';
 
 import type { CapsuleChange } from '../capsules/capsuleChange';
@@ -8,12 +10,9 @@ import type { Sql } from '../tables';
 import { type AccountChange, changeAccountEverywhere } from './accountChange';
 import { IS_LOCKED_OUT } from './keptGrants';
 import { endSessions, type Session } from './sessions';
-import { updateUser } from './users';
+import { updateUser, type User } from './users';
 
-interface Wishes {
-  memories: 'keep' | 'remove';
-  successorMembershipIds: string[];
-}
+type Wishes = NonNullable<User['deletion_wishes']>;
 
 /** New keys take only the password to make, so they count once no old ones could object. */
 async function mustWait({ db, user, now }: AccountChange, keys: Session['keys']): Promise<boolean> {
@@ -39,7 +38,7 @@ export function deleteAccount(
     if (!(await mustWait(change, keys))) return erase(change, wishes).then(() => null);
 
     const deletesAt = new Date(+now + LIMITS.accountDeletionWaitMs);
-    await updateUser(db, user, { deletes_at: deletesAt, deletion_memories: wishes.memories });
+    await updateUser(db, user, { deletes_at: deletesAt, deletion_wishes: wishes });
     const type = 'deletion_scheduled';
     await db
       .insertInto('notices')
@@ -58,11 +57,15 @@ export async function deleteWaitingAccounts(context: Context): Promise<void> {
     .execute();
   for (const { id } of due) {
     await changeAccountEverywhere(context, id, async (change) => {
-      const { deletes_at, deletion_memories: memories } = change.user;
-      if (!memories || !deletes_at || deletes_at > change.now) return;
-      // Nobody is there to name a successor, so any member will do.
-      const members = change.capsules.flatMap((capsule) => capsule.members);
-      await erase(change, { memories, successorMembershipIds: members.map((member) => member.id) });
+      const { deletes_at, deletion_wishes: wishes } = change.user;
+      if (!wishes || !deletes_at || deletes_at > change.now) return;
+      // Nobody is there to ask, so where no member was named, any will do.
+      const successorMembershipIds = change.capsules.flatMap(({ members }) => {
+        const ids = members.filter(({ userId }) => userId !== id).map((member) => member.id);
+        const named = intersection(ids, wishes.successorMembershipIds);
+        return named.length > 0 ? named : ids;
+      });
+      await erase(change, { ...wishes, successorMembershipIds });
     });
   }
 }
@@ -115,7 +118,7 @@ async function anonymize(db: Sql, userId: string, now: number): Promise<void> {
       recovery_hash: null,
       keys_replaced_at: null,
       deletes_at: null,
-      deletion_memories: null,
+      deletion_wishes: null,
       deleted_at: new Date(now),
     })
     .where('id', '=', userId)

@@ -40,7 +40,7 @@ export async function stopDeletion(db: Sql, user: User): Promise<User> {
     .where('user_id', '=', user.id)
     .where('type', '=', 'deletion_scheduled')
     .execute();
-  return updateUser(db, user, { deletes_at: null, deletion_memories: null });
+  return updateUser(db, user, { deletes_at: null, deletion_wishes: null });
 }
 
 /** `change` sees the account under its lock, and gives it back as it then is. */

@@ -2,7 +2,7 @@ export const accounts = [
   `alter table users
     add keys_replaced_at timestamptz,
     add deletes_at timestamptz,
-    add deletion_memories text`,
+    add deletion_wishes jsonb`,
   `create index users_by_deletion on users (deletes_at) where deletes_at is not null`,
 
   `alter table sessions

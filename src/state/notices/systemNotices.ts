@@ -30,9 +30,12 @@ export async function notifySystem(topic: Topic): Promise<void> {
 let lastScheduling: Promise<unknown> = Promise.resolve();
 
 /** One at a time, or an older plan could land after a newer one has cleared the schedule. */
-export function scheduleReminders(client: Client, capsules: DecryptedCapsule[]): Promise<void> {
+export function scheduleReminders(
+  { clock }: Pick<Client, 'clock'>,
+  capsules: DecryptedCapsule[],
+): Promise<void> {
   const scheduling = lastScheduling.then(async () => {
-    const now = client.clock.now();
+    const now = clock.now();
     const deviceAheadMs = Date.now() - now;
     const reminders = (await isAllowed()) ? planReminders(capsules, now) : [];
     await notifications.schedule(
