@@ -29,9 +29,9 @@ interface UsersTable {
   recovery_hash: string | null;
   keys_replaced_at: Date | null;
   created_at: Date;
-  /** A deletion that waits, and what it will do with the memories. */
+  /** A deletion that waits, and what was asked for with it. */
   deletes_at: Date | null;
-  deletion_memories: 'keep' | 'remove' | null;
+  deletion_wishes: { memories: 'keep' | 'remove'; successorMembershipIds: string[] } | null;
   deleted_at: Date | null;
 }
 
