@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 
 import { Button, Notice, showFailure } from '@/components/kit';
-import { serverAddress } from '@/platform/device/serverAddress';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useNow } from '@/state/hooks';
+import { usePublicUrl } from '@/state/hosting/usePublicUrl';
 import { useT } from '@/state/locale';
 import { useAddToCalendarMutation, useCalendarOpeningsQuery } from '@/state/notices/calendar';
 
@@ -14,13 +14,14 @@ export function AddToCalendar({
   capsule: Pick<DecryptedCapsule, 'id' | 'title' | 'opensAt'>;
 }): ReactNode {
   const t = useT();
+  const publicUrl = usePublicUrl();
   const now = useNow();
   const inCalendar = useCalendarOpeningsQuery().data?.[id];
   const [add, { isLoading }] = useAddToCalendarMutation();
   if (Date.parse(opensAt) <= now) return null;
 
   function onPress(): void {
-    const url = `${serverAddress.get()}/capsule/${id}`;
+    const url = `${publicUrl}/capsule/${id}`;
     const words = {
       title: t('notices.calendar.event', { title: title ?? t('capsule.untitled') }),
       description: t('notices.calendar.description', { url }),

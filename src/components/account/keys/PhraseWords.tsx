@@ -3,11 +3,11 @@ import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Button, showFailure, showToast, Text } from '@/components/kit';
-import { serverAddress } from '@/platform/device/serverAddress';
 import { haptics } from '@/platform/kit/haptics';
 import { printPage } from '@/platform/print/printPage';
 import { recoverySheetHtml } from '@/services/account/recoverySheet';
 import { useSession } from '@/state/hooks';
+import { usePublicUrl } from '@/state/hosting/usePublicUrl';
 import { useT } from '@/state/locale';
 import { colors, radii, spacing } from '@/theme';
 
@@ -16,6 +16,7 @@ const CELL_WIDTH = 120;
 
 export function PhraseWords({ phrase }: { phrase: string }): ReactNode {
   const t = useT();
+  const publicUrl = usePublicUrl();
   const { fontScale } = useWindowDimensions();
   const email = useSession().account?.email ?? '';
 
@@ -30,7 +31,7 @@ export function PhraseWords({ phrase }: { phrase: string }): ReactNode {
       title: `${t('common.appName')} · ${t('account.sheet.title')}`,
       instruction: t('account.sheet.howTo', { forgot: t('account.signIn.forgot') }),
       facts: [
-        [t('account.server.address'), serverAddress.get()],
+        [t('account.server.address'), publicUrl],
         [t('account.email'), email],
       ],
       phraseLabel: t('account.phrase.label'),
