@@ -3,7 +3,7 @@ import { fireEvent, render, screen, waitFor } from '@testing-library/react-nativ
 import { useState } from 'react';
 import { Alert, Linking, Modal, Platform } from 'react-native';
 
-import { ServerAddress } from '@/components/account/ServerAddress';
+import { ServerAddress } from '@/components/account/signIn/ServerAddress';
 import { confirm, DateField, DateTimeField, Menu, PermissionNotice } from '@/components/kit';
 import { CrashScreen } from '@/components/shell/DeadEnds';
 import { serverAddress } from '@/platform/device/serverAddress';
