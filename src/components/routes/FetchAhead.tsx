@@ -5,7 +5,7 @@ import { SECOND } from '@/domain/time';
 import { fetchTools, keepApp, noteSending, watchOutdated } from '@/platform/offline/offlineCopy';
 import { useIsOnline, useSession } from '@/state/hooks';
 import { useT } from '@/state/locale';
-import { useAppSelector } from '@/state/store';
+import { useQueuedMemories } from '@/state/queue/queueHooks';
 
 import { useScreens } from './screenSource';
 
@@ -18,9 +18,7 @@ export function FetchAhead(): null {
   const hasScreens = Boolean(useScreens(HEAD_START_MS).screens);
   const isOnline = useIsOnline();
   const isSignedIn = Boolean(useSession().account);
-  const isSending = useAppSelector(({ device }) =>
-    device.queued.some(({ status }) => status !== 'not_delivered'),
-  );
+  const isSending = useQueuedMemories().some(({ status }) => status !== 'not_delivered');
 
   useEffect(() => {
     if (hasScreens && isOnline) void keepApp();
