@@ -1,4 +1,5 @@
 import type { Page } from '@playwright/test';
+import { ALL_FORMATS, BufferSource, Input } from 'mediabunny';
 
 import { button } from './support/capsuleScreens';
 import { expect, expectAccessible, test } from './support/fixtures';
@@ -10,6 +11,12 @@ const positionMs = async (page: Page) => Number(await scrubber(page).getAttribut
 async function expectToPlay(page: Page) {
   await button(page, 'Play voice note').click();
   await expect.poll(() => positionMs(page)).toBeGreaterThan(400);
+}
+
+async function soundIn(file: Buffer) {
+  const input = new Input({ formats: ALL_FORMATS, source: new BufferSource(file) });
+  const track = await input.getPrimaryAudioTrack();
+  return { codec: await track.getCodec(), seconds: await track.computeDuration() };
 }
 
 /** Lets the test reach the microphone that the page opens. */
@@ -43,11 +50,11 @@ test('a voice note is recorded with a pause, heard, and played by someone else',
   const { details, part, view } = await add();
 
   const { content } = details;
-  expect(content).toMatchObject({ kind: 'voice', mimeType: 'audio/wav' });
+  expect(content).toMatchObject({ kind: 'voice', mimeType: 'audio/mp4' });
   expect(Math.max(...content.waveform)).toBeGreaterThan(0);
-  const sound = await part('full');
-  const bytesPerSecond = sound.readUInt32LE(28);
-  expect(((sound.length - 44) / bytesPerSecond) * 1000).toBeCloseTo(content.durationMs, -1);
+  const sound = await soundIn(await part('full'));
+  expect(sound.codec).toBe('aac');
+  expect(sound.seconds * 1000).toBeCloseTo(content.durationMs, -1);
 
   const viewer = await view();
   await expect(button(viewer, 'Play voice note')).toBeVisible();
@@ -76,6 +83,19 @@ test('acceptance 12: a voice note added offline is queued, and uploads on reconn
   await page.context().setOffline(false);
   expect((await received()).details.content.kind).toBe('voice');
   await expect(page.getByText('Queued')).toHaveCount(0);
+});
+
+test('a recording that the browser refuses to decode is kept', async ({ world, visit }) => {
+  const { page, add } = await guestAdding(world, visit, 'Voice');
+  await page.evaluate(() => {
+    BaseAudioContext.prototype.decodeAudioData = () =>
+      Promise.reject(new DOMException('', 'EncodingError'));
+  });
+  await recordFor(page, 1);
+  await button(page, 'Stop recording').click();
+  await expectToPlay(page);
+  const { part } = await add();
+  expect((await soundIn(await part('full'))).seconds).toBeGreaterThan(0.8);
 });
 
 const INTERRUPTIONS = {

@@ -1,4 +1,4 @@
-import { render, screen, waitFor } from '@testing-library/react-native';
+import { act, render, screen, waitFor } from '@testing-library/react-native';
 import {
   AudioModule,
   requestRecordingPermissionsAsync,
@@ -41,8 +41,8 @@ beforeEach(() => {
   AppState.currentState = 'active';
 });
 
-async function recordUpTo(durationMillis: number, clock: string) {
-  render(<VoiceCapture onPrepared={onPrepared} />);
+async function recordUpTo(durationMillis: number, clock: string, ref?) {
+  render(<VoiceCapture onPrepared={onPrepared} ref={ref} />);
   await press('Start recording');
   microphone.recorder.hearUpTo(durationMillis);
   await screen.findByText(clock);
@@ -90,7 +90,7 @@ test('a microphone that opens after the app was left is closed at once', async (
   AppState.currentState = 'background';
   render(<VoiceCapture onPrepared={onPrepared} />);
   await press('Start recording');
-  await screen.findByText(/^Nothing was recorded/);
+  await screen.findByText(/^That was too short/);
   expect(microphone.recorder.isReleased).toBe(true);
   await expectNoReadableFiles();
 });
@@ -105,6 +105,16 @@ test.each([
   await recordUpTo(64_000, '1:04');
   await interrupt();
   expect(await theOneAdded()).toMatchObject({ content: { durationMs: 64_000 } });
+});
+
+test('discarding ends the recording and keeps nothing of it', async () => {
+  const ref = { current: null };
+  await recordUpTo(2000, '0:02', ref);
+  await act(async () => ref.current.discard());
+  expect(screen.getByRole('button', { name: 'Start recording' })).toBeOnTheScreen();
+  screen.unmount();
+  await expectNoReadableFiles();
+  expect([microphone.recorder.isReleased, added]).toEqual([true, []]);
 });
 
 test('stops at five minutes and keeps the recording', async () => {

@@ -3,7 +3,6 @@ import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 
 import { memoryContent } from '@/domain/details';
 import { LIMITS } from '@/domain/limits';
-import { sourceFromBytes } from '@/services/media/byteSource';
 import { VoiceRecording } from '@/services/voice/voiceRecording';
 import { encodeWav } from '@/services/voice/wav';
 import { loudness, storedWaveform } from '@/services/voice/waveform';
@@ -11,32 +10,34 @@ import { loudness, storedWaveform } from '@/services/voice/waveform';
 beforeEach(() => void vi.useFakeTimers());
 afterEach(() => void vi.useRealTimers());
 
-function record({ bytes = 1000 } = {}) {
+function record({ bytes = 1000, continuesMs = 0 } = {}) {
   const room = { decibels: -10, isLost: false };
   let [earlierMs, resumedAt] = [0, Date.now() as number | null];
   const elapsedMs = () => earlierMs + (resumedAt === null ? 0 : Date.now() - resumedAt);
+  const pause = () => void ([earlierMs, resumedAt] = [elapsedMs(), null]);
   const release = vi.fn();
   const onEnd = vi.fn();
   const recording = new VoiceRecording(
     {
       read: () => ({ ...room, elapsedMs: elapsedMs() }),
-      pause: () => void ([earlierMs, resumedAt] = [elapsedMs(), null]),
+      pause,
       resume: () => void (resumedAt = Date.now()),
-      finish: async () => ({
-        source: sourceFromBytes(new Uint8Array(bytes)),
-        mimeType: 'audio/mp4',
-        durationMs: elapsedMs(),
-        release,
-      }),
+      stop: async () => pause(),
+      collect: async () =>
+        bytes
+          ? { bytes: new Uint8Array(bytes), mimeType: 'audio/mp4', durationMs: elapsedMs() }
+          : null,
+      release,
     },
     { onProgress: () => undefined, onEnd },
+    continuesMs,
   );
   async function outcome() {
     expect(onEnd).toHaveBeenCalledOnce();
     const [ending, note] = onEnd.mock.calls[0]!;
-    return { ending, content: (await note)?.prepared.content };
+    return { ending, note: await note, content: (await note).prepared?.content };
   }
-  return { recording, room, release, outcome };
+  return { recording, room, release, onEnd, outcome };
 }
 
 test('it stops at five minutes and keeps the recording', async () => {
@@ -72,14 +73,38 @@ test('losing the microphone keeps what was recorded, once', async () => {
   expect(await outcome()).toMatchObject({ ending: 'interrupted', content: { durationMs: 2080 } });
 });
 
+test('a continued recording has only the time that is left', async () => {
+  const { outcome } = record({ continuesMs: LIMITS.voiceMs - 4000 });
+  vi.advanceTimersByTime(60_000);
+  expect(await outcome()).toMatchObject({ ending: 'limit', content: { durationMs: 4000 } });
+});
+
+test('a double tap on Record goes on recording', async () => {
+  const { recording, outcome } = record();
+  vi.advanceTimersByTime(200);
+  recording.stop();
+  vi.advanceTimersByTime(1800);
+  recording.stop();
+  expect((await outcome()).content.durationMs).toBe(2000);
+});
+
+test('a discarded recording is handed to nobody, and its file removed', async () => {
+  const { recording, release, onEnd } = record();
+  vi.advanceTimersByTime(2000);
+  await recording.discard();
+  recording.end('interrupted');
+  expect(onEnd).not.toHaveBeenCalled();
+  expect(release).toHaveBeenCalledOnce();
+});
+
 test.each([
-  ['a slip of the thumb', 200, 1000],
-  ['a file of no bytes', 5000, 0],
-])('%s is refused and its file removed', async (_, ms, bytes) => {
+  ['tooShort', 200, 0],
+  ['empty', 5000, 0],
+])('a recording that is %s says so, and its file is removed', async (cause, ms, bytes) => {
   const { recording, release, outcome } = record({ bytes });
   vi.advanceTimersByTime(ms);
-  recording.end('done');
-  expect((await outcome()).content).toBeUndefined();
+  recording.end('interrupted');
+  expect((await outcome()).note).toBe(cause);
   expect(release).toHaveBeenCalledOnce();
 });
 

@@ -6,7 +6,8 @@ import type { LoadState } from '@/services/media/playback/playback';
 export type { LoadState };
 
 export interface PlayerHandle {
-  /** Plays or pauses. */
+  play(): void;
+  pause(): void;
   toggle(): void;
 }
 

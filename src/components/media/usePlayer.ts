@@ -15,7 +15,7 @@ export function usePlayer<Made extends Player>(
 ): [Playback<Made>, PlaybackState<Made>] {
   const t = useT();
   const [playback, state] = usePlayback(createPlayer, memoryId, content);
-  useImperativeHandle(ref, () => ({ toggle: () => playback.toggle() }), [playback]);
+  useImperativeHandle(ref, () => playback, [playback]);
   useEffect(() => playback.setRate(rate), [playback, rate]);
 
   const arrive = useEffectEvent(() => props.playsOnArrival && playback.play());

@@ -1,46 +1,34 @@
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Glass, IconButton, Notice, PermissionNotice, Spinner, Text } from '@/components/kit';
+import { Button, Glass, IconButton, Spinner, Text } from '@/components/kit';
 import type { PreparedMemory } from '@/services/adding/preparedMemory';
-import { failureCode } from '@/services/failures';
 import { useT } from '@/state/locale';
 import { colors, spacing } from '@/theme';
 
 import { LiveRecording, RECORD_BUTTON_SIZE } from './LiveRecording';
-import { useVoiceRecorder, VOICE_MINUTES, type VoiceStep } from './useVoiceRecorder';
+import { RecorderNotice } from './RecorderNotice';
+import {
+  useVoiceRecorder,
+  VOICE_MINUTES,
+  type VoiceRecorderHandle,
+  type VoiceStep,
+} from './useVoiceRecorder';
 import { Waveform } from './Waveform';
 
 interface VoiceCaptureProps {
   /** Also called after the component is gone, when leaving it is what ended the recording. */
   onPrepared(prepared: PreparedMemory): Promise<void>;
+  /** Offers to choose a sound file instead. */
+  onPick?(): void;
+  ref?: Ref<VoiceRecorderHandle>;
 }
 
-/** Takes the place of the flat line, so that it shows right above the button that was pressed. */
-function SilenceOrTrouble({ step }: { step: VoiceStep }): ReactNode {
-  const t = useT();
-  if (step.name === 'unsaved') {
-    return (
-      <Notice
-        tone="danger"
-        title={t('voice.notKept')}
-        message={t(`failures.${failureCode(step.error)}`)}
-        action={{ label: t('common.retry'), onPress: step.retry }}
-      />
-    );
-  }
-  if (step.name !== 'idle' || !step.trouble)
-    return <Waveform waveform={[]} progress={0} color={colors.outline} />;
-  if (step.trouble === 'denied') return <PermissionNotice permission="microphone" />;
-  const message = t(step.trouble === 'empty' ? 'voice.empty' : 'voice.unavailable');
-  return <Notice tone="danger" message={message} />;
-}
-
-function Invitation({ step, onStart }: { step: VoiceStep; onStart(): void }): ReactNode {
+function RecordPrompt({ step, onStart }: { step: VoiceStep; onStart(): void }): ReactNode {
   const t = useT();
   const isSaving = step.name === 'saving';
   return (
-    <View style={styles.invitation}>
+    <View style={styles.prompt}>
       <View style={styles.words}>
         <Text variant="cardTitle" role="heading" aria-level={2} isCentered>
           {t('voice.title')}
@@ -50,7 +38,9 @@ function Invitation({ step, onStart }: { step: VoiceStep; onStart(): void }): Re
         </Text>
       </View>
       <View style={styles.silence}>
-        <SilenceOrTrouble step={step} />
+        <RecorderNotice step={step}>
+          <Waveform waveform={[]} progress={0} color={colors.outline} />
+        </RecorderNotice>
       </View>
       <View style={styles.button}>
         {isSaving || step.name === 'starting' ? (
@@ -69,22 +59,35 @@ function Invitation({ step, onStart }: { step: VoiceStep; onStart(): void }): Re
   );
 }
 
-export function VoiceCapture({ onPrepared }: VoiceCaptureProps): ReactNode {
-  const { step, start, setPaused, stop } = useVoiceRecorder(onPrepared);
+export function VoiceCapture({ onPrepared, onPick, ref }: VoiceCaptureProps): ReactNode {
+  const t = useT();
+  const { step, start, setPaused, stop } = useVoiceRecorder({ onPrepared, ref });
   return (
-    <Glass style={styles.panel}>
-      {step.name === 'recording' ? (
-        <LiveRecording progress={step.progress} onPausedChange={setPaused} onStop={stop} />
-      ) : (
-        <Invitation step={step} onStart={() => void start()} />
+    <View style={styles.capture}>
+      <Glass style={styles.panel}>
+        {step.name === 'recording' ? (
+          <LiveRecording progress={step.progress} onPausedChange={setPaused} onStop={stop} />
+        ) : (
+          <RecordPrompt step={step} onStart={start} />
+        )}
+      </Glass>
+      {onPick && (
+        <Button
+          variant="soft"
+          icon="folder-open-outline"
+          label={t('voice.choose')}
+          isDisabled={step.name !== 'idle'}
+          onPress={onPick}
+        />
       )}
-    </Glass>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  capture: { gap: spacing.md },
   panel: { minHeight: 316, padding: spacing.xl, justifyContent: 'flex-end' },
-  invitation: { flexGrow: 1, alignItems: 'center', gap: spacing.md },
+  prompt: { flexGrow: 1, alignItems: 'center', gap: spacing.md },
   words: { flexGrow: 1, justifyContent: 'center', gap: spacing.sm },
   silence: { minHeight: 72, alignSelf: 'stretch' },
   button: { height: RECORD_BUTTON_SIZE, justifyContent: 'center' },

@@ -1,4 +1,4 @@
-import { useEffect, useRef, useState } from 'react';
+import { type Ref, useEffect, useImperativeHandle, useRef, useState } from 'react';
 import { AppState } from 'react-native';
 
 import { showFailure, showToast } from '@/components/kit';
@@ -9,6 +9,7 @@ import { startMicrophone } from '@/platform/voice/microphone';
 import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import { RecorderFailure } from '@/services/media/recorderFailure';
 import {
+  type Recorded,
   type VoiceEnding,
   type VoiceNote,
   type VoiceProgress,
@@ -21,86 +22,141 @@ import { useLatest } from './useLatest';
 export const VOICE_MINUTES = LIMITS.voiceMs / MINUTE;
 
 export type VoiceStep =
-  | { name: 'idle'; trouble?: 'denied' | 'unavailable' | 'empty' }
+  | { name: 'idle'; failure?: RecorderFailure['reason'] | Exclude<Recorded, VoiceNote> }
   | { name: 'starting' }
   | { name: 'recording'; progress: VoiceProgress }
   | { name: 'saving' }
   | { name: 'unsaved'; error: unknown; retry(): void };
 
-interface VoiceRecorder {
+export interface VoiceRecorderHandle {
+  /** Throws away whatever is not yet in the draft, and frees the microphone. */
+  discard(): void;
+}
+
+interface VoiceRecorderOptions {
+  /** Also called after the component is gone, when leaving it is what ended the recording. */
+  onPrepared(prepared: PreparedMemory): Promise<void>;
+  /** The length of the note that is being continued. */
+  earlierMs?: number;
+  ref?: Ref<VoiceRecorderHandle>;
+}
+
+export interface VoiceRecorder {
   step: VoiceStep;
-  start(): Promise<void>;
+  start(): void;
   setPaused(isPaused: boolean): void;
   stop(): void;
 }
 
+/** One press of Record, until what came of it is saved or discarded. */
+interface Take {
+  isDiscarded: boolean;
+  recording?: VoiceRecording;
+  unsaved?: VoiceNote;
+}
+
+function throwAway(take: Take | null): void {
+  if (!take) return;
+  take.isDiscarded = true;
+  take.unsaved?.release();
+  take.recording?.discard().catch(console.warn);
+}
+
 /** A recording is handed over, to be encrypted, the moment it ends and whatever ended it. */
-export function useVoiceRecorder(
-  onPrepared: (prepared: PreparedMemory) => Promise<void>,
-): VoiceRecorder {
+export function useVoiceRecorder({
+  onPrepared,
+  earlierMs = 0,
+  ref,
+}: VoiceRecorderOptions): VoiceRecorder {
   const [step, setStep] = useState<VoiceStep>({ name: 'idle' });
   const handOver = useLatest(onPrepared);
-  const recording = useRef<VoiceRecording>(null);
-  const unsaved = useRef<VoiceNote>(null);
+  const latest = useRef<Take>(null);
   const isMounted = useRef(false);
 
   useEffect(() => {
     isMounted.current = true;
-    const appState = AppState.addEventListener('change', (state) => {
-      // A system may end an app in the background without warning.
-      if (state === 'background') recording.current?.end('interrupted');
-    });
+    const interrupt = (): void => latest.current?.recording?.end('interrupted');
+    // A system may end an app in the background without warning.
+    const appState = AppState.addEventListener(
+      'change',
+      (state) => state === 'background' && interrupt(),
+    );
     return () => {
       isMounted.current = false;
       appState.remove();
-      // A note that could not be saved is not released, so that a phone's next launch finds it.
-      recording.current?.end('interrupted');
+      // A note that could not be saved is not released, so that the next launch finds it.
+      interrupt();
     };
   }, []);
 
-  async function keep(ending: VoiceEnding, finishing: Promise<VoiceNote | null>): Promise<void> {
+  useImperativeHandle(
+    ref,
+    () => ({
+      discard() {
+        throwAway(latest.current);
+        setStep({ name: 'idle' });
+      },
+    }),
+    [],
+  );
+
+  async function keep(
+    take: Take,
+    ending: VoiceEnding,
+    finishing: Promise<Recorded>,
+  ): Promise<void> {
     setStep({ name: 'saving' });
-    unsaved.current = null;
-    let note: VoiceNote | null = null;
     try {
-      note = await finishing;
-      if (!note) return setStep({ name: 'idle', trouble: 'empty' });
+      const note = await finishing;
+      if (typeof note === 'string') {
+        if (!take.isDiscarded) setStep({ name: 'idle', failure: note });
+        return;
+      }
+      if (take.isDiscarded) return note.release();
+      take.unsaved = note;
       await handOver.current(note.prepared);
+      take.unsaved = undefined;
+      note.release();
     } catch (error) {
-      unsaved.current = note;
+      if (take.isDiscarded) return;
       if (!isMounted.current) showFailure(error);
-      return setStep({ name: 'unsaved', error, retry: () => void keep(ending, finishing) });
+      return setStep({ name: 'unsaved', error, retry: () => void keep(take, ending, finishing) });
     }
-    note.release();
+    if (take.isDiscarded) return;
     setStep({ name: 'idle' });
     if (ending === 'done') return;
     showToast(currentLanguage().t(`voice.ended.${ending}`, { minutes: VOICE_MINUTES }));
   }
 
   async function start(): Promise<void> {
+    throwAway(latest.current);
+    const take: Take = (latest.current = { isDiscarded: false });
     setStep({ name: 'starting' });
-    unsaved.current?.release();
-    unsaved.current = null;
     try {
-      recording.current = new VoiceRecording(await startMicrophone(), {
-        onProgress: (progress) => setStep({ name: 'recording', progress }),
-        onEnd: (ending, note) => void keep(ending, note),
-      });
+      take.recording = new VoiceRecording(
+        await startMicrophone(),
+        {
+          onProgress: (progress) => setStep({ name: 'recording', progress }),
+          onEnd: (ending, recorded) => void keep(take, ending, recorded),
+        },
+        earlierMs,
+      );
     } catch (error) {
-      const trouble = error instanceof RecorderFailure ? error.reason : 'unavailable';
-      return setStep({ name: 'idle', trouble });
+      const failure = error instanceof RecorderFailure ? error.reason : 'unavailable';
+      return setStep({ name: 'idle', failure });
     }
-    // The person may have left while the system was asking for the microphone.
+    // Much may have happened while the system was asking for the microphone.
+    if (take.isDiscarded) return throwAway(take);
     const hasLeft = !isMounted.current || AppState.currentState === 'background';
-    if (hasLeft) return recording.current.end('done');
+    if (hasLeft) return take.recording.end('done');
     haptics.tap();
-    setStep({ name: 'recording', progress: { elapsedMs: 0, levels: [], isPaused: false } });
+    setStep({ name: 'recording', progress: { elapsedMs: earlierMs, levels: [], isPaused: false } });
   }
 
   return {
     step,
-    start,
-    setPaused: (isPaused) => recording.current?.setPaused(isPaused),
-    stop: () => recording.current?.end('done'),
+    start: () => void start(),
+    setPaused: (isPaused) => latest.current?.recording?.setPaused(isPaused),
+    stop: () => latest.current?.recording?.stop(),
   };
 }

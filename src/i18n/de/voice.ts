@@ -13,10 +13,22 @@ export const voice: Catalogue['voice'] = {
   saving: 'Deine Aufnahme wird gesichert …',
   recordAgain: 'Neu aufnehmen',
   notKept: 'Deine Aufnahme ist noch nicht gesichert',
-  empty:
-    'Es wurde nichts aufgenommen. Prüfe, ob das Mikrofon stummgeschaltet ist, und sprich etwas länger.',
-  unavailable:
-    'Es ließ sich kein Mikrofon starten. Beende laufende Anrufe oder schließe eines an und versuche es noch einmal.',
+  choose: 'Audiodatei auswählen',
+  notRecorded: {
+    tooShort: 'Das war zu kurz. Sprich etwas länger.',
+    empty: 'Es wurde nichts aufgenommen. Prüfe, ob das Mikrofon stummgeschaltet ist.',
+    unavailable:
+      'Es ließ sich kein Mikrofon starten. Beende laufende Anrufe oder schließe eines an und versuche es noch einmal.',
+  },
+  failures: {
+    empty: 'Die Datei ist leer.',
+    too_large: 'Die Datei ist größer als %{megabytes} MB. Kürze sie zuerst.',
+    too_short: 'Die Aufnahme ist kürzer als eine halbe Sekunde.',
+    cut_off: 'Die Datei ist unvollständig. Kopiere sie noch einmal oder lade sie erneut herunter.',
+    damaged: 'Die Datei ist beschädigt oder nicht lesbar. Versuche es mit einer anderen Kopie.',
+    unsupported:
+      'Diese Art von Audiodatei lässt sich nicht hinzufügen. M4A, MP3, WAV, Ogg, Opus und FLAC funktionieren.',
+  },
   ended: {
     limit: '%{minutes} Minuten sind um. Deine Aufnahme ist gesichert.',
     interrupted: 'Die Aufnahme wurde unterbrochen. Was du gesagt hast, ist gesichert.',

@@ -11,9 +11,21 @@ export const voice = {
   saving: 'Keeping your recording…',
   recordAgain: 'Record again',
   notKept: 'Your recording is not saved yet',
-  empty:
-    'Nothing was recorded. Check that the microphone isn’t muted, and speak for a little longer.',
-  unavailable: 'No microphone could be started. End any call, or plug one in, and try again.',
+  choose: 'Choose a sound file',
+  notRecorded: {
+    tooShort: 'That was too short to keep. Speak for a little longer.',
+    empty: 'Nothing was recorded. Check that the microphone isn’t muted.',
+    unavailable: 'No microphone could be started. End any call, or plug one in, and try again.',
+  },
+  failures: {
+    empty: 'The file is empty.',
+    too_large: 'The file is larger than %{megabytes} MB. Shorten it first.',
+    too_short: 'The sound is shorter than half a second.',
+    cut_off: 'The file is cut off. Copy or download it again.',
+    damaged: 'The file is damaged or can’t be read. Try another copy.',
+    unsupported:
+      'It is not a sound file that can be added. M4A, MP3, WAV, Ogg, Opus and FLAC work.',
+  },
   ended: {
     limit: 'That’s %{minutes} minutes. Your recording is kept.',
     interrupted: 'The recording was interrupted. What you said is kept.',

@@ -13,10 +13,22 @@ export const voice: Catalogue['voice'] = {
   saving: 'Guardando tu grabación…',
   recordAgain: 'Grabar de nuevo',
   notKept: 'Tu grabación aún no está guardada',
-  empty:
-    'No se ha grabado nada. Comprueba que el micrófono no esté silenciado y habla un poco más.',
-  unavailable:
-    'No se ha podido iniciar ningún micrófono. Termina la llamada o conecta uno e inténtalo de nuevo.',
+  choose: 'Elegir un archivo de audio',
+  notRecorded: {
+    tooShort: 'Ha sido demasiado corto. Habla un poco más.',
+    empty: 'No se ha grabado nada. Comprueba que el micrófono no esté silenciado.',
+    unavailable:
+      'No se ha podido iniciar ningún micrófono. Termina la llamada o conecta uno e inténtalo de nuevo.',
+  },
+  failures: {
+    empty: 'El archivo está vacío.',
+    too_large: 'El archivo ocupa más de %{megabytes} MB. Acórtalo primero.',
+    too_short: 'El audio dura menos de medio segundo.',
+    cut_off: 'El archivo está incompleto. Cópialo o descárgalo de nuevo.',
+    damaged: 'El archivo está dañado o no se puede leer. Prueba con otra copia.',
+    unsupported:
+      'No es un archivo de audio que se pueda añadir. Sirven M4A, MP3, WAV, Ogg, Opus y FLAC.',
+  },
   ended: {
     limit: 'Han pasado %{minutes} minutos. Tu grabación está guardada.',
     interrupted: 'La grabación se ha interrumpido. Lo que has dicho está guardado.',

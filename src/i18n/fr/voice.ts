@@ -13,9 +13,21 @@ export const voice: Catalogue['voice'] = {
   saving: 'Sauvegarde de ton enregistrement…',
   recordAgain: 'Réenregistrer',
   notKept: 'Ton enregistrement n’est pas encore sauvegardé',
-  empty:
-    'Rien n’a été enregistré. Vérifie que le micro n’est pas coupé et parle un peu plus longtemps.',
-  unavailable: 'Aucun micro n’a pu démarrer. Termine ton appel ou branches-en un, puis réessaie.',
+  choose: 'Choisir un fichier audio',
+  notRecorded: {
+    tooShort: 'C’était trop court. Parle un peu plus longtemps.',
+    empty: 'Rien n’a été enregistré. Vérifie que le micro n’est pas coupé.',
+    unavailable: 'Aucun micro n’a pu démarrer. Termine ton appel ou branches-en un, puis réessaie.',
+  },
+  failures: {
+    empty: 'Le fichier est vide.',
+    too_large: 'Le fichier dépasse %{megabytes} Mo. Raccourcis-le d’abord.',
+    too_short: 'Le son dure moins d’une demi-seconde.',
+    cut_off: 'Le fichier est incomplet. Copie-le ou télécharge-le à nouveau.',
+    damaged: 'Le fichier est endommagé ou illisible. Essaie une autre copie.',
+    unsupported:
+      'Ce type de fichier audio ne peut pas être ajouté. M4A, MP3, WAV, Ogg, Opus et FLAC conviennent.',
+  },
   ended: {
     limit: 'Les %{minutes} minutes sont écoulées. Ton enregistrement est conservé.',
     interrupted: 'L’enregistrement a été interrompu. Ce que tu as dit est conservé.',

@@ -13,9 +13,22 @@ export const voice: Catalogue['voice'] = {
   saving: 'Je opname wordt bewaard…',
   recordAgain: 'Opnieuw opnemen',
   notKept: 'Je opname is nog niet bewaard',
-  empty: 'Er is niets opgenomen. Controleer of de microfoon niet gedempt is en praat iets langer.',
-  unavailable:
-    'Er kon geen microfoon worden gestart. Beëindig je gesprek of sluit er een aan en probeer het opnieuw.',
+  choose: 'Kies een geluidsbestand',
+  notRecorded: {
+    tooShort: 'Dat was te kort om te bewaren. Praat iets langer.',
+    empty: 'Er is niets opgenomen. Controleer of de microfoon niet gedempt is.',
+    unavailable:
+      'Er kon geen microfoon worden gestart. Beëindig je gesprek of sluit er een aan en probeer het opnieuw.',
+  },
+  failures: {
+    empty: 'Het bestand is leeg.',
+    too_large: 'Het bestand is groter dan %{megabytes} MB. Kort het eerst in.',
+    too_short: 'Het geluid is korter dan een halve seconde.',
+    cut_off: 'Het bestand is onvolledig. Kopieer of download het opnieuw.',
+    damaged: 'Het bestand is beschadigd of onleesbaar. Probeer een andere kopie.',
+    unsupported:
+      'Dit soort geluidsbestand kan niet worden toegevoegd. M4A, MP3, WAV, Ogg, Opus en FLAC werken wel.',
+  },
   ended: {
     limit: 'De %{minutes} minuten zijn om. Je opname is bewaard.',
     interrupted: 'De opname is onderbroken. Wat je zei is bewaard.',

@@ -13,9 +13,22 @@ export const voice: Catalogue['voice'] = {
   saving: 'Kaydın saklanıyor…',
   recordAgain: 'Yeniden kaydet',
   notKept: 'Kaydın henüz saklanmadı',
-  empty:
-    'Hiçbir şey kaydedilmedi. Mikrofonun sessizde olmadığından emin ol ve biraz daha uzun konuş.',
-  unavailable: 'Mikrofon başlatılamadı. Süren aramayı bitir ya da bir mikrofon tak ve tekrar dene.',
+  choose: 'Ses dosyası seç',
+  notRecorded: {
+    tooShort: 'Saklamak için çok kısaydı. Biraz daha uzun konuş.',
+    empty: 'Hiçbir şey kaydedilmedi. Mikrofonun sessizde olmadığını kontrol et.',
+    unavailable:
+      'Mikrofon başlatılamadı. Süren aramayı bitir ya da bir mikrofon tak ve tekrar dene.',
+  },
+  failures: {
+    empty: 'Dosya boş.',
+    too_large: 'Dosya %{megabytes} MB’tan büyük. Önce kısalt.',
+    too_short: 'Ses yarım saniyeden kısa.',
+    cut_off: 'Dosya eksik. Yeniden kopyala ya da indir.',
+    damaged: 'Dosya bozuk ya da okunamıyor. Başka bir kopyasını dene.',
+    unsupported:
+      'Bu, eklenebilen bir ses dosyası değil. M4A, MP3, WAV, Ogg, Opus ve FLAC eklenebilir.',
+  },
   ended: {
     limit: '%{minutes} dakika doldu. Kaydın saklandı.',
     interrupted: 'Kayıt kesildi. Söylediklerin saklandı.',

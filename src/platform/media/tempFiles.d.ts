@@ -15,5 +15,8 @@ export function tempFileFromStream(
   file: { fileName: string; mimeType: string },
 ): Promise<TempFile>;
 
+/** The same for a file of any size: it goes to disk in a browser too. Rejects with `device_full`. */
+export const largeTempFile: typeof tempFileFromStream;
+
 /** Removes the plaintext that pickers and players left. Recordings are for `leftovers`. */
 export function sweepTempFiles(): void;

@@ -40,6 +40,8 @@ export async function tempFileFromStream(
   return { uri: file.uri, release };
 }
 
+export const largeTempFile = tempFileFromStream;
+
 export function sweepTempFiles(): void {
   setShotAside();
   for (const entry of (['own', 'manipulator', 'picker'] as const).flatMap(entriesIn))

@@ -7,9 +7,10 @@ import {
 import { File } from 'expo-file-system';
 import { Platform } from 'react-native';
 
+import type { PickedFile } from '@/services/adding/pickedFile';
 import { RecorderFailure } from '@/services/media/recorderFailure';
 import { loadClipTools } from '@/services/video/loadClipTools';
-import type { Microphone, RecordedSound } from '@/services/voice/microphone';
+import type { Microphone } from '@/services/voice/microphone';
 
 import { toPickedFile } from '../adding/pickedFile.native';
 import { endRecordingSession, prepareToRecord } from './audioSession.native';
@@ -38,16 +39,6 @@ async function close(recorder: AudioRecorder, recordedUri?: string): Promise<voi
   if (uri && uri !== recordedUri) toPickedFile(new File(uri)).discard();
 }
 
-async function finish(recorder: AudioRecorder, uri: string): Promise<RecordedSound | null> {
-  await close(recorder, uri);
-  const { source, discard } = toPickedFile(new File(uri));
-  const sound = await (await loadClipTools()).packSound(source);
-  // The stream stays until it is encrypted, for the next launch to find if the app is killed.
-  if (sound) return { ...sound, release: discard };
-  discard();
-  return null;
-}
-
 /** Gives the file that is being written. */
 async function begin(recorder: AudioRecorder): Promise<string> {
   try {
@@ -70,6 +61,7 @@ export async function startMicrophone(): Promise<Microphone> {
 
   const recorder = new AudioModule.AudioRecorder(OPTIONS);
   const uri = await begin(recorder);
+  const recorded = (): PickedFile => toPickedFile(new File(uri));
   let isPaused = false;
   let hasFailed = false;
   let elapsedMs = 0;
@@ -94,6 +86,8 @@ export async function startMicrophone(): Promise<Microphone> {
       recorder.record();
       isPaused = false;
     },
-    finish: () => finish(recorder, uri),
+    stop: () => close(recorder, uri),
+    collect: async () => (await loadClipTools()).packRecording(recorded().source),
+    release: () => recorded().discard(),
   };
 }

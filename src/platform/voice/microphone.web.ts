@@ -1,30 +1,25 @@
-import { LIMITS } from '@/domain/limits';
-import { SECOND } from '@/domain/time';
-import { sourceFromBytes } from '@/services/media/byteSource';
-import type { Microphone, RecordedSound } from '@/services/voice/microphone';
-import { encodeWav } from '@/services/voice/wav';
+import { loadClipTools } from '@/services/video/loadClipTools';
+import type { Microphone } from '@/services/voice/microphone';
+import { decibelsOf } from '@/services/voice/waveform';
 
 import { closeDevices, openDevices, recordToBlob } from '../media/browserRecorder';
+import { recordedSound } from './recordedSound.web';
+import { encoders } from './soundCodec.web';
 
-/** Holds all of speech, at under 3 MB a minute. */
-const SAMPLE_RATE = 24_000;
 /** About as long as the time between two readings, so that no syllable is missed. */
 const METER_SAMPLES = 4096;
+const AAC = 'audio/mp4;codecs=mp4a.40.2';
+const BIT_RATE = 96_000;
 
-/** Browsers record Opus in WebM, which iPhones cannot play, and few can encode AAC. */
-async function toWav(recording: Blob): Promise<RecordedSound | null> {
-  const decoder = new OfflineAudioContext(1, 1, SAMPLE_RATE);
-  // A recording that was stopped before its first packet does not decode.
-  const sound = await decoder.decodeAudioData(await recording.arrayBuffer()).catch(() => null);
-  const samples = sound?.getChannelData(0).subarray(0, (LIMITS.voiceMs / SECOND) * SAMPLE_RATE);
-  // A muted microphone gives digital silence, which no room does.
-  if (!samples?.some((sample) => Math.abs(sample) >= 2 ** -15)) return null;
-  return {
-    source: sourceFromBytes(encodeWav(samples, SAMPLE_RATE)),
-    mimeType: 'audio/wav',
-    durationMs: (samples.length / SAMPLE_RATE) * SECOND,
-    release: () => undefined,
-  };
+/** Also fetches, while the person speaks, what will be needed when they stop. */
+function recorderFor(stream: MediaStream): MediaRecorder {
+  const recordsAac = MediaRecorder.isTypeSupported(AAC);
+  loadClipTools().catch(() => undefined);
+  if (!recordsAac) encoders.warm(1);
+  return new MediaRecorder(stream, {
+    audioBitsPerSecond: BIT_RATE,
+    ...(recordsAac && { mimeType: AAC }),
+  });
 }
 
 /** Not expo-audio's web recorder, which loses the recording when the microphone goes away. */
@@ -38,33 +33,38 @@ export async function startMicrophone(): Promise<Microphone> {
   context.createMediaStreamSource(stream).connect(meter);
   const latest = new Float32Array(METER_SAMPLES);
 
-  const recorder = new MediaRecorder(stream);
+  const recorder = recorderFor(stream);
   const recorded = recordToBlob(recorder);
   let earlierMs = 0;
   let resumedAt: number | null = performance.now();
   const elapsedMs = (): number => earlierMs + (resumedAt ? performance.now() - resumedAt : 0);
 
+  function stopClock(): void {
+    earlierMs = elapsedMs();
+    resumedAt = null;
+  }
+
   return {
     read() {
       meter.getFloatTimeDomainData(latest);
-      const power = latest.reduce((sum, sample) => sum + sample ** 2, 0) / latest.length;
       const isLost = recorder.state === 'inactive';
-      return { elapsedMs: elapsedMs(), decibels: 10 * Math.log10(power), isLost };
+      return { elapsedMs: elapsedMs(), decibels: decibelsOf(latest), isLost };
     },
     pause() {
       recorder.pause();
-      earlierMs = elapsedMs();
-      resumedAt = null;
+      stopClock();
     },
     resume() {
       recorder.resume();
       resumedAt = performance.now();
     },
-    async finish() {
+    async stop() {
       recorder.stop();
+      stopClock();
       closeDevices(stream);
       void context.close();
-      return toWav(await recorded);
     },
+    collect: async () => recordedSound(await recorded, elapsedMs()),
+    release: () => undefined,
   };
 }

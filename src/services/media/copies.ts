@@ -1,6 +1,7 @@
 import type { ContentOf } from '@/domain/details';
 import type { MediaPart } from '@/domain/model';
 
+import type { DownloadOptions } from './downloader';
 import type { MediaMimeType } from './fileNames';
 import type { MediaReader } from './mediaReader';
 
@@ -27,10 +28,10 @@ export async function copyToKeep(
   media: MediaReader,
   memoryId: string,
   content: ContentOf<'photo' | 'video' | 'voice'>,
-  signal?: AbortSignal,
+  options?: DownloadOptions,
 ): Promise<Copy> {
   if (media.has(memoryId, 'full')) return { part: 'full', mimeType: content.mimeType };
   if (content.kind !== 'photo') return copyToPlay(media, memoryId, content);
-  const [firstByte] = await media.bytes(memoryId, 'preview', signal);
+  const [firstByte] = await media.open(memoryId, 'preview', options).read(0, 1);
   return { part: 'preview', mimeType: firstByte === JPEG_FIRST_BYTE ? 'image/jpeg' : 'image/webp' };
 }

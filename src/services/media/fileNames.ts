@@ -12,6 +12,9 @@ export const EXTENSIONS: Record<MediaMimeType | 'text/plain', string> = {
   'video/webm': 'webm',
   'audio/mp4': 'm4a',
   'audio/wav': 'wav',
+  'audio/mpeg': 'mp3',
+  'audio/ogg': 'ogg',
+  'audio/webm': 'webm',
   'text/plain': 'txt',
 };
 

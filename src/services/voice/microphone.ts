@@ -1,14 +1,4 @@
-import type { ContentOf } from '@/domain/details';
-
-import type { ByteSource } from '../device/adapters';
-
-export interface RecordedSound {
-  source: ByteSource;
-  mimeType: ContentOf<'voice'>['mimeType'];
-  durationMs: number;
-  /** Removes the readable file. */
-  release(): void;
-}
+import type { Sound } from './sound';
 
 export interface MicrophoneReading {
   /** Time recorded so far, without the pauses. */
@@ -24,6 +14,10 @@ export interface Microphone {
   read(): MicrophoneReading;
   pause(): void;
   resume(): void;
-  /** Frees the microphone. Null when no sound came of it. */
-  finish(): Promise<RecordedSound | null>;
+  /** Frees the microphone. */
+  stop(): Promise<void>;
+  /** Once stopped. Null when no sound came of it. */
+  collect(): Promise<Sound | null>;
+  /** Once stopped. Removes what was kept for the next launch, in case the app was killed. */
+  release(): void;
 }

@@ -1,2 +1,3 @@
 // The part of `clipTools` that is about sound alone.
-export { packSound } from './packedSound';
+export { joinSounds, packRecording, toPortable } from './portableSound';
+export { copySound, holdsOnlySound, openSound } from './soundFile';

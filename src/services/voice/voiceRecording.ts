@@ -1,19 +1,25 @@
 import { LIMITS } from '@/domain/limits';
 
 import type { PreparedMemory } from '../adding/preparedMemory';
-import type { Microphone, RecordedSound } from './microphone';
-import { loudness, storedWaveform } from './waveform';
+import type { Microphone } from './microphone';
+import { LEVEL_MS } from './sound';
+import { datedAt } from './soundDate';
+import { SHORTEST_MS, voiceNoteOf } from './voiceNote';
+import { loudness } from './waveform';
 
-export const METER_INTERVAL_MS = 80;
-/** Less than this is a slip of the thumb. */
-const SHORTEST_MS = 500;
+/** Stop takes the place of Record, so the second half of a double tap lands on it. */
+const DOUBLE_TAP_MS = 700;
 
 export type VoiceEnding = 'done' | 'limit' | 'interrupted';
 
 export interface VoiceNote {
   prepared: PreparedMemory;
+  /** Call it once the note is safe. */
   release(): void;
 }
+
+/** A recording, or why there is none. */
+export type Recorded = VoiceNote | 'tooShort' | 'empty';
 
 export interface VoiceProgress {
   elapsedMs: number;
@@ -24,35 +30,23 @@ export interface VoiceProgress {
 
 export interface VoiceListener {
   onProgress(progress: VoiceProgress): void;
-  /** Called once, however the recording ends. The note is null when the recording was empty. */
-  onEnd(ending: VoiceEnding, note: Promise<VoiceNote | null>): void;
+  /** Called once, however the recording ends, unless it is discarded. */
+  onEnd(ending: VoiceEnding, recorded: Promise<Recorded>): void;
 }
 
-/** Null when the sound is too short to be meant. */
-export function voiceNoteOf(
-  sound: Omit<RecordedSound, 'release'>,
-  levels: readonly number[],
-): PreparedMemory | null {
-  const { source, mimeType } = sound;
-  if (source.size === 0 || sound.durationMs < SHORTEST_MS) return null;
-  const durationMs = Math.min(Math.round(sound.durationMs), LIMITS.voiceMs);
-  return {
-    content: { kind: 'voice', mimeType, durationMs, waveform: storedWaveform(levels) },
-    takenDay: null,
-    parts: { full: source },
-  };
-}
-
-/** A voice note in the making. Every way of ending it keeps what was recorded. */
+/** A voice note in the making. Every way of ending it, but `discard`, keeps what was recorded. */
 export class VoiceRecording {
   private readonly levels: number[] = [];
-  private readonly meter = setInterval(() => this.measure(), METER_INTERVAL_MS);
+  private readonly meter = setInterval(() => this.measure(), LEVEL_MS);
+  private readonly startedAt = new Date();
   private isPaused = false;
   private hasEnded = false;
 
+  /** `earlierMs` is the length of the note that this one continues, which counts towards the limit. */
   constructor(
     private readonly microphone: Microphone,
     private readonly listener: VoiceListener,
+    private readonly earlierMs = 0,
   ) {}
 
   setPaused(isPaused: boolean): void {
@@ -67,26 +61,45 @@ export class VoiceRecording {
     this.measure();
   }
 
-  end(ending: VoiceEnding): void {
+  /** The Stop button. */
+  stop(): void {
     if (this.hasEnded) return;
+    if (this.isPaused || this.microphone.read().elapsedMs >= DOUBLE_TAP_MS) this.end('done');
+  }
+
+  end(ending: VoiceEnding): void {
+    if (!this.hasEnded) this.listener.onEnd(ending, this.collect());
+  }
+
+  async discard(): Promise<void> {
+    if (this.hasEnded) return;
+    await this.close();
+    this.microphone.release();
+  }
+
+  private close(): Promise<void> {
     this.hasEnded = true;
     clearInterval(this.meter);
-    this.listener.onEnd(ending, this.collect());
+    return this.microphone.stop();
   }
 
   private measure(): void {
-    const { elapsedMs, decibels, isLost } = this.microphone.read();
+    const { decibels, isLost, ...reading } = this.microphone.read();
+    const elapsedMs = this.earlierMs + reading.elapsedMs;
     if (isLost) return this.end('interrupted');
     if (elapsedMs >= LIMITS.voiceMs) return this.end('limit');
     if (!this.isPaused) this.levels.push(loudness(decibels));
     this.listener.onProgress({ elapsedMs, levels: this.levels, isPaused: this.isPaused });
   }
 
-  private async collect(): Promise<VoiceNote | null> {
-    const sound = await this.microphone.finish();
-    if (!sound) return null;
-    const prepared = voiceNoteOf(sound, this.levels);
-    if (!prepared) sound.release();
-    return prepared && { prepared, release: sound.release };
+  private async collect(): Promise<Recorded> {
+    const { microphone, levels, startedAt } = this;
+    const isTooShort = microphone.read().elapsedMs < SHORTEST_MS;
+    await this.close();
+    const sound = isTooShort ? null : await microphone.collect();
+    const release = (): void => microphone.release();
+    if (sound) return { prepared: voiceNoteOf(sound, levels, datedAt(startedAt)), release };
+    release();
+    return isTooShort ? 'tooShort' : 'empty';
   }
 }

@@ -5,6 +5,11 @@ const FLOOR_DECIBELS = -55;
 /** Scaling up a recording quieter than this would only draw its hiss. */
 const QUIETEST_PEAK = 25;
 
+/** Below full scale. */
+export function decibelsOf(samples: Float32Array): number {
+  return 10 * Math.log10(samples.reduce((sum, sample) => sum + sample ** 2, 0) / samples.length);
+}
+
 /** Loudness from 0 to 100, from decibels below full scale. */
 export function loudness(decibels: number): number {
   const share = Math.min(1, Math.max(0, 1 - decibels / FLOOR_DECIBELS));

@@ -38,16 +38,16 @@ export async function decryptForExport(
 ): Promise<DecryptedFile> {
   const { media } = getClient();
   const { content } = details;
+  const patience = { signal, waitsForConnection: Boolean(signal) };
   const { part, mimeType } =
     content.kind === 'letter'
       ? ({ part: 'full', mimeType: 'text/plain' } as const)
-      : await copyToKeep(media, memoryId, content, signal);
+      : await copyToKeep(media, memoryId, content, patience);
   const pieces =
     content.kind === 'letter'
       ? [new TextEncoder().encode(letterAsPlainText(content.body))]
       : media.stream(memoryId, part, {
-          signal,
-          waitsForConnection: Boolean(signal),
+          ...patience,
           onProgress: (bytes) => onProgress?.(Math.min(1, bytes / media.sizeOf(memoryId, part))),
         });
   const date = details.takenDay && knownDate(details);

@@ -2,6 +2,7 @@ import { useCallback, useEffect, useState } from 'react';
 
 import type { MediaPart } from '@/domain/model';
 import { type TempFile, tempFileFromBytes, tempFileFromStream } from '@/platform/media/tempFiles';
+import type { ByteSource } from '@/services/device/adapters';
 import { fileNameOf, type MediaMimeType } from '@/services/media/fileNames';
 
 import { getClient } from '../client';
@@ -79,4 +80,9 @@ export function useIsAtHand(memoryId: string, part: MediaPart): boolean {
 /** False for an original that has not arrived. Its memory is read again when it does. */
 export function useHasPart(memoryId: string, part: MediaPart): boolean {
   return getClient().media.has(memoryId, part);
+}
+
+/** Opens a memory's original as a file that is decrypted as it is read. */
+export function useOriginal(memoryId: string): () => ByteSource {
+  return () => getClient().media.open(memoryId, 'full');
 }

@@ -48,6 +48,5 @@ export const clips = ({ files }) => inTurn(files, trimAndClean);
 export const voice = () => encodeWav(Float32Array.of(0, 0.5, -1, 2), 16_000);
 
 export async function packedVoice({ stream }) {
-  const { source, durationMs } = await (await loadClipTools()).packSound(sourceFromBytes(stream));
-  return { durationMs, bytes: await readAll(piecesOf(source)) };
+  return (await loadClipTools()).packRecording(sourceFromBytes(stream));
 }

@@ -1,0 +1,3 @@
+import type { SoundCodec } from '@/services/voice/sound';
+
+export const soundCodec: SoundCodec;
