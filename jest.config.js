@@ -3,7 +3,7 @@ const UNBUILT_PACKAGES = [
   '(@react-native|@expo|@shopify|@noble|@scure|@reduxjs)[^/]*',
   '(react-native|expo)[^/]*',
   'standard-navigation|react-redux|immer|exifreader|make-plural|i18n-js|p-limit|yocto-queue',
-  'unicode-segmenter|mediabunny|nanoid',
+  'unicode-segmenter|mediabunny|nanoid|client-zip',
 ];
 
 function project(platform) {

@@ -35,7 +35,7 @@ const videoContent = keepingUnknown({
 
 const voiceContent = keepingUnknown({
   kind: z.literal('voice'),
-  mimeType: z.enum(['audio/mp4', 'audio/wav']),
+  mimeType: z.enum(['audio/mp4', 'audio/wav', 'audio/mpeg', 'audio/ogg', 'audio/webm']),
   durationMs: count,
   /** Loudness from 0 to 100. */
   waveform: z.array(z.int().min(0).max(100)).max(LIMITS.waveformBars),

@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { useAddingTools } from '@/components/adding/useAddingTools';
 import { Button, Staggered, Notice, RowGroup, Screen, useIsWide } from '@/components/kit';
 import { MemoryGrid } from '@/components/memories/MemoryGrid';
+import { OpenCapsuleGrid } from '@/components/opening/OpenCapsuleGrid';
 import { RequestsRow } from '@/components/people/requests/waitingGuests';
 import { AddToCalendar } from '@/components/notices/AddToCalendar';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
@@ -75,6 +76,7 @@ function Capsule({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   useFocusEffect(useCallback(() => markCapsuleViewed(id), [id]));
 
   const hasGrid = memoryScope(capsule).own && !whyNotSeeContent(capsule);
+  const Grid = capsule.state === 'open' ? OpenCapsuleGrid : MemoryGrid;
   const overview = <Overview capsule={capsule} hasGrid={hasGrid} />;
   return (
     <Screen
@@ -97,7 +99,7 @@ function Capsule({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
     >
       {hasGrid ? (
         <Staggered>
-          <MemoryGrid capsule={capsule} header={overview} />
+          <Grid capsule={capsule} header={overview} />
         </Staggered>
       ) : (
         overview

@@ -16,16 +16,25 @@ interface Props {
   content: ContentOf<'letter'>;
   /** A `tile` fills its parent. A `full` page grows with its text, so it belongs in a scroll view. */
   size: 'tile' | 'full';
+  /** Enlarges a `full` page's text and margins. */
+  scale?: number;
 }
 
-export const LetterPage = memo(function LetterPage({ content, size }: Props): ReactNode {
+export const LetterPage = memo(function LetterPage({ content, size, scale = 1 }: Props): ReactNode {
   const stationery = stationeryOf(content.stationeryId);
 
   if (size === 'full') {
     return (
       <Paper stationery={stationery} style={styles.page}>
-        <View style={styles.pageText} testID="letter-page">
-          <LetterText letter={content.body} stationery={stationery} />
+        <View
+          style={[styles.pageText, { paddingHorizontal: PAGE_MARGIN * scale }]}
+          testID="letter-page"
+        >
+          <LetterText
+            letter={content.body}
+            stationery={stationery}
+            size={stationery.hand.size * scale}
+          />
         </View>
       </Paper>
     );
@@ -48,7 +57,7 @@ export const LetterPage = memo(function LetterPage({ content, size }: Props): Re
 
 const styles = StyleSheet.create({
   page: { flexGrow: 1 },
-  pageText: { flexGrow: 1, paddingHorizontal: PAGE_MARGIN, paddingVertical: 8, minHeight: 160 },
+  pageText: { flexGrow: 1, paddingVertical: 8, minHeight: 160 },
   tile: { flex: 1 },
   tileText: { flex: 1, overflow: 'hidden', paddingHorizontal: 10 },
   fade: { position: 'absolute', left: 0, right: 0, bottom: 0, height: 18 },

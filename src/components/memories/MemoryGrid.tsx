@@ -17,7 +17,7 @@ import { type GridEntry, isQueued, useCurrentEntry, useGridEntries } from './use
 
 interface EntryTileProps {
   entry: GridEntry;
-  now: number | null;
+  now: number;
   onOpenQueued(id: string): void;
 }
 
@@ -41,7 +41,7 @@ const EntryTile = memo(function EntryTile({
 });
 
 interface MemoryGridProps {
-  /** One that is collecting or open. */
+  /** One that is collecting. */
   capsule: DecryptedCapsule;
   /** Scrolls with the tiles, inside the gutters. */
   header?: ReactNode;
@@ -54,12 +54,10 @@ export function MemoryGrid({ capsule, header }: MemoryGridProps): ReactNode {
   const { cache } = useReviewDecisions(capsule);
   const list = useMemoryList(cache, 'all');
   const entries = useGridEntries(cache, list);
-  const clock = useNow();
+  const now = useNow();
   const columns = useTileColumns();
   const [queuedId, setQueuedId] = useState<string | null>(null);
-  const isOpen = capsule.state === 'open';
-  const now = isOpen ? null : clock;
-  const audience = isOpen ? 'open' : capsule.role === 'owner' ? 'owner' : 'contributor';
+  const audience = capsule.role === 'owner' ? 'owner' : 'contributor';
 
   const renderTile = useCallback(
     (item: GridEntry) => <EntryTile entry={item} now={now} onOpenQueued={setQueuedId} />,
@@ -80,7 +78,7 @@ export function MemoryGrid({ capsule, header }: MemoryGridProps): ReactNode {
             {entries.length === 0 && (
               <EmptyState
                 icon="images-outline"
-                title={t(isOpen ? 'memory.empty.openTitle' : 'memory.empty.title')}
+                title={t('memory.empty.title')}
                 message={t(`memory.empty.${audience}`)}
               />
             )}

@@ -1,14 +1,14 @@
 import { type ReactNode, useState } from 'react';
-import { Platform, ScrollView, StyleSheet, type ViewStyle } from 'react-native';
 
-import { LetterPage } from '@/components/letter/LetterPage';
 import type { LoadState, PlayerOptions } from '@/components/media/playerProps';
+import { LetterStage } from '@/components/opening/LetterStage';
+import { useEndAfter } from '@/components/opening/useSlideshow';
 import { VideoPlayer } from '@/components/video/VideoPlayer';
 import { VoiceCard } from '@/components/voice/VoiceCard';
 import type { MemoryContent } from '@/domain/details';
+import { STILL_MS } from '@/services/opening/pace';
 import { useT } from '@/state/locale';
 import { useToldWhenDrawn } from '@/state/review/reviewHooks';
-import { radii, sizes } from '@/theme';
 
 import { PhotoStage, type PhotoStageProps } from './PhotoStage';
 import { Trouble } from './Trouble';
@@ -23,9 +23,6 @@ interface MemoryStageProps extends Omit<PhotoStageProps, 'content' | 'onLoadStat
   onRetry?(): void;
 }
 
-/** A browser would otherwise keep a sideways drag on a scrolling letter for itself. */
-const SCROLLS_ONLY_DOWN = Platform.select({ web: { touchAction: 'pan-y' } as ViewStyle });
-
 /** One revision of one memory, large: another needs a new `key`. It fills its parent. */
 export function MemoryStage({
   content,
@@ -39,6 +36,8 @@ export function MemoryStage({
   const [mediaState, onLoadState] = useState<LoadState>('loading');
   const loadState = !content ? 'failed' : content.kind === 'letter' ? 'loaded' : mediaState;
   useToldWhenDrawn(isActive ? loadState : null, onShown);
+  const isStill = loadState === 'failed' || (loadState === 'loaded' && content?.kind === 'photo');
+  useEndAfter(isStill ? STILL_MS : null, player?.onEnd);
   const playing = { ...player, memoryId, isActive, onLoadState };
 
   switch (content?.kind) {
@@ -57,26 +56,6 @@ export function MemoryStage({
     case 'voice':
       return <VoiceCard {...playing} content={content} tone={isOnLight ? 'light' : 'dark'} />;
     case 'letter':
-      return (
-        <ScrollView
-          tabIndex={0}
-          testID="letter-scroll"
-          style={[styles.letter, SCROLLS_ONLY_DOWN]}
-          contentContainerStyle={styles.page}
-        >
-          <LetterPage content={content} size="full" />
-        </ScrollView>
-      );
+      return <LetterStage content={content} onEnd={player?.onEnd} />;
   }
 }
-
-const styles = StyleSheet.create({
-  letter: {
-    flex: 1,
-    width: '100%',
-    maxWidth: sizes.column,
-    alignSelf: 'center',
-    borderRadius: radii.control,
-  },
-  page: { flexGrow: 1 },
-});

@@ -5,6 +5,8 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton, ScreenToastHost } from '@/components/kit';
+import { SlideshowButton } from '@/components/opening/SlideshowButton';
+import { useSlideshow } from '@/components/opening/useSlideshow';
 import { backToCapsule } from '@/components/review/backToCapsule';
 import { whyNotReview } from '@/domain/rules/memory';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
@@ -57,6 +59,14 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
   }
 
   const listening = useListening(memory);
+  const slideshow = useSlideshow({
+    isOffered: capsule.state === 'open',
+    listening,
+    memory,
+    next,
+    isHeld: areDetailsOpen || mode === 'zoomed',
+    onNext: () => turn(1),
+  });
   const mayReview = !whyNotReview(capsule);
   // Opened from Review, a decision moves on as it does there.
   const review = useViewerReview(
@@ -83,6 +93,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
           {memory && isCollecting && <StateChip memory={memory} isForOwner={mayReview} />}
         </View>
         <RateButton listening={listening} />
+        <SlideshowButton slideshow={slideshow} />
         {memory && (
           <>
             <IconButton
@@ -112,7 +123,7 @@ export function Viewer({ capsule, firstId, scope }: ViewerProps): ReactNode {
             cache={reviewDecisions.cache}
             memoryId={pageId}
             isActive={pageId === id && isFocused}
-            {...(pageId === id && { player: listening.player, review })}
+            {...(pageId === id && { player: slideshow.player, review })}
             mode={mode}
             onMode={setMode}
             headroom={top + sizes.target + spacing.lg}

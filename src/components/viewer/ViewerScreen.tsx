@@ -15,7 +15,13 @@ export function ViewerScreen(): ReactNode {
     <CapsuleGate
       whyNot={(capsule) => whyNotSeeContent(capsule) ?? (isWellFormed ? null : 'not_found')}
     >
-      {(capsule) => <Viewer capsule={capsule} firstId={memoryId} scope={listScope.parse(query)} />}
+      {(capsule) => (
+        <Viewer
+          capsule={capsule}
+          firstId={memoryId}
+          scope={listScope.parse(capsule.state === 'open' ? { ...query, order: 'taken' } : query)}
+        />
+      )}
     </CapsuleGate>
   );
 }

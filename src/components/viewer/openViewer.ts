@@ -12,7 +12,10 @@ export const listScope = arrangement.extend({
 });
 export type ListScope = z.infer<typeof listScope>;
 
-export function openViewer({ id, capsuleId }: DecryptedMemory, scope: ListScope = {}): void {
+export function openViewer(
+  { id, capsuleId }: DecryptedMemory,
+  scope: ListScope & { play?: 'on' } = {},
+): void {
   router.navigate({
     pathname: '/capsule/[id]/memory/[memoryId]',
     params: { ...pickBy(scope, Boolean), id: capsuleId, memoryId: id },

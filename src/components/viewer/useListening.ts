@@ -1,4 +1,4 @@
-import { useRef, useState } from 'react';
+import { type RefObject, useRef, useState } from 'react';
 
 import type { PlayerHandle, PlayerOptions } from '@/components/media/playerProps';
 import { hasSound } from '@/components/memories/memoryWords';
@@ -10,7 +10,7 @@ const RATES = [1, 1.5, 2];
 
 export interface Listening {
   /** For the memory in front alone. */
-  player: PlayerOptions;
+  player: PlayerOptions & { ref: RefObject<PlayerHandle | null> };
   /** Whether that memory is a clip or a voice note. */
   isPlayable: boolean;
   rate: number;

@@ -9,6 +9,7 @@ import { letter } from './letter';
 import { media } from './media';
 import { memory } from './memory';
 import { notices } from './notices';
+import { opening } from './opening';
 import { people } from './people';
 import { photo } from './photo';
 import { prompts } from './prompts';
@@ -29,6 +30,7 @@ export const fr = {
   media,
   memory,
   notices,
+  opening,
   people,
   photo,
   prompts,

@@ -6,24 +6,19 @@ import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import type { Leftover, Leftovers } from '@/services/adding/rescue';
 import { watchReads } from '@/services/media/byteSource';
 import { toPreparedMemory } from '@/services/photo/preparedPhoto';
-import { loadClipTools } from '@/services/video/loadClipTools';
-import { voiceNoteOf } from '@/services/voice/voiceRecording';
 
 import { storedFile, storedFolder } from '../device/files.native';
 import { filesIn, type FolderName } from '../media/cacheFolders.native';
 import { preparePickedPhoto } from '../photo/photoPreparer.native';
 import { leftClip } from '../video/leftClip.native';
+import { prepareRecording } from '../voice/soundPreparer';
 import { setShotAside } from './awaitedShot.native';
 import { dropOpenPicks, takeInterruptedPick } from './mediaPicker.native';
 import { toPickedFile } from './pickedFile.native';
 
 type Prepare = (file: PickedFile) => Promise<PreparedMemory | null>;
 
-const prepareVoice: Prepare = async ({ source }) => {
-  const sound = await (await loadClipTools()).packSound(source);
-  // The meter's readings went with the app.
-  return sound && voiceNoteOf(sound, []);
-};
+const prepareVoice: Prepare = ({ source }) => prepareRecording(source);
 
 const preparePhoto: Prepare = async (file) => toPreparedMemory(await preparePickedPhoto(file));
 
