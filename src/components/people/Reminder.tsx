@@ -5,6 +5,7 @@ import { whyNotCollecting } from '@/domain/rules/capsule';
 import { serverAddress } from '@/platform/device/serverAddress';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useT } from '@/state/locale';
+import { useAddressForLinksQuery } from '@/state/people/peopleQueries';
 
 import { ButtonRow } from './ButtonRow';
 import { copyText, shareOrCopy } from './passOn';
@@ -12,10 +13,11 @@ import { copyText, shareOrCopy } from './passOn';
 /** No mail is sent, so the owner passes this on in their own way. */
 export function Reminder({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
+  const address = useAddressForLinksQuery().data ?? serverAddress.get();
   if (whyNotCollecting(capsule)) return null;
   const text = t('people.members.reminder', {
     title: capsule.title ?? t('capsule.untitled'),
-    link: `${serverAddress.get()}/add?capsuleId=${capsule.id}`,
+    link: `${address}/add?capsuleId=${capsule.id}`,
   });
   return (
     <Glass isPadded>

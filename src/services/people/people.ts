@@ -107,7 +107,7 @@ export class PeopleService {
   async reword(
     { id, capsuleId, encSecret, encGreeting }: DecryptedInvitation,
     { label, title, message, seats }: InvitationWords,
-  ): Promise<DecryptedInvitation> {
+  ): Promise<void> {
     const { invitationsKey } = await this.ownerKeys(capsuleId);
     const { secret, pin } = decryptSecrets(invitationsKey, id, encSecret);
     const before = encGreeting ? decryptGreeting(secret, encGreeting) : undefined;
@@ -122,8 +122,7 @@ export class PeopleService {
         before &&
         greetingBody(secret, { ...before, greeting: { ...before.greeting, title, message } }),
     };
-    const changed = await this.api.call('updateInvitation', { params: { id }, body });
-    return decryptInvitation(invitationsKey, this.api.serverUrl, changed);
+    await this.api.call('updateInvitation', { params: { id }, body });
   }
 
   async admit({ id, capsuleId, person, request }: Membership): Promise<Membership> {
@@ -171,13 +170,13 @@ export class PeopleService {
     return outcome;
   }
 
+  async addressForLinks(): Promise<string> {
+    return (await this.api.call('getHosting', {})).publicUrl ?? this.api.serverUrl;
+  }
+
   private async ownerKeys(capsuleId: string): Promise<CapsuleKeys> {
     const keys = await this.capsules.keys(capsuleId, ({ capsuleGrant }) => capsuleGrant !== null);
     if (!keys.served.capsuleGrant) throw new Refusal('owners_only');
     return keys;
-  }
-
-  private async addressForLinks(): Promise<string> {
-    return (await this.api.call('getHosting', {})).publicUrl ?? this.api.serverUrl;
   }
 }

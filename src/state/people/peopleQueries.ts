@@ -19,6 +19,7 @@ function peopleChanged(_result: unknown, _error: unknown, change: { capsuleId: s
 }
 
 export const {
+  useAddressForLinksQuery,
   useMemoryCountsQuery,
   useInvitationsQuery,
   useInviteMutation,
@@ -33,6 +34,9 @@ export const {
   useBlockMutation,
 } = serverApi.injectEndpoints({
   endpoints: (build) => ({
+    addressForLinks: build.query<string, void>({
+      queryFn: viaClient(({ people }) => people.addressForLinks()),
+    }),
     memoryCounts: build.query<Record<string, number>, string>({
       queryFn: viaClient(
         async ({ api }, id) => (await api.call('countMemoriesByAuthor', { params: { id } })).counts,
@@ -53,7 +57,9 @@ export const {
       invalidatesTags: peopleChanged,
     }),
     reword: build.mutation<unknown, DecryptedInvitation & { words: InvitationWords }>({
-      queryFn: viaClient(({ people }, invitation) => people.reword(invitation, invitation.words)),
+      queryFn: viaClient(({ people }, invitation) =>
+        people.reword(invitation, invitation.words).then(() => null),
+      ),
       invalidatesTags: peopleChanged,
     }),
     unlock: build.mutation<unknown, Pick<Invitation, 'id' | 'capsuleId'>>({
