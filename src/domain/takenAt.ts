@@ -1,5 +1,7 @@
 import { z } from 'zod';
 
+import { toLocalDay } from './time';
+
 /** When a memory was made, as far as anyone knows. Only the day is always there. */
 export const takenAt = z.object({
   /**
@@ -20,6 +22,12 @@ export type TakenAt = z.infer<typeof takenAt>;
 
 /** The part that a person can type. */
 export type TakenDate = Pick<TakenAt, 'takenDay' | 'takenPrecision' | 'isApproximate'>;
+
+/** For what is made on this device. */
+export function takenAtMoment(epochMs: number): { takenDay: string; takenTime: string } {
+  const moment = new Date(epochMs);
+  return { takenDay: toLocalDay(moment), takenTime: moment.toTimeString().slice(0, 8) };
+}
 
 const DATE_LENGTHS = { year: 4, month: 7, day: 10 };
 
@@ -47,4 +55,31 @@ export function compareTakenAt(a: TakenAt, b: TakenAt): number {
     risingThenAbsent(a.takenTime, b.takenTime) ||
     risingThenAbsent(a.pickedOrder, b.pickedOrder)
   );
+}
+
+/** A date in one string, as a draft holds it: the known date, and "~" after it for "about". */
+export function dateCodeOf(date: TakenDate): string {
+  return `${knownDate(date)}${date.isApproximate ? '~' : ''}`;
+}
+
+const DATE_CODE = /^([1-9]\d{3})(?:-(\d\d))?(?:-(\d\d))?(~)?$/;
+
+/** Null for any other text, and for a day that does not exist. */
+export function readDateCode(code: string): TakenDate | null {
+  const [, year, month, day, about] = DATE_CODE.exec(code) ?? [];
+  const takenDay = `${year}-${month ?? '01'}-${day ?? '01'}`;
+  if (!takenAt.shape.takenDay.safeParse(takenDay).success) return null;
+  return {
+    takenDay,
+    ...(!day && { takenPrecision: month ? 'month' : 'year' }),
+    ...(about && { isApproximate: true }),
+  };
+}
+
+export type DateFailure = 'unreadable' | 'no_such_day' | 'ahead';
+
+export function whyNotDate(code: string, today: string): DateFailure | null {
+  const date = readDateCode(code);
+  if (!date) return DATE_CODE.test(code) ? 'no_such_day' : 'unreadable';
+  return date.takenDay > today ? 'ahead' : null;
 }

@@ -204,11 +204,10 @@ test('it opens on the capsule viewed last that takes memories, and a draft names
   await draftIsSaved(page);
 
   await page.goto(`/add?capsuleId=${capsuleId}`);
-  await expect(page.getByText('You began this draft for “Mine”.')).toBeVisible();
-  await addButton(page).click();
-  await expect(page.getByText('Add it to “Our year”?')).toBeVisible();
-  await button(page, 'Cancel').click();
-  await button(page, 'Switch to that capsule').click();
+  await expect(page.getByText('You have a draft for “Mine”.')).toBeVisible();
+  await tab(page, 'Letter').click();
+  await expect(letterBox(page)).toHaveText('');
+  await button(page, 'Open draft').click();
   await expect(switcher).toContainText('Mine');
   await addButton(page).click();
   await arrived(guest, ownId, 1);

@@ -54,7 +54,7 @@ beforeEach(async () => {
   client = await world.signInPhone(ada);
   leftovers.handTo(client.session.account.id);
   await draftsOf(client).load();
-  await draftsOf(client).remove(draftsOf(client).items.map(({ memoryId }) => memoryId));
+  for (const draft of draftsOf(client).begun()) await draft.discard();
 });
 
 function kill() {
@@ -208,7 +208,7 @@ test('the person is led to the draft, and screens built anew take a shot but no 
   const [, message, { action }] = jest.mocked(queueToast).mock.lastCall;
   expect(message).toMatch(/kept as a draft/);
   action.onPress();
-  expect(router.navigate).toHaveBeenCalledWith('/add');
+  expect(router.navigate).toHaveBeenCalledWith(expect.stringMatching(/^\/add\?.*draftId=voice/));
 
   jest.replaceProperty(Platform, 'OS', 'android');
   const recording = cacheFile(MICROPHONE_FOLDER, aacStream(2000));

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import { type ReactNode, useEffect, useMemo, useState } from 'react';
 
-import { Button, EmptyState, FailureState, Notice, Screen, Spinner } from '@/components/kit';
+import { Button, EmptyState, FailureState, Screen, Spinner } from '@/components/kit';
 import { whyNotAdd } from '@/domain/rules/memory';
 import { fetchLetterEditor } from '@/platform/letter/letterEditor';
 import { useFromDrafts, useLoadedDrafts } from '@/state/adding/useDrafts';
@@ -10,64 +10,72 @@ import { useViewedCapsuleIds } from '@/state/capsule/viewedCapsules';
 import { useT } from '@/state/locale';
 
 import { Composer } from './Composer';
-
-/** The choice lives in the address, so that a reload keeps it. */
-function switchTo(capsuleId: string): void {
-  router.setParams({ capsuleId });
-}
+import { goneCapsule } from './destination';
 
 function NoCapsule(): ReactNode {
   const t = useT();
-  const hasDraft = useFromDrafts((drafts) => drafts.latestKind() !== undefined);
   return (
-    <>
-      {hasDraft && <Notice icon="lock-closed-outline" message={t('adding.noCapsule.draftKept')} />}
-      <EmptyState
-        icon="hourglass-outline"
-        title={t('adding.noCapsule.title')}
-        message={t('adding.noCapsule.message')}
-      >
-        <Button
-          label={t('adding.noCapsule.create')}
-          onPress={() => router.replace('/new-capsule')}
-        />
-        <Button
-          variant="soft"
-          label={t('adding.noCapsule.join')}
-          onPress={() => router.replace('/join')}
-        />
-      </EmptyState>
-    </>
+    <EmptyState
+      icon="hourglass-outline"
+      title={t('adding.noCapsule.title')}
+      message={t('adding.noCapsule.message')}
+    >
+      <Button label={t('adding.noCapsule.create')} onPress={() => router.replace('/new-capsule')} />
+      <Button
+        variant="soft"
+        label={t('adding.noCapsule.join')}
+        onPress={() => router.replace('/join')}
+      />
+    </EmptyState>
   );
 }
 
-export function AddMemoryScreen({ capsuleId }: { capsuleId?: string }): ReactNode {
+interface Props {
+  capsuleId?: string;
+  draftId?: string;
+}
+
+/** Settles on one capsule as it opens. From then on only the person changes it, whatever happens to it. */
+export function AddMemoryScreen({ capsuleId: askedId, draftId }: Props): ReactNode {
   const t = useT();
-  const query = useCapsulesQuery();
+  const { data: capsules, isFetching, error, refetch } = useCapsulesQuery();
   const drafts = useLoadedDrafts();
+  const draftedId = useFromDrafts((all) => all.begun()[0]?.capsuleId);
   const viewedIds = useViewedCapsuleIds();
-  const capsules = useMemo(() => query.data?.filter((each) => !whyNotAdd(each)), [query.data]);
+  const [choice, setChoice] = useState<{ id?: string; askedId?: string }>({});
+  const chosenId = choice.id;
 
   // Fetched ahead, so that the Letter tab opens at once and also after the connection has gone.
   useEffect(() => void fetchLetterEditor().catch(() => {}), []);
+  // The choice goes in the address, so that a reload keeps it.
+  useEffect(() => void (chosenId && router.setParams({ capsuleId: chosenId })), [chosenId]);
 
-  const preferred = [capsuleId, ...viewedIds].map((wanted) =>
-    capsules?.find(({ id }) => id === wanted),
+  function firstChoice(): string | undefined {
+    if (!capsules || !drafts.isLoaded) return undefined;
+    // A list that predates the capsule that is wanted must not decide where a memory goes.
+    const wantedId = askedId ?? viewedIds[0];
+    if (isFetching && !capsules.some(({ id }) => id === wantedId)) return undefined;
+    const openIds = capsules.filter((each) => !whyNotAdd(each)).map(({ id }) => id);
+    const fallbackId = viewedIds.find((id) => openIds.includes(id)) ?? openIds[0] ?? draftedId;
+    return fallbackId && (askedId ?? fallbackId);
+  }
+
+  const nextId = chosenId ? askedId !== choice.askedId && (askedId ?? chosenId) : firstChoice();
+  if (nextId) setChoice({ id: nextId, askedId });
+
+  const capsule = useMemo(
+    () => chosenId && (capsules?.find(({ id }) => id === chosenId) ?? goneCapsule(chosenId)),
+    [capsules, chosenId],
   );
-  const capsule = preferred.find(Boolean) ?? capsules?.[0];
-  // A list that predates the capsule asked for must not decide where a memory goes.
-  const isCatchingUp =
-    query.isFetching && !!capsuleId && !query.data?.some(({ id }) => id === capsuleId);
-  const [hasOpened, setHasOpened] = useState(false);
-  if (!hasOpened && drafts.isLoaded && capsule && !isCatchingUp) setHasOpened(true);
-  if (hasOpened && capsules && capsule) {
-    return <Composer capsule={capsule} capsules={capsules} onSwitch={switchTo} />;
+  if (capsule) {
+    const onSwitch = (id: string): void => setChoice({ id, askedId });
+    return <Composer key={draftId} {...{ capsule, capsules, draftId, onSwitch }} />;
   }
 
   function obstacle(): ReactNode {
     if (drafts.error) return <FailureState error={drafts.error} onRetry={drafts.retry} />;
-    if (!drafts.isLoaded || query.isFetching) return <Spinner />;
-    return capsules ? <NoCapsule /> : <FailureState error={query.error} onRetry={query.refetch} />;
+    if (!drafts.isLoaded || isFetching) return <Spinner />;
+    return capsules ? <NoCapsule /> : <FailureState error={error} onRetry={refetch} />;
   }
 
   return (

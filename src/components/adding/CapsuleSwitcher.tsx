@@ -1,6 +1,7 @@
-import { memo, type ReactNode, useState } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { ChoiceGroup, Icon, Row, RowGroup, Sheet } from '@/components/kit';
+import { whyNotAdd } from '@/domain/rules/memory';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import { useFormat, useT } from '@/state/locale';
 
@@ -19,24 +20,29 @@ export function useCapsuleLines(): (capsule: DecryptedCapsule) => {
 
 interface Props {
   capsules: readonly DecryptedCapsule[];
-  capsule: DecryptedCapsule;
-  onChange(capsuleId: string): void;
+  capsule: { id: string };
+  onChange(capsule: DecryptedCapsule): void;
 }
 
-export const CapsuleSwitcher = memo(function CapsuleSwitcher({
-  capsules,
-  capsule,
-  onChange,
-}: Props): ReactNode {
+export function CapsuleSwitcher({ capsules, capsule, onChange }: Props): ReactNode {
   const t = useT();
   const linesOf = useCapsuleLines();
   const [isOpen, setIsOpen] = useState(false);
-  const lines = linesOf(capsule);
-  const switching = capsules.length > 1 && {
-    'aria-label': t('adding.addingTo', { title: lines.title }),
+  const current = capsules.find(({ id }) => id === capsule.id);
+  const choices = capsules.filter((each) => !whyNotAdd(each));
+  const lines = current ? linesOf(current) : { title: t('adding.chooseCapsule') };
+  const switching = choices.some(({ id }) => id !== capsule.id) && {
+    'aria-label': current && t('adding.addingTo', { title: lines.title }),
     trailing: <Icon name="chevron-expand" size={18} tone="secondary" />,
     onPress: () => setIsOpen(true),
   };
+  if (!current && !switching) return null;
+
+  function choose(capsuleId: string): void {
+    setIsOpen(false);
+    const chosen = choices.find(({ id }) => id === capsuleId);
+    if (chosen && chosen !== current) onChange(chosen);
+  }
 
   return (
     <>
@@ -47,14 +53,11 @@ export const CapsuleSwitcher = memo(function CapsuleSwitcher({
         <ChoiceGroup
           isInner
           label={t('adding.chooseCapsule')}
-          options={capsules.map((option) => ({ value: option.id, ...linesOf(option) }))}
+          options={choices.map((option) => ({ value: option.id, ...linesOf(option) }))}
           value={capsule.id}
-          onChange={(capsuleId) => {
-            setIsOpen(false);
-            onChange(capsuleId);
-          }}
+          onChange={choose}
         />
       </Sheet>
     </>
   );
-});
+}

@@ -1,47 +1,56 @@
-import { type ComponentProps, type ReactNode, useCallback, useRef, useState } from 'react';
-import { useWatch } from 'react-hook-form';
-import { type ScrollView, StyleSheet, View } from 'react-native';
+import { type ComponentProps, type ReactNode, useRef, useState } from 'react';
+import type { ScrollView } from 'react-native';
 
-import { EmptyState, Glass, Staggered, Notice, Screen } from '@/components/kit';
+import { EmptyState, Glass, type Screen, Staggered, useIsWide } from '@/components/kit';
 import { useLetterTools } from '@/components/letter/useLetterTools';
-import type { MemoryNotes } from '@/domain/details';
+import { PhotoCapture } from '@/components/photo/PhotoCapture';
+import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import type { MemoryKind } from '@/domain/model';
-import { whyNotAdd } from '@/domain/rules/memory';
-import { BLANK_DRAFT, type Draft, notesAsTyped, sendableNotes } from '@/services/adding/draft';
-import { duplicatesAmong } from '@/services/adding/duplicates';
-import { EarlyAdd } from '@/services/adding/earlyAdd';
-import { outgoingItem, outgoingOf, today } from '@/services/adding/sending';
+import {
+  BLANK_DRAFT,
+  type Draft,
+  notesAsTyped,
+  sendableLetters,
+  sendableMedia,
+  sendableNotes,
+} from '@/services/adding/draft';
+import { pickedOrderOf } from '@/services/adding/draftItems';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
-import { failureCode } from '@/services/failures';
-import type { StagedMemory } from '@/services/queue/staging';
 import { useAddedPhotos } from '@/state/adding/useAddedPhotos';
-import { useDrafts, useFromDrafts } from '@/state/adding/useDrafts';
-import { useMembers } from '@/state/adding/useMembers';
-import { getClient } from '@/state/client';
+import { useFromDrafts } from '@/state/adding/useDrafts';
+import { useTaggable } from '@/state/adding/useMembers';
 import { useT } from '@/state/locale';
 
-import { NotesFields } from '../notes/NotesFields';
 import { SurpriseToggle } from '../notes/SurpriseToggle';
+import { Batch } from './batch/Batch';
+import { SharedNotes } from './batch/SharedNotes';
 import { CapsuleSwitcher } from './CapsuleSwitcher';
-import { DiscardDraft } from './DiscardDraft';
-import { DraftFooter } from './DraftFooter';
-import { confirmCapsule, DraftOrigin } from './DraftOrigin';
+import { ComposerScreen } from './ComposerScreen';
+import { type Destination, whyNotAddTo } from './destination';
+import { ClosedCapsule } from './drafts/ClosedCapsule';
+import { DiscardDraft } from './drafts/DiscardDraft';
+import { DraftFooter } from './drafts/DraftFooter';
+import { OtherDrafts } from './drafts/OtherDrafts';
+import { useDraftForm } from './drafts/useDraftForm';
+import { useShownDraft } from './drafts/useShownDraft';
+import { DropZone } from './intake/DropZone';
+import { IntakeNotices, IntakeProgress } from './intake/IntakeStatus';
+import { LostFiles } from './intake/LostFiles';
+import { usePicker } from './intake/usePicker';
 import { KindTabs } from './KindTabs';
 import { LetterField } from './LetterField';
-import { PhotoBatch } from './PhotoBatch';
-import { MorePhotos, SharedNotesHeading } from './PhotoTab';
-import { Recordings } from './Recordings';
-import { SendingSheet } from './SendingSheet';
-import { SubmitButton } from './SubmitButton';
-import { useDraftForm } from './useDraftForm';
-import { useSending } from './useSending';
-import { useStaging } from './useStaging';
+import { type Recorder, Recordings } from './Recordings';
+import { AddButton } from './sending/AddButton';
+import { SendingSheet } from './sending/SendingSheet';
+import { useSending } from './sending/useSending';
 
 interface Props {
-  capsule: Pick<DecryptedCapsule, 'id' | 'title' | 'role' | 'state' | 'faces'>;
-  /** Those to choose from. Without them the capsule is fixed. */
+  capsule: Destination;
+  /** All of this person's. Without them the capsule is fixed. */
   capsules?: readonly DecryptedCapsule[];
   onSwitch?(capsuleId: string): void;
+  /** The draft to open on, in place of the capsule's latest. */
+  draftId?: string;
   /** In place of the usual header. */
   frame?: Pick<ComponentProps<typeof Screen>, 'title' | 'eyebrow' | 'back'> & { above?: ReactNode };
   /** In place of going to the capsule. */
@@ -50,197 +59,163 @@ interface Props {
   isWaiting?: boolean;
 }
 
-/** The Add Memory form. Each kind has a draft of its own, so changing tabs loses nothing. */
-export function Composer({
-  capsule,
-  capsules,
-  onSwitch,
-  frame,
-  onAdded,
-  isWaiting,
-}: Props): ReactNode {
+const orBlank = (saved: Draft | null): Draft => saved ?? BLANK_DRAFT;
+
+/** The Add Memory form. Each tab has a draft of its own, so changing tabs loses nothing. */
+export function Composer(props: Props): ReactNode {
+  const { capsule, capsules, onSwitch, draftId, frame, onAdded, isWaiting } = props;
   const t = useT();
   const { above, ...header } = frame ?? { back: true, title: t('adding.title') };
-  const chosen = capsules?.find(({ id }) => id === capsule.id);
-  const client = getClient();
-  const drafts = useDrafts();
-  const [kind, setKind] = useState<MemoryKind>(() => drafts.latestKind() ?? 'photo');
-  const flow = useSending(onAdded);
-  const { isPreparing, isAddingEarly, stage, onBatchChange, addEarly } = useStaging(
-    capsule.id,
-    flow.isSending,
-  );
-  const [keepsPhotoTab, setKeepsPhotoTab] = useState(false);
-  const [openPhotoId, setOpenPhotoId] = useState<string>();
   const scroller = useRef<ScrollView>(null);
+  const recorder = useRef<Recorder>(null);
+  const [openItem, setOpenItem] = useState<number>();
 
-  const saved = drafts.of(kind);
+  const flow = useSending({ onAdded, onStay: () => scroller.current?.scrollTo({ y: 0 }) });
+  const isSending = flow.step !== 'idle';
+  const shown = useShownDraft({ capsuleId: capsule.id, draftId, isHeld: isSending, onSwitch });
+  const { draft } = shown;
+  const { kind, saved, intake } = draft;
+  const picker = usePicker(shown.take);
   const form = useDraftForm({
-    kind,
+    rules: kind === 'letter' ? sendableLetters : sendableMedia,
     saved,
-    start: BLANK_DRAFT,
-    onChange: (values) => drafts.write(kind, values, capsule.id),
+    show: orBlank,
+    onChange: (values) => draft.write(values),
   });
   const { control } = form;
-  const generation = useFromDrafts(() => saved.state.generation);
-  const hasContent = useFromDrafts(() => drafts.hasContent(kind));
-  const originId = useFromDrafts(() => (hasContent && saved.value?.capsuleId) || null);
-  const hasPhotos = useFromDrafts(() => drafts.itemsOf('photo').length > 0);
-  const hasItems = useFromDrafts(() => drafts.itemsOf(kind).length > 0);
-  const isSurprise = useWatch({ control, name: 'isSurprise' });
-  const isWaitingForPhotos = kind === 'photo' && isPreparing;
-  const defaultDay = useFromDrafts(() =>
-    isWaitingForPhotos ? null : defaultDayOf(kind, drafts.itemsOf(kind)),
-  );
 
-  const { people, withKnownPeople } = useMembers(capsule, isWaiting);
-  const { knownHashes, addedHashes } = useAddedPhotos(capsule.id, hasPhotos && !isWaiting);
+  const version = useFromDrafts(() => `${draft.id}/${saved.state.generation}`);
+  const hasContent = useFromDrafts(() => draft.hasContent);
+  const isPreparing = useFromDrafts(() => intake.isBusy);
+  const hasFiles = useFromDrafts(() => draft.items.length > 0 || intake.holdsFiles);
+  const isBatch = useFromDrafts(() =>
+    draft.items.some(
+      ({ content }, index) => index > 0 || kind === 'photo' || content.kind !== kind,
+    ),
+  );
+  const isMany = useFromDrafts(
+    () => draft.items.length > 1 || (intake.isBusy && intake.state.total > 1),
+  );
+  const isPassingOn = useFromDrafts(() => intake.state.isPassingOn) || flow.step === 'passingOn';
+  const isBeside = useIsWide() && isMany && !isPassingOn;
+
+  const taggable = useTaggable(capsule, isWaiting || !('role' in capsule));
+  const { knownHashes, addedHashes } = useAddedPhotos(capsule.id, isBatch, isWaiting);
   const letterTools = useLetterTools();
   // Sending clears the draft, and an editor must not be started on a screen that is going away.
-  const [editorKey, setEditorKey] = useState(generation);
-  if (!flow.isSending && editorKey !== generation) setEditorKey(generation);
-
-  const switchCapsule = useCallback(
-    (capsuleId: string) => {
-      drafts.moveTo(kind, capsuleId);
-      onSwitch?.(capsuleId);
-    },
-    [drafts, kind, onSwitch],
-  );
+  const [editorKey, setEditorKey] = useState(version);
+  if (!isSending && editorKey !== version) setEditorKey(version);
 
   function switchKind(next: MemoryKind): void {
-    // Photos left to finish behind another tab keep their messages until they are seen.
-    if (kind === 'photo') setKeepsPhotoTab(isPreparing);
     flow.clearError();
-    setKind(next);
+    picker.clearFailure();
+    shown.showKind(next);
   }
 
-  async function submit(draft: Draft): Promise<void> {
-    const faulty = drafts
-      .itemsOf(kind)
-      .find(({ memoryId }) => !sendableNotes.safeParse(notesAsTyped(draft, memoryId)).success);
-    if (faulty) return setOpenPhotoId(faulty.memoryId);
-    if (whyNotAdd(capsule, draft.isSurprise)) return scroller.current?.scrollToEnd();
-    const isElsewhere = originId !== null && originId !== capsule.id;
-    if (isElsewhere && !(await confirmCapsule(t, capsule))) return;
-
-    const hashes = kind === 'photo' ? await addedHashes() : [];
-    const notesOf = (item: StagedMemory): MemoryNotes =>
-      withKnownPeople(outgoingItem(draft, item)).notes;
-    const early = new EarlyAdd(client, capsule.id, hashes, notesOf);
-    const batch = isWaitingForPhotos && !draft.isSurprise ? await addEarly(early) : null;
-
-    const memories = outgoingOf(client, kind, draft).map(withKnownPeople);
-    const place = { kind, capsuleId: capsule.id, isSurprise: draft.isSurprise };
-    flow.begin(
-      { ...place, memories, skippedIds: [], addedEarly: early.added },
-      [...duplicatesAmong(drafts.itemsOf(kind), [...early.hashes])],
-      batch?.hasRefusals ?? false,
+  async function submit(typed: Draft): Promise<void> {
+    const invalid = draft.items.find(
+      ({ memoryId }) => !sendableNotes.safeParse(notesAsTyped(typed, memoryId)).success,
     );
+    if (invalid) return setOpenItem(pickedOrderOf(invalid));
+    if (whyNotAddTo(capsule, typed.isSurprise)) return scroller.current?.scrollToEnd();
+    void flow.begin({ draft, capsuleId: capsule.id, typed, taggable }, addedHashes());
   }
 
-  // A surprise is approved on a preview of every photo, so it waits for them all.
-  const mustWait = isAddingEarly || (isWaitingForPhotos && (isSurprise || !hasPhotos));
-  const addLabel = t(isSurprise ? 'adding.surprise.preview' : 'adding.add');
-  const footer = (kind === 'letter' || hasContent || isWaitingForPhotos) && (
+  function discard(): Promise<void> {
+    recorder.current?.discard();
+    return draft.discard();
+  }
+
+  const isClosed = whyNotAddTo(capsule) !== null;
+  const footer = (kind === 'letter' || hasContent || isPreparing || isClosed) && !isPassingOn && (
     <DraftFooter
       control={control}
       saved={saved}
       hasContent={hasContent}
-      letterTools={kind === 'letter' ? letterTools : undefined}
+      letterTools={kind === 'letter' && !isClosed ? letterTools : undefined}
+      mayContinue
     >
-      {flow.error ? (
-        <Notice
-          tone="danger"
-          title={t('adding.notAdded')}
-          message={t(`failures.${failureCode(flow.error)}`)}
+      {isClosed ? (
+        <ClosedCapsule
+          {...{ capsule, capsules, draft }}
+          onMove={shown.moveTo}
+          onDiscard={discard}
         />
-      ) : null}
-      {(kind === 'letter' || hasItems || isWaitingForPhotos) && (
-        <SubmitButton
-          control={control}
-          label={mustWait ? t('adding.preparing') : addLabel}
-          isDisabled={mustWait}
-          isBusy={flow.isSending}
-          onPress={() => void form.handleSubmit(submit)()}
-          testID="add-to-capsule"
-        />
+      ) : (
+        <AddButton {...{ draft, control, flow }} onPress={() => void form.handleSubmit(submit)()} />
       )}
     </DraftFooter>
   );
+  const batch = (
+    <Batch
+      key={draft.id}
+      {...{ draft, form, knownHashes, taggable, openItem }}
+      isGrid={isBeside}
+      onOpen={setOpenItem}
+    />
+  );
 
   return (
-    <Screen
+    <ComposerScreen
       {...header}
-      tools={
-        hasContent && !isWaitingForPhotos && <DiscardDraft onDiscard={() => drafts.discard(kind)} />
-      }
+      tools={hasContent && !isPreparing && <DiscardDraft onDiscard={discard} />}
       scrollRef={scroller}
       footer={footer}
+      beside={isBeside && batch}
+      over={<DropZone onFiles={shown.take} />}
     >
-      {isAddingEarly ? (
+      {(isPassingOn || (flow.hasQueued && !frame)) && <OutboxBanner capsuleId={capsule.id} />}
+      {isPassingOn ? (
         <EmptyState
           icon="images-outline"
           title={t('adding.early.title')}
           message={t('adding.early.message')}
-        />
+        >
+          <IntakeProgress intake={intake} />
+        </EmptyState>
       ) : (
         <>
           {above}
-          {capsules && chosen && onSwitch && (
-            <>
-              <CapsuleSwitcher capsules={capsules} capsule={chosen} onChange={switchCapsule} />
-              <DraftOrigin {...{ originId, capsules, onSwitch }} capsule={chosen} />
-            </>
+          {capsules && <CapsuleSwitcher {...{ capsules, capsule }} onChange={shown.moveTo} />}
+          <OtherDrafts shown={draft} capsules={capsules} onOpen={shown.open} />
+          <LostFiles capsuleId={capsule.id} />
+          <KindTabs kind={kind} capsuleId={capsule.id} onChange={switchKind} />
+          <IntakeNotices {...{ intake, scroller }} pickerFailure={picker.failure} />
+
+          {isBatch && !isBeside && <Staggered>{batch}</Staggered>}
+          <IntakeProgress intake={intake} />
+          {kind === 'photo' && !isPreparing && !isSending && (
+            <PhotoCapture isFirst={!hasFiles} picker={picker} />
           )}
-          <KindTabs kind={kind} onChange={switchKind} />
-        </>
-      )}
+          {(kind === 'video' || kind === 'voice') && !isBatch && (
+            <Recordings
+              key={draft.id}
+              ref={recorder}
+              {...{ kind, draft, picker }}
+              isActive={!flow.question}
+            />
+          )}
+          {kind === 'letter' && (
+            <LetterField
+              key={editorKey}
+              control={control}
+              initialLetter={saved.value?.letter ?? []}
+              tools={letterTools}
+            />
+          )}
 
-      {kind === 'photo' && hasPhotos && !isAddingEarly && (
-        <Staggered>
-          <PhotoBatch
-            {...{ form, knownHashes, people }}
-            openId={openPhotoId}
-            onOpen={setOpenPhotoId}
-          />
-        </Staggered>
-      )}
-      {(kind === 'photo' || keepsPhotoTab) && (
-        <View style={kind !== 'photo' && styles.hidden}>
-          <MorePhotos isLeaving={flow.isSending} onPrepared={stage} onBusyChange={onBatchChange} />
-        </View>
-      )}
-      {(kind === 'video' || kind === 'voice') && (
-        <Recordings key={kind} kind={kind} isActive={!flow.question} onPrepared={stage} />
-      )}
-      {kind === 'letter' && (
-        <LetterField
-          key={editorKey}
-          control={control}
-          initialLetter={saved.value?.letter ?? []}
-          tools={letterTools}
-        />
-      )}
-
-      {!isAddingEarly && (
-        <>
           <Glass isPadded>
-            {kind === 'photo' && <SharedNotesHeading />}
-            <NotesFields control={control} people={people} defaultDay={defaultDay} />
+            <SharedNotes {...{ draft, control, taggable }} />
           </Glass>
-          <SurpriseToggle control={control} isAllowed={!whyNotAdd(capsule, true)} />
+          {!isClosed && (
+            <SurpriseToggle
+              control={control}
+              isAllowed={!isWaiting && !whyNotAddTo(capsule, true)}
+            />
+          )}
         </>
       )}
-      <SendingSheet flow={flow} people={people} />
-    </Screen>
+      <SendingSheet flow={flow} />
+    </ComposerScreen>
   );
 }
-
-/** The day that an empty date stands for, unless each photo brings its own. */
-function defaultDayOf(kind: MemoryKind, items: StagedMemory[]): string | null {
-  if (kind === 'photo' && items.length !== 1) return null;
-  return items[0]?.takenDay ?? today();
-}
-
-const styles = StyleSheet.create({ hidden: { display: 'none' } });

@@ -14,14 +14,19 @@ export const KIND_ICONS = {
 
 interface Props {
   kind: MemoryKind;
+  capsuleId: string;
   onChange(kind: MemoryKind): void;
 }
 
 /** A tab whose draft holds something has its icon filled. */
-export const KindTabs = memo(function KindTabs({ kind, onChange }: Props): ReactNode {
+export const KindTabs = memo(function KindTabs({ kind, capsuleId, onChange }: Props): ReactNode {
   const t = useT();
   const begun = useFromDrafts((drafts) =>
-    MEMORY_KINDS.filter((each) => drafts.hasContent(each)).join(),
+    drafts
+      .begun()
+      .flatMap((draft) => (draft.capsuleId === capsuleId ? draft.kind : []))
+      .sort()
+      .join(),
   );
   const options = MEMORY_KINDS.map((value) => ({
     value,

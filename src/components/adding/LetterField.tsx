@@ -6,7 +6,7 @@ import { Text } from '@/components/kit';
 import { LetterEditor } from '@/components/letter/LetterEditor';
 import { StationeryPicker } from '@/components/letter/StationeryPicker';
 import type { LetterTools } from '@/components/letter/useLetterTools';
-import { type LetterDocument, letterText } from '@/domain/letter';
+import { type LetterDocument, letterText, splitLetter } from '@/domain/letter';
 import { LIMITS } from '@/domain/limits';
 import { countCharacters } from '@/domain/text';
 import type { Draft } from '@/services/adding/draft';
@@ -37,6 +37,12 @@ export function LetterField({ control, initialLetter, tools }: Props): ReactNode
 export function useLetterLength(control: Control<Draft>): number {
   const letter = useDeferredValue(useWatch({ control, name: 'letter' }));
   return useMemo(() => countCharacters(letterText(letter)), [letter]);
+}
+
+/** The letters that it would be sent as. */
+export function useLetterParts(control: Control<Draft>): LetterDocument[] {
+  const letter = useDeferredValue(useWatch({ control, name: 'letter' }));
+  return useMemo(() => splitLetter(letter), [letter]);
 }
 
 export function LetterCount({ length }: { length: number }): ReactNode {

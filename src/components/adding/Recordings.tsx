@@ -1,26 +1,35 @@
-import { Fragment, type ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 
 import { Button, confirm, showFailure } from '@/components/kit';
+import { UndrawnClipNotice } from '@/components/video/UndrawnClipNotice';
 import { VideoCapture } from '@/components/video/VideoCapture';
 import { VoiceCapture } from '@/components/voice/VoiceCapture';
+import type { NewDraft } from '@/services/adding/newDraft';
 import type { PreparedMemory } from '@/services/adding/preparedMemory';
-import { useDraftItems, useDrafts } from '@/state/adding/useDrafts';
+import { useFromDrafts } from '@/state/adding/useDrafts';
 import { useT } from '@/state/locale';
 
+import type { Picker } from './intake/usePicker';
 import { MemoryPreview } from './MemoryPreview';
+
+export interface Recorder {
+  /** Ends a recording that is running, and throws it away. */
+  discard(): void;
+}
 
 interface Props {
   kind: 'video' | 'voice';
+  draft: NewDraft;
+  picker: Picker;
   isActive: boolean;
-  onPrepared(prepared: PreparedMemory, fileName?: string): Promise<void>;
+  ref: Ref<Recorder>;
 }
 
-/** The recorder, or what it recorded, to play before adding. */
-export function Recordings({ kind, isActive, onPrepared }: Props): ReactNode {
+/** The recorder, or the one recording that the draft has, to play before adding. */
+export function Recordings({ kind, draft, picker, isActive, ref }: Props): ReactNode {
   const t = useT();
-  const drafts = useDrafts();
-  // Usually one; two tabs may each have recorded one.
-  const items = useDraftItems(kind);
+  const item = useFromDrafts(() => draft.items[0]);
+  const holdsFiles = useFromDrafts(() => draft.intake.holdsFiles);
 
   async function startAgain(memoryId: string): Promise<void> {
     const isConfirmed = await confirm({
@@ -29,22 +38,38 @@ export function Recordings({ kind, isActive, onPrepared }: Props): ReactNode {
       confirmLabel: t('common.discard'),
       isDanger: true,
     });
-    if (isConfirmed) await drafts.remove([memoryId]).catch(showFailure);
+    if (isConfirmed) await draft.remove([memoryId]).catch(showFailure);
   }
 
-  if (items.length === 0) {
-    const Capture = kind === 'video' ? VideoCapture : VoiceCapture;
-    return <Capture onPrepared={onPrepared} />;
+  if (!item) {
+    if (holdsFiles) return null;
+    const capture = {
+      onPrepared: (prepared: PreparedMemory) => draft.keep(prepared),
+      onPick: () => picker.choose(kind),
+    };
+    return kind === 'voice' ? (
+      <VoiceCapture {...capture} />
+    ) : (
+      <VideoCapture
+        {...capture}
+        ref={ref}
+        capsuleId={draft.capsuleId}
+        isPicking={picker.awaited !== null}
+      />
+    );
   }
-  return items.map(({ memoryId, content }) => (
-    <Fragment key={memoryId}>
+
+  const { memoryId, content } = item;
+  return (
+    <>
       <MemoryPreview memoryId={memoryId} content={content} isActive={isActive} />
+      {kind === 'video' && <UndrawnClipNotice memoryId={memoryId} />}
       <Button
         variant="soft"
         icon="refresh"
         label={t(kind === 'video' ? 'video.chooseAgain' : 'voice.recordAgain')}
         onPress={() => void startAgain(memoryId)}
       />
-    </Fragment>
-  ));
+    </>
+  );
 }

@@ -1,64 +1,76 @@
-import isEqual from 'fast-deep-equal';
-import { type ReactNode, useMemo, useState } from 'react';
+import { type ReactNode, useCallback, useMemo, useState } from 'react';
 
-import { Button, Glass, goBack, Notice, Screen, Sheet, showToast } from '@/components/kit';
+import { Button, confirm, Glass, goBack, Notice, Screen, Sheet, showToast } from '@/components/kit';
 import { useLetterTools } from '@/components/letter/useLetterTools';
 import type { MemoryDetails } from '@/domain/details';
-import { LIMITS } from '@/domain/limits';
 import { isRefusal } from '@/domain/refusals';
-import { DAY } from '@/domain/time';
-import { type Draft, draftOfMemory, editedDetails } from '@/services/adding/draft';
-import type { DecryptedCapsule } from '@/services/capsule/capsules';
-import type { DecryptedMemory } from '@/services/memories/memories';
+import { type Draft, sendableLetter, sendableMedia } from '@/services/adding/draft';
+import { changesOf, draftOfMemory, editedDetails, withChanges } from '@/services/editing/edit';
 import { useDrafts, useFromDrafts } from '@/state/adding/useDrafts';
-import { useMembers } from '@/state/adding/useMembers';
-import { getClient } from '@/state/client';
+import { useTaggable } from '@/state/adding/useMembers';
+import { type EditSubject, saveEdit } from '@/state/editing/editQueries';
 import { useT } from '@/state/locale';
 
-import { DiscardDraft } from '../adding/DiscardDraft';
-import { DraftFooter } from '../adding/DraftFooter';
+import { DiscardDraft } from '../adding/drafts/DiscardDraft';
+import { DraftFooter } from '../adding/drafts/DraftFooter';
+import { useDraftForm } from '../adding/drafts/useDraftForm';
 import { LetterField } from '../adding/LetterField';
 import { MemoryPreview } from '../adding/MemoryPreview';
-import { useDraftForm } from '../adding/useDraftForm';
 import { NotesFields } from '../notes/NotesFields';
 import { SurprisePreview } from '../notes/SurprisePreview';
-import { KeepAsNewLetter, NotSentNotice } from './StrandedEdit';
+import { NotSentNotice } from './StrandedEdit';
+import { useStakes } from './useStakes';
 
-export type ReadableMemory = DecryptedMemory & { details: MemoryDetails };
-
-interface Props {
-  capsule: DecryptedCapsule;
-  memory: ReadableMemory;
-  /** The server holds a newer revision, which must be read before saving over it. */
-  onOutdated(): void;
+interface Props extends EditSubject {
+  /** Asks the server how the memory and its capsule stand now. */
+  readAgain(): Promise<EditSubject>;
 }
 
-export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
+export function EditForm({ capsule, memory, readAgain }: Props): ReactNode {
   const t = useT();
+  const stakesOf = useStakes();
   const saved = useDrafts().editOf(memory.id);
-  const start = useMemo(() => draftOfMemory(memory, memory.details), [memory]);
+  const { capsuleId, isSurprise, revision, details: before } = memory;
+  const isLetter = before.content.kind === 'letter';
+  const start = useMemo(
+    () => draftOfMemory({ capsuleId, isSurprise, revision }, before),
+    [capsuleId, isSurprise, revision, before],
+  );
+  const show = useCallback((edit: Draft | null) => withChanges(start, edit), [start]);
   const form = useDraftForm({
-    kind: memory.details.content.kind,
+    rules: isLetter ? sendableLetter : sendableMedia,
     saved,
-    start,
-    onChange: (values) => saved.update(isEqual(values, start) ? null : values),
+    show,
+    onChange: (values) => saved.update(changesOf(values, start)),
   });
   const generation = useFromDrafts(() => saved.state.generation);
   const editedRevision = useFromDrafts(() => saved.value?.revision);
   const hasChanges = editedRevision !== undefined;
-  const { people } = useMembers(capsule);
+  const taggable = useTaggable(capsule);
   const letterTools = useLetterTools();
   const [previewed, setPreviewed] = useState<MemoryDetails | null>(null);
   const [attempt, setAttempt] = useState<{ isBusy?: boolean; error?: unknown }>({});
-  const isLetter = memory.kind === 'letter';
+
+  /** It may have been approved, or the opening moved, in the moment before. */
+  async function acceptsStakes(): Promise<boolean> {
+    const current = await readAgain();
+    if (current.memory.review !== 'approved') return true;
+    return confirm({
+      title: t('adding.edit.confirmTitle'),
+      message: stakesOf(current),
+      confirmLabel: t('adding.edit.confirm'),
+    });
+  }
 
   async function save(details: MemoryDetails): Promise<void> {
     setPreviewed(null);
     setAttempt({ isBusy: true });
     try {
-      await getClient().memories.edit(memory, details);
+      if (!isSurprise && !(await acceptsStakes())) return setAttempt({});
+      await saveEdit(memory, details);
     } catch (error) {
-      if (isRefusal(error, 'memory_edited')) onOutdated();
+      // What the server now says replaces this form, or the revision that it saves over.
+      if (isRefusal(error)) readAgain().catch(() => {});
       return setAttempt({ error });
     }
     showToast(t('adding.edit.saved'));
@@ -67,15 +79,11 @@ export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
   }
 
   function submit(edit: Draft): void {
-    const details = editedDetails(edit, memory.details);
-    if (memory.isSurprise) setPreviewed(details);
+    const details = editedDetails(edit, before, taggable.members);
+    if (isSurprise) setPreviewed(details);
     else void save(details);
   }
 
-  const isFinal =
-    isRefusal(attempt.error) &&
-    attempt.error.status < 500 &&
-    !isRefusal(attempt.error, 'memory_edited', 'rate_limited');
   const footer = (
     <DraftFooter
       control={form.control}
@@ -84,16 +92,12 @@ export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
       letterTools={isLetter ? letterTools : undefined}
     >
       {attempt.error ? <NotSentNotice error={attempt.error} /> : null}
-      {isLetter && isFinal ? (
-        <KeepAsNewLetter memoryId={memory.id} />
-      ) : (
-        <Button
-          label={t(memory.isSurprise ? 'adding.surprise.preview' : 'adding.edit.save')}
-          isDisabled={!hasChanges}
-          isBusy={attempt.isBusy}
-          onPress={() => void form.handleSubmit(submit)()}
-        />
-      )}
+      <Button
+        label={t(isSurprise ? 'adding.surprise.preview' : 'adding.edit.save')}
+        isDisabled={!hasChanges}
+        isBusy={attempt.isBusy}
+        onPress={() => void form.handleSubmit(submit)()}
+      />
     </DraftFooter>
   );
 
@@ -104,12 +108,7 @@ export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
       tools={hasChanges && <DiscardDraft onDiscard={() => saved.replace(null)} />}
       footer={footer}
     >
-      {!memory.isSurprise && (
-        <Notice
-          tone="warning"
-          message={t('adding.edit.warning', { count: LIMITS.fadeAfterMs / DAY })}
-        />
-      )}
+      {!isSurprise && <Notice tone="warning" message={stakesOf({ capsule, memory })} />}
       {hasChanges && editedRevision !== memory.revision && (
         <Notice tone="warning" message={t('adding.edit.changedElsewhere')} />
       )}
@@ -117,7 +116,7 @@ export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
         <LetterField
           key={`${generation}/${memory.revision}`}
           control={form.control}
-          initialLetter={(saved.value ?? start).letter}
+          initialLetter={show(saved.value).letter}
           tools={letterTools}
         />
       ) : (
@@ -128,7 +127,7 @@ export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
         />
       )}
       <Glass isPadded>
-        <NotesFields control={form.control} people={people} defaultDay={memory.details.takenDay} />
+        <NotesFields control={form.control} taggable={taggable} defaultDate={before} />
       </Glass>
       {previewed && (
         <Sheet
@@ -144,7 +143,7 @@ export function EditForm({ capsule, memory, onOutdated }: Props): ReactNode {
         >
           <SurprisePreview
             memories={[{ memoryId: memory.id, content: previewed.content, notes: previewed }]}
-            people={people}
+            people={taggable.members}
           />
         </Sheet>
       )}

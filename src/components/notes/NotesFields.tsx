@@ -1,33 +1,30 @@
 import { memo, type ReactNode } from 'react';
-import { type Control, Controller } from 'react-hook-form';
+import type { Control } from 'react-hook-form';
 
-import { DateField, FormField } from '@/components/kit';
+import { FormField } from '@/components/kit';
 import { LIMITS } from '@/domain/limits';
-import type { Person } from '@/domain/model';
+import type { TakenDate } from '@/domain/takenAt';
 import type { Draft } from '@/services/adding/draft';
-import { useFormat, useT } from '@/state/locale';
+import type { Taggable } from '@/services/adding/tags';
+import { useT } from '@/state/locale';
 
 import { PeopleField } from './PeopleField';
+import { TakenDateField } from './TakenDateField';
 
 interface Props {
   control: Control<Draft>;
-  people: readonly Person[];
-  /** The day that an empty date stands for; null when each photo has its own. */
-  defaultDay: string | null;
+  taggable: Taggable;
+  /** What an empty date stands for; null when each file has its own. */
+  defaultDate: TakenDate | null;
 }
 
 /** Caption, date, place and people: what any memory can say about itself. */
 export const NotesFields = memo(function NotesFields({
   control,
-  people,
-  defaultDay,
+  taggable,
+  defaultDate,
 }: Props): ReactNode {
   const t = useT();
-  const format = useFormat();
-  const dateHint = defaultDay
-    ? t('adding.details.defaultDate', { date: format.calendarDay(defaultDay) })
-    : t('adding.details.ownDates');
-
   return (
     <>
       <FormField
@@ -38,19 +35,7 @@ export const NotesFields = memo(function NotesFields({
         limit={LIMITS.captionCharacters}
         multiline
       />
-      <Controller
-        control={control}
-        name="notes.takenDay"
-        render={({ field, fieldState }) => (
-          <DateField
-            label={t('adding.details.date')}
-            hint={field.value ? undefined : dateHint}
-            error={fieldState.error && t('adding.details.badDate')}
-            value={field.value}
-            onChange={field.onChange}
-          />
-        )}
-      />
+      <TakenDateField control={control} defaultDate={defaultDate} />
       <FormField
         control={control}
         name="notes.placeName"
@@ -59,20 +44,7 @@ export const NotesFields = memo(function NotesFields({
         limit={LIMITS.placeCharacters}
         returnKeyType="done"
       />
-      <Controller
-        control={control}
-        name="notes.taggedUserIds"
-        render={({ field, fieldState }) => (
-          <PeopleField
-            people={people}
-            value={field.value}
-            onChange={field.onChange}
-            error={
-              fieldState.error && t('adding.details.tooManyPeople', { count: LIMITS.taggedPeople })
-            }
-          />
-        )}
-      />
+      <PeopleField control={control} taggable={taggable} />
     </>
   );
 });

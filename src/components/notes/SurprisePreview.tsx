@@ -21,15 +21,15 @@ export function SurprisePreview({ memories, people }: Props): ReactNode {
   return (
     <>
       <Notice tone="info" icon="gift-outline" message={t('adding.surprise.message')} />
-      {memories.map(({ memoryId, content, notes }) => {
+      {memories.map(({ memoryId, content, notes }, index) => {
         const shown = people.filter(({ id }) => notes.taggedUserIds.includes(id));
         const facts = [
-          format.calendarDay(notes.takenDay),
+          format.takenDate(notes),
           notes.placeName,
-          format.list(shown.map(format.personName)),
+          format.list([...shown.map(format.personName), ...(notes.taggedNames ?? [])]),
         ];
         return (
-          <View key={memoryId ?? content.kind} style={styles.memory} testID="surprise-item">
+          <View key={memoryId ?? index} style={styles.memory} testID="surprise-item">
             <MemoryPreview memoryId={memoryId} content={content} isLight={memories.length > 1} />
             <View style={styles.words}>
               {notes.caption ? <Text>{notes.caption}</Text> : null}

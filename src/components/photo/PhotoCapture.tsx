@@ -1,83 +1,42 @@
-import { type ReactNode, useEffect, useState } from 'react';
-import { Platform, StyleSheet, View } from 'react-native';
+import { type ReactNode, useEffect } from 'react';
+import { StyleSheet, View } from 'react-native';
 
-import { Button, Glass, Notice, PermissionNotice, Text } from '@/components/kit';
+import type { Picker } from '@/components/adding/intake/usePicker';
+import { Button, Glass, Text } from '@/components/kit';
 import { LIMITS } from '@/domain/limits';
-import {
-  canDropFiles,
-  pickMedia,
-  takeInterruptedPick,
-  watchIncomingFiles,
-} from '@/platform/adding/mediaPicker';
+import { canDropFiles } from '@/platform/adding/mediaPicker';
 import { expectPhotos } from '@/platform/photo/photoPreparer';
-import { Webcam } from '@/platform/photo/Webcam';
-import type { PickRequest, PickResult } from '@/services/adding/pickedFile';
 import { useT } from '@/state/locale';
-import { colors, radii, spacing } from '@/theme';
+import { spacing } from '@/theme';
 
-import { IntakeProgress, LimitNotice, SkippedNotice } from './IntakeStatus';
 import { PhotoPrints } from './PhotoPrints';
-import { type PhotoIntakeProps, usePhotoIntake } from './usePhotoIntake';
 import { WebcamModal } from './WebcamModal';
 
-type Origin = PickRequest['from'];
-type Trouble = 'denied' | 'pickerFailed' | 'cameraFailed';
-
-/**
- * A phone's picker closes at once, and may then spend a while fetching photos from the cloud. A
- * browser's has no such wait, and an older one never says that it was cancelled.
- */
-const showsWait = Platform.OS !== 'web';
-
-interface Props extends PhotoIntakeProps {
-  /** The photos have been added, so no more are asked for. */
-  isLeaving?: boolean;
+interface Props {
+  /** The draft has no files yet. */
+  isFirst: boolean;
+  picker: Picker;
 }
 
-export function PhotoCapture({ isLeaving, ...props }: Props): ReactNode {
+export function PhotoCapture({ isFirst, picker }: Props): ReactNode {
   const t = useT();
-  const { add, stop, dismissSkipped, total, settled, skipped, keptOfTooMany } =
-    usePhotoIntake(props);
-  const [openPicker, setOpenPicker] = useState<Origin | null>(null);
-  const [trouble, setTrouble] = useState<Trouble | null>(null);
-  const [isDragging, setIsDragging] = useState(false);
 
   // While there is still a connection to load it with.
   useEffect(() => expectPhotos(1), []);
-  useEffect(() => watchIncomingFiles({ onFiles: add, onDragChange: setIsDragging }), [add]);
-  useEffect(() => {
-    takeInterruptedPick('photo').then(add, () => setTrouble('pickerFailed'));
-  }, [add]);
 
-  function finish(result: PickResult): void {
-    setOpenPicker(null);
-    if (result.outcome === 'picked') add(result.files);
-    if (result.outcome === 'denied') setTrouble('denied');
+  function choose(): void {
+    expectPhotos(LIMITS.photosPerBatch);
+    picker.choose('mixed');
   }
 
-  function fail(from: Origin): void {
-    setOpenPicker(null);
-    setTrouble(from === 'camera' ? 'cameraFailed' : 'pickerFailed');
-  }
-
-  function pick(from: Origin): void {
-    setTrouble(null);
-    setOpenPicker(from);
-    expectPhotos(from === 'camera' ? 1 : props.room);
-    if (from === 'camera' && Webcam) return;
-    pickMedia({ kind: 'photo', from, limit: props.room }).then(finish, () => fail(from));
-  }
-
-  const isBusy = settled < total;
-  const isFirst = props.room === LIMITS.photosPerBatch && !isBusy;
   const buttons = (
-    <>
+    <View style={isFirst ? styles.column : styles.row}>
       <Button
         variant={isFirst ? 'graphite' : 'soft'}
         icon="images-outline"
         label={t(isFirst ? 'photo.choose' : 'photo.chooseMore')}
-        isBusy={showsWait && openPicker === 'library'}
-        onPress={() => pick('library')}
+        isBusy={picker.awaited === 'library'}
+        onPress={choose}
         style={!isFirst && styles.shared}
         testID="choose-photos"
       />
@@ -85,57 +44,39 @@ export function PhotoCapture({ isLeaving, ...props }: Props): ReactNode {
         variant="soft"
         icon="camera-outline"
         label={t(isFirst ? 'photo.take' : 'photo.camera')}
-        isBusy={showsWait && openPicker === 'camera'}
-        onPress={() => pick('camera')}
+        isBusy={picker.awaited === 'camera'}
+        onPress={picker.takePhoto}
         style={!isFirst && styles.shared}
         testID="take-photo"
       />
-    </>
+    </View>
   );
 
   return (
-    <View style={styles.capture}>
-      {isFirst && !isLeaving && <Welcome isDragging={isDragging}>{buttons}</Welcome>}
-      {isBusy && <IntakeProgress settled={settled} total={total} onStop={stop} />}
-      {!isFirst && !isBusy && props.room > 0 && <View style={styles.row}>{buttons}</View>}
-      {!isFirst && isDragging && (
-        <Notice tone="info" icon="download-outline" message={t('photo.dropNow')} />
-      )}
-      <LimitNotice keptOfTooMany={keptOfTooMany} isFull={props.room <= 0} />
-      {trouble === 'denied' && <PermissionNotice permission="camera" />}
-      {trouble && trouble !== 'denied' && <Notice tone="danger" message={t(`photo.${trouble}`)} />}
-      <SkippedNotice skipped={skipped} onDismiss={dismissSkipped} />
-      {Webcam && openPicker === 'camera' && (
-        <WebcamModal onResult={finish} onFailure={() => fail('camera')} />
-      )}
-    </View>
+    <>
+      {isFirst ? <Welcome>{buttons}</Welcome> : buttons}
+      {picker.webcam && <WebcamModal {...picker.webcam} />}
+    </>
   );
 }
 
-function Welcome({
-  isDragging,
-  children,
-}: {
-  isDragging: boolean;
-  children: ReactNode;
-}): ReactNode {
+function Welcome({ children }: { children: ReactNode }): ReactNode {
   const t = useT();
   return (
     <Glass isPadded>
-      {isDragging && <View style={styles.dropOutline} />}
       <View style={styles.words}>
-        <PhotoPrints isSpread={isDragging} />
+        <PhotoPrints isSpread={false} />
         <Text variant="cardTitle" role="heading" aria-level={2} isCentered>
-          {t(isDragging ? 'photo.dropNow' : 'photo.title')}
+          {t('photo.title')}
         </Text>
         <Text tone="secondary" isCentered>
-          {t('photo.hint', { count: LIMITS.photosPerBatch })}
+          {t('adding.intake.hint')}
         </Text>
       </View>
-      <View style={styles.capture}>{children}</View>
+      {children}
       {canDropFiles() && (
         <Text variant="caption" tone="tertiary" isCentered>
-          {t('photo.dropHint')}
+          {t('adding.intake.dropHint')}
         </Text>
       )}
     </Glass>
@@ -143,16 +84,8 @@ function Welcome({
 }
 
 const styles = StyleSheet.create({
-  capture: { gap: spacing.md },
+  column: { gap: spacing.md },
   row: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.md },
   shared: { flexGrow: 1 },
   words: { alignItems: 'center', gap: spacing.sm, paddingTop: spacing.sm },
-  dropOutline: {
-    ...StyleSheet.absoluteFill,
-    borderRadius: radii.panel,
-    borderWidth: 2,
-    borderStyle: 'dashed',
-    borderColor: colors.outline,
-    backgroundColor: colors.control,
-  },
 });

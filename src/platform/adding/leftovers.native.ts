@@ -1,6 +1,5 @@
 import { Platform } from 'react-native';
 
-import { LIMITS } from '@/domain/limits';
 import type { PickedFile } from '@/services/adding/pickedFile';
 import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import type { Leftover, Leftovers } from '@/services/adding/rescue';
@@ -56,7 +55,6 @@ function onlyCopies(): Leftover[] {
 async function interruptedPicks(): Promise<Leftover[]> {
   const photos = await takeInterruptedPick('photo').catch(() => []);
   const videos = await takeInterruptedPick('video').catch(() => []);
-  for (const excess of photos.splice(LIMITS.photosPerBatch)) excess.discard();
   return [...videos.map((file) => leftClip(file)), ...asLeftovers(photos, preparePhoto)];
 }
 

@@ -15,5 +15,5 @@ export function takeInterruptedPick(kind: PickKind): Promise<PickedFile[]>;
 /** Whether files can be dropped and pasted here, which is worth telling the person. */
 export function canDropFiles(): boolean;
 
-/** Hears files dropped on or pasted into the page. Returns the function that stops it. */
+/** Hears files and folders dropped on or pasted into the page. Returns the function that stops it. */
 export function watchIncomingFiles(listener: IncomingFileListener): () => void;

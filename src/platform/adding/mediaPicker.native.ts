@@ -1,47 +1,61 @@
+import { getDocumentAsync } from 'expo-document-picker';
 import { File } from 'expo-file-system';
 import * as ImagePicker from 'expo-image-picker';
-import { Platform } from 'react-native';
 
-import { newId } from '@/crypto/ids';
 import type { PickedFile, PickKind, PickRequest, PickResult } from '@/services/adding/pickedFile';
 
 import { hasCode } from '../device/nativeError';
-import { cacheFolder, watchForNewFiles } from '../media/cacheFolders.native';
+import { watchForNewFiles } from '../media/cacheFolders.native';
 import { awaitingShot } from './awaitedShot.native';
-import { toPickedFile } from './pickedFile.native';
+import { adoptCopy, newPickerFile, toPickedFile } from './pickedFile.native';
 
 type Asset = ImagePicker.ImagePickerAsset;
 
 const { Compatible, Current } = ImagePicker.UIImagePickerPreferredAssetRepresentationMode;
-/** From this Android version on, the system picker shows the limit instead of dropping the excess. */
-const ANDROID_13 = 33;
 const NO_LIMIT = 0;
 
-const OPTIONS: Record<PickKind, ImagePicker.ImagePickerOptions> = {
+const OPTIONS: Record<Exclude<PickKind, 'voice'>, ImagePicker.ImagePickerOptions> = {
   // Any other quality or representation has the photo re-encoded, which also loses its date.
   photo: { mediaTypes: 'images', quality: 1, preferredAssetRepresentationMode: Current },
   // Compatible is H.264, which every member's device can draw.
   video: { mediaTypes: 'videos', preferredAssetRepresentationMode: Compatible },
+  mixed: {
+    mediaTypes: ['images', 'videos'],
+    quality: 1,
+    preferredAssetRepresentationMode: Current,
+  },
 };
 
 /** For a type it does not know, Android gives the person's own document, which no handle opens. */
-async function ownCopyOf({ uri, fileName }: Asset): Promise<PickedFile> {
+async function ownCopyOf({ uri, fileName }: Pick<Asset, 'uri' | 'fileName'>): Promise<PickedFile> {
   const picked = new File(uri);
   if (uri.startsWith('file:')) return toPickedFile(picked, fileName ?? undefined);
-  cacheFolder('picker').create({ idempotent: true });
-  const copy = new File(cacheFolder('picker'), newId());
+  const copy = newPickerFile();
   await picked.copy(copy);
-  return toPickedFile(copy, picked.name);
+  return toPickedFile(copy, fileName ?? picked.name);
 }
 
-function openLibrary({ kind, limit }: PickRequest): Promise<ImagePicker.ImagePickerResult> {
-  const dropsExcess = Platform.OS === 'android' && Platform.Version < ANDROID_13;
+function openLibrary(
+  options: ImagePicker.ImagePickerOptions,
+  limit: number,
+): Promise<ImagePicker.ImagePickerResult> {
   return ImagePicker.launchImageLibraryAsync({
-    ...OPTIONS[kind],
+    ...options,
     allowsMultipleSelection: limit > 1,
-    selectionLimit: dropsExcess ? NO_LIMIT : limit,
+    selectionLimit: limit > 1 ? NO_LIMIT : 1,
     orderedSelection: true,
   });
+}
+
+/** Sound is not in the gallery. The picker's copies are moved to where the sweep at launch looks. */
+async function pickSound(limit: number): Promise<PickResult> {
+  const { assets } = await getDocumentAsync({
+    type: ['audio/*', 'application/ogg'],
+    multiple: limit > 1,
+  });
+  return assets?.length
+    ? { outcome: 'picked', files: assets.map(({ uri, name }) => adoptCopy(new File(uri), name)) }
+    : { outcome: 'cancelled' };
 }
 
 async function toResult({ assets }: ImagePicker.ImagePickerResult): Promise<PickResult> {
@@ -50,13 +64,12 @@ async function toResult({ assets }: ImagePicker.ImagePickerResult): Promise<Pick
     : { outcome: 'cancelled' };
 }
 
-async function pick(request: PickRequest): Promise<PickResult> {
-  if (request.from === 'library') return toResult(await openLibrary(request));
+async function pick({ kind, from, limit }: PickRequest): Promise<PickResult> {
+  if (kind === 'voice') return pickSound(limit);
+  if (from === 'library') return toResult(await openLibrary(OPTIONS[kind], limit));
   if (!(await ImagePicker.requestCameraPermissionsAsync()).granted) return { outcome: 'denied' };
   try {
-    return await toResult(
-      await awaitingShot(() => ImagePicker.launchCameraAsync(OPTIONS[request.kind])),
-    );
+    return await toResult(await awaitingShot(() => ImagePicker.launchCameraAsync(OPTIONS[kind])));
   } catch (error) {
     // Up to Android 9 the picker goes on to ask for storage.
     if (hasCode(error, 'ERR_USER_REJECTED_PERMISSIONS')) return { outcome: 'denied' };

@@ -7,11 +7,20 @@ import type {
 } from '@/services/adding/pickedFile';
 import { sourceFromBlob } from '@/services/media/byteSource';
 
+import { droppedFiles } from './droppedFiles.web';
+
 // Desktop systems often have no type for the extensions named here, and would hide such files.
-const ACCEPTED: Record<PickKind, string> = {
-  photo: 'image/*,.heic,.heif',
+const ACCEPTED = {
+  photo: 'image/*,.heic,.heif,.tif,.tiff',
   video: 'video/*,.mov,.m4v',
+  voice: 'audio/*,.m4a,.mp3,.wav,.ogg,.oga,.opus,.aac',
 };
+
+function accepted(kind: PickKind): string {
+  if (kind !== 'mixed') return ACCEPTED[kind];
+  // A phone that is asked for sound too opens its files in place of its gallery.
+  return [ACCEPTED.photo, ACCEPTED.video, ...(canDropFiles() ? [ACCEPTED.voice] : [])].join();
+}
 
 export function toPickedFile(file: File): PickedFile {
   let uri: string | undefined;
@@ -31,7 +40,7 @@ export function toPickedFile(file: File): PickedFile {
 export function pickMedia({ kind, from, limit }: PickRequest): Promise<PickResult> {
   const input = document.createElement('input');
   input.type = 'file';
-  input.accept = ACCEPTED[kind];
+  input.accept = accepted(kind);
   input.multiple = limit > 1;
   input.hidden = true;
   if (from === 'camera') input.setAttribute('capture', 'environment');
@@ -73,22 +82,20 @@ export function watchIncomingFiles({ onFiles, onDragChange }: IncomingFileListen
     onDragChange(depth > 0);
   }
 
-  function receive(event: Event, data: DataTransfer | null): void {
-    if (!data?.files.length) return;
-    event.preventDefault();
-    onFiles(Array.from(data.files, toPickedFile));
-  }
-
   function drop(event: DragEvent): void {
     moveDrag(event, 0);
-    receive(event, event.dataTransfer);
+    if (!event.dataTransfer?.files.length) return;
+    void droppedFiles(event.dataTransfer).then((files) => onFiles(files.map(toPickedFile)));
   }
 
   function paste(event: ClipboardEvent): void {
     // Word processors put a picture of the copied text beside it: in a field, the text is meant.
-    const isTyping = event.target instanceof Element && event.target.matches('input, textarea');
+    const isTyping =
+      event.target instanceof Element && event.target.closest('input, textarea, [contenteditable]');
     if (isTyping && event.clipboardData?.types.includes('text/plain')) return;
-    receive(event, event.clipboardData);
+    if (!event.clipboardData?.files.length) return;
+    event.preventDefault();
+    onFiles(Array.from(event.clipboardData.files, toPickedFile));
   }
 
   window.addEventListener('dragenter', (event) => moveDrag(event, depth + 1), options);

@@ -1,6 +1,9 @@
-import { type File, FileMode } from 'expo-file-system';
+import { File, FileMode } from 'expo-file-system';
 
+import { newId } from '@/crypto/ids';
 import type { PickedFile } from '@/services/adding/pickedFile';
+
+import { cacheFolder } from '../media/cacheFolders.native';
 
 /** For a file in the app's own cache, since `discard` deletes it. */
 export function toPickedFile(file: File, name = file.name): PickedFile {
@@ -26,4 +29,17 @@ export function toPickedFile(file: File, name = file.name): PickedFile {
       if (file.exists) file.delete();
     },
   };
+}
+
+/** A free name among the picker's copies. Players on iOS go by the extension. */
+export function newPickerFile(name = ''): File {
+  cacheFolder('picker').create({ idempotent: true });
+  return new File(cacheFolder('picker'), `${newId()}${/\.\w{1,5}$/.exec(name)?.[0] ?? ''}`);
+}
+
+/** Takes over a copy that a library made for the app somewhere else. */
+export function adoptCopy(copy: File, name: string): PickedFile {
+  const own = newPickerFile(name);
+  copy.moveSync(own);
+  return toPickedFile(own, name);
 }

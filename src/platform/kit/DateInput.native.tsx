@@ -31,6 +31,27 @@ function withRegion(locale: string): string {
   return region ? `${locale}_${region}` : locale;
 }
 
+interface CalendarProps {
+  mode: 'date' | 'datetime';
+  locale: string;
+  value: Date;
+  maximumDate?: Date;
+  onValueChange(event: unknown, moment: Date): void;
+}
+
+/** iOS only. */
+export function InlineCalendar({ locale, ...calendar }: CalendarProps): ReactNode {
+  return (
+    <DateTimePicker
+      {...calendar}
+      display="inline"
+      themeVariant="light"
+      accentColor={colors.graphite}
+      locale={withRegion(locale)}
+    />
+  );
+}
+
 export function DateInput(props: DateInputProps): ReactNode {
   const { mode, value, onChange, label, text, locale, isInvalid } = props;
   const [isUnfolded, setIsUnfolded] = useState(false);
@@ -61,12 +82,9 @@ export function DateInput(props: DateInputProps): ReactNode {
         </Text>
       </Pressable>
       {isUnfolded && value && (
-        <DateTimePicker
+        <InlineCalendar
           mode={mode}
-          display="inline"
-          themeVariant="light"
-          accentColor={colors.graphite}
-          locale={withRegion(locale)}
+          locale={locale}
           value={value}
           onValueChange={(_, moment) => onChange(moment)}
         />

@@ -3,50 +3,57 @@ import { z } from 'zod';
 import type { MemoryContent } from '@/domain/details';
 
 import { allPages } from '../api/apiClient';
-import type { Client } from '../client';
+import type { Vault } from '../device/vault';
+import type { MemoryService } from '../memories/memories';
 import type { StagedMemory } from '../queue/staging';
+import type { UploadQueue } from '../queue/uploadQueue';
 
 const hashList = z.array(z.string());
 const recordName = (capsuleId: string): string => `drafts/photo-hashes/${capsuleId}`;
 
-function hashesOf(contents: (MemoryContent | undefined)[]): string[] {
-  return contents.flatMap((content) => (content?.kind === 'photo' ? content.contentHash : []));
+export function hashesOf(memories: ({ content: MemoryContent } | null)[]): string[] {
+  return memories.flatMap((each) =>
+    each?.content.kind === 'photo' ? each.content.contentHash : [],
+  );
 }
 
 /** What this device last knew of the photos that this person has in a capsule: enough when offline. */
-export async function rememberedPhotos(client: Client, capsuleId: string): Promise<string[]> {
-  return (await client.vault.read(recordName(capsuleId), hashList).catch(() => null)) ?? [];
+export async function rememberedPhotos(vault: Vault, capsuleId: string): Promise<string[]> {
+  return (await vault.read(recordName(capsuleId), hashList).catch(() => null)) ?? [];
 }
 
 /** Only a convenience, so a disk that is too full for it stops nothing. */
-function remember(client: Client, capsuleId: string, hashes: string[]): Promise<void> {
-  return client.vault.write(recordName(capsuleId), [...new Set(hashes)]).catch(() => {});
+function remember(vault: Vault, capsuleId: string, hashes: string[]): Promise<void> {
+  return vault.write(recordName(capsuleId), [...new Set(hashes)]).catch(() => {});
 }
 
 export async function rememberAdded(
-  client: Client,
+  vault: Vault,
   capsuleId: string,
-  added: MemoryContent[],
+  hashes: string[],
 ): Promise<void> {
-  const known = await rememberedPhotos(client, capsuleId);
-  await remember(client, capsuleId, [...known, ...hashesOf(added)]);
+  if (hashes.length === 0) return;
+  await remember(vault, capsuleId, [...(await rememberedPhotos(vault, capsuleId)), ...hashes]);
 }
 
-export function queuedPhotos(client: Client, capsuleId: string): string[] {
-  const entries = client.queue.entries().filter((entry) => entry.capsuleId === capsuleId);
-  return hashesOf(entries.map(({ details }) => details.content));
+export function queuedPhotos(queue: UploadQueue, capsuleId: string): string[] {
+  const entries = queue.entries().filter((entry) => entry.capsuleId === capsuleId);
+  return hashesOf(entries.map(({ details }) => details));
 }
 
-/** The content hashes of this person's photos in a capsule or on their way to it. */
-export async function addedPhotos(client: Client, capsuleId: string): Promise<string[]> {
+/** The content hashes of one's own photos in a capsule or on their way to it. */
+export async function addedPhotos(
+  { vault, queue, memories }: { vault: Vault; queue: UploadQueue; memories: MemoryService },
+  capsuleId: string,
+  authorId: string,
+): Promise<string[]> {
   // The queue first: a photo that arrives meanwhile is then in at least one of the two lists.
-  const queued = queuedPhotos(client, capsuleId);
-  const filter = { authorId: client.session.identity.userId, kind: 'photo' } as const;
+  const queued = queuedPhotos(queue, capsuleId);
   const uploaded = await allPages((page) =>
-    client.memories.page(capsuleId, { ...page, ...filter }),
+    memories.page(capsuleId, { ...page, authorId, kind: 'photo' }),
   );
-  const hashes = [...queued, ...hashesOf(uploaded.map(({ details }) => details?.content))];
-  await remember(client, capsuleId, hashes);
+  const hashes = [...queued, ...hashesOf(uploaded.map(({ details }) => details))];
+  await remember(vault, capsuleId, hashes);
   return hashes;
 }
 

@@ -1,6 +1,7 @@
 import type { ByteSource } from '../device/adapters';
 
-export type PickKind = 'photo' | 'video';
+/** `mixed` is whatever the gallery holds. */
+export type PickKind = 'photo' | 'video' | 'voice' | 'mixed';
 
 /** A file just as the person chose it. Nothing about it has been checked, and it may be empty. */
 export interface PickedFile {
@@ -14,10 +15,17 @@ export interface PickedFile {
   discard(): void;
 }
 
+let lastPickedOrder = 0;
+
+/** Follows the clock, so that it also rises from one run of the app to the next. */
+export function nextPickedOrder(): number {
+  return (lastPickedOrder = Math.max(Date.now(), lastPickedOrder + 1));
+}
+
 export interface PickRequest {
   kind: PickKind;
   from: 'library' | 'camera';
-  /** A wish that not every picker honours, so count what comes back. */
+  /** Anything over 1 is left to the picker, so count what comes back. */
   limit: number;
 }
 

@@ -1,13 +1,13 @@
-import type { Session } from '../account/session';
-import { isUnlocked } from '../account/session';
-import type { Client } from '../client';
+import { isUnlocked, type Session } from '../account/session';
 import { photoFailureReason } from '../photo/photoFailure';
 import { ClipFailure } from '../video/clipFailure';
-import { draftsOf } from './drafts';
+import { draftsOf, type DraftsParts } from './drafts';
 import type { PreparedMemory } from './preparedMemory';
 
 /** A readable file that was not yet encrypted when the app was killed. */
 export interface Leftover {
+  /** Absent, it was made for the capsule that Add Memory was last on. */
+  capsuleId?: string;
   /** Null when there is nothing in it. */
   prepare(): Promise<PreparedMemory | null>;
   discard(): void;
@@ -39,20 +39,35 @@ function userOf(session: Session): string | null {
   }
 }
 
+async function keep(
+  parts: DraftsParts,
+  capsuleId: string,
+  prepared: PreparedMemory,
+): Promise<void> {
+  const drafts = draftsOf(parts);
+  await drafts.load();
+  const draft = drafts.inTab(prepared.content.kind, capsuleId);
+  await draft.keep(prepared);
+  await draft.saved.flush();
+}
+
 /** Encrypts the signed-in person's files into their drafts. */
 export async function rescue(
-  client: Client,
+  parts: DraftsParts,
   find: () => Promise<Leftover[]>,
 ): Promise<RescueReport> {
   const report: RescueReport = { kept: 0, lost: 0 };
-  const userId = userOf(client.session);
-  const hasLeft = (): boolean => userId === null || userOf(client.session) !== userId;
-  for (const leftover of await find()) {
+  const userId = userOf(parts.session);
+  const hasLeft = (): boolean => userId === null || userOf(parts.session) !== userId;
+  if (hasLeft()) return report;
+  // Read first: preparing takes long enough for Add Memory to be opened on another capsule.
+  const [lastCapsuleId, found] = await Promise.all([draftsOf(parts).capsuleLastOnScreen(), find()]);
+  for (const leftover of found) {
     try {
       const prepared = await leftover.prepare();
       if (hasLeft()) break;
       if (prepared) {
-        await client.staging.stage(prepared);
+        await keep(parts, leftover.capsuleId ?? lastCapsuleId, prepared);
         report.kept += 1;
       }
     } catch (error) {
@@ -65,7 +80,6 @@ export async function rescue(
     leftover.discard();
   }
   if (hasLeft()) return { kept: 0, lost: 0 };
-  if (report.kept > 0) await draftsOf(client).load();
   return report;
 }
 
@@ -74,11 +88,11 @@ export async function rescue(
  * removed when they sign out or someone else signs in. An expired session removes nothing.
  */
 export function rescueLeftovers(
-  client: Client,
+  parts: DraftsParts,
   leftovers: Leftovers,
   onReport: (report: RescueReport) => void,
 ): void {
-  const { session } = client;
+  const { session } = parts;
   let owner: string | null = null;
   /** Once anyone could record, a file may be in use. */
   let wasReady = false;
@@ -94,7 +108,7 @@ export function rescueLeftovers(
     wasReady ||= isFirstChance;
     owner ??= leftovers.owner();
     if (account && account.id !== owner) handTo(account.id);
-    else if (isFirstChance) onReport(await rescue(client, leftovers.find));
+    else if (isFirstChance) onReport(await rescue(parts, leftovers.find));
     else if (status === 'signed_out' && (wasReady ? !userOf(session) : !owner)) handTo(null);
   }
 

@@ -6,12 +6,12 @@ import { DecryptionError } from '@/crypto/errors';
 
 import type { Vault } from '../device/vault';
 import { failureCode, type FailureCode } from '../failures';
-import { type Draft, draft } from './draft';
+import { type Draft, storedDraft } from './draft';
 
 /** Typing is written at once, and then no more often than this. */
 const WRITE_GAP_MS = 300;
 
-const record = z.object({ savedAt: z.number(), draft });
+const record = z.object({ savedAt: z.number(), draft: storedDraft });
 
 export type DraftStorage = Pick<Vault, 'read' | 'write' | 'remove' | 'list'>;
 

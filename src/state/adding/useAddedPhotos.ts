@@ -2,7 +2,8 @@ import { useEffect, useRef, useState } from 'react';
 
 import { SECOND } from '@/domain/time';
 import { addedPhotos, queuedPhotos, rememberedPhotos } from '@/services/adding/duplicates';
-import { getClient } from '@/state/client';
+
+import { getClient } from '../client';
 
 /** How long Add waits for the server's list on a bad connection, before it goes by what it knows. */
 const PATIENCE_MS = 2 * SECOND;
@@ -17,8 +18,11 @@ interface AddedPhotos {
 }
 
 /** The photos that this person has already added to a capsule, looked up once the draft has any. */
-export function useAddedPhotos(capsuleId: string, hasPhotos: boolean): AddedPhotos {
-  const client = getClient();
+export function useAddedPhotos(
+  capsuleId: string,
+  hasPhotos: boolean,
+  isWaiting = false,
+): AddedPhotos {
   const [known, setKnown] = useState({ capsuleId, hashes: NONE });
   const lookUp = useRef(Promise.resolve<string[]>([]));
 
@@ -32,16 +36,21 @@ export function useAddedPhotos(capsuleId: string, hasPhotos: boolean): AddedPhot
       }
       return hashes;
     };
-    const queued = queuedPhotos(client, capsuleId);
-    const local = rememberedPhotos(client, capsuleId).then((hashes) => [...queued, ...hashes]);
-    const served = addedPhotos(client, capsuleId).catch(() => local);
+    const { vault, queue, memories, session } = getClient();
+    const queued = queuedPhotos(queue, capsuleId);
+    const local = rememberedPhotos(vault, capsuleId).then((hashes) => [...queued, ...hashes]);
+    const served = isWaiting
+      ? local
+      : addedPhotos({ vault, queue, memories }, capsuleId, session.identity.userId).catch(
+          () => local,
+        );
     const patience = new Promise((resolve) => setTimeout(resolve, PATIENCE_MS));
     lookUp.current = Promise.race([served, patience.then(() => local)]);
     void lookUp.current.then(learn).then(() => served.then(learn));
     return () => {
       isCurrent = false;
     };
-  }, [client, capsuleId, hasPhotos]);
+  }, [capsuleId, hasPhotos, isWaiting]);
 
   return {
     knownHashes: known.capsuleId === capsuleId ? known.hashes : NONE,

@@ -1,32 +1,44 @@
-import { useCallback, useEffect, useMemo, useState, useSyncExternalStore } from 'react';
+import { useCallback, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 
-import type { MemoryKind } from '@/domain/model';
-import { type Drafts, draftsOf, itemsOfKind } from '@/services/adding/drafts';
-import type { StagedMemory } from '@/services/queue/staging';
-import { getClient } from '@/state/client';
+import { holdOpen } from '@/platform/queue/holdOpen';
+import { type Drafts, draftsOf } from '@/services/adding/drafts';
+import type { NewDraft } from '@/services/adding/newDraft';
+
+import { getClient } from '../client';
+import { useObserved } from '../useObserved';
+
+const followed = new WeakSet<Drafts>();
+
+/** Preparing goes on behind any screen, and closing the app or letting it sleep would end it. */
+function heldOpenWhilePreparing(drafts: Drafts): Drafts {
+  if (followed.has(drafts)) return drafts;
+  followed.add(drafts);
+  let release: (() => void) | null = null;
+  return drafts.on('changed', () => {
+    if (drafts.isPreparing) return void (release ??= holdOpen());
+    release?.();
+    release = null;
+  });
+}
 
 export function useDrafts(): Drafts {
-  const [drafts] = useState(() => draftsOf(getClient()));
+  const [drafts] = useState(() => heldOpenWhilePreparing(draftsOf(getClient())));
   return drafts;
 }
 
 /** One value from the drafts. The component is drawn again only when that value changes. */
 export function useFromDrafts<Value>(select: (drafts: Drafts) => Value): Value {
   const drafts = useDrafts();
-  const subscribe = useCallback(
-    (notify: () => void) => {
-      drafts.on('changed', notify);
-      return () => void drafts.off('changed', notify);
-    },
-    [drafts],
-  );
-  return useSyncExternalStore(subscribe, () => select(drafts));
+  return useObserved(drafts, () => select(drafts));
 }
 
-export function useDraftItems(kind: MemoryKind): StagedMemory[] {
-  const all = useFromDrafts((drafts) => drafts.items);
-  return useMemo(() => itemsOfKind(all, kind), [all, kind]);
+/** Those of the drafts that hold something and are wanted, the latest first. */
+export function useBegunDrafts(isWanted: (draft: NewDraft) => boolean): NewDraft[] {
+  const drafts = useDrafts();
+  const wanted = (): NewDraft[] => drafts.begun().filter(isWanted);
+  const ids = useFromDrafts(() => String(wanted().map(({ id }) => id)));
+  return ids.split(',').flatMap((id) => drafts.find(id) ?? []);
 }
 
 interface Loading {
@@ -36,18 +48,17 @@ interface Loading {
 }
 
 /** For a screen that writes drafts: reads them, follows other tabs, and saves before the app leaves. */
-export function useLoadedDrafts(editedMemoryId?: string): Loading {
+export function useLoadedDrafts(): Loading {
   const { tabs } = getClient().adapters;
   const drafts = useDrafts();
   const [outcome, setOutcome] = useState<Omit<Loading, 'retry'>>({ isLoaded: false, error: null });
 
   const load = useCallback(() => {
-    if (editedMemoryId) drafts.editOf(editedMemoryId);
     drafts.load().then(
       () => setOutcome((current) => (current.isLoaded ? current : { isLoaded: true, error: null })),
       (error: unknown) => setOutcome((current) => ({ ...current, error })),
     );
-  }, [drafts, editedMemoryId]);
+  }, [drafts]);
 
   useEffect(() => {
     load();

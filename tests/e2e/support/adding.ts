@@ -68,3 +68,11 @@ export const holdUploads = (page: Page) =>
   page.route('**/memories', (route) =>
     route.request().method() === 'POST' ? route.abort() : route.continue(),
   );
+
+/** Drops a file or a folder as the system does, which no event made in the page can. */
+export async function dropFromDisk(page: Page, path: string) {
+  const session = await page.context().newCDPSession(page);
+  const data = { items: [], files: [path], dragOperationsMask: 1 };
+  for (const type of ['dragEnter', 'dragOver', 'drop'] as const)
+    await session.send('Input.dispatchDragEvent', { type, x: 200, y: 200, data });
+}
