@@ -39,6 +39,10 @@ function systemStrings(locale: Locale): Record<'ios' | 'android', Record<string,
   };
 }
 
+const SHARED_TYPES = ['image/*', 'video/*', 'audio/*', 'application/ogg'];
+/** An iOS share extension has little time and memory to copy them in. */
+const SHARED_AT_ONCE = 500;
+
 const config: ExpoConfig = {
   name: translatorFor('en')('common.appName'),
   slug: 'shared-time-capsule',
@@ -84,6 +88,20 @@ const config: ExpoConfig = {
     ['expo-localization', { supportedLocales: LOCALES }],
     ['expo-media-library', { granularPermissions: [] }],
     ['expo-notifications', { icon: './assets/icons/notification.png', color: colors.graphite }],
+    [
+      'expo-share-intent',
+      {
+        // Also the name of its Xcode target, which must differ from the app's.
+        iosShareExtensionName: 'Add to Time Capsule',
+        iosActivationRules: {
+          NSExtensionActivationSupportsImageWithMaxCount: SHARED_AT_ONCE,
+          NSExtensionActivationSupportsMovieWithMaxCount: SHARED_AT_ONCE,
+          NSExtensionActivationSupportsFileWithMaxCount: SHARED_AT_ONCE,
+        },
+        androidIntentFilters: SHARED_TYPES,
+        androidMultiIntentFilters: SHARED_TYPES,
+      },
+    ],
     [
       'expo-splash-screen',
       { image: './assets/icons/splash.png', imageWidth: 112, backgroundColor: colors.paper },

@@ -12,6 +12,8 @@ export const LIMITS = {
   labelCharacters: 40,
   greetingCharacters: 300,
   letterCharacters: 10_000,
+  /** How many letters a long one may continue as. */
+  lettersInARow: 10,
   /** Ten letters' worth, to be continued from one to the next. */
   pastedCharacters: 100_000,
   passwordMinCharacters: 8,
@@ -19,6 +21,8 @@ export const LIMITS = {
   taggedPeople: 200,
 
   photosPerBatch: 50,
+  /** More than this is a whole disk dropped by mistake. */
+  filesPerPick: 5000,
   photoPixels: 210_000_000,
   photoBytes: 150 * MIB,
   thumbnailEdge: 512,

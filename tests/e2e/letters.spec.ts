@@ -158,7 +158,7 @@ test('limits count an emoji as one and never cut the text', async ({ world, visi
   await letterBox(page).click();
   await paste(page, { 'text/plain': `${letter}!` });
   await page.getByLabel('Caption').fill(`${caption}!`);
-  await expect(page.getByText('1 character too many')).toBeVisible();
+  await expect(button(page, 'Add as 2 letters')).toBeVisible();
   await expect(page.getByText('501 / 500')).toBeVisible();
   await addButton(page).click();
   await expect(page.getByText('Use at most 500 characters.')).toBeVisible();
@@ -194,6 +194,7 @@ test('editing an approved letter warns, and returns it to pending', async ({ wor
   await expect(letterBox(page)).toHaveText('First and second');
   await page.getByLabel('Place').fill('Izmir');
   await button(page, 'Save changes').click();
+  await button(page, 'Save for a new review').click();
   await expect(page).not.toHaveURL(/\/edit\//);
 
   const [memory] = await owner.memories(capsuleId);
@@ -225,16 +226,17 @@ test('an edit that the sealing refused is kept, and can become a new letter', as
   const page = await visit(guest, `/capsule/${capsuleId}/edit/${id}`);
   await expect(letterBox(page)).toHaveText('Too');
   await typeAtEnd(page, ' late');
-  await owner.client.capsules.seal(capsuleId);
-  await button(page, 'Save changes').click();
-  await expect(page.getByRole('alert').filter({ hasText: 'Your changes are kept' })).toBeVisible();
   await draftIsSaved(page);
+  await owner.client.capsules.seal(capsuleId);
+  await expect(page.getByRole('alert').filter({ hasText: 'Your changes are kept' })).toBeVisible();
 
   await page.goto('/outbox');
   await page.getByRole('button', { name: /Our year/ }).click();
   await expect(page.getByText('The capsule is sealed.')).toBeVisible();
   await button(page, 'Keep as a new letter').click();
   await expect(letterBox(page)).toHaveText('Too late');
+  await page.getByTestId('capsule-switcher').click();
+  await page.getByRole('radio', { name: /Next year/ }).click();
   await addButton(page).click();
   expect(textOf((await arrived(guest, otherId, 1))[0])).toBe('Too late');
 });

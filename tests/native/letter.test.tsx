@@ -16,7 +16,8 @@ import { startPhoneWorld } from './support/phoneWorld';
 
 jest.mock('expo-router', () => ({
   useNavigation: () => ({ isFocused: () => true }),
-  router: { dismissTo: jest.fn() },
+  useIsFocused: () => true,
+  router: { dismissTo: jest.fn(), setParams() {} },
 }));
 
 // The date picker and the other tabs' players, which need a phone even to be imported.
@@ -27,6 +28,8 @@ jest.mock('@react-native-community/datetimepicker', () => ({
 }));
 jest.mock('@/components/adding/Recordings', () => ({}));
 jest.mock('@/components/adding/MemoryPreview', () => ({}));
+jest.mock('@/components/adding/intake/LongFiles', () => ({}));
+jest.mock('@/platform/adding/preparer', () => ({}));
 
 // Only the native view stands in: the library's own JavaScript runs, and its commands are recorded.
 jest.mock(
@@ -93,7 +96,7 @@ it('writes a letter on a phone, keeps it as a draft, and delivers it', async () 
   screen.unmount();
   const afterBeingKilled = new Drafts(client);
   await afterBeingKilled.load();
-  expect(afterBeingKilled.of('letter').value).toMatchObject({
+  expect(afterBeingKilled.inTab('letter', capsuleId).saved.value).toMatchObject({
     stationeryId: 'seaside',
     letter: { length: 3 },
   });

@@ -4,9 +4,13 @@ import * as ImagePicker from 'expo-image-picker';
 import { Linking } from 'react-native';
 import sharp from 'sharp';
 
+import { IntakeNotices } from '@/components/adding/intake/IntakeStatus';
+import { takeFiles } from '@/components/adding/intake/takeFiles';
+import { usePicker } from '@/components/adding/intake/usePicker';
 import { PhotoCapture } from '@/components/photo/PhotoCapture';
 import { pickCover } from '@/components/photo/pickCover';
 import { pickMedia, takeInterruptedPick } from '@/platform/adding/mediaPicker';
+import { Intake } from '@/services/adding/intake/intake';
 import { Failure } from '@/services/failures';
 
 import {
@@ -21,6 +25,9 @@ import { expectNoReadableFiles, readableFiles } from './support/capturing';
 import { cachedFile, disk, unreleased } from './support/imageManipulator';
 
 jest.mock('@react-native-community/datetimepicker', () => ({}));
+// Clips and sound files, whose players need a phone even to be imported.
+jest.mock('@/components/adding/intake/LongFiles', () => ({}));
+jest.mock('@/platform/video/clipPreparer', () => ({}));
 jest.mock('expo-image-manipulator', () => jest.requireActual('./support/imageManipulator'));
 jest.mock('expo-image-picker', () => ({
   UIImagePickerPreferredAssetRepresentationMode: { Compatible: 'compatible', Current: 'current' },
@@ -33,7 +40,7 @@ jest.mock('expo-image-picker', () => ({
 const picker = jest.mocked(ImagePicker);
 const CANCELLED = { canceled: true, assets: null } as const;
 const onPrepared = jest.fn().mockResolvedValue(undefined);
-const onBusyChange = jest.fn();
+let intake: Intake;
 
 async function picked(files: Record<string, Buffer | Promise<Buffer>>, type = 'image') {
   const assets = Object.entries(files).map(async ([fileName, file]) => {
@@ -42,8 +49,19 @@ async function picked(files: Record<string, Buffer | Promise<Buffer>>, type = 'i
   return { canceled: false, assets: await Promise.all(assets) } as ImagePicker.ImagePickerResult;
 }
 
-async function show(room = 50) {
-  render(<PhotoCapture {...{ room, onPrepared, onBusyChange }} />);
+function PhotoTab() {
+  const picker = usePicker((files) => takeFiles(intake, 'photo', files));
+  return (
+    <>
+      <IntakeNotices intake={intake} pickerFailure={picker.failure} scroller={{ current: null }} />
+      <PhotoCapture isFirst picker={picker} />
+    </>
+  );
+}
+
+async function show() {
+  intake = new Intake({ keep: onPrepared, note: () => () => {} });
+  render(<PhotoTab />);
   await act(async () => {});
 }
 
@@ -52,7 +70,7 @@ const press = (name: string) =>
 
 /** What was handed over, by file name, once the batch has ended. */
 async function delivered() {
-  await waitFor(() => expect(onBusyChange).toHaveBeenLastCalledWith(false, expect.any(Boolean)));
+  await waitFor(() => expect(intake.state.total > 0 && !intake.isBusy).toBe(true));
   const photos = onPrepared.mock.calls.map(async ([{ parts, ...prepared }, name]) => {
     const read = async (part: string) => Buffer.from(await parts[part].read(0, parts[part].size));
     return {
@@ -72,6 +90,7 @@ beforeEach(() => {
 });
 
 afterEach(async () => {
+  await intake?.clear();
   await expectNoReadableFiles();
   expect(unreleased.size).toBe(0);
 });
@@ -126,23 +145,24 @@ test('a panorama gets a tile from its middle, and transparency does not turn bla
   expect((await sharp(sticker.files[2]).stats()).isOpaque).toBe(false);
 });
 
-test('an empty file, a full disk and too many are each explained, and the rest is kept', async () => {
+test('an empty file and a full disk are each explained, and the second can be tried again', async () => {
   picker.launchImageLibraryAsync.mockResolvedValue(
     await picked({
       'empty.jpg': Buffer.alloc(0),
       'unsaved.jpg': cameraPhoto(),
       'good.jpg': cameraPhoto(),
-      'extra.jpg': cameraPhoto(),
     }),
   );
   onPrepared.mockRejectedValueOnce(new Failure('device_full'));
-  await show(3);
-  await press('Add more');
+  await show();
+  await press('Choose photos');
 
   expect((await delivered()).map(({ name }) => name)).toEqual(['unsaved.jpg', 'good.jpg']);
   expect(screen.getByText(/empty\.jpg: The file is empty/)).toBeOnTheScreen();
   expect(screen.getByText(/unsaved\.jpg: This device is out of space/)).toBeOnTheScreen();
-  expect(screen.getByText(/the first 3 were kept/)).toBeOnTheScreen();
+  await press('Try again');
+  expect((await delivered()).at(-1).name).toBe('unsaved.jpg');
+  await expectNoReadableFiles();
 });
 
 test('the camera is asked for when first needed, and a denial leads to Settings', async () => {
@@ -162,14 +182,14 @@ test('the camera is asked for when first needed, and a denial leads to Settings'
 
 test.each([
   ['Take a photo', 'launchCameraAsync', /camera could not be opened/],
-  ['Choose photos', 'launchImageLibraryAsync', /photos could not be opened/],
+  ['Choose photos', 'launchImageLibraryAsync', /files could not be opened/],
 ] as const)(
   '"%s" survives a cancel, a failure and a zero-byte result',
   async (name, launch, failure) => {
     await show();
     picker[launch].mockResolvedValueOnce(CANCELLED);
     await press(name);
-    expect(onBusyChange).not.toHaveBeenCalled();
+    expect(intake.state.total).toBe(0);
 
     picker[launch].mockRejectedValueOnce(new Error('ERR_FAILED_TO_READ_IMAGE'));
     await press(name);
@@ -182,7 +202,7 @@ test.each([
   },
 );
 
-test('what was picked while Android had ended the app is taken up by the right tab', async () => {
+test('what was picked while Android had ended the app is taken up once', async () => {
   picker.getPendingResultAsync.mockImplementationOnce(() => picked({ 'shot.jpg': cameraPhoto() }));
   expect(await takeInterruptedPick('video')).toEqual([]);
   await show();

@@ -6,6 +6,7 @@ import { Alert, Linking, Modal, Platform } from 'react-native';
 import { ServerAddress } from '@/components/account/signIn/ServerAddress';
 import { confirm, DateField, DateTimeField, Menu, PermissionNotice } from '@/components/kit';
 import { CrashScreen } from '@/components/shell/DeadEnds';
+import { DayPicker } from '@/platform/notes/DayPicker';
 import { serverAddress } from '@/platform/device/serverAddress';
 
 jest.mock('@react-native-community/datetimepicker', () => ({
@@ -50,6 +51,20 @@ test("a day and a time are chosen with the system's pickers", () => {
     expect(screen.UNSAFE_queryAllByType(DateTimePicker)).toHaveLength(1);
   },
 );
+
+test("a memory's day can be picked from the system's calendar, up to today", () => {
+  const onPick = jest.fn();
+  const words = { label: 'Calendar', closeLabel: 'Done', locale: 'en' };
+  render(<DayPicker {...words} day="1974-01-01" latestDay="2027-01-07" onPick={onPick} />);
+  fireEvent.press(screen.getByRole('button', { name: 'Calendar' }));
+  const calendar =
+    Platform.OS === 'ios'
+      ? screen.UNSAFE_getByType(DateTimePicker).props
+      : jest.mocked(DateTimePickerAndroid.open).mock.lastCall[0];
+  expect([calendar.value.getFullYear(), calendar.maximumDate.getDate()]).toEqual([1974, 7]);
+  calendar.onValueChange({}, new Date(1974, 6, 14, 23, 30));
+  expect(onPick).toHaveBeenCalledWith('1974-07-14');
+});
 
 test("a question is the system's alert, and dismissing it means no", async () => {
   const alert = jest.spyOn(Alert, 'alert');

@@ -62,6 +62,12 @@ export function checkAndroid(project: string) {
     assert.ok(elements(manifest, 'data').some((data) => data['android:scheme'] === 'timecapsule'));
   });
 
+  it('takes photos, clips and sound that other apps share', () => {
+    assert.ok(named('action', 'android.intent.action.SEND_MULTIPLE'));
+    const types = elements(manifest, 'data').map((data) => data['android:mimeType']);
+    for (const type of ['image/*', 'video/*', 'audio/*']) assert.ok(types.includes(type), type);
+  });
+
   it('hands the back button to the app, and makes room for the keyboard', () => {
     // Predictive back would close the app from any screen on Android 13 to 15.
     const [application] = elements(manifest, 'application');

@@ -76,8 +76,12 @@ export function checkIos(project: string) {
     ]);
   });
 
-  it('has no push or other entitlement, barcode scanner or updates', () => {
-    assert.deepEqual(Object.keys(plist.parse(read('TimeCapsule.entitlements'))), []);
+  it('shares a folder with its share extension, and has no push, barcode scanner or updates', () => {
+    assert.deepEqual(Object.keys(plist.parse(read('TimeCapsule.entitlements'))), [
+      'com.apple.security.application-groups',
+    ]);
+    const extension = plist.parse(read('../AddtoTimeCapsule/ShareExtension-Info.plist'));
+    assert.equal(extension.AppGroupIdentifier, info().AppGroupIdentifier);
     const pods = JSON.parse(read('../Podfile.properties.json'));
     assert.equal(pods['expo.camera.barcode-scanner-enabled'], 'false');
     assert.equal(plist.parse(read('Supporting/Expo.plist')).EXUpdatesEnabled, false);

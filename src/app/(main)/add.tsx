@@ -6,6 +6,6 @@ import { signedIn } from '@/components/routes/signedIn';
 const AddMemoryScreen = signedIn('AddMemoryScreen', { leadsTo: 'CapsuleScreen' });
 
 export default function AddRoute(): ReactNode {
-  const { capsuleId } = useLocalSearchParams<{ capsuleId?: string }>();
-  return <AddMemoryScreen capsuleId={capsuleId} />;
+  const { capsuleId, draftId } = useLocalSearchParams<{ capsuleId?: string; draftId?: string }>();
+  return <AddMemoryScreen capsuleId={capsuleId} draftId={draftId} />;
 }

@@ -2,6 +2,8 @@ import { router, useFocusEffect } from 'expo-router';
 import { type ReactNode, useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { UnaddedNotices } from '@/components/adding/drafts/UnaddedNotices';
+import { CapsuleDropZone } from '@/components/adding/intake/DropZone';
 import { useAddingTools } from '@/components/adding/useAddingTools';
 import { Button, Staggered, Notice, RowGroup, Screen, useIsWide } from '@/components/kit';
 import { MemoryGrid } from '@/components/memories/MemoryGrid';
@@ -54,6 +56,7 @@ function Overview({
           </RowGroup>
         )}
         <OutboxBanner capsuleId={capsule.id} />
+        <UnaddedNotices capsuleId={capsule.id} />
         <AddToCalendar capsule={capsule} />
         {!mayReview && capsule.firstFadeAt && (
           <Notice
@@ -72,7 +75,7 @@ function Capsule({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const t = useT();
   const { id } = capsule;
   useOpensOnTime(capsule);
-  useAddingTools(!whyNotAdd(capsule));
+  useAddingTools([capsule]);
   useFocusEffect(useCallback(() => markCapsuleViewed(id), [id]));
 
   const hasGrid = memoryScope(capsule).own && !whyNotSeeContent(capsule);
@@ -104,6 +107,7 @@ function Capsule({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
       ) : (
         overview
       )}
+      {!whyNotAdd(capsule) && <CapsuleDropZone capsuleId={id} />}
     </Screen>
   );
 }

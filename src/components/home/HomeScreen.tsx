@@ -3,12 +3,12 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AccountNotices } from '@/components/account/AccountNotices';
+import { UnaddedNotices } from '@/components/adding/drafts/UnaddedNotices';
 import { useAddingTools } from '@/components/adding/useAddingTools';
 import { useResumeInvitation } from '@/components/join/useResumeInvitation';
 import { Button, Dock, EmptyState, FailureState, Screen, Spinner } from '@/components/kit';
 import { NoticesButton } from '@/components/notices/NoticesButton';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
-import { whyNotAdd } from '@/domain/rules/memory';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { useT } from '@/state/locale';
 import { spacing } from '@/theme';
@@ -22,7 +22,7 @@ const join = (): void => router.push('/join');
 function CreateOrJoin(): ReactNode {
   const t = useT();
   const { data: capsules, error, refetch } = useCapsulesQuery();
-  useAddingTools(capsules?.some((capsule) => !whyNotAdd(capsule)) ?? false);
+  useAddingTools(capsules);
   if (!capsules) return error ? <FailureState error={error} onRetry={refetch} /> : <Spinner />;
 
   if (capsules.length === 0) {
@@ -61,6 +61,7 @@ export function HomeScreen(): ReactNode {
       <CapsuleList>
         <AccountNotices />
         <OutboxBanner />
+        <UnaddedNotices />
         <OwnRequests />
         <CreateOrJoin />
       </CapsuleList>

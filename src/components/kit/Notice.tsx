@@ -21,12 +21,17 @@ const ICONS: Record<NoticeTone, IconName> = {
   danger: 'alert-circle-outline',
 };
 
+interface NoticeAction {
+  label: string;
+  onPress(): void;
+}
+
 interface NoticeProps {
   message: string;
   title?: string;
   tone?: NoticeTone;
   icon?: IconName;
-  action?: { label: string; onPress(): void };
+  action?: NoticeAction | NoticeAction[];
 }
 
 /** A message that stays in the flow of the screen. */
@@ -48,7 +53,13 @@ export function Notice({ message, title, tone = 'neutral', icon, action }: Notic
         <Text tone={text} style={styles.message}>
           {message}
         </Text>
-        {action && <Button variant="soft" isCompact {...action} style={styles.action} />}
+        {action && (
+          <View style={styles.actions}>
+            {[action].flat().map((each) => (
+              <Button key={each.label} variant="soft" isCompact {...each} style={styles.action} />
+            ))}
+          </View>
+        )}
       </View>
     </View>
   );
@@ -99,5 +110,6 @@ const styles = StyleSheet.create({
   },
   lines: { flex: 1, gap: 2 },
   message: { lineHeight: 20 },
-  action: { alignSelf: 'flex-start', marginTop: spacing.sm },
+  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.sm, marginTop: spacing.sm },
+  action: { maxWidth: '100%' },
 });

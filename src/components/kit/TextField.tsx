@@ -13,6 +13,8 @@ export interface TextFieldProps extends FieldProps, Omit<TextInputProps, 'maxLen
   value: string;
   /** Shows a count as the limit nears. Text past the limit is kept, up to sixteen times as much. */
   limit?: number;
+  /** A round button at the end of the box. */
+  accessory?: ReactNode;
   ref?: Ref<TextInput>;
 }
 
@@ -36,6 +38,7 @@ export function TextField({
   hint,
   error,
   limit,
+  accessory,
   secureTextEntry,
   onFocus,
   onBlur,
@@ -77,7 +80,7 @@ export function TextField({
           style={[
             styles.input,
             input.multiline && styles.multiline,
-            secureTextEntry && styles.besideReveal,
+            Boolean(secureTextEntry || accessory) && styles.besideButton,
             isFocused && styles.focused,
             Boolean(error) && styles.invalid,
             style,
@@ -89,9 +92,10 @@ export function TextField({
             icon={isRevealed ? 'eye-off-outline' : 'eye-outline'}
             label={t(isRevealed ? 'common.hideTyping' : 'common.showTyping')}
             onPress={() => setIsRevealed(!isRevealed)}
-            style={styles.reveal}
+            style={styles.button}
           />
         )}
+        {accessory ? <View style={styles.button}>{accessory}</View> : null}
       </View>
     </Field>
   );
@@ -100,8 +104,8 @@ export function TextField({
 const styles = StyleSheet.create({
   input: { ...fieldBox, ...typography.input, paddingVertical: spacing.md, color: colors.text },
   multiline: { minHeight: 96, lineHeight: 22, textAlignVertical: 'top' },
-  besideReveal: { paddingRight: sizes.button },
+  besideButton: { paddingRight: sizes.button },
   focused: { borderColor: colors.graphite, backgroundColor: colors.controlDense },
   invalid: { borderColor: colors.danger },
-  reveal: { position: 'absolute', top: 3, right: 3 },
+  button: { position: 'absolute', top: 3, right: 3 },
 });

@@ -5,6 +5,7 @@ import { FailureNotice, Notice, Row, RowGroup, showToast, Spinner } from '@/comp
 import { whyNotAdd } from '@/domain/rules/memory';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
 import type { QueuedMemory } from '@/services/queue/queuedMemory';
+import { knownMemberIds } from '@/state/adding/useMembers';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { useT } from '@/state/locale';
 import { queueActions } from '@/state/queue/queueHooks';
@@ -24,7 +25,7 @@ export function RedirectChoices({ entries, onSent }: Props): ReactNode {
   async function sendTo(capsule: DecryptedCapsule): Promise<void> {
     setAttempt({ capsuleId: capsule.id });
     try {
-      const memberIds = capsule.faces.map(({ id }) => id);
+      const memberIds = await knownMemberIds(capsule);
       for (const { id, isSurprise } of entries) {
         await queueActions.redirect(id, { capsuleId: capsule.id, isSurprise, memberIds });
       }

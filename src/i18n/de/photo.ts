@@ -2,30 +2,18 @@ import type { Catalogue } from '../catalogue';
 
 export const photo: Catalogue['photo'] = {
   title: 'Füge deine Fotos hinzu',
-  hint: 'Bis zu %{count} auf einmal, in voller Qualität. Der Aufnahmeort wird vorher entfernt.',
-  dropHint: 'Du kannst Fotos auch hierher ziehen oder einfügen.',
   dropNow: 'Zum Hinzufügen loslassen',
   choose: 'Fotos auswählen',
   chooseMore: 'Weitere',
   take: 'Foto aufnehmen',
   camera: 'Kamera',
-  preparing: 'Foto %{current} von %{total} wird vorbereitet',
-  preparingOne: 'Dein Foto wird vorbereitet',
   stop: 'Stopp',
-  keptFirst: {
-    one: 'Du kannst %{limit} Fotos auf einmal hinzufügen, daher wurde nur das erste übernommen.',
-    other:
-      'Du kannst %{limit} Fotos auf einmal hinzufügen, daher wurden die ersten %{count} übernommen.',
-  },
-  full: 'Mehr als %{limit} Fotos gehen nicht auf einmal. Füge diese hinzu und wähle dann weitere aus.',
   skipped: {
     one: '%{count} Datei konnte nicht hinzugefügt werden',
     other: '%{count} Dateien konnten nicht hinzugefügt werden',
   },
   dismiss: 'Ausblenden',
   fileFailure: '%{name}: %{cause}',
-  pickerFailed:
-    'Deine Fotos ließen sich nicht öffnen. Prüfe, ob auf dem Gerät Platz frei ist, und versuche es erneut.',
   cameraFailed: 'Die Kamera ließ sich nicht öffnen. Versuche es erneut oder wähle ein Foto aus.',
   shutter: 'Auslösen',
   faults: {

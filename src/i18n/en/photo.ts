@@ -1,28 +1,17 @@
 export const photo = {
   title: 'Add your photos',
-  hint: 'Up to %{count} at a time, in full quality. Their location is removed first.',
-  dropHint: 'You can also drop or paste photos here.',
   dropNow: 'Drop to add',
   choose: 'Choose photos',
   chooseMore: 'Add more',
   take: 'Take a photo',
   camera: 'Camera',
-  preparing: 'Preparing photo %{current} of %{total}',
-  preparingOne: 'Preparing your photo',
   stop: 'Stop',
-  keptFirst: {
-    one: 'You can add %{limit} photos at a time, so only the first one was kept.',
-    other: 'You can add %{limit} photos at a time, so the first %{count} were kept.',
-  },
-  full: 'That’s %{limit} photos, the most for one go. Add these, then choose more.',
   skipped: {
     one: '%{count} file could not be added',
     other: '%{count} files could not be added',
   },
   dismiss: 'Dismiss',
   fileFailure: '%{name}: %{cause}',
-  pickerFailed:
-    'Your photos could not be opened. Check that the device has free space, then try again.',
   cameraFailed: 'The camera could not be opened. Try again, or choose a photo instead.',
   shutter: 'Take the photo',
   faults: {

@@ -2,30 +2,18 @@ import type { Catalogue } from '../catalogue';
 
 export const photo: Catalogue['photo'] = {
   title: 'Añade tus fotos',
-  hint: 'Hasta %{count} a la vez, con toda su calidad. Antes se elimina la ubicación.',
-  dropHint: 'También puedes arrastrar o pegar fotos aquí.',
   dropNow: 'Suelta para añadir',
   choose: 'Elegir fotos',
   chooseMore: 'Añadir más',
   take: 'Hacer una foto',
   camera: 'Cámara',
-  preparing: 'Preparando la foto %{current} de %{total}',
-  preparingOne: 'Preparando tu foto',
   stop: 'Detener',
-  keptFirst: {
-    one: 'Puedes añadir %{limit} fotos a la vez, así que solo se ha conservado la primera.',
-    other:
-      'Puedes añadir %{limit} fotos a la vez, así que se han conservado las %{count} primeras.',
-  },
-  full: 'Ya tienes %{limit} fotos, el máximo de una vez. Añade estas y luego elige más.',
   skipped: {
     one: 'No se pudo añadir %{count} archivo',
     other: 'No se pudieron añadir %{count} archivos',
   },
   dismiss: 'Ocultar',
   fileFailure: '%{name}: %{cause}',
-  pickerFailed:
-    'No se pudieron abrir tus fotos. Comprueba que haya espacio libre en el dispositivo y vuelve a intentarlo.',
   cameraFailed: 'No se pudo abrir la cámara. Vuelve a intentarlo o elige una foto.',
   shutter: 'Disparar',
   faults: {

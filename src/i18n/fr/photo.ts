@@ -2,29 +2,18 @@ import type { Catalogue } from '../catalogue';
 
 export const photo: Catalogue['photo'] = {
   title: 'Ajoute tes photos',
-  hint: 'Jusqu’à %{count} à la fois, en pleine qualité. Le lieu de prise de vue est d’abord retiré.',
-  dropHint: 'Tu peux aussi déposer ou coller des photos ici.',
   dropNow: 'Dépose pour ajouter',
   choose: 'Choisir des photos',
   chooseMore: 'En ajouter',
   take: 'Prendre une photo',
   camera: 'Appareil photo',
-  preparing: 'Préparation de la photo %{current} sur %{total}',
-  preparingOne: 'Préparation de ta photo',
   stop: 'Arrêter',
-  keptFirst: {
-    one: 'Tu peux ajouter %{limit} photos à la fois : seule la première a été gardée.',
-    other: 'Tu peux ajouter %{limit} photos à la fois : les %{count} premières ont été gardées.',
-  },
-  full: 'Tu as %{limit} photos, le maximum en une fois. Ajoute-les, puis choisis-en d’autres.',
   skipped: {
     one: '%{count} fichier n’a pas pu être ajouté',
     other: '%{count} fichiers n’ont pas pu être ajoutés',
   },
   dismiss: 'Masquer',
   fileFailure: '%{name} : %{cause}',
-  pickerFailed:
-    'Impossible d’ouvrir tes photos. Vérifie qu’il reste de la place sur l’appareil, puis réessaie.',
   cameraFailed: 'Impossible d’ouvrir l’appareil photo. Réessaie ou choisis une photo.',
   shutter: 'Déclencher',
   faults: {

@@ -2,29 +2,18 @@ import type { Catalogue } from '../catalogue';
 
 export const photo: Catalogue['photo'] = {
   title: 'Voeg je foto’s toe',
-  hint: 'Tot %{count} tegelijk, in volle kwaliteit. De locatie wordt eerst verwijderd.',
-  dropHint: 'Je kunt foto’s ook hierheen slepen of plakken.',
   dropNow: 'Laat los om toe te voegen',
   choose: 'Foto’s kiezen',
   chooseMore: 'Meer kiezen',
   take: 'Foto maken',
   camera: 'Camera',
-  preparing: 'Foto %{current} van %{total} voorbereiden',
-  preparingOne: 'Je foto wordt voorbereid',
   stop: 'Stoppen',
-  keptFirst: {
-    one: 'Je kunt %{limit} foto’s tegelijk toevoegen, dus alleen de eerste is overgenomen.',
-    other: 'Je kunt %{limit} foto’s tegelijk toevoegen, dus de eerste %{count} zijn overgenomen.',
-  },
-  full: 'Meer dan %{limit} foto’s kan niet in één keer. Voeg deze toe en kies daarna meer.',
   skipped: {
     one: '%{count} bestand kon niet worden toegevoegd',
     other: '%{count} bestanden konden niet worden toegevoegd',
   },
   dismiss: 'Verbergen',
   fileFailure: '%{name}: %{cause}',
-  pickerFailed:
-    'Je foto’s konden niet worden geopend. Kijk of er ruimte vrij is op het apparaat en probeer het opnieuw.',
   cameraFailed: 'De camera kon niet worden geopend. Probeer het opnieuw of kies een foto.',
   shutter: 'Maak de foto',
   faults: {

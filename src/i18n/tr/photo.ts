@@ -2,28 +2,18 @@ import type { Catalogue } from '../catalogue';
 
 export const photo: Catalogue['photo'] = {
   title: 'Fotoğraflarını ekle',
-  hint: 'Tek seferde en fazla %{count} fotoğraf, tam kalitede. Konum bilgisi önce silinir.',
-  dropHint: 'Fotoğrafları buraya sürükleyebilir veya yapıştırabilirsin.',
   dropNow: 'Eklemek için bırak',
   choose: 'Fotoğraf seç',
   chooseMore: 'Daha ekle',
   take: 'Fotoğraf çek',
   camera: 'Kamera',
-  preparing: 'Fotoğraf hazırlanıyor: %{current}/%{total}',
-  preparingOne: 'Fotoğrafın hazırlanıyor',
   stop: 'Durdur',
-  keptFirst: {
-    one: 'Tek seferde %{limit} fotoğraf ekleyebilirsin; bu yüzden yalnızca ilki alındı.',
-    other: 'Tek seferde %{limit} fotoğraf ekleyebilirsin; bu yüzden ilk %{count} fotoğraf alındı.',
-  },
-  full: 'Tek seferlik sınır olan %{limit} fotoğrafa ulaştın. Bunları ekle, sonra yenilerini seç.',
   skipped: {
     one: '%{count} dosya eklenemedi',
     other: '%{count} dosya eklenemedi',
   },
   dismiss: 'Kapat',
   fileFailure: '%{name}: %{cause}',
-  pickerFailed: 'Fotoğrafların açılamadı. Cihazda boş yer olduğundan emin ol ve yeniden dene.',
   cameraFailed: 'Kamera açılamadı. Yeniden dene veya bir fotoğraf seç.',
   shutter: 'Fotoğrafı çek',
   faults: {

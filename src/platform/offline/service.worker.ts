@@ -4,6 +4,7 @@ import '../shell/globals.web';
 
 import { registerRoute } from 'workbox-routing';
 
+import { receiveShare, takeShared } from '../sharing/shareTarget.worker';
 import { fetchTools, isAppFile, pauseTools, serveAppFile, servePage } from './appFiles.worker';
 import { leaveSendingToPage, sendInBackground } from './backgroundSend.worker';
 import type { FromServiceWorker, ToServiceWorker } from './messages';
@@ -22,10 +23,12 @@ registerRoute(
   ({ sameOrigin, url }) => sameOrigin && isAppFile(url.pathname),
   ({ event }) => serveAppFile(event as FetchEvent),
 );
+registerRoute('/share-target', ({ event }) => receiveShare(event as FetchEvent), 'POST');
 
 self.addEventListener('message', (event) => {
   const message: ToServiceWorker = event.data;
   if (message === 'fetch_tools') event.waitUntil(fetchTools());
+  if (message === 'take_shared') event.ports[0]?.postMessage(takeShared());
   if (message === 'sending') {
     pauseTools();
     leaveSendingToPage();

@@ -24,6 +24,8 @@ const manifest = z.object({
   takenTime: takenAt.shape.takenTime,
   pickedOrder: takenAt.shape.pickedOrder,
   fileName: z.string().nullable(),
+  /** The draft that it is in, which names the capsule. */
+  draftId: z.string().optional(),
   stagedAt: z.number(),
   key: base64Key,
   media: z.array(declaredMedia),
@@ -49,7 +51,11 @@ export class Staging {
     private readonly media: MediaReader,
   ) {}
 
-  async stage(prepared: PreparedMemory, fileName?: string): Promise<StagedMemory> {
+  async stage(
+    prepared: PreparedMemory,
+    fileName?: string,
+    draftId?: string,
+  ): Promise<StagedMemory> {
     const [memoryId, memoryKey] = [newId(), randomKey()];
     const userFolder = this.vault.pathOf('');
     // Strictly rising, so that a batch comes back in the order in which it was handed in.
@@ -61,6 +67,7 @@ export class Staging {
       takenTime: prepared.takenTime ?? undefined,
       pickedOrder: prepared.pickedOrder ?? this.lastStagedAt,
       fileName: fileName ?? null,
+      draftId,
       stagedAt: this.lastStagedAt,
     };
     const durationMs = 'durationMs' in staged.content ? staged.content.durationMs : null;
