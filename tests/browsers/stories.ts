@@ -24,22 +24,38 @@ function arrived(tab: Tab, reader: Actor, capsuleId: string, count: number) {
 }
 
 export const STORIES: Record<string, (tab: Tab, world: World) => Promise<void>> = {
-  async 'a guest adds a photo and a letter'(tab, world) {
-    const [owner, guest] = [await world.person('Olga'), await world.person('Gus')];
+  async 'a guest goes from a table card to a photo and a letter, and keeps their place'(
+    tab,
+    world,
+  ) {
+    const owner = await world.person('Olga');
     const capsuleId = await owner.createCapsule();
-    await owner.bringIn(capsuleId, guest);
-    await tab.signIn(guest);
-    await tab.driver.get(`${world.server.url}/add?capsuleId=${capsuleId}`);
+    const { link, pin } = await owner.client.people.invite(capsuleId, 'contributor', { seats: 80 });
+    await tab.driver.get(link);
+    await tab.type('^Your name', 'Gus');
+    await tab.type('^PIN', pin);
+    await tab.press('^Ask to join');
     await addPhoto(tab);
+    await tab.sees('Your memory arrived');
+
+    const requests = await owner.client.people.memberships(capsuleId);
+    await owner.client.people.admit(requests.find(({ status }) => status === 'requested'));
     const [photo] = await arrived(tab, owner, capsuleId, 1);
     assert.equal(photo.details.caption, 'The hills');
 
-    await tab.driver.get(`${world.server.url}/capsule/${capsuleId}`);
-    await tab.press('^Add memory');
+    await tab.press('add more$');
     await tab.press('^Letter$');
     await tab.type('^Your letter', 'Dear both');
     await (await tab.find('[data-testid=add-to-capsule]')).click();
     assert.match(JSON.stringify(await arrived(tab, owner, capsuleId, 2)), /Dear both/);
+
+    await tab.press('^Keep (my|your) place');
+    await tab.type('^Email', `${capsuleId}@example.test`);
+    await tab.type('^Password', 'a long enough password');
+    await tab.press('^Continue');
+    const page = await tab.sees('Your recovery phrase');
+    const isWebKit = (await tab.driver.getCapabilities()).getBrowserName() === 'MiniBrowser';
+    assert.equal((await page.getText()).includes('on this very device'), isWebKit);
   },
 
   async 'an owner approves a photo, leaves a letter out and seals'(tab, world) {

@@ -11,7 +11,7 @@ import {
   letterBox,
   openLetter,
 } from './support/adding';
-import { button } from './support/capsuleScreens';
+import { button, chooseFromMenu } from './support/capsuleScreens';
 import { expect, test } from './support/fixtures';
 
 test('seven tabs share one event stream, and another takes it over when its tab closes', async ({
@@ -121,4 +121,27 @@ test('over plain HTTP the first screen says that HTTPS is needed', async ({ worl
   } finally {
     await browser.close();
   }
+});
+
+test('inside an Android app, an invitation offers the real browser, and Save claims nothing', async ({
+  world,
+  visit,
+}) => {
+  const userAgent = 'Mozilla/5.0 (Linux; Android 14; Pixel 8 Build/AP2A; wv) Version/4.0 Mobile';
+  const { owner, capsuleId } = await capsuleOfTwo(world);
+  const { link } = await owner.client.people.invite(capsuleId, 'contributor');
+  const invited = await visit(null, link, { userAgent });
+  const session = await invited.context().newCDPSession(invited);
+  await session.send('Page.enable');
+  const handedOver = new Promise((resolve) => session.on('Page.frameRequestedNavigation', resolve));
+  await button(invited, 'Open in my browser').click();
+  expect(await handedOver).toMatchObject({
+    url: `${link.replace('http:', 'intent:')}#Intent;scheme=http;end`,
+  });
+  await expect(invited.getByText(/^The link is copied/)).toBeVisible();
+
+  const memoryId = await owner.add(capsuleId, sampleLetter('To keep'));
+  const page = await visit(owner, `/capsule/${capsuleId}/memory/${memoryId}`, { userAgent });
+  await chooseFromMenu(page, 'Save to device');
+  await expect(page.getByText(/^Files can't be saved from inside this app/)).toBeVisible();
 });

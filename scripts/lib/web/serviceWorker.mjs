@@ -22,7 +22,7 @@ function appFiles(webRoot) {
     if (/[0-9a-f]{32}/.test(url)) return { url, isTool, revision: null };
     // Checked, so that an upgrade during the install cannot pair one version's page with another's scripts.
     const hash = createHash('sha256').update(readFileSync(path)).digest('base64');
-    return { url, isTool: false, revision: hash, integrity: `sha256-${hash}` };
+    return { url, isTool, revision: hash, integrity: `sha256-${hash}` };
   });
 }
 

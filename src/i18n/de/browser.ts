@@ -16,7 +16,5 @@ export const browser: Catalogue['browser'] = {
       'Du brauchst diese Wörter auch auf genau diesem Gerät: Dieser Browser löscht seine Schlüssel nach einigen Wochen ohne Besuch.',
     restore:
       'Warst du schon hier? Dieser Browser löscht seine Schlüssel nach einigen Wochen ohne Besuch. Was du gesendet hast, ist noch in der Kapsel.',
-    unsent:
-      'Komm innerhalb einer Woche zurück. Danach kann dieser Browser löschen, was noch nicht gesendet wurde.',
   },
 };

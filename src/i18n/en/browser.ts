@@ -12,6 +12,5 @@ export const browser = {
       'You will need these words on this very device too: this browser erases its keys after a few weeks without a visit.',
     restore:
       'Been here before? This browser erases its keys after a few weeks without a visit. What you sent is still in the capsule.',
-    unsent: "Come back within a week. After that, this browser may erase what hasn't been sent.",
   },
 };

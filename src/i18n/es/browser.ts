@@ -14,7 +14,5 @@ export const browser: Catalogue['browser'] = {
       'También necesitarás estas palabras en este mismo dispositivo: este navegador borra sus claves tras unas semanas sin visitas.',
     restore:
       '¿Ya habías estado aquí? Este navegador borra sus claves tras unas semanas sin visitas. Lo que enviaste sigue en la cápsula.',
-    unsent:
-      'Vuelve antes de una semana. Después, este navegador puede borrar lo que no se haya enviado.',
   },
 };

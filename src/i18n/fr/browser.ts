@@ -16,7 +16,5 @@ export const browser: Catalogue['browser'] = {
       'Ces mots vous serviront aussi sur cet appareil : ce navigateur efface ses clés après quelques semaines sans visite.',
     restore:
       'Ce n’est pas votre première visite ? Ce navigateur efface ses clés après quelques semaines d’absence. Ce que vous avez envoyé est toujours dans la capsule.',
-    unsent:
-      'Revenez d’ici une semaine. Ensuite, ce navigateur peut effacer ce qui n’a pas été envoyé.',
   },
 };

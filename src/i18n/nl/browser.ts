@@ -14,6 +14,5 @@ export const browser: Catalogue['browser'] = {
       'Je hebt deze woorden ook op dit apparaat nodig: deze browser wist zijn sleutels na een paar weken zonder bezoek.',
     restore:
       'Was je hier al eerder? Deze browser wist zijn sleutels na een paar weken zonder bezoek. Wat je hebt verstuurd, zit nog in de capsule.',
-    unsent: 'Kom binnen een week terug. Daarna kan deze browser wissen wat nog niet is verstuurd.',
   },
 };

@@ -14,6 +14,5 @@ export const browser: Catalogue['browser'] = {
       'Bu kelimeler bu cihazda da gerekecek: Bu tarayıcı, birkaç hafta ziyaret edilmeyen sitenin anahtarlarını siler.',
     restore:
       'Daha önce geldin mi? Bu tarayıcı, birkaç hafta ziyaret edilmeyen sitenin anahtarlarını siler. Gönderdiklerin hâlâ kapsülde.',
-    unsent: 'Bir hafta içinde geri gel. Sonrasında bu tarayıcı gönderilmemiş olanları silebilir.',
   },
 };

@@ -16,7 +16,13 @@ const TOOLS_CACHE = 'tools';
 const PAGE_PATIENCE_MS = 3 * SECOND;
 
 const [tools, shell] = partition(APP_FILES, ({ isTool }) => isTool);
-const toolPaths = tools.map(({ url }) => url);
+/** By path. A tool with no hash in its name is stored under one all the same. */
+const toolAddresses = new Map(
+  tools.map(({ url, revision }) => [
+    url,
+    new URL(revision ? `${url}?v=${encodeURIComponent(revision)}` : url, location.origin).href,
+  ]),
+);
 
 // The page has just downloaded the shell, so installing takes it from the browser's own cache.
 precache(shell);
@@ -25,10 +31,12 @@ const storedTools = new CacheFirst({ cacheName: TOOLS_CACHE });
 
 /** Also another version's files, whose names hold their hash. No route of the API starts so. */
 export const isAppFile = (path: string): boolean =>
-  /^\/(_expo|assets)\//.test(path) || shell.some(({ url }) => url === path);
+  /^\/(_expo|assets)\//.test(path) || APP_FILES.some(({ url }) => url === path);
 
 export async function serveAppFile(event: FetchEvent): Promise<Response> {
-  const response = (await matchPrecache(event.request.url)) ?? (await storedTools.handle(event));
+  const { url } = event.request;
+  const request = toolAddresses.get(new URL(url).pathname) ?? url;
+  const response = (await matchPrecache(url)) ?? (await storedTools.handle({ event, request }));
   if (response.status === 404) {
     const page = await self.clients.get(event.clientId);
     page?.postMessage({ type: 'outdated' } satisfies FromServiceWorker);
@@ -41,7 +49,7 @@ async function dropOldToolsIfUnused(): Promise<void> {
   if ((await self.clients.matchAll({ type: 'window' })).length > 0) return;
   const cache = await caches.open(TOOLS_CACHE);
   for (const request of await cache.keys()) {
-    if (!toolPaths.includes(new URL(request.url).pathname)) await cache.delete(request);
+    if (![...toolAddresses.values()].includes(request.url)) await cache.delete(request);
   }
 }
 
@@ -68,9 +76,9 @@ export async function fetchTools(): Promise<void> {
   const run = (fetching = new AbortController());
   try {
     const cache = await caches.open(TOOLS_CACHE);
-    for (const path of toolPaths) {
-      if (await cache.match(path)) continue;
-      await cache.add(new Request(path, { signal: run.signal, priority: 'low' }));
+    for (const address of toolAddresses.values()) {
+      if (await cache.match(address)) continue;
+      await cache.add(new Request(address, { signal: run.signal, priority: 'low' }));
     }
   } finally {
     run.abort();
