@@ -2,6 +2,7 @@ import { router, useFocusEffect } from 'expo-router';
 import { type ReactNode, useCallback, useState } from 'react';
 
 import { LanguageButton } from '@/components/account/LanguageButton';
+import { RealBrowserOffer } from '@/components/browser/RealBrowserOffer';
 import { CenteredScreen, FailureState, Notice, Screen, Spinner } from '@/components/kit';
 import { invitationKeys } from '@/crypto/invitation';
 import { whyNotYet } from '@/domain/rules/joining';
@@ -76,6 +77,7 @@ export function InvitationStep({ invitation }: { invitation: ReceivedInvitation 
         />
       ) : (
         <>
+          <RealBrowserOffer {...invitation} />
           <JoinForm
             key={status === 'ready' ? account.id : 'guest'}
             secret={secret}

@@ -1,6 +1,10 @@
+import { Failure } from '@/services/failures';
+
+import { isInAppBrowser } from '../browser/thisBrowser.web';
 import type { ExportedFile, ExportOutcome } from './exportFile';
 
 export async function saveFile({ uri, fileName }: ExportedFile): Promise<ExportOutcome> {
+  if (isInAppBrowser) throw new Failure('in_app_browser');
   Object.assign(document.createElement('a'), { href: uri, download: fileName }).click();
   return 'done';
 }

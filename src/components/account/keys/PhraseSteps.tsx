@@ -1,6 +1,7 @@
 import { type ReactNode, useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { StorageWarning } from '@/components/browser/StorageWarning';
 import { Button, CenteredScreen, FailureNotice, Glass, Notice, Spinner } from '@/components/kit';
 import { PHRASE_WORDS } from '@/crypto/phrase';
 import { useAccountActions } from '@/state/account/accountActions';
@@ -59,6 +60,7 @@ export function PhraseSteps({ onConfirmed, wayOut }: PhraseStepsProps): ReactNod
       <FailureNotice error={failure} />
       <Glass style={styles.panel}>{phrase ? <PhraseWords phrase={phrase} /> : <Spinner />}</Glass>
       <Notice tone="warning" message={t('account.phrase.warning')} />
+      <StorageWarning about="phrase" />
       <Button
         label={t('account.phrase.written')}
         isDisabled={!phrase}

@@ -1,6 +1,7 @@
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 
+import { StorageWarning } from '@/components/browser/StorageWarning';
 import {
   Button,
   CenteredScreen,
@@ -68,6 +69,7 @@ export function RestoreScreen(): ReactNode {
     >
       <DeletionNotice />
       {session.holdsReplacedKeys && <ReplacedKeysNotice />}
+      <StorageWarning about="restore" />
       <Glass isPadded>
         <RestoreForm />
       </Glass>
