@@ -172,3 +172,15 @@ test('photos and letters can be added when the connection went before Add Memory
   await page.context().setOffline(false);
   await arrived(owner, capsuleId, 2);
 });
+
+test('on a small phone, the way to retry a capsule that failed to load is in view and uncovered', async ({
+  world,
+  visit,
+}) => {
+  const { guest, capsuleId } = await capsuleOfTwo(world);
+  const page = await visit(guest, '/health', { viewport: { width: 360, height: 600 } });
+  await page.route('**/memories?*', (route) => route.abort());
+  await page.goto(`/capsule/${capsuleId}`);
+  const retry = await button(page, 'Try again').boundingBox();
+  expect(retry.y + retry.height).toBeLessThan((await button(page, 'Add memory').boundingBox()).y);
+});

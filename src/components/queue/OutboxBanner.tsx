@@ -63,8 +63,14 @@ function useForgetsArrivals(capsuleId: string | undefined, summary: SendingSumma
   useEffect(() => (isFocused ? () => forget() : undefined), [isFocused]);
 }
 
+interface Props {
+  capsuleId?: string;
+  /** Stands above a list rather than in it, so that it is seen however far that has scrolled. */
+  isPinned?: boolean;
+}
+
 /** How sending stands, for one capsule or for all. It leads to the outbox while anything is in it. */
-export function OutboxBanner({ capsuleId }: { capsuleId?: string }): ReactNode {
+export function OutboxBanner({ capsuleId, isPinned }: Props): ReactNode {
   const t = useT();
   const format = useFormat();
   const summary = useSendingSummary(capsuleId);
@@ -113,7 +119,7 @@ export function OutboxBanner({ capsuleId }: { capsuleId?: string }): ReactNode {
   );
 
   return (
-    <View aria-live="polite" testID="outbox-banner">
+    <View style={isPinned && styles.pinned} aria-live="polite" testID="outbox-banner">
       {isDone ? (
         <View style={style}>{content}</View>
       ) : (
@@ -138,6 +144,7 @@ const styles = StyleSheet.create({
     backgroundColor: colors.controlDense,
     boxShadow: shadows.control,
   },
+  pinned: { paddingHorizontal: spacing.gutter, paddingVertical: spacing.sm },
   danger: { backgroundColor: colors.dangerWash },
   success: { backgroundColor: colors.successWash },
   lines: { flex: 1, gap: 2 },

@@ -60,6 +60,7 @@ export function originalsLine(
   { is, count, unsentBytes }: OriginalsSummary,
 ): string {
   if (is !== 'sending') return t(`queue.originals.${is}`, { count });
-  const line = t('queue.originals.sending', { count, size: format.bytes(unsentBytes) });
+  const size = format.bytes(unsentBytes).replace(' ', '\u00a0');
+  const line = t('queue.originals.sending', { count, size });
   return `${line} ${t(`queue.keepOpen.${PLACE}`)}`;
 }

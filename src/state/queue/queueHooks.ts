@@ -2,6 +2,7 @@ import { shallowEqual } from 'react-redux';
 
 import type { QueuedMemory, QueueState } from '@/services/queue/queuedMemory';
 import {
+  hasMoreToSend,
   narrowedTo,
   type OriginalsSummary,
   type SendingSummary,
@@ -36,6 +37,10 @@ export function useOriginalsSummary(capsuleId?: string): OriginalsSummary | null
   return useFromQueue((queue, isOnline) =>
     summarizeOriginals(narrowedTo(queue, capsuleId), isOnline),
   );
+}
+
+export function useHasMoreToSend(capsuleId: string): boolean {
+  return useFromQueue((queue) => hasMoreToSend(narrowedTo(queue, capsuleId)));
 }
 
 /** Small copies, which have first call on the connection. */
