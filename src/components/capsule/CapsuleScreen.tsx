@@ -19,6 +19,7 @@ import { useOpensOnTime } from '@/state/capsule/useOpensOnTime';
 import { markCapsuleViewed } from '@/state/capsule/viewedCapsules';
 import { useT } from '@/state/locale';
 import { useReviewDecisions } from '@/state/memories/memoryHooks';
+import { useHasMoreToSend } from '@/state/queue/queueHooks';
 import { spacing } from '@/theme';
 
 import { CapsuleMenu } from './CapsuleMenu';
@@ -41,6 +42,7 @@ function Overview({
   const mayReview = !whyNotReview(capsule);
   const hasRequests = capsule.counts.requests > 0;
   const note = capsule.state === 'sealed' ? 'capsule.sealedNote' : 'capsule.viewerNote';
+  const isStillSending = useHasMoreToSend(capsule.id);
   const isBeside = useIsWide() && hasGrid && capsule.state === 'collecting';
   return (
     <View style={[styles.stack, isBeside && styles.beside]}>
@@ -55,10 +57,9 @@ function Overview({
             {hasRequests && <RequestsRow capsule={capsule} />}
           </RowGroup>
         )}
-        <OutboxBanner capsuleId={capsule.id} />
         <UnaddedNotices capsuleId={capsule.id} />
         <AddToCalendar capsule={capsule} />
-        {!mayReview && capsule.firstFadeAt && (
+        {!mayReview && !isStillSending && capsule.firstFadeAt && (
           <Notice
             icon="paper-plane-outline"
             title={t('memory.sent')}
@@ -100,6 +101,7 @@ function Capsule({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
         )
       }
     >
+      <OutboxBanner capsuleId={id} isPinned={hasGrid} />
       {hasGrid ? (
         <Staggered>
           <Grid capsule={capsule} header={overview} />

@@ -10,6 +10,7 @@ import { useLocale, useT } from '@/state/locale';
 import { useReviewDecisions, useMemoryList } from '@/state/memories/memoryHooks';
 import { spacing } from '@/theme';
 
+import { ListFailure } from './ListFailure';
 import { Tile } from './Tile';
 import { lookOfMemory, lookOfQueued } from './tileFacts';
 import { ListEnd, TileGrid, useTileColumns } from './TileGrid';
@@ -58,6 +59,7 @@ export function MemoryGrid({ capsule, header }: MemoryGridProps): ReactNode {
   const columns = useTileColumns();
   const [queuedId, setQueuedId] = useState<string | null>(null);
   const audience = capsule.role === 'owner' ? 'owner' : 'contributor';
+  const hasFailed = Boolean(list.error) && list.memories.length === 0;
 
   const renderTile = useCallback(
     (item: GridEntry) => <EntryTile entry={item} now={now} onOpenQueued={setQueuedId} />,
@@ -69,20 +71,29 @@ export function MemoryGrid({ capsule, header }: MemoryGridProps): ReactNode {
       <TileGrid
         items={entries}
         columns={columns}
-        header={header}
+        header={
+          <>
+            {hasFailed && (
+              <ListFailure error={list.error} onRetry={() => void cache.lists.all.retry()} />
+            )}
+            {header}
+          </>
+        }
         renderTile={renderTile}
         onEndReached={() => void cache.lists.all.loadMore()}
         clearance={FLOATING_CLEARANCE + Math.max(bottom, spacing.lg)}
         footer={
-          <ListEnd list={list} source={cache.lists.all}>
-            {entries.length === 0 && (
-              <EmptyState
-                icon="images-outline"
-                title={t('memory.empty.title')}
-                message={t(`memory.empty.${audience}`)}
-              />
-            )}
-          </ListEnd>
+          hasFailed ? undefined : (
+            <ListEnd list={list} source={cache.lists.all}>
+              {entries.length === 0 && (
+                <EmptyState
+                  icon="images-outline"
+                  title={t('memory.empty.title')}
+                  message={t(`memory.empty.${audience}`)}
+                />
+              )}
+            </ListEnd>
+          )
         }
       />
       {queuedId && <QueuedMemorySheet memoryId={queuedId} onClose={() => setQueuedId(null)} />}
