@@ -5,7 +5,7 @@ import { By, type WebDriver, type WebElement } from 'selenium-webdriver';
 import type { Actor } from '../../tools/support/actor';
 import { signInScript } from '../../tools/support/browser';
 
-const PATIENCE_MS = 60_000;
+const PATIENCE_MS = 30_000;
 
 /** Runs in the page. Screens lower in the stack stay in it, hidden. */
 const FIND = `

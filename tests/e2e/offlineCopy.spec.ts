@@ -2,20 +2,18 @@ import { cpSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:f
 import { join } from 'node:path';
 
 import type { Page } from '@playwright/test';
+import sharp from 'sharp';
+
+import { isOriginalOutstanding } from '@/domain/rules/copies';
 
 import { WEB_ROOT } from '../../tools/support/browser';
+import { seededBytes } from '../../tools/support/sampleMemories';
 import { startSlowLink } from '../../tools/support/slowLink';
 import { startWorld } from '../support/world';
-import {
-  addButton,
-  arrived,
-  capsuleOfTwo,
-  draftPhotos,
-  letterBox,
-  openLetter,
-} from './support/adding';
+import { addButton, capsuleOfTwo, draftPhotos, letterBox, openLetter } from './support/adding';
 import { button } from './support/capsuleScreens';
 import { expect, test } from './support/fixtures';
+import { joinAs } from './support/joining';
 
 const WITH_WORKER = { serviceWorkers: 'allow' } as const;
 const SCRIPTS = '/_expo/static/js/web';
@@ -32,6 +30,11 @@ const storedFiles = (page: Page) =>
     const requests = await Promise.all(names.map(async (name) => (await caches.open(name)).keys()));
     return [...new Set(requests.flat().map(({ url }) => new URL(url).pathname))].sort();
   });
+
+const noisyJpeg = (raw = { width: 1800, height: 1200, channels: 1 } as const) =>
+  sharp(seededBytes('noise', raw.width * raw.height), { raw })
+    .jpeg()
+    .toBuffer();
 
 const isControlled = (page: Page) => page.waitForFunction(() => navigator.serviceWorker.controller);
 
@@ -55,20 +58,25 @@ test('after one visit the app and its tools load with no server, and nothing els
   expect(await storedFiles(page)).toEqual(builtFiles());
 });
 
-test('tools wait while a memory is being sent, and it arrives after the page is closed', async ({
+test("tools wait while a guest's memory is being sent, and it arrives after the page is closed", async ({
   world,
   visit,
 }) => {
-  const { owner, guest, capsuleId, addPath } = await capsuleOfTwo(world);
-  const page = await visit(guest, '/health', WITH_WORKER);
+  const owner = await world.person('Olga');
+  const capsuleId = await owner.createCapsule();
+  const { link, pin } = await owner.client.people.invite(capsuleId, 'contributor');
+  const waiting = async () => (await owner.client.capsules.get(capsuleId)).counts.waitingMemories;
+  const page = await visit(null, '/health', WITH_WORKER);
   const context = page.context();
   await context.grantPermissions(['background-sync']);
   // The largest converter never comes, and neither do the page's own uploads.
   await context.route(/\/heic-\w+\.js$/, () => undefined);
   await page.addInitScript(() => (XMLHttpRequest.prototype.send = () => {}));
   const converter = context.waitForEvent('request', (request) => request.url().includes('/heic-'));
-  await page.goto(addPath);
-  await draftPhotos(page, ['a']);
+  await page.goto(link);
+  await joinAs(page, 'Gus', pin);
+  // Large enough to go in pieces.
+  await draftPhotos(page, [await noisyJpeg()]);
   const download = await converter;
 
   await addButton(page).click();
@@ -76,11 +84,16 @@ test('tools wait while a memory is being sent, and it arrives after the page is 
   await expect
     .poll(() => page.evaluate(async () => (await navigator.locks.query()).pending))
     .toMatchObject([{ name: 'sending' }]);
-  expect(await owner.memories(capsuleId)).toEqual([]);
+  expect(await waiting()).toBe(0);
 
   await context.newPage();
   await page.close();
-  await arrived(owner, capsuleId, 1);
+  await expect.poll(waiting).toBe(1);
+  const people = await owner.client.people.memberships(capsuleId);
+  await owner.client.people.admit(people.find(({ status }) => status === 'requested'));
+  await expect
+    .poll(async () => (await owner.memories(capsuleId)).map(isOriginalOutstanding))
+    .toEqual([false]);
 });
 
 /** Serves a copy of the build, uncompressed, which a test can turn into another version. */

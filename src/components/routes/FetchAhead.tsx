@@ -3,9 +3,10 @@ import { useEffect } from 'react';
 import { showToast } from '@/components/kit';
 import { SECOND } from '@/domain/time';
 import { fetchTools, keepApp, noteSending, watchOutdated } from '@/platform/offline/offlineCopy';
+import { hasMoreToSend } from '@/services/queue/summary';
 import { useIsOnline, useSession } from '@/state/hooks';
 import { useT } from '@/state/locale';
-import { useQueuedMemories } from '@/state/queue/queueHooks';
+import { useFromQueue } from '@/state/queue/queueHooks';
 
 import { useScreens } from './screenSource';
 
@@ -18,7 +19,7 @@ export function FetchAhead(): null {
   const hasScreens = Boolean(useScreens(HEAD_START_MS).screens);
   const isOnline = useIsOnline();
   const isSignedIn = Boolean(useSession().account);
-  const isSending = useQueuedMemories().some(({ status }) => status !== 'not_delivered');
+  const isSending = useFromQueue(hasMoreToSend);
 
   useEffect(() => {
     if (hasScreens && isOnline) void keepApp();
