@@ -48,7 +48,7 @@ export function Recordings({ kind, draft, picker, isActive, ref }: Props): React
       onPick: () => picker.choose(kind),
     };
     return kind === 'voice' ? (
-      <VoiceCapture {...capture} />
+      <VoiceCapture {...capture} ref={ref} />
     ) : (
       <VideoCapture
         {...capture}

@@ -5,7 +5,6 @@ import type {
   RecordingOptions,
 } from '@/services/adding/intake/preparer';
 import type { PickedFile } from '@/services/adding/pickedFile';
-import { Failure } from '@/services/failures';
 import { detectFormat, SIGNATURE_BYTES } from '@/services/photo/formats/format';
 import {
   PhotoFailure,
@@ -14,9 +13,11 @@ import {
 } from '@/services/photo/photoFailure';
 import { toPreparedMemory } from '@/services/photo/preparedPhoto';
 import { ClipFailure } from '@/services/video/clipFailure';
+import { SoundFailure } from '@/services/voice/soundFailure';
 
 import { PHOTO_LOOKAHEAD, preparePickedPhoto } from '../photo/photoPreparer';
 import { preparePickedClip } from '../video/clipPreparer';
+import { isSoundFile, prepareSoundFile } from '../voice/soundPreparer';
 
 async function whyNoPhoto({ source }: PickedFile): Promise<PhotoFailureReason | undefined> {
   const reason = await source
@@ -30,6 +31,7 @@ async function whyNoPhoto({ source }: PickedFile): Promise<PhotoFailureReason | 
 export async function kindOfFile(file: PickedFile): Promise<FileKind | null> {
   const reason = await whyNoPhoto(file);
   if (!reason) return 'photo';
+  if (await isSoundFile(file)) return 'voice';
   return reason === 'is_a_video' ? 'video' : null;
 }
 
@@ -52,6 +54,15 @@ async function clip(file: PickedFile, options: RecordingOptions): Promise<FileOu
     : { outcome: 'refused', kind: 'video', error: new ClipFailure(result.reason) };
 }
 
+async function sound(file: PickedFile): Promise<FileOutcome> {
+  const result = await prepareSoundFile(file);
+  if (result.outcome === 'ready') return result;
+  if (result.outcome === 'too_long')
+    return { outcome: 'too_long', excess: { kind: 'voice', durationMs: result.durationMs } };
+  if (!(result.error instanceof SoundFailure)) throw result.error;
+  return { outcome: 'refused', kind: 'voice', error: result.error };
+}
+
 /** A file of no known kind is refused in the words of the kind that was `expected`. */
 export function preparerFor(expected: FileKind): Preparer {
   return {
@@ -60,6 +71,7 @@ export function preparerFor(expected: FileKind): Preparer {
     async recording(file, options) {
       const kind = (await kindOfFile(file)) ?? expected;
       if (kind === 'video') return clip(file, options);
+      if (kind === 'voice') return sound(file);
       return { outcome: 'refused', kind, error: new PhotoFailure('not_a_photo') };
     },
   };

@@ -5,6 +5,7 @@ import { compareTakenAt } from '@/domain/takenAt';
 
 import { makeClip } from '../../support/clipFiles';
 import { quarters } from '../../support/photoFiles';
+import { makeSound } from '../../support/soundFiles';
 import { addButton, arrived, capsuleOfTwo, draftPhotos, dropFromDisk } from '../support/adding';
 import { button } from '../support/capsuleScreens';
 import { expect, expectAccessible, test } from '../support/fixtures';
@@ -16,12 +17,13 @@ test("a folder dropped on the capsule's screen goes whole and in order, whatever
   visit,
 }, testInfo) => {
   const { owner, guest, capsuleId } = await capsuleOfTwo(world);
-  const widths = Array.from({ length: 52 }, (_, index) => 8 + index);
+  const widths = Array.from({ length: 51 }, (_, index) => 8 + index);
   const files = {
     '.DS_Store': 'clutter',
     '1 notes.txt': 'Dear diary',
     '2 clip.mp4': await makeClip({ seconds: 1 }),
     '3 speech.mp4': await makeClip({ seconds: 40 }),
+    '4 voicemail': await makeSound('wav', 2),
   };
   for (const width of widths)
     files[`camera/${width}.jpg`] = await quarters({ width }).jpeg().toBuffer();
@@ -44,8 +46,12 @@ test("a folder dropped on the capsule's screen goes whole and in order, whatever
 
   await addButton(page).click();
   const memories = (await arrived(owner, capsuleId, 53)).map(({ details }) => details);
-  const [clip, ...photos] = memories.sort(compareTakenAt).map(({ content }) => content);
-  expect([clip.kind, ...photos.map(({ width }) => width)]).toEqual(['video', ...widths]);
+  const [clip, sound, ...photos] = memories.sort(compareTakenAt).map(({ content }) => content);
+  expect([clip.kind, sound.kind, ...photos.map(({ width }) => width)]).toEqual([
+    'video',
+    'voice',
+    ...widths,
+  ]);
   await expect(page.getByRole('alert').filter({ hasText: '3 speech.mp4' })).toBeVisible();
 
   page.on('dialog', (dialog) => dialog.accept());
@@ -93,4 +99,31 @@ test('a scan is turned, dated by its year and tagged with a name that is offered
   });
   await button(page, 'Add memory').click();
   await expect(page.getByRole('checkbox', { name: 'Opa' })).not.toBeChecked();
+});
+
+test('a photo shared with the installed app opens as a draft, and is in no cache', async ({
+  world,
+  visit,
+}) => {
+  const { owner, guest, capsuleId } = await capsuleOfTwo(world);
+  const page = await visit(guest, '/', { serviceWorkers: 'allow' });
+  await page.waitForFunction(() => navigator.serviceWorker.controller);
+  const bytes = [...(await quarters().png().toBuffer())];
+  await page.evaluate(async (shared) => {
+    const { share_target: target } = await (await fetch('/manifest.webmanifest')).json();
+    const body = new FormData();
+    body.append(target.params.files[0].name, new File([new Uint8Array(shared)], 'chat.png'));
+    await fetch(target.action, { method: target.method, body, redirect: 'manual' });
+  }, bytes);
+
+  await page.goto('/add');
+  await expect(page.getByTestId('strip-count')).toHaveText('1 photo');
+  const cached = await page.evaluate(async () => {
+    const opened = await Promise.all((await caches.keys()).map((name) => caches.open(name)));
+    return (await Promise.all(opened.map((cache) => cache.keys()))).flat().map(({ url }) => url);
+  });
+  expect(cached.filter((url) => /share-target|chat/.test(url))).toEqual([]);
+  await page.reload();
+  await addButton(page).click();
+  await arrived(owner, capsuleId, 1);
 });

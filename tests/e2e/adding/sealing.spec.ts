@@ -99,14 +99,15 @@ test('editing an approved letter gives the real deadline, and asks first', async
   world,
   visit,
 }) => {
-  const { owner, guest, capsuleId } = await capsuleOfTwo(world);
+  const { owner, guest } = await capsuleOfTwo(world);
+  const capsuleId = await owner.createCapsule({ opensAt: Date.now() + 5 * HOUR });
+  await owner.bringIn(capsuleId, guest);
   const id = await guest.add(capsuleId, sampleLetter('Approved'));
   const page = await visit(guest, `/capsule/${capsuleId}/edit/${id}`);
-  await expect(page.getByText(/in 30 days\), it fades/)).toBeVisible();
+  await expect(page.getByText('The capsule opens in 5 hours')).toBeVisible();
   await page.getByLabel('Place').fill('Izmir');
 
   await owner.decide(capsuleId, [id], 'approved');
-  await owner.client.capsules.update(capsuleId, { opensAt: Date.now() + 5 * HOUR });
   await button(page, 'Save changes').click();
   await expect(page.getByRole('dialog')).toContainText(
     /approved version is gone.*opens in 5 hours.*erased for good/,

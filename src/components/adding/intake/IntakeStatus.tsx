@@ -5,6 +5,7 @@ import { type ScrollView, StyleSheet, useWindowDimensions, View } from 'react-na
 import { Button, Notice, PermissionNotice, ProgressBar, Text } from '@/components/kit';
 import { describePhotoFailure } from '@/components/photo/describePhotoFailure';
 import { describeClipFailure } from '@/components/video/describeClipFailure';
+import { describeSoundFailure } from '@/components/voice/describeSoundFailure';
 import type { Translate } from '@/i18n/translator';
 import type { Intake, RefusedFile } from '@/services/adding/intake/intake';
 import { ClipFailure } from '@/services/video/clipFailure';
@@ -37,9 +38,9 @@ export function IntakeProgress({ intake }: { intake: Intake }): ReactNode {
   );
 }
 
-function causeOf(t: Translate, { error }: Partial<RefusedFile>): string {
+function causeOf(t: Translate, { kind, error }: Partial<RefusedFile>): string {
   if (error instanceof ClipFailure) return describeClipFailure(t, error.reason);
-  return describePhotoFailure(t, error);
+  return kind === 'voice' ? describeSoundFailure(t, error) : describePhotoFailure(t, error);
 }
 
 /** One line for each cause, so that a full disk is not explained fifty times. */
