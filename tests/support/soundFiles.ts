@@ -17,7 +17,8 @@ const padded = (length: number, ...pieces: Buffer[]) => Buffer.concat(pieces, le
 /** Each packet decodes, to silence but for WAV's, and carries a mark where decoders do not look. */
 const KINDS = {
   m4a: {
-    format: () => new Mp4OutputFormat({ fastStart: 'in-memory' }),
+    format: (isFragmented) =>
+      new Mp4OutputFormat({ fastStart: isFragmented ? 'fragmented' : 'in-memory' }),
     codec: 'aac',
     config: { codec: 'mp4a.40.2', description: Buffer.of(0x11, 0x88) },
     samples: 1024,
@@ -60,9 +61,14 @@ const KINDS = {
 export const SOUND_KINDS = Object.keys(KINDS);
 
 /** A sound file in which `marksIn(file, 'sound')` finds each packet's time. */
-export async function makeSound(kind: string, seconds: number, tags = {}) {
+export async function makeSound(
+  kind: string,
+  seconds: number,
+  tags = {},
+  { hiddenSeconds = 0, isFragmented = false } = {},
+) {
   const { format, codec, config, samples, packet } = KINDS[kind];
-  const output = new Output({ format: format(), target: new BufferTarget() });
+  const output = new Output({ format: format(isFragmented), target: new BufferTarget() });
   const track = new EncodedAudioPacketSource(codec);
   output.addAudioTrack(track);
   output.setMetadataTags({ creationTime: null, ...tags });
@@ -72,7 +78,9 @@ export async function makeSound(kind: string, seconds: number, tags = {}) {
   for (let index = 0; index < Math.round(seconds / length); index++) {
     const ms = Math.round(index * length * 1000);
     const data = packet(Buffer.from(`<sound ${ms}>`), ms);
-    await track.add(new EncodedPacket(data, 'key', index * length, length), { decoderConfig });
+    await track.add(new EncodedPacket(data, 'key', index * length - hiddenSeconds, length), {
+      decoderConfig,
+    });
   }
   await output.finalize();
   return Buffer.from(output.target.buffer);

@@ -59,6 +59,15 @@ test('only what is not AAC is encoded again', async () => {
   expect((await bytesOf(prepared)).includes('The encoder')).toBe(false);
 });
 
+test('what an editor cut, and left in the file, does not come back', async () => {
+  const file = await makeSound('m4a', 6, {}, { hiddenSeconds: 2 });
+  // Its one edit now lasts half as long, so it plays from 2 s to 4 s.
+  const editLength = file.indexOf('elst') + 12;
+  file.writeUInt32BE(file.readUInt32BE(editLength) >> 1, editLength);
+  const marks = await marksOf((await prepare(file)).prepared);
+  expect([marks[0], marks.at(-1)]).toEqual([2005, 3968]);
+});
+
 test('a clip and a photo are no sound files', async () => {
   expect(await isSoundFile(fileOf(await makeClip({ seconds: 1 }), 'clip.m4a'))).toBe(false);
   expect(await isSoundFile(fileOf(await landscapeJpeg(1, 30, 20), 'photo.jpg'))).toBe(false);
@@ -117,6 +126,15 @@ describe('a recording', () => {
     ['zeros', Buffer.alloc(5000)],
   ])('of %s is no voice note', async (_, stream) => {
     expect(await preparer.prepareRecording(sourceOf(stream))).toBeNull();
+  });
+
+  test('from Safari that breaks off keeps its whole fragments', async () => {
+    const stream = await makeSound('m4a', 3.5, {}, { isFragmented: true });
+    const torn = stream.subarray(0, stream.lastIndexOf('moof') + 20);
+    expect((await preparer.prepareRecording(sourceOf(torn))).content.durationMs).toBeCloseTo(
+      3000,
+      -2,
+    );
   });
 
   test('is continued with no packet lost or encoded again', async () => {

@@ -1,8 +1,7 @@
-import type { ReactNode, Ref } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button, Glass, IconButton, Spinner, Text } from '@/components/kit';
-import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import { useT } from '@/state/locale';
 import { colors, spacing } from '@/theme';
 
@@ -11,17 +10,15 @@ import { RecorderNotice } from './RecorderNotice';
 import {
   useVoiceRecorder,
   VOICE_MINUTES,
-  type VoiceRecorderHandle,
+  type VoiceRecorderOptions,
   type VoiceStep,
 } from './useVoiceRecorder';
 import { Waveform } from './Waveform';
 
-interface VoiceCaptureProps {
-  /** Also called after the component is gone, when leaving it is what ended the recording. */
-  onPrepared(prepared: PreparedMemory): Promise<void>;
+interface VoiceCaptureProps extends Omit<VoiceRecorderOptions, 'earlierMs'> {
   /** Offers to choose a sound file instead. */
   onPick?(): void;
-  ref?: Ref<VoiceRecorderHandle>;
+  isPicking?: boolean;
 }
 
 function RecordPrompt({ step, onStart }: { step: VoiceStep; onStart(): void }): ReactNode {
@@ -59,9 +56,9 @@ function RecordPrompt({ step, onStart }: { step: VoiceStep; onStart(): void }): 
   );
 }
 
-export function VoiceCapture({ onPrepared, onPick, ref }: VoiceCaptureProps): ReactNode {
+export function VoiceCapture({ onPick, isPicking, ...options }: VoiceCaptureProps): ReactNode {
   const t = useT();
-  const { step, start, setPaused, stop } = useVoiceRecorder({ onPrepared, ref });
+  const { step, start, setPaused, stop } = useVoiceRecorder(options);
   return (
     <View style={styles.capture}>
       <Glass style={styles.panel}>
@@ -76,6 +73,7 @@ export function VoiceCapture({ onPrepared, onPick, ref }: VoiceCaptureProps): Re
           variant="soft"
           icon="folder-open-outline"
           label={t('voice.choose')}
+          isBusy={isPicking}
           isDisabled={step.name !== 'idle'}
           onPress={onPick}
         />

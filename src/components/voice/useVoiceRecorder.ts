@@ -16,8 +16,7 @@ import {
   VoiceRecording,
 } from '@/services/voice/voiceRecording';
 import { currentLanguage } from '@/state/locale';
-
-import { useLatest } from './useLatest';
+import { useRecordingJournal } from '@/state/media/useRecordingJournal';
 
 export const VOICE_MINUTES = LIMITS.voiceMs / MINUTE;
 
@@ -33,8 +32,10 @@ export interface VoiceRecorderHandle {
   discard(): void;
 }
 
-interface VoiceRecorderOptions {
-  /** Also called after the component is gone, when leaving it is what ended the recording. */
+export interface VoiceRecorderOptions {
+  /** Where a recording that outlives its page belongs. */
+  capsuleId?: string;
+  /** The one given when a recording starts gets it, even after the component has gone. */
   onPrepared(prepared: PreparedMemory): Promise<void>;
   /** The length of the note that is being continued. */
   earlierMs?: number;
@@ -64,12 +65,13 @@ function throwAway(take: Take | null): void {
 
 /** A recording is handed over, to be encrypted, the moment it ends and whatever ended it. */
 export function useVoiceRecorder({
+  capsuleId,
   onPrepared,
   earlierMs = 0,
   ref,
 }: VoiceRecorderOptions): VoiceRecorder {
   const [step, setStep] = useState<VoiceStep>({ name: 'idle' });
-  const handOver = useLatest(onPrepared);
+  const journal = useRecordingJournal();
   const latest = useRef<Take>(null);
   const isMounted = useRef(false);
 
@@ -114,7 +116,7 @@ export function useVoiceRecorder({
       }
       if (take.isDiscarded) return note.release();
       take.unsaved = note;
-      await handOver.current(note.prepared);
+      await onPrepared(note.prepared);
       take.unsaved = undefined;
       note.release();
     } catch (error) {
@@ -134,7 +136,7 @@ export function useVoiceRecorder({
     setStep({ name: 'starting' });
     try {
       take.recording = new VoiceRecording(
-        await startMicrophone(),
+        await startMicrophone(journal.begin('voice', capsuleId)),
         {
           onProgress: (progress) => setStep({ name: 'recording', progress }),
           onEnd: (ending, recorded) => void keep(take, ending, recorded),

@@ -14,6 +14,8 @@ export const voice: Catalogue['voice'] = {
   recordAgain: 'Neu aufnehmen',
   notKept: 'Deine Aufnahme ist noch nicht gesichert',
   choose: 'Audiodatei auswählen',
+  trim: 'Kürzen',
+  continue: 'Weiter aufnehmen',
   notRecorded: {
     tooShort: 'Das war zu kurz. Sprich etwas länger.',
     empty: 'Es wurde nichts aufgenommen. Prüfe, ob das Mikrofon stummgeschaltet ist.',
@@ -28,6 +30,11 @@ export const voice: Catalogue['voice'] = {
     damaged: 'Die Datei ist beschädigt oder nicht lesbar. Versuche es mit einer anderen Kopie.',
     unsupported:
       'Diese Art von Audiodatei lässt sich nicht hinzufügen. M4A, MP3, WAV, Ogg, Opus und FLAC funktionieren.',
+  },
+  trimmer: {
+    title: 'Aufnahme kürzen',
+    noPreview:
+      'Dieses Gerät kann die Aufnahme nicht abspielen. Du kannst sie trotzdem nach Zeit kürzen und hinzufügen.',
   },
   ended: {
     limit: '%{minutes} Minuten sind um. Deine Aufnahme ist gesichert.',

@@ -12,6 +12,8 @@ export const voice = {
   recordAgain: 'Record again',
   notKept: 'Your recording is not saved yet',
   choose: 'Choose a sound file',
+  trim: 'Trim',
+  continue: 'Continue recording',
   notRecorded: {
     tooShort: 'That was too short to keep. Speak for a little longer.',
     empty: 'Nothing was recorded. Check that the microphone isn’t muted.',
@@ -25,6 +27,10 @@ export const voice = {
     damaged: 'The file is damaged or can’t be read. Try another copy.',
     unsupported:
       'It is not a sound file that can be added. M4A, MP3, WAV, Ogg, Opus and FLAC work.',
+  },
+  trimmer: {
+    title: 'Trim sound',
+    noPreview: 'This device can’t play this sound. You can still trim it by time and add it.',
   },
   ended: {
     limit: 'That’s %{minutes} minutes. Your recording is kept.',

@@ -14,6 +14,8 @@ export const voice: Catalogue['voice'] = {
   recordAgain: 'Grabar de nuevo',
   notKept: 'Tu grabación aún no está guardada',
   choose: 'Elegir un archivo de audio',
+  trim: 'Recortar',
+  continue: 'Seguir grabando',
   notRecorded: {
     tooShort: 'Ha sido demasiado corto. Habla un poco más.',
     empty: 'No se ha grabado nada. Comprueba que el micrófono no esté silenciado.',
@@ -28,6 +30,11 @@ export const voice: Catalogue['voice'] = {
     damaged: 'El archivo está dañado o no se puede leer. Prueba con otra copia.',
     unsupported:
       'No es un archivo de audio que se pueda añadir. Sirven M4A, MP3, WAV, Ogg, Opus y FLAC.',
+  },
+  trimmer: {
+    title: 'Recortar audio',
+    noPreview:
+      'Este dispositivo no puede reproducir este audio. Aun así, puedes recortarlo por tiempo y añadirlo.',
   },
   ended: {
     limit: 'Han pasado %{minutes} minutos. Tu grabación está guardada.',

@@ -14,6 +14,8 @@ export const voice: Catalogue['voice'] = {
   recordAgain: 'Réenregistrer',
   notKept: 'Ton enregistrement n’est pas encore sauvegardé',
   choose: 'Choisir un fichier audio',
+  trim: 'Raccourcir',
+  continue: 'Continuer à enregistrer',
   notRecorded: {
     tooShort: 'C’était trop court. Parle un peu plus longtemps.',
     empty: 'Rien n’a été enregistré. Vérifie que le micro n’est pas coupé.',
@@ -27,6 +29,11 @@ export const voice: Catalogue['voice'] = {
     damaged: 'Le fichier est endommagé ou illisible. Essaie une autre copie.',
     unsupported:
       'Ce type de fichier audio ne peut pas être ajouté. M4A, MP3, WAV, Ogg, Opus et FLAC conviennent.',
+  },
+  trimmer: {
+    title: 'Raccourcir le son',
+    noPreview:
+      'Cet appareil ne peut pas lire ce son. Tu peux quand même le raccourcir d’après la durée et l’ajouter.',
   },
   ended: {
     limit: 'Les %{minutes} minutes sont écoulées. Ton enregistrement est conservé.',

@@ -14,6 +14,8 @@ export const voice: Catalogue['voice'] = {
   recordAgain: 'Opnieuw opnemen',
   notKept: 'Je opname is nog niet bewaard',
   choose: 'Kies een geluidsbestand',
+  trim: 'Inkorten',
+  continue: 'Verder opnemen',
   notRecorded: {
     tooShort: 'Dat was te kort om te bewaren. Praat iets langer.',
     empty: 'Er is niets opgenomen. Controleer of de microfoon niet gedempt is.',
@@ -28,6 +30,11 @@ export const voice: Catalogue['voice'] = {
     damaged: 'Het bestand is beschadigd of onleesbaar. Probeer een andere kopie.',
     unsupported:
       'Dit soort geluidsbestand kan niet worden toegevoegd. M4A, MP3, WAV, Ogg, Opus en FLAC werken wel.',
+  },
+  trimmer: {
+    title: 'Geluid inkorten',
+    noPreview:
+      'Dit apparaat kan dit geluid niet afspelen. Je kunt het wel op tijd inkorten en toevoegen.',
   },
   ended: {
     limit: 'De %{minutes} minuten zijn om. Je opname is bewaard.',

@@ -14,6 +14,8 @@ export const voice: Catalogue['voice'] = {
   recordAgain: 'Yeniden kaydet',
   notKept: 'Kaydın henüz saklanmadı',
   choose: 'Ses dosyası seç',
+  trim: 'Kırp',
+  continue: 'Kayda ekle',
   notRecorded: {
     tooShort: 'Saklamak için çok kısaydı. Biraz daha uzun konuş.',
     empty: 'Hiçbir şey kaydedilmedi. Mikrofonun sessizde olmadığını kontrol et.',
@@ -28,6 +30,10 @@ export const voice: Catalogue['voice'] = {
     damaged: 'Dosya bozuk ya da okunamıyor. Başka bir kopyasını dene.',
     unsupported:
       'Bu, eklenebilen bir ses dosyası değil. M4A, MP3, WAV, Ogg, Opus ve FLAC eklenebilir.',
+  },
+  trimmer: {
+    title: 'Sesi kırp',
+    noPreview: 'Bu cihaz bu sesi çalamıyor. Yine de süreye göre kırpıp ekleyebilirsin.',
   },
   ended: {
     limit: '%{minutes} dakika doldu. Kaydın saklandı.',

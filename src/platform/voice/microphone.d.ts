@@ -1,4 +1,8 @@
+import type { JournalEntry } from '@/services/recording/recordingJournal';
 import type { Microphone } from '@/services/voice/microphone';
 
-/** Asks for the microphone if need be and starts recording. Rejects with a `RecorderFailure`. */
-export function startMicrophone(): Promise<Microphone>;
+/**
+ * Asks for the microphone if need be and starts recording. Rejects with a `RecorderFailure`. A
+ * browser writes to the entry as it goes, where a phone's recorder has a file of its own.
+ */
+export function startMicrophone(entry: JournalEntry): Promise<Microphone>;

@@ -1,10 +1,11 @@
+import type { JournalEntry } from '@/services/recording/recordingJournal';
 import { loadClipTools } from '@/services/video/loadClipTools';
 import type { Microphone } from '@/services/voice/microphone';
 import { decibelsOf } from '@/services/voice/waveform';
 
 import { closeDevices, openDevices, recordToBlob } from '../media/browserRecorder';
+import { inClipWorker } from '../video/codecs/inClipWorker.web';
 import { recordedSound } from './recordedSound.web';
-import { encoders } from './soundCodec.web';
 
 /** About as long as the time between two readings, so that no syllable is missed. */
 const METER_SAMPLES = 4096;
@@ -15,7 +16,7 @@ const BIT_RATE = 96_000;
 function recorderFor(stream: MediaStream): MediaRecorder {
   const recordsAac = MediaRecorder.isTypeSupported(AAC);
   loadClipTools().catch(() => undefined);
-  if (!recordsAac) encoders.warm(1);
+  if (!recordsAac) inClipWorker(async () => undefined).catch(() => undefined);
   return new MediaRecorder(stream, {
     audioBitsPerSecond: BIT_RATE,
     ...(recordsAac && { mimeType: AAC }),
@@ -23,7 +24,7 @@ function recorderFor(stream: MediaStream): MediaRecorder {
 }
 
 /** Not expo-audio's web recorder, which loses the recording when the microphone goes away. */
-export async function startMicrophone(): Promise<Microphone> {
+export async function startMicrophone(entry: JournalEntry): Promise<Microphone> {
   const stream = await openDevices('microphone', {
     // These are made for calls, and swallow singing and laughter.
     audio: { channelCount: 1, echoCancellation: false, noiseSuppression: false },
@@ -34,7 +35,7 @@ export async function startMicrophone(): Promise<Microphone> {
   const latest = new Float32Array(METER_SAMPLES);
 
   const recorder = recorderFor(stream);
-  const recorded = recordToBlob(recorder);
+  const recorded = recordToBlob(recorder, entry.append);
   let earlierMs = 0;
   let resumedAt: number | null = performance.now();
   const elapsedMs = (): number => earlierMs + (resumedAt ? performance.now() - resumedAt : 0);
@@ -65,6 +66,6 @@ export async function startMicrophone(): Promise<Microphone> {
       void context.close();
     },
     collect: async () => recordedSound(await recorded, elapsedMs()),
-    release: () => undefined,
+    release: () => void entry.discard(),
   };
 }

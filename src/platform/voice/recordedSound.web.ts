@@ -1,5 +1,3 @@
-import { withTimeout } from 'es-toolkit/promise';
-
 import type { Bytes } from '@/crypto/engine';
 import { LIMITS } from '@/domain/limits';
 import { SECOND } from '@/domain/time';
@@ -8,7 +6,7 @@ import { loadClipTools } from '@/services/video/loadClipTools';
 import type { Sound } from '@/services/voice/sound';
 import { encodeWav } from '@/services/voice/wav';
 
-import { decodeSound, DOWNLOAD_PATIENCE_MS, soundCodec } from './soundCodec.web';
+import { decodeSound, soundCodec } from './soundCodec.web';
 
 /** Holds all of speech, at under 3 MB a minute. */
 const WAV_SAMPLE_RATE = 24_000;
@@ -38,7 +36,7 @@ export async function recordedSound(recording: Blob, durationMs: number): Promis
   // A muted microphone gives digital silence, which no room does.
   if (samples?.length && samples.every((sample) => Math.abs(sample) < 2 ** -15)) return null;
 
-  const tools = await withTimeout(loadClipTools, DOWNLOAD_PATIENCE_MS).catch(orNull);
+  const tools = await loadClipTools().catch(orNull);
   const packed = await tools?.packRecording(sourceFromBytes(bytes));
   const portable = packed && (await tools?.toPortable(packed, soundCodec).catch(orNull));
   if (portable) return portable;

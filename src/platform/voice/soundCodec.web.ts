@@ -1,3 +1,4 @@
+import { proxy } from 'comlink';
 import { withTimeout } from 'es-toolkit/promise';
 
 import type { Bytes } from '@/crypto/engine';
@@ -5,23 +6,17 @@ import { SECOND } from '@/domain/time';
 import { LEVEL_MS, type SoundCodec } from '@/services/voice/sound';
 import { decibelsOf } from '@/services/voice/waveform';
 
-import { createWorkerPool } from '../photo/workerPool.web';
-import type { AacWorker } from './aac.worker';
+import { inClipWorker } from '../video/codecs/inClipWorker.web';
 
 const SAMPLE_RATES = { encoding: 48_000, measuring: 8000 };
-
-/** A stalled link must not hold up a sound that can be kept as it is. */
-export const DOWNLOAD_PATIENCE_MS = 15 * SECOND;
-
-export const encoders = createWorkerPool<AacWorker>(
-  1,
-  () => new Worker(new URL('./aac.worker', window.location.href)),
-);
+/** A decoder that fails may simply fall silent. Five minutes take a second or two. */
+const DECODING_PATIENCE_MS = 30 * SECOND;
 
 /** Not WebCodecs, which Safari has for sound only from version 26. */
 export function decodeSound(bytes: Bytes, sampleRate: number): Promise<AudioBuffer> {
+  const decoder = new OfflineAudioContext(1, 1, sampleRate);
   // Decoding takes the buffer away.
-  return new OfflineAudioContext(1, 1, sampleRate).decodeAudioData(bytes.slice().buffer);
+  return withTimeout(() => decoder.decodeAudioData(bytes.slice().buffer), DECODING_PATIENCE_MS);
 }
 
 async function withChannels(sound: AudioBuffer, count: number): Promise<Float32Array[]> {
@@ -47,12 +42,13 @@ export const soundCodec: SoundCodec = {
   },
 
   async toAac(sounds) {
-    await withTimeout(() => encoders.run(async () => undefined), DOWNLOAD_PATIENCE_MS);
     const decoded = await Promise.all(
       sounds.map(({ bytes }) => decodeSound(bytes, SAMPLE_RATES.encoding)),
     );
     const count = decoded.some(({ numberOfChannels }) => numberOfChannels > 1) ? 2 : 1;
     const samples = await Promise.all(decoded.map((sound) => withChannels(sound, count)));
-    return encoders.run((encoder) => encoder.encodeAac(samples, SAMPLE_RATES.encoding));
+    return inClipWorker((worker, showLife) =>
+      worker.encodeAac(samples, SAMPLE_RATES.encoding, proxy(showLife)),
+    );
   },
 };

@@ -4,10 +4,10 @@ import { LIMITS } from '@/domain/limits';
 import type { ByteSource } from '../device/adapters';
 import { sourceFromBytes } from '../media/byteSource';
 import type { Sound, SoundCodec } from './sound';
-import { copySound, isEncodedAlike, openSound, type SoundFile, type Stretch } from './soundFile';
+import { copySound, isEncodedAlike, openSound, type SoundFile, type Excerpt } from './soundFile';
 
 /** Recorders and encoders overshoot a little. */
-function upToTheLimit(file: SoundFile): Stretch {
+function upToTheLimit(file: SoundFile): Excerpt {
   const { startMs, endMs } = file;
   return { file, range: { startMs, endMs: Math.min(endMs, startMs + LIMITS.voiceMs) } };
 }

@@ -30,14 +30,14 @@ import {
 import { DAY, SECOND } from '@/domain/time';
 
 import type { ByteSource } from '../device/adapters';
+import { readMovieIndex, withoutTornEnd } from '../video/reading/movieBoxes';
+import { readStretches, shownEnd, type Stretch, stretchesWithin } from '../video/reading/stretches';
 import type { TrimRange } from '../video/trimRange';
 import type { Sound } from './sound';
 import { SOUND_FILE_BYTES, SoundFailure } from './soundFailure';
 
-/** Covers the rounding between milliseconds and a track's own clock, in seconds. */
-const ROUNDING = 0.0001;
-/** The silent lead-in that a decoder needs, in seconds. Whatever lies before it was cut away. */
-const LEAD_IN = 0.1;
+/** An encoder puts up to this much silence around the sound, and its decoder needs it. */
+const PADDING_MS = 150;
 /** Five minutes of Opus's shortest packets are half of this. */
 const MAX_PACKETS = 250_000;
 
@@ -56,9 +56,13 @@ export interface SoundFile extends TrimRange {
   codec: AudioCodec;
   decoderConfig: AudioDecoderConfig;
   tags: MetadataTags;
+  /** From its first packet to its last. */
+  held: TrimRange;
+  /** The parts of that which a player plays. An editor may leave what it cut in the file. */
+  heard: Stretch[];
 }
 
-export interface Stretch {
+export interface Excerpt {
   file: SoundFile;
   range: TrimRange;
 }
@@ -79,29 +83,42 @@ function inputFrom(source: ByteSource): Input {
   });
 }
 
-async function measure(input: Input): Promise<SoundFile> {
+async function measure(source: ByteSource): Promise<SoundFile> {
+  const input = inputFrom(source);
   if (!(await input.canRead())) throw new SoundFailure('unsupported');
-  const track = await input.getPrimaryAudioTrack();
-  if (!track) throw new SoundFailure('damaged');
+  const format = await input.getFormat();
+  const isMovie = format instanceof IsobmffInputFormat;
+  const track = await input.getPrimaryAudioTrack().catch((cause: unknown) => {
+    // Its WAV reader throws on the codecs of dictaphones and old telephone exchanges.
+    throw new SoundFailure(format === WAVE ? 'unsupported' : 'damaged', { cause });
+  });
+  // Most recorders write an MP4's index last.
+  if (!track) throw new SoundFailure(isMovie ? 'cut_off' : 'damaged');
   const [codec, decoderConfig] = [await track.getCodec(), await track.getDecoderConfig()];
   if (!codec || !decoderConfig) throw new SoundFailure('unsupported');
 
-  const startMs = Math.max(0, await track.getFirstTimestamp()) * SECOND;
-  const endMs = (await track.computeDuration()) * SECOND;
-  if (!(endMs > startMs && endMs - startMs < DAY)) throw new SoundFailure('damaged');
+  const held = {
+    startMs: (await track.getFirstTimestamp()) * SECOND,
+    endMs: (await track.computeDuration()) * SECOND,
+  };
   // Only MP4 states its length reliably. Other writers guess, or leave a placeholder.
-  const isMovie = (await input.getFormat()) instanceof IsobmffInputFormat;
   const promisedMs = isMovie ? ((await track.getDurationFromMetadata()) ?? 0) * SECOND : 0;
-  if (endMs < promisedMs - SECOND) throw new SoundFailure('cut_off');
+  if (held.endMs < promisedMs - SECOND) throw new SoundFailure('cut_off');
+
+  const movie = isMovie ? await readMovieIndex(await withoutTornEnd(source)) : null;
+  const heard = readStretches(movie?.index ?? null, track, held);
+  const startMs = Math.min(...heard.map(({ atMs }) => atMs));
+  const endMs = Math.max(...heard.map(shownEnd));
+  if (!(endMs > startMs && endMs - startMs < DAY)) throw new SoundFailure('damaged');
   const tags = await input.getMetadataTags().catch(() => ({}));
-  return { track, codec, decoderConfig, tags, startMs, endMs };
+  return { track, codec, decoderConfig, tags, held, heard, startMs, endMs };
 }
 
 /** Rejects with a `SoundFailure`. */
 export async function openSound(source: ByteSource): Promise<SoundFile> {
   if (source.size === 0) throw new SoundFailure('empty');
   if (source.size > SOUND_FILE_BYTES) throw new SoundFailure('too_large');
-  return measure(inputFrom(source)).catch(blameTheFile);
+  return measure(source).catch(blameTheFile);
 }
 
 /** For the containers that may also hold a clip. Null when the file does not say. */
@@ -130,20 +147,27 @@ export function isEncodedAlike(
 }
 
 /** No packet that reaches across a cut is among them. */
-async function* packetsOf({ file, range }: Stretch): AsyncGenerator<EncodedPacket, void> {
-  const start = range.startMs / SECOND - (range.startMs > file.startMs ? ROUNDING : LEAD_IN);
-  const end = range.endMs < file.endMs ? range.endMs / SECOND + ROUNDING : Infinity;
-  const sink = new EncodedPacketSink(file.track);
-  let packet = (await sink.getPacket(start)) ?? (await sink.getFirstPacket());
-  for (let count = 0; packet && packet.timestamp + packet.duration <= end; count++) {
-    if (count > MAX_PACKETS) throw new SoundFailure('damaged');
-    if (packet.timestamp >= start) yield packet;
-    packet = await sink.getNextPacket(packet);
+async function* packetsOf({ file, range }: Excerpt): AsyncGenerator<EncodedPacket, void> {
+  const { track, held, heard } = file;
+  const sink = new EncodedPacketSink(track);
+  let count = 0;
+  for (const stretch of stretchesWithin(heard, [range])) {
+    const isCutAtStart =
+      range.startMs > file.startMs || stretch.startMs - held.startMs > PADDING_MS;
+    const isCutAtEnd = range.endMs < file.endMs || held.endMs - stretch.endMs > PADDING_MS;
+    const start = isCutAtStart ? stretch.startMs / SECOND : -Infinity;
+    const end = isCutAtEnd ? stretch.endMs / SECOND : Infinity;
+    let packet = (isCutAtStart && (await sink.getPacket(start))) || (await sink.getFirstPacket());
+    while (packet && packet.timestamp + packet.duration <= end) {
+      if (++count > MAX_PACKETS) throw new SoundFailure('damaged');
+      if (packet.timestamp >= start) yield packet;
+      packet = await sink.getNextPacket(packet);
+    }
   }
 }
 
-async function write(stretches: [Stretch, ...Stretch[]]): Promise<Sound> {
-  const { codec, decoderConfig } = stretches[0].file;
+async function write(excerpts: [Excerpt, ...Excerpt[]]): Promise<Sound> {
+  const { codec, decoderConfig } = excerpts[0].file;
   const container =
     codec === 'vorbis'
       ? VORBIS_CONTAINER
@@ -158,8 +182,8 @@ async function write(stretches: [Stretch, ...Stretch[]]): Promise<Sound> {
   await output.start();
 
   let seconds = 0;
-  for (const stretch of stretches) {
-    for await (const packet of packetsOf(stretch)) {
+  for (const excerpt of excerpts) {
+    for await (const packet of packetsOf(excerpt)) {
       await packets.add(packet.clone({ timestamp: seconds }), { decoderConfig });
       seconds += packet.duration;
     }
@@ -169,9 +193,9 @@ async function write(stretches: [Stretch, ...Stretch[]]): Promise<Sound> {
 }
 
 /**
- * A new file of the stretches' packets alone, so every tag, picture and position is left behind.
- * Nothing is decoded, so the stretches must be encoded alike.
+ * A new file of the excerpts' packets alone, so every tag, picture and position is left behind.
+ * Nothing is decoded, so the excerpts must be encoded alike.
  */
-export function copySound(...stretches: [Stretch, ...Stretch[]]): Promise<Sound> {
-  return write(stretches).catch(blameTheFile);
+export function copySound(...excerpts: [Excerpt, ...Excerpt[]]): Promise<Sound> {
+  return write(excerpts).catch(blameTheFile);
 }

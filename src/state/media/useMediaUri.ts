@@ -1,4 +1,4 @@
-import { useCallback, useEffect, useState } from 'react';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 
 import type { MediaPart } from '@/domain/model';
 import { type TempFile, tempFileFromBytes, tempFileFromStream } from '@/platform/media/tempFiles';
@@ -82,7 +82,16 @@ export function useHasPart(memoryId: string, part: MediaPart): boolean {
   return getClient().media.has(memoryId, part);
 }
 
-/** Opens a memory's original as a file that is decrypted as it is read. */
-export function useOriginal(memoryId: string): () => ByteSource {
-  return () => getClient().media.open(memoryId, 'full');
+/** A memory's original, as a file that is decrypted as it is read. */
+export function useOriginal(memoryId: string): ByteSource {
+  return useMemo(() => {
+    // Not while rendering: a memory that has just been discarded cannot be opened.
+    const open = (): ByteSource => getClient().media.open(memoryId, 'full');
+    return {
+      get size() {
+        return open().size;
+      },
+      read: async (offset, length) => open().read(offset, length),
+    };
+  }, [memoryId]);
 }

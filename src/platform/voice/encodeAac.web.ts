@@ -1,5 +1,5 @@
 import { registerAacEncoder } from '@mediabunny/aac-encoder';
-import { expose, transfer } from 'comlink';
+import { transfer } from 'comlink';
 import {
   AudioSample,
   AudioSampleSource,
@@ -14,8 +14,12 @@ import type { Bytes } from '@/crypto/engine';
 /** Windows' encoder takes few rates, and these are its lowest. */
 const BIT_RATES = { mono: 96_000, stereo: 128_000 };
 
-/** Each sound is a list of channels, and all have as many. */
-async function encodeAac(sounds: Float32Array[][], sampleRate: number): Promise<Bytes> {
+/** Runs in the clip worker. Each sound is a list of channels, and all have as many. */
+export async function encodeAac(
+  sounds: Float32Array[][],
+  sampleRate: number,
+  showLife: () => void,
+): Promise<Bytes> {
   const numberOfChannels = sounds[0]?.length ?? 1;
   const bitrate = numberOfChannels === 1 ? BIT_RATES.mono : BIT_RATES.stereo;
   if (!(await canEncodeAudio('aac', { numberOfChannels, sampleRate, bitrate })))
@@ -45,13 +49,10 @@ async function encodeAac(sounds: Float32Array[][], sampleRate: number): Promise<
       });
       await track.add(sample).finally(() => sample.close());
       written += frames;
+      showLife();
     }
   }
   await output.finalize();
   const bytes = new Uint8Array(target.buffer ?? []);
   return transfer(bytes, [bytes.buffer]);
 }
-
-const api = { encodeAac, wake: (): void => {} };
-export type AacWorker = typeof api;
-expose(api);
