@@ -1,6 +1,7 @@
 import { readFile } from 'node:fs/promises';
 
 import type { Page } from '@playwright/test';
+import { unzipSync } from 'fflate';
 
 import {
   addButton,
@@ -62,6 +63,10 @@ test('Not delivered gives its reason, and can be saved, sent elsewhere or discar
   await page.unrouteAll();
   await page.goto('/outbox');
   await expect(rows(page).filter({ hasText: 'The capsule is sealed.' })).toHaveCount(4);
+  const archive = page.waitForEvent('download');
+  await button(page, 'Save all 4').click();
+  const archived = Object.values(unzipSync(await readFile(await (await archive).path())));
+  expect(archived).toHaveLength(4);
 
   await rows(page).first().click();
   await expect(page.getByRole('dialog', { name: 'Not delivered' })).toBeVisible();
@@ -69,6 +74,7 @@ test('Not delivered gives its reason, and can be saved, sent elsewhere or discar
   const download = page.waitForEvent('download');
   await button(page, 'Save to device').click();
   const savedFile = await readFile(await (await download).path());
+  expect(archived.filter((file) => savedFile.equals(file))).toHaveLength(1);
   await button(page, 'Send to another capsule').click();
   await page.getByRole('button', { name: /Next year/ }).click();
   const [sentOn] = await arrived(guest, otherId, 1);

@@ -24,6 +24,7 @@ import { OriginalsSection } from './OriginalsSection';
 import { OutboxRow } from './OutboxRow';
 import { QueuedMemorySheet } from './QueuedMemorySheet';
 import { RedirectChoices } from './RedirectChoices';
+import { SaveAllButton } from './SaveAllButton';
 import { useUnsentEdits } from './useUnsentEdits';
 
 export function OutboxScreen(): ReactNode {
@@ -98,13 +99,18 @@ export function OutboxScreen(): ReactNode {
       title={t('queue.title')}
       body="list"
       footer={
-        undelivered.length > 1 && (
-          <Button
-            variant="soft"
-            icon="arrow-redo-outline"
-            label={t('queue.redirectAll', { count: undelivered.length })}
-            onPress={() => setIsRedirecting(true)}
-          />
+        entries.length > 1 && (
+          <>
+            <SaveAllButton entries={entries} />
+            {undelivered.length > 1 && (
+              <Button
+                variant="soft"
+                icon="arrow-redo-outline"
+                label={t('queue.redirectAll', { count: undelivered.length })}
+                onPress={() => setIsRedirecting(true)}
+              />
+            )}
+          </>
         )
       }
     >

@@ -89,6 +89,11 @@ export const queue: Catalogue['queue'] = {
   discardMessage: 'Sie hat keine Kapsel erreicht und wird endgültig aus der App gelöscht.',
   keep: 'Behalten',
   save: 'Auf dem Gerät speichern',
+  saveAll: 'Alle %{count} speichern',
+  notSaved: {
+    one: '%{count} Erinnerung ließ sich nicht lesen und wurde nicht gespeichert.',
+    other: '%{count} Erinnerungen ließen sich nicht lesen und wurden nicht gespeichert.',
+  },
   redirect: 'An eine andere Kapsel senden',
   redirectAll: 'Alle %{count} an eine andere Kapsel senden',
   noOtherCapsule: 'Gerade nimmt keine andere Kapsel das von dir an.',

@@ -87,6 +87,11 @@ export const queue = {
   discardMessage: "It hasn't reached a capsule, and it will be deleted from the app for good.",
   keep: 'Keep it',
   save: 'Save to device',
+  saveAll: 'Save all %{count}',
+  notSaved: {
+    one: '%{count} memory could not be read, so it was not saved.',
+    other: '%{count} memories could not be read, so they were not saved.',
+  },
   redirect: 'Send to another capsule',
   redirectAll: 'Send all %{count} to another capsule',
   noOtherCapsule: 'No other capsule takes this from you right now.',

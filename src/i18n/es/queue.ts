@@ -89,6 +89,11 @@ export const queue: Catalogue['queue'] = {
   discardMessage: 'No ha llegado a ninguna cápsula y se borrará de la app para siempre.',
   keep: 'Conservarlo',
   save: 'Guardar en el dispositivo',
+  saveAll: 'Guardar los %{count}',
+  notSaved: {
+    one: '%{count} recuerdo no se pudo leer y no se ha guardado.',
+    other: '%{count} recuerdos no se pudieron leer y no se han guardado.',
+  },
   redirect: 'Enviar a otra cápsula',
   redirectAll: 'Enviar los %{count} a otra cápsula',
   noOtherCapsule: 'Ahora mismo no puedes añadirlo a ninguna otra cápsula.',

@@ -89,6 +89,11 @@ export const queue: Catalogue['queue'] = {
   discardMessage: "Il n'est arrivé dans aucune capsule et sera supprimé de l'app pour de bon.",
   keep: 'Le garder',
   save: "Enregistrer sur l'appareil",
+  saveAll: 'Enregistrer les %{count}',
+  notSaved: {
+    one: "%{count} souvenir est illisible et n'a pas été enregistré.",
+    other: "%{count} souvenirs sont illisibles et n'ont pas été enregistrés.",
+  },
   redirect: 'Envoyer à une autre capsule',
   redirectAll: 'Envoyer les %{count} à une autre capsule',
   noOtherCapsule: "Aucune autre capsule ne peut le recevoir pour l'instant.",

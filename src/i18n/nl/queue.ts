@@ -89,6 +89,11 @@ export const queue: Catalogue['queue'] = {
   discardMessage: 'Ze heeft geen capsule bereikt en wordt voorgoed uit de app verwijderd.',
   keep: 'Bewaren',
   save: 'Op apparaat opslaan',
+  saveAll: 'Alle %{count} opslaan',
+  notSaved: {
+    one: '%{count} herinnering was niet leesbaar en is niet opgeslagen.',
+    other: '%{count} herinneringen waren niet leesbaar en zijn niet opgeslagen.',
+  },
   redirect: 'Naar een andere capsule sturen',
   redirectAll: 'Alle %{count} naar een andere capsule sturen',
   noOtherCapsule: 'Geen andere capsule neemt dit nu van je aan.',

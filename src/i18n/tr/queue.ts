@@ -88,6 +88,11 @@ export const queue: Catalogue['queue'] = {
   discardMessage: 'Henüz bir kapsüle ulaşmadı ve uygulamadan kalıcı olarak silinecek.',
   keep: 'Vazgeç',
   save: 'Cihaza kaydet',
+  saveAll: '%{count} anının hepsini kaydet',
+  notSaved: {
+    one: '%{count} anı okunamadığı için kaydedilmedi.',
+    other: '%{count} anı okunamadığı için kaydedilmedi.',
+  },
   redirect: 'Başka bir kapsüle gönder',
   redirectAll: '%{count} anının hepsini başka kapsüle gönder',
   noOtherCapsule: 'Şu anda bunu ekleyebileceğin başka bir kapsül yok.',
