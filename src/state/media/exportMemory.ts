@@ -1,3 +1,4 @@
+import type { Bytes } from '@/crypto/engine';
 import type { MemoryContent } from '@/domain/details';
 import { letterAsPlainText } from '@/domain/letter';
 import { knownDate, type TakenDate } from '@/domain/takenAt';
@@ -30,12 +31,22 @@ export interface DecryptedFile {
   release(): void;
 }
 
-/** A memory, uploaded or still queued, as a readable file: only ever because a person asked. */
-export async function decryptForExport(
+interface ExportContent {
+  fileName: string;
+  mimeType: string;
+  isSmallCopy: boolean;
+  pieces: AsyncIterable<Bytes>;
+}
+
+async function* encoded(text: string): AsyncGenerator<Bytes> {
+  yield new TextEncoder().encode(text);
+}
+
+export async function readForExport(
   memoryId: string,
   details: ExportedDetails,
   { signal, onProgress }: ExportOptions = {},
-): Promise<DecryptedFile> {
+): Promise<ExportContent> {
   const { media } = getClient();
   const { content } = details;
   const patience = { signal, waitsForConnection: Boolean(signal) };
@@ -45,16 +56,24 @@ export async function decryptForExport(
       : await copyToKeep(media, memoryId, content, patience);
   const pieces =
     content.kind === 'letter'
-      ? [new TextEncoder().encode(letterAsPlainText(content.body))]
+      ? encoded(letterAsPlainText(content.body))
       : media.stream(memoryId, part, {
           ...patience,
           onProgress: (bytes) => onProgress?.(Math.min(1, bytes / media.sizeOf(memoryId, part))),
         });
   const date = details.takenDay && knownDate(details);
-  const named = { fileName: fileNameOf(memoryId, mimeType, date), mimeType };
+  const fileName = fileNameOf(memoryId, mimeType, date);
+  return { fileName, mimeType, isSmallCopy: part !== 'full', pieces };
+}
+
+/** A memory, uploaded or still queued, as a readable file: only ever because a person asked. */
+export async function decryptForExport(
+  ...what: Parameters<typeof readForExport>
+): Promise<DecryptedFile> {
+  const { pieces, isSmallCopy, ...named } = await readForExport(...what);
   const { uri, release } = await tempFileFromStream(pieces, named);
   return {
-    isSmallCopy: part !== 'full',
+    isSmallCopy,
     handOver: (how) => (how === 'save' ? saveFile : shareFile)({ ...named, uri }),
     release: () => void setTimeout(release, KEEP_FILE_MS),
   };
