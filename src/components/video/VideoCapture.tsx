@@ -1,11 +1,14 @@
 import { type ReactNode, type Ref, useEffect, useImperativeHandle, useState } from 'react';
-import { Platform, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { Button, EmptyState, Glass, Notice, ProgressBar, Text } from '@/components/kit';
+import { Button, EmptyState, Glass, Notice, Text } from '@/components/kit';
+import { LIMITS } from '@/domain/limits';
+import { SECOND } from '@/domain/time';
 import { canDropFiles } from '@/platform/adding/mediaPicker';
 import type { Camcorder } from '@/platform/video/camcorder';
 import { expectClips } from '@/platform/video/clipPreparer';
 import type { PickedFile } from '@/services/adding/pickedFile';
+import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import type { RecorderFailure } from '@/services/media/recorderFailure';
 import { useT } from '@/state/locale';
 import { useRecordingJournal } from '@/state/media/useRecordingJournal';
@@ -14,19 +17,15 @@ import { spacing } from '@/theme';
 
 import { CameraNotice } from './CameraNotice';
 import { ClipRecorder } from './ClipRecorder';
-import { IntakeNotice } from './IntakeNotice';
-import { VIDEO_SECONDS } from './intakeStep';
 import { RecordedClipPanel } from './RecordedClipPanel';
-import { TrimPrompt } from './TrimPrompt';
-import { type OnPrepared, useVideoIntake } from './useVideoIntake';
 
 interface VideoCaptureProps {
   ref?: Ref<{ discard(): void }>;
-  capsuleId?: string;
+  capsuleId: string;
   /** The one given when a recording starts gets it, even after this screen has gone. */
-  onPrepared: OnPrepared;
-  onPick?(): void;
-  isPicking?: boolean;
+  onPrepared(prepared: PreparedMemory): Promise<void>;
+  onPick(): void;
+  isPicking: boolean;
 }
 
 export function VideoCapture({
@@ -37,7 +36,6 @@ export function VideoCapture({
   isPicking,
 }: VideoCaptureProps): ReactNode {
   const t = useT();
-  const { step, isChoosing, leaveFor, choose } = useVideoIntake(onPrepared);
   const journal = useRecordingJournal();
   const [recordings, recorded] = useRecordedClips(capsuleId);
   const [isCameraOpen, setIsCameraOpen] = useState(false);
@@ -66,34 +64,23 @@ export function VideoCapture({
     return file;
   }
 
+  function pick(): void {
+    // All that can be left here is the note that nothing was recorded.
+    discard();
+    showCamera(false);
+    onPick();
+  }
+
   function panel(): ReactNode {
     if (recorded && recorded.name !== 'empty') {
       return <RecordedClipPanel step={recorded} onDiscard={discard} />;
-    }
-    if (step.name === 'tooLong') {
-      return (
-        <TrimPrompt
-          file={step.file}
-          timeline={step.timeline}
-          onKeep={step.keep}
-          onDiscard={() => leaveFor({ name: 'idle' })}
-        />
-      );
-    }
-    if (step.name === 'working') {
-      return (
-        <EmptyState icon="film-outline" title={t('video.preparing')}>
-          <ProgressBar value={step.progress} label={t('video.preparing')} />
-        </EmptyState>
-      );
     }
     return (
       <EmptyState
         icon="videocam-outline"
         title={t('video.title')}
-        message={t('video.hint', { seconds: VIDEO_SECONDS })}
+        message={t('video.hint', { seconds: LIMITS.videoMs / SECOND })}
       >
-        <IntakeNotice step={step} />
         {cameraFailure && <CameraNotice failure={cameraFailure} />}
         {recorded && !cameraFailure && <Notice tone="danger" message={t('video.camera.failed')} />}
         <Button icon="videocam" label={t('video.record')} onPress={() => showCamera(true)} />
@@ -101,12 +88,8 @@ export function VideoCapture({
           variant="soft"
           icon="images-outline"
           label={t('video.choose')}
-          // A browser's picker has no wait, and an older one never says that it was cancelled.
-          isBusy={isPicking ?? (isChoosing && Platform.OS !== 'web')}
-          onPress={() => {
-            discard();
-            (onPick ?? choose)();
-          }}
+          isBusy={isPicking}
+          onPress={pick}
         />
         {canDropFiles() && (
           <Text variant="caption" tone="tertiary" isCentered>

@@ -9,7 +9,6 @@ export const video: Catalogue['video'] = {
   chooseAgain: 'Anderes Video nehmen',
   preparing: 'Dein Video wird vorbereitet …',
   recordingName: 'Deine Aufnahme',
-  notAdded: '%{name} wurde nicht hinzugefügt',
   failures: {
     empty: 'Die Datei ist leer.',
     too_large: 'Die Datei ist größer als %{megabytes} MB. Kürze sie zuerst in deiner Galerie.',
@@ -33,8 +32,6 @@ export const video: Catalogue['video'] = {
     discardTitle: 'Diese Aufnahme verwerfen?',
     discardMessage: 'Sie ist nirgends sonst gespeichert.',
   },
-  pickerFailed: 'Das Video ließ sich nicht aus deiner Mediathek holen. Versuche es noch einmal.',
-  oneAtATime: 'Videos werden einzeln hinzugefügt, daher wurde das erste genommen.',
   tooLong: {
     title: 'Dieses Video ist zu lang',
     body: '%{name} dauert %{length}. Kürze es auf höchstens %{seconds} Sekunden, um es hinzuzufügen.',

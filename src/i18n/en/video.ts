@@ -7,7 +7,6 @@ export const video = {
   chooseAgain: 'Use another video',
   preparing: 'Preparing your video…',
   recordingName: 'Your recording',
-  notAdded: '%{name} was not added',
   failures: {
     empty: 'The file is empty.',
     too_large: 'The file is larger than %{megabytes} MB. Shorten it in your gallery first.',
@@ -28,8 +27,6 @@ export const video = {
     discardTitle: 'Discard this recording?',
     discardMessage: 'It is stored nowhere else.',
   },
-  pickerFailed: 'The video could not be fetched from your library. Try again.',
-  oneAtATime: 'Videos are added one at a time, so the first one was taken.',
   tooLong: {
     title: 'This video is too long',
     body: '%{name} runs for %{length}. Trim it to %{seconds} seconds or less to add it.',

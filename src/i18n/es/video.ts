@@ -9,7 +9,6 @@ export const video: Catalogue['video'] = {
   chooseAgain: 'Usar otro vídeo',
   preparing: 'Preparando tu vídeo…',
   recordingName: 'Tu grabación',
-  notAdded: '%{name} no se ha añadido',
   failures: {
     empty: 'El archivo está vacío.',
     too_large: 'El archivo ocupa más de %{megabytes} MB. Acórtalo antes en tu galería.',
@@ -32,8 +31,6 @@ export const video: Catalogue['video'] = {
     discardTitle: '¿Descartar esta grabación?',
     discardMessage: 'No está guardada en ningún otro sitio.',
   },
-  pickerFailed: 'No se ha podido obtener el vídeo de tu galería. Inténtalo de nuevo.',
-  oneAtATime: 'Los vídeos se añaden de uno en uno, así que se ha tomado el primero.',
   tooLong: {
     title: 'Este vídeo es demasiado largo',
     body: '%{name} dura %{length}. Recórtalo a %{seconds} segundos o menos para añadirlo.',

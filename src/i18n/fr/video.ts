@@ -9,7 +9,6 @@ export const video: Catalogue['video'] = {
   chooseAgain: 'Prendre une autre vidéo',
   preparing: 'Préparation de ta vidéo…',
   recordingName: 'Ton enregistrement',
-  notAdded: 'Impossible d’ajouter « %{name} »',
   failures: {
     empty: 'Le fichier est vide.',
     too_large: 'Le fichier dépasse %{megabytes} Mo. Raccourcis-le d’abord dans ta galerie.',
@@ -33,8 +32,6 @@ export const video: Catalogue['video'] = {
     discardTitle: 'Supprimer cet enregistrement ?',
     discardMessage: 'Il n’est conservé nulle part ailleurs.',
   },
-  pickerFailed: 'Impossible de récupérer la vidéo dans ta galerie. Réessaie.',
-  oneAtATime: 'Les vidéos s’ajoutent une par une : la première a été retenue.',
   tooLong: {
     title: 'Cette vidéo est trop longue',
     body: '%{name} dure %{length}. Raccourcis-la à %{seconds} secondes maximum pour l’ajouter.',

@@ -9,7 +9,6 @@ export const video: Catalogue['video'] = {
   chooseAgain: 'Andere video gebruiken',
   preparing: 'Je video wordt voorbereid…',
   recordingName: 'Je opname',
-  notAdded: '%{name} is niet toegevoegd',
   failures: {
     empty: 'Het bestand is leeg.',
     too_large: 'Het bestand is groter dan %{megabytes} MB. Kort het eerst in je galerij in.',
@@ -32,8 +31,6 @@ export const video: Catalogue['video'] = {
     discardTitle: 'Deze opname weggooien?',
     discardMessage: 'Ze is nergens anders opgeslagen.',
   },
-  pickerFailed: 'De video kon niet uit je bibliotheek worden gehaald. Probeer het opnieuw.',
-  oneAtATime: 'Video’s voeg je één voor één toe, dus de eerste is gekozen.',
   tooLong: {
     title: 'Deze video is te lang',
     body: '%{name} duurt %{length}. Kort de video in tot maximaal %{seconds} seconden om hem toe te voegen.',

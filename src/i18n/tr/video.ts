@@ -9,7 +9,6 @@ export const video: Catalogue['video'] = {
   chooseAgain: 'Başka bir video kullan',
   preparing: 'Videon hazırlanıyor…',
   recordingName: 'Kaydın',
-  notAdded: '%{name} eklenmedi',
   failures: {
     empty: 'Dosya boş.',
     too_large: 'Dosya %{megabytes} MB’tan büyük. Önce galerinde kısalt.',
@@ -30,8 +29,6 @@ export const video: Catalogue['video'] = {
     discardTitle: 'Bu kayıt silinsin mi?',
     discardMessage: 'Başka hiçbir yerde saklanmıyor.',
   },
-  pickerFailed: 'Video galerinden alınamadı. Tekrar dene.',
-  oneAtATime: 'Videolar tek tek eklenir; bu yüzden ilki alındı.',
   tooLong: {
     title: 'Bu video çok uzun',
     body: '%{name} %{length} sürüyor. Eklemek için en fazla %{seconds} saniyeye kırp.',

@@ -3,17 +3,20 @@ import { proxy } from 'comlink';
 import type { ClipDevice } from '@/services/video/clipDevice';
 
 import { toPickedFile } from '../adding/mediaPicker.web';
+import { IS_WEBKIT_GTK } from './codecs/engines.web';
 import { inClipWorker } from './codecs/inClipWorker.web';
 
 const H264_AT_720P = { codec: 'avc1.64001f', width: 1280, height: 720 };
 
 export const canConvert: ClipDevice['canConvert'] = async ({ video, audio }) => {
   if (typeof VideoEncoder === 'undefined') return false;
-  const { supported } = await VideoEncoder.isConfigSupported(H264_AT_720P);
+  // It corrupts its own memory when it decodes sound.
+  if (IS_WEBKIT_GTK && audio && (await audio.getCodec()) !== 'aac') return false;
+  // Decoders first: WebKitGTK crashes if it is asked for an encoder before any other media.
   return (
-    !!supported &&
-    ((await video.getCodec()) === 'hevc' || (await video.canDecode())) &&
-    (!audio || (await audio.getCodec()) === 'aac' || (await audio.canDecode()))
+    ((await video.canDecode()) || (await video.getCodec()) === 'hevc') &&
+    (!audio || (await audio.getCodec()) === 'aac' || (await audio.canDecode())) &&
+    (await VideoEncoder.isConfigSupported(H264_AT_720P)).supported === true
   );
 };
 

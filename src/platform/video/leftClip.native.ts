@@ -11,7 +11,7 @@ export function leftClip(file: PickedFile, request?: ClipRequest): Leftover {
   return {
     async prepare() {
       if (file.source.size === 0) return null;
-      const result = await preparePickedClip(file, request);
+      const result = await preparePickedClip(file, { ...request, skipsConverting: true });
       if (result.outcome === 'failed') throw new ClipFailure(result.reason);
       // A long pick needs its owner to trim it, and is still in their library.
       if (result.outcome === 'too_long') return null;

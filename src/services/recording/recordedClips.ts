@@ -19,6 +19,7 @@ export interface RecordedClip {
   startedAt: number;
   /** Settles when the camera stops, with null if it gave no file. */
   file: Promise<PickedFile | null>;
+  skipsConverting?: boolean;
   /** Puts it in the draft that it was recorded for. */
   keep(prepared: PreparedMemory): Promise<void>;
 }
@@ -29,6 +30,11 @@ interface Job extends RecordedClip {
 }
 
 type PrepareClip = (file: PickedFile, request: ClipRequest) => Promise<ClipOutcome>;
+
+export function datedFrom(startedAt: number, recording: PreparedMemory): PreparedMemory {
+  const date = dateOfMoment(startedAt);
+  return { ...recording, takenDay: date?.day ?? null, takenTime: date?.time };
+}
 
 /** One person's recordings between the camera and the draft. They outlive the camera's screen. */
 export class RecordedClips extends EventEmitter<{ changed: [] }> {
@@ -65,9 +71,10 @@ export class RecordedClips extends EventEmitter<{ changed: [] }> {
       this.show(job, { name: 'preparing', progress });
     };
     this.show(job, { name: 'preparing', progress: 0 });
+    const request = { isRecording: true, skipsConverting: job.skipsConverting, onProgress, signal };
     const file = await job.file;
     try {
-      const result = file && (await this.prepare(file, { isRecording: true, onProgress, signal }));
+      const result = file && (await this.prepare(file, request));
       const isReady = result?.outcome === 'ready';
       if (isReady) await this.keep(job, result.prepared).finally(result.release);
       this.show(job, isReady ? null : { name: 'empty' });
@@ -79,9 +86,7 @@ export class RecordedClips extends EventEmitter<{ changed: [] }> {
   }
 
   private async keep(job: Job, prepared: PreparedMemory): Promise<void> {
-    if (job.cancel.signal.aborted) return;
-    const date = dateOfMoment(job.startedAt);
-    await job.keep({ ...prepared, takenDay: date?.day ?? null, takenTime: date?.time });
+    if (!job.cancel.signal.aborted) await job.keep(datedFrom(job.startedAt, prepared));
   }
 
   private show(job: Job, step: RecordedClipStep | null): void {

@@ -13,6 +13,7 @@ import { unlessUnreadable } from '../failures';
 
 const FOLDER = 'recordings';
 const LABEL_NAME = 'label';
+const TRIES_NAME = 'tries';
 
 const recordingLabel = z.object({
   kind: z.enum(['video', 'voice']),
@@ -33,12 +34,30 @@ export interface JournalEntry {
 
 export interface LeftRecording extends RecordingLabel, Omit<JournalEntry, 'append'> {
   blob: Blob;
+  /** How many pages have taken it up, with this one. */
+  tries: number;
 }
 
 interface HeldRecording extends Omit<JournalEntry, 'append'> {
   write(name: string, bytes: Bytes): Promise<void>;
   /** Null for what is missing or damaged. */
   read(name: string): Promise<Bytes | null>;
+}
+
+/** Null when its page ended before the first piece was written. */
+async function readLeft({
+  read,
+  write,
+  discard,
+  leave,
+}: HeldRecording): Promise<LeftRecording | null> {
+  const label = await read(LABEL_NAME);
+  const pieces: Blob[] = [];
+  for (let piece; (piece = await read(String(pieces.length)));) pieces.push(new Blob([piece]));
+  if (!label || pieces.length === 0) return null;
+  const tries = ((await read(TRIES_NAME))?.[0] ?? 0) + 1;
+  await write(TRIES_NAME, Uint8Array.of(tries)).catch(() => undefined);
+  return { ...decodeJson(label, recordingLabel), blob: new Blob(pieces), tries, discard, leave };
 }
 
 /**
@@ -90,19 +109,9 @@ export class RecordingJournal {
       `${folderOf(identity.userId)}/${FOLDER}`,
     )) {
       const held = await this.hold(recordingId, identity);
-      if (!held) continue;
-      const { read, discard, leave } = held;
-      const label = await read(LABEL_NAME);
-      const pieces: Blob[] = [];
-      for (let piece; (piece = await read(String(pieces.length)));) pieces.push(new Blob([piece]));
-      if (!label || pieces.length === 0) await discard();
-      else
-        found.push({
-          ...decodeJson(label, recordingLabel),
-          blob: new Blob(pieces),
-          discard,
-          leave,
-        });
+      const left = held && (await readLeft(held));
+      if (left) found.push(left);
+      else await held?.discard();
     }
     return found.sort((a, b) => a.startedAt - b.startedAt);
   }

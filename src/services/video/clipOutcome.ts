@@ -6,6 +6,8 @@ export interface ClipRequest {
   range?: TrimRange;
   /** From the app's own camera: the file may never have been finished, and has no other copy. */
   isRecording?: boolean;
+  /** For a clip whose conversion may be what killed the app. */
+  skipsConverting?: boolean;
   onProgress?(fraction: number): void;
   signal?: AbortSignal;
 }

@@ -43,13 +43,13 @@ export class ConvertedCopies {
 
   /** Null when the device cannot. `share` is its part of the work that is left. */
   async make(footage: Footage, recipe: Recipe, share = 1): Promise<Footage | null> {
-    const { signal, onProgress } = this.request;
+    const { signal, onProgress, skipsConverting } = this.request;
     const before = this.progress;
     this.progress += share * (1 - before);
     const span = this.progress - before;
     try {
       this.stopIfCancelled();
-      if (!(await this.device.canConvert(footage.clip))) return null;
+      if (skipsConverting || !(await this.device.canConvert(footage.clip))) return null;
       const conversion = recipe(footage.clip, footage.rates, footage.range);
       const file = await this.device.convert(footage.file, conversion, {
         signal,

@@ -3,7 +3,6 @@ import {
   AppendOnlyStreamTarget,
   AudioSampleSink,
   AudioSampleSource,
-  canEncodeAudio,
   EncodedAudioPacketSource,
   type InputAudioTrack,
   Mp4OutputFormat,
@@ -19,11 +18,12 @@ import { keptSound } from '@/services/video/cleaning/keptPackets';
 import type { Conversion } from '@/services/video/clipDevice';
 import { isCommonSound } from '@/services/video/conversions';
 import { type Clip, openClip } from '@/services/video/openClip';
+import { decodingStart } from '@/services/video/reading/cuts';
 import { ROUNDING_MS, shownAt, stretchesWithin } from '@/services/video/reading/stretches';
 import { lengthOf } from '@/services/video/trimRange';
 
-import { frameFitter } from './frameFitter.web';
-import { provideDecoder } from './hevcDecoder.web';
+import { IS_WEBKIT_GTK } from './engines.web';
+import { frameFitterFor } from './frameFitter.web';
 
 const SAMPLE_RATE = 48_000;
 /** Sound is copied unless it is this many times larger than it would come out. */
@@ -31,22 +31,25 @@ const COPIED_SOUND_MARGIN = 3;
 /** Cameras' frames are not evenly spaced, so one may come this share of its turn early. */
 const EARLY_SHARE = 0.4;
 
+// Few browsers have an AAC encoder of their own.
+registerAacEncoder();
+
 /** Feeds a track that has been added to the output, once that has started. */
 type Feed = () => Promise<void>;
 
-function addPicture(
+async function addPicture(
   output: Output,
   clip: Clip,
   conversion: Conversion,
   onProgress: (fraction: number) => void,
-): Feed {
+): Promise<Feed> {
   const { width, height, framesPerSecond } = conversion;
   const encoder = new VideoSampleSource({
     codec: 'avc',
     quality: new Quality({ bitrate: conversion.bitsPerSecond }),
     keyFrameInterval: conversion.keyFrameSeconds,
     sizeChangeBehavior: 'passThrough',
-    transform: { process: frameFitter(conversion) },
+    transform: { process: await frameFitterFor(clip.video, conversion) },
     // mediabunny would take the first frame's size, and move every frame onto a stated beat.
     onEncoderConfig: (config) =>
       Object.assign(config, {
@@ -63,18 +66,20 @@ function addPicture(
     const turnMs = SECOND / framesPerSecond;
     let dueMs = -Infinity;
     for (const stretch of stretchesWithin(clip.shown.video, [conversion])) {
-      const [from, until] = [stretch.startMs + ROUNDING_MS, stretch.endMs - ROUNDING_MS];
+      const { decodedFromMs, shownFromMs } = await decodingStart(clip, stretch);
+      const [from, until] = [decodedFromMs + ROUNDING_MS, stretch.endMs - ROUNDING_MS];
       const samples = new VideoSampleSink(clip.video).samples(from / SECOND, until / SECOND);
       for await (const sample of samples) {
         const atMs = shownAt(stretch, Math.max(sample.timestamp * SECOND, stretch.startMs));
-        if (atMs >= dueMs - EARLY_SHARE * turnMs) {
+        const isShown = sample.timestamp * SECOND > shownFromMs - ROUNDING_MS;
+        if (isShown && atMs >= dueMs - EARLY_SHARE * turnMs) {
           dueMs = Math.max(dueMs, shownAt(stretch, sample.timestamp * SECOND)) + turnMs;
           const endMs = Math.min((sample.timestamp + sample.duration) * SECOND, stretch.endMs);
           sample.setTimestamp(atMs / SECOND);
           sample.setDuration(Math.max(0, shownAt(stretch, endMs) - atMs) / SECOND);
           await encoder.add(sample);
-          onProgress(atMs / lengthOf(conversion));
         }
+        onProgress(atMs / lengthOf(conversion));
         sample.close();
       }
     }
@@ -103,7 +108,6 @@ async function encodeSound(
   const quality = new Quality({ bitrate: conversion.soundBitsPerSecond });
   const numberOfChannels = Math.min(2, await audio.getNumberOfChannels());
   const transform = { numberOfChannels, sampleRate: SAMPLE_RATE };
-  if (!(await canEncodeAudio('aac', { ...transform, quality }))) registerAacEncoder();
   const encoder = new AudioSampleSource({ codec: 'aac', quality, transform });
   output.addAudioTrack(encoder);
 
@@ -133,8 +137,9 @@ async function addSound(output: Output, clip: Clip, conversion: Conversion): Pro
   if (!audio || stretches.length === 0) return null;
   const { averageBitrate } = await audio.computePacketStats();
   const isLight = averageBitrate < COPIED_SOUND_MARGIN * conversion.soundBitsPerSecond;
-  // Safari had codecs for the picture three years before it had any for sound.
-  const isBestCopied = (stretches.length === 1 && isLight) || !(await audio.canDecode());
+  // Older Safaris have codecs for the picture and none for sound.
+  const isBestCopied =
+    (stretches.length === 1 && isLight) || IS_WEBKIT_GTK || !(await audio.canDecode());
   return isBestCopied && (await isCommonSound(audio))
     ? copySound(output, clip, conversion)
     : encodeSound(output, clip, audio, conversion);
@@ -147,7 +152,6 @@ export async function convertClip(
   onProgress: (fraction: number) => void,
 ): Promise<Blob> {
   const clip = await openClip(sourceFromBlob(file));
-  await provideDecoder(clip.video);
   // A Blob for each fragment moves it out of the heap at once.
   const fragments: Blob[] = [];
   const write = (bytes: Uint8Array): void => void fragments.push(new Blob([bytes as BlobPart]));
@@ -156,7 +160,7 @@ export async function convertClip(
     target: new AppendOnlyStreamTarget(new WritableStream({ write })),
   });
   const feeds = [
-    addPicture(output, clip, conversion, onProgress),
+    await addPicture(output, clip, conversion, onProgress),
     await addSound(output, clip, conversion),
   ];
   await output.start();

@@ -8,18 +8,17 @@ import { openClip } from '@/services/video/openClip';
 import { packetTimeAt } from '@/services/video/reading/stretches';
 
 import { drawStill } from './drawStill.web';
-import { provideDecoder } from './hevcDecoder.web';
+import { prepareToPaint } from './framePainter.web';
 
 export async function decodeFrames(file: Blob, requests: FrameRequest[]): Promise<Bytes[]> {
   const clip = await openClip(sourceFromBlob(file));
-  await provideDecoder(clip.video);
+  const paint = await prepareToPaint(clip.video);
   const times = requests.map(({ atMs }) => packetTimeAt(clip.shown.video, atMs) / SECOND);
-  const samples = new VideoSampleSink(clip.video).samplesAtTimestamps(times);
   const frames: Bytes[] = [];
-  for (const { edge } of requests) {
-    const { value: sample } = await samples.next();
-    if (!sample) throw new Error('The decoder gave no frame.');
-    frames.push(await drawStill(clip, edge, (pen) => sample.drawWithFit(pen, { fit: 'fill' })));
+  for await (const sample of new VideoSampleSink(clip.video).samplesAtTimestamps(times)) {
+    const edge = requests[frames.length]?.edge;
+    if (!sample || !edge) throw new Error('The decoder gave no frame.');
+    frames.push(await drawStill(clip, edge, (pen) => paint(sample, pen)));
     sample.close();
   }
   return frames;

@@ -1,8 +1,10 @@
-import { VideoSample } from 'mediabunny';
+import { type InputVideoTrack, VideoSample } from 'mediabunny';
+
+import { IS_CHROMIUM, IS_WEBKIT_GTK } from './engines.web';
+import { prepareToPaint } from './framePainter.web';
 
 /** Sizes are rounded to even numbers, which changes a shape this much at most. */
 const SHAPE_TOLERANCE = 0.02;
-const HDR_TRANSFERS = ['pq', 'hlg'];
 
 interface Size {
   width: number;
@@ -11,30 +13,49 @@ interface Size {
 
 /**
  * An encoder scales what it is given. For a frame that was decoded in software that takes a
- * fraction of the time that a canvas does.
+ * fraction of the time that a canvas does. WebKit's encoder fails on such a frame's colour space.
  */
 function needsOnlyScaling(sample: VideoSample, { width, height }: Size): boolean {
   const shape = sample.displayWidth / sample.displayHeight;
   return (
+    IS_CHROMIUM &&
     sample.format === 'I420' &&
     sample.rotation === 0 &&
     !sample.flip &&
-    !HDR_TRANSFERS.includes(sample.colorSpace.transfer ?? '') &&
     Math.abs((shape * height) / width - 1) < SHAPE_TOLERANCE
   );
 }
 
+/** WebKitGTK's frame of a canvas goes on changing with it, so there the pixels are copied out. */
+function snapshot(
+  pen: OffscreenCanvasRenderingContext2D,
+  { timestamp, duration }: VideoSample,
+): VideoSample {
+  if (!IS_WEBKIT_GTK) return new VideoSample(pen.canvas, { timestamp, duration });
+  const { data, width, height } = pen.getImageData(0, 0, pen.canvas.width, pen.canvas.height);
+  return new VideoSample(data, {
+    timestamp,
+    duration,
+    format: 'RGBA',
+    codedWidth: width,
+    codedHeight: height,
+  });
+}
+
 /** What makes each frame upright, in normal colour and of one shape. */
-export function frameFitter(size: Size): (sample: VideoSample) => VideoSample {
+export async function frameFitterFor(
+  track: InputVideoTrack,
+  size: Size,
+): Promise<(sample: VideoSample) => VideoSample> {
+  const [paint, isHdr] = [await prepareToPaint(track), await track.hasHighDynamicRange()];
   let pen: OffscreenCanvasRenderingContext2D | null = null;
   return (sample) => {
-    if (needsOnlyScaling(sample, size)) return sample;
+    if (!isHdr && needsOnlyScaling(sample, size)) return sample;
     pen ??= new OffscreenCanvas(size.width, size.height).getContext('2d', { alpha: false });
     if (!pen) throw new Error('There is no room for a canvas.');
     pen.imageSmoothingQuality = sample.displayWidth > 2 * size.width ? 'medium' : 'low';
     pen.fillRect(0, 0, size.width, size.height);
-    // Turning the phone during a browser's recording changes the shape of its frames.
-    sample.drawWithFit(pen, { fit: 'contain' });
-    return new VideoSample(pen.canvas, { timestamp: sample.timestamp, duration: sample.duration });
+    paint(sample, pen);
+    return snapshot(pen, sample);
   };
 }

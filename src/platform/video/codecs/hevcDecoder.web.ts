@@ -15,12 +15,16 @@ import {
   unitsIn,
   unitsInHevcSetup,
 } from '@/services/video/reading/codedUnits';
+import { isHdrTransfer } from '@/services/video/toneMapping';
 
 /** scripts/lib/hevcDecoder.mjs puts these two beside the app. */
 const SCRIPT_URL = '/codecs/hevc.js';
 const BINARY_URL = '/codecs/hevc.wasm';
 declare const hevc: { HEVCDecoder: typeof HEVCDecoder };
 declare function importScripts(url: string): void;
+
+/** Under this label no browser maps HDR, so it can be done alike in all of them. */
+const UNMAPPED = { primaries: 'bt709', transfer: 'iec61966-2-1' } as const;
 
 /** Not every browser takes a frame with 10 bits. */
 function toEightBits({ y, cb, cr, bitDepth }: HEVCFrame): Uint8Array {
@@ -87,6 +91,7 @@ class SoftwareHevcDecoder extends CustomVideoDecoder {
         colorSpace: {
           primaries: colorSpace?.primaries ?? 'bt709',
           transfer: colorSpace?.transfer ?? 'bt709',
+          ...(isHdrTransfer(colorSpace?.transfer) && UNMAPPED),
           matrix: colorSpace?.matrix ?? 'bt709',
           fullRange: colorSpace?.fullRange ?? false,
         },
@@ -96,9 +101,10 @@ class SoftwareHevcDecoder extends CustomVideoDecoder {
   }
 }
 
-/** Fetches a decoder if the track is HEVC and the browser has none. Call it in a worker. */
-export async function provideDecoder(track: InputVideoTrack): Promise<void> {
-  if ((await track.getCodec()) !== 'hevc' || (await track.canDecode())) return;
+/** In a worker, fetches a decoder if the track is HEVC and the browser has none. Says if it did. */
+export async function provideDecoder(track: InputVideoTrack): Promise<boolean> {
+  if ((await track.getCodec()) !== 'hevc' || (await track.canDecode())) return false;
   importScripts(self.origin + SCRIPT_URL);
   registerDecoder(SoftwareHevcDecoder);
+  return true;
 }

@@ -1,12 +1,12 @@
 import { type Remote, wrap } from 'comlink';
 
-import { MINUTE } from '@/domain/time';
+import { SECOND } from '@/domain/time';
 import { DOWNLOAD_PATIENCE_MS } from '@/services/video/loadClipTools';
 
 import type { ClipWorker } from './clip.worker';
 
 /** A codec that fails may simply fall silent. */
-const WORK_PATIENCE_MS = MINUTE;
+const WORK_PATIENCE_MS = 30 * SECOND;
 
 /**
  * Gives a job a worker of its own, and ends it with the job: that frees the codecs' memory, and

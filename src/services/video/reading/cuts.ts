@@ -37,24 +37,40 @@ export async function* packetsFrom(
 }
 
 /**
- * The key frames of a stretch that a file may open with. In an H.264 clip with open groups most
- * are not among them: what follows them still refers to what went before, and players give up.
+ * Tells the key frames that a file may open with. In an H.264 clip with open groups most are not
+ * among them: what follows them still refers to what went before, and players give up.
  */
-async function* openingFrames(
-  { video }: Clip,
-  stretch: Stretch,
-): AsyncGenerator<EncodedPacket, void> {
-  const sink = new EncodedPacketSink(video);
+async function openingTest({ video }: Clip): Promise<(key: EncodedPacket) => boolean> {
   const format = unitFormatOf(await video.getDecoderConfig());
-  const fileStart = await sink.getFirstKeyPacket();
-  const canOpen = ({ data, sequenceNumber }: EncodedPacket): boolean =>
+  const fileStart = await new EncodedPacketSink(video).getFirstKeyPacket({ metadataOnly: true });
+  return ({ data, sequenceNumber }) =>
     format?.codec !== 'avc' ||
     sequenceNumber === fileStart?.sequenceNumber ||
     unitsIn(data, format).some((unit) => typeOfUnit(unit, format) === H264_FRESH_START);
+}
 
+/** The times of a stretch's first frame, and of the one that a decoder must start on to reach it. */
+export async function decodingStart(
+  clip: Clip,
+  { startMs }: Stretch,
+): Promise<{ shownFromMs: number; decodedFromMs: number }> {
+  const [sink, canOpen] = [new EncodedPacketSink(clip.video), await openingTest(clip)];
+  const shown = await sink.getPacket((startMs + ROUNDING_MS) / SECOND, { metadataOnly: true });
+  let key = await sink.getKeyPacket((startMs + ROUNDING_MS) / SECOND);
+  for (let seen = 0; key && !canOpen(key) && seen < MOST_PACKETS; seen += 1) {
+    key = await sink.getKeyPacket((timeOf(key) - ROUNDING_MS) / SECOND);
+  }
+  return {
+    shownFromMs: shown ? timeOf(shown) : startMs,
+    decodedFromMs: key ? timeOf(key) : startMs,
+  };
+}
+
+async function* openingFrames(clip: Clip, stretch: Stretch): AsyncGenerator<EncodedPacket, void> {
+  const [sink, canOpen] = [new EncodedPacketSink(clip.video), await openingTest(clip)];
   const start = (stretch.startMs + ROUNDING_MS) / SECOND;
   const firstShown = await sink.getPacket(start, { metadataOnly: true });
-  let key = (await sink.getKeyPacket(start)) ?? fileStart;
+  let key = (await sink.getKeyPacket(start)) ?? (await sink.getFirstKeyPacket());
   for (let seen = 0; key && !isPast(key, stretch) && seen < MOST_PACKETS; seen += 1) {
     if (key.timestamp >= (firstShown?.timestamp ?? -Infinity) && canOpen(key)) yield key;
     key = await sink.getNextKeyPacket(key);
