@@ -27,6 +27,7 @@ describe('the patches', checkPatches);
 for (const [folder, adapter] of [
   ['file-sync', 'src/platform/device/fileSync.native.ts'],
   ['photo-decoder', 'src/platform/photo/decoder.native.ts'],
+  ['clip-converter', 'src/platform/video/clipConverter.native.ts'],
   ['sound-codec', 'src/platform/voice/soundCodec.native.ts'],
 ]) {
   it(`modules/${folder} is linked, under the names that the app calls`, async () => {

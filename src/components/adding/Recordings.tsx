@@ -44,18 +44,14 @@ export function Recordings({ kind, draft, picker, isActive, ref }: Props): React
   if (!item) {
     if (holdsFiles) return null;
     const capture = {
+      capsuleId: draft.capsuleId,
       onPrepared: (prepared: PreparedMemory) => draft.keep(prepared),
       onPick: () => picker.choose(kind),
     };
     return kind === 'voice' ? (
       <VoiceCapture {...capture} ref={ref} />
     ) : (
-      <VideoCapture
-        {...capture}
-        ref={ref}
-        capsuleId={draft.capsuleId}
-        isPicking={picker.awaited !== null}
-      />
+      <VideoCapture {...capture} ref={ref} isPicking={picker.awaited !== null} />
     );
   }
 

@@ -3,12 +3,14 @@ import type { ReactNode } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { useSharing } from '@/components/adding/intake/useSharing';
+import { useLeftRecordings } from '@/components/media/useLeftRecordings';
 import { useNotices } from '@/components/notices/useNotices';
 import { useStackOptions } from '@/components/shell/useStackOptions';
 
 export function SignedInStack(): ReactNode {
   useNotices();
   useSharing();
+  useLeftRecordings();
   return (
     <GestureHandlerRootView>
       <Stack screenOptions={useStackOptions()}>

@@ -8,7 +8,7 @@ import type { RescueReport } from '@/services/adding/rescue';
 import { startRescue } from '@/state/adding/startRescue';
 import { currentLanguage } from '@/state/locale';
 
-function tell({ lost, error }: RescueReport, draft?: NewDraft): void {
+export function tellOfRescue({ lost, error }: RescueReport, draft?: NewDraft): void {
   const { t } = currentLanguage();
   if (error) showFailure(error);
   if (lost > 0) queueToast('lost', t('adding.rescue.lost'), { icon: 'alert-circle' });
@@ -22,5 +22,5 @@ function tell({ lost, error }: RescueReport, draft?: NewDraft): void {
 
 /** Keeps what was being recorded when the app was killed, and says so. */
 export function useRescue(): void {
-  useEffect(() => startRescue(tell), []);
+  useEffect(() => startRescue(tellOfRescue), []);
 }

@@ -3,6 +3,7 @@ import { type ReactNode, useCallback, useState } from 'react';
 
 import { goHome } from '@/components/capsule/WithCapsule';
 import { Button, CenteredScreen, FailureState, Notice, Screen, Spinner } from '@/components/kit';
+import { useLeftRecordings } from '@/components/media/useLeftRecordings';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { whyNotCollecting } from '@/domain/rules/capsule';
 import { whyNotAddWhileWaiting } from '@/domain/rules/joining';
@@ -19,6 +20,7 @@ import { CalendarOffer, KeepPlaceRow } from './keepPlace';
 /** For a viewer, and for anyone once the capsule takes no more memories. */
 function OnlyWaiting({ request }: { request: DecryptedRequest }): ReactNode {
   const t = useT();
+  useLeftRecordings();
   const isGuest = useSession().status === 'guest';
   const closure = request.role !== 'viewer' && whyNotCollecting(request);
   return (
@@ -48,6 +50,7 @@ function opensOnAdding(place: GuestPlace | undefined, isGuest: boolean): boolean
 
 /** What follows the PIN: "Waiting for an owner", which is also Add Memory. */
 export function GuestScreen({ capsuleId }: { capsuleId: string }): ReactNode {
+  useLeftRecordings();
   const isGuest = useSession().status === 'guest';
   const { currentData: place, error, refetch } = useGuestPlaceQuery(capsuleId);
   // Neither admission nor sealing may take the form away from someone who is recording.
