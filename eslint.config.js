@@ -13,6 +13,7 @@ const LAYERS = [
   'crypto',
   'domain',
 ];
+const SCREENS = ['app', 'components'];
 const WITHOUT_REACT = ['services', 'i18n', 'crypto', 'domain'];
 const REACT_PACKAGES = ['react', 'react-*', 'expo', 'expo-*', '@expo/*', '@react-native*/*'];
 // The types, Node and browsers all have these, and screens never run under Hermes in a test.
@@ -44,6 +45,8 @@ function layerRules(layer, position) {
     [`src/${layer}/**`],
     [
       higher.length > 0 && { group: higher, message: `${layer} may import only lower layers.` },
+      SCREENS.includes(layer) && { regex: 'state/client$', message: 'Use a hook from state/.' },
+      layer === 'services' && { regex: '/client$', message: 'Take only the parts that you need.' },
       WITHOUT_REACT.includes(layer) && {
         regex: `^(${REACT_PACKAGES.join('|').replaceAll('*', '.*')})$`,
         message: `${layer} also runs in Node.`,

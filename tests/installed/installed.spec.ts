@@ -104,7 +104,6 @@ test('the installed package serves the story behind Caddy, on a supported Node',
     await signUp(cem, 'Cem');
     await button(cem, 'Create your first capsule').click();
     await expect(cem.getByText("This server's host decides who starts a capsule.")).toBeVisible();
-    await cem.screenshot({ path: '/tmp/lead/host.png' });
     await cem.goto((await command('let-in')).trim());
     await cem.getByRole('textbox', { name: 'Title' }).fill('Our trip');
     await button(cem, 'Create capsule').click();

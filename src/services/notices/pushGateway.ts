@@ -5,7 +5,9 @@ import { newId } from '@/crypto/ids';
 import type { Notice } from '@/domain/api/notices';
 import { LIMITS } from '@/domain/limits';
 
-import type { Client } from '../client';
+import type { ApiClient } from '../api/apiClient';
+import type { LiveEvents } from '../api/liveEvents';
+import type { Vault } from '../device/vault';
 
 export interface PushGateway {
   /** The token by which the server knows this device. */
@@ -22,20 +24,20 @@ export class InboxGateway implements PushGateway {
   private readonly delivered = new Set<string>();
   private lastCheck: Promise<unknown> = Promise.resolve();
 
-  constructor(private readonly client: Pick<Client, 'api' | 'live' | 'vault'>) {}
+  constructor(private readonly parts: { api: ApiClient; live: LiveEvents; vault: Vault }) {}
 
   async register(): Promise<string> {
-    const known = await this.client.vault.read(TOKEN_RECORD, z.string());
+    const known = await this.parts.vault.read(TOKEN_RECORD, z.string());
     if (known) return known;
     const token = `inbox:${newId()}`;
-    await this.client.vault.write(TOKEN_RECORD, token);
+    await this.parts.vault.write(TOKEN_RECORD, token);
     return token;
   }
 
   onMessage(listener: (notice: Notice) => void): () => void {
     // A look that fails loses nothing: the next connection starts with `ready`.
     const look = (): void => void this.check().catch(() => undefined);
-    const stopListening = this.client.live.listen(({ type }) => {
+    const stopListening = this.parts.live.listen(({ type }) => {
       if (type === 'ready' || type === 'notices') look();
     });
     this.messages.on('notice', listener);
@@ -54,7 +56,7 @@ export class InboxGateway implements PushGateway {
   }
 
   private async emptyInbox(): Promise<void> {
-    const { api } = this.client;
+    const { api } = this.parts;
     for (let hasMore = true; hasMore;) {
       const page = await api.call('listNotices', { query: { limit: LIMITS.pageSize } });
       if (page.items.length === 0 || this.messages.listenerCount('notice') === 0) return;
