@@ -73,6 +73,15 @@ test('every small copy arrives before any original starts, and the words keep up
   await expectOriginal(capsuleId, ids[7], seededBytes(7, 5000));
 });
 
+test('a batch is not called complete while some of it is still being prepared', async () => {
+  const { guest, capsuleId } = await guestInCapsule();
+  guest.client.queue.expect({ id: 'draft', capsuleId, count: 3 });
+  await guest.add(capsuleId, photo(1));
+  expect(summaryOf(guest)).toMatchObject({ is: 'sending', position: 2, count: 3 });
+  guest.client.queue.expect({ id: 'draft', capsuleId, count: 0 });
+  expect(summaryOf(guest)).toEqual({ is: 'arrived', count: 1 });
+});
+
 test('a new memory overtakes an original that is under way', async () => {
   const { guest, capsuleId } = await guestInCapsule();
   const steps = [];

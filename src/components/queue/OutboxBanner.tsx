@@ -1,15 +1,16 @@
-import { router, useIsFocused } from 'expo-router';
-import { type ReactNode, useEffect, useEffectEvent } from 'react';
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName, ProgressBar, Tappable, Text } from '@/components/kit';
 import type { Translate } from '@/i18n/translator';
 import type { SendingSummary } from '@/services/queue/summary';
 import { useFormat, useT } from '@/state/locale';
-import { queueActions, useOriginalsSummary, useSendingSummary } from '@/state/queue/queueHooks';
+import { useOriginalsSummary, useSendingSummary } from '@/state/queue/queueHooks';
 import { colors, radii, shadows, sizes, spacing } from '@/theme';
 
 import { originalsLine, PLACE } from './queueWords';
+import { useForgetsArrivals } from './useForgetsArrivals';
 import { useUnsentEdits } from './useUnsentEdits';
 
 interface Headline {
@@ -54,15 +55,6 @@ function headlineOf(t: Translate, summary: SendingSummary): Headline | null {
   }
 }
 
-/** Good news stays for as long as its screen does, and the next batch counts from one again. */
-function useForgetsArrivals(capsuleId: string | undefined, summary: SendingSummary): void {
-  const isFocused = useIsFocused();
-  const forget = useEffectEvent(() => {
-    if (summary.is === 'arrived') queueActions.forgetArrivals(capsuleId);
-  });
-  useEffect(() => (isFocused ? () => forget() : undefined), [isFocused]);
-}
-
 interface Props {
   capsuleId?: string;
   /** Stands above a list rather than in it, so that it is seen however far that has scrolled. */
@@ -76,7 +68,7 @@ export function OutboxBanner({ capsuleId, isPinned }: Props): ReactNode {
   const summary = useSendingSummary(capsuleId);
   const originals = useOriginalsSummary(capsuleId);
   const hasEdits = useUnsentEdits(capsuleId).length > 0;
-  useForgetsArrivals(capsuleId, summary);
+  useForgetsArrivals(capsuleId, summary.is === 'arrived');
 
   const headline: Headline | null =
     headlineOf(t, summary) ??

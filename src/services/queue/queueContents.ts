@@ -6,6 +6,7 @@ import {
   describeArrival,
   describeTransfer,
   describeUnsent,
+  type Expected,
   type QueuedMemory,
   type QueueState,
 } from './queuedMemory';
@@ -27,6 +28,7 @@ export class QueueContents {
   readonly records = new Map<string, QueueRecord>();
   readonly damagedIds = new Set<string>();
   readonly sentBytes = new Map<string, number>();
+  private readonly expected = new Map<string, Expected>();
   private readonly arrivals = new Map<string, QueuedMemory>();
 
   constructor(
@@ -48,6 +50,7 @@ export class QueueContents {
     return {
       unsent,
       originals,
+      expected: [...this.expected.values()],
       arrivals: [...this.arrivals.values()],
       damagedIds: [...this.damagedIds],
     };
@@ -62,6 +65,7 @@ export class QueueContents {
     else this.records.delete(id);
     if (record?.progress.hasArrived !== earlier?.progress.hasArrived) this.sentBytes.delete(id);
 
+    if (record && !earlier) this.expectOneLess(record.upload.capsuleId);
     if (record) this.noteProgress(record, earlier);
     const known = record ?? earlier;
     if (known) {
@@ -71,6 +75,11 @@ export class QueueContents {
     const kind = record && jobFor(record);
     if (kind) this.scheduler.set(id, kind);
     else this.scheduler.remove(id);
+  }
+
+  expect(expected: Expected): void {
+    if (expected.count > 0) this.expected.set(expected.id, expected);
+    else this.expected.delete(expected.id);
   }
 
   noteProgress(record: QueueRecord, earlier: QueueRecord | undefined): void {
@@ -86,5 +95,10 @@ export class QueueContents {
       const isMeant = !capsuleId || arrival.capsuleId === capsuleId;
       if (isMeant && !arrival.isAwaitingAdmission) this.arrivals.delete(id);
     }
+  }
+
+  private expectOneLess(capsuleId: string): void {
+    const expected = [...this.expected.values()].find((each) => each.capsuleId === capsuleId);
+    if (expected) this.expect({ ...expected, count: expected.count - 1 });
   }
 }

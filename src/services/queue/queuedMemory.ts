@@ -26,8 +26,16 @@ export interface QueuedMemory extends Omit<QueuedOriginal, 'status'> {
   queuedAt: number;
 }
 
+export interface Expected {
+  id: string;
+  capsuleId: string;
+  count: number;
+}
+
 /** All that the queue knows, at one moment. Each list is oldest first. */
 export interface QueueState {
+  /** For each draft: how many files were added that are still being prepared. */
+  expected: Expected[];
   unsent: QueuedMemory[];
   /** What has arrived since the person was last told, and what waits for an owner to let them in. */
   arrivals: QueuedMemory[];

@@ -32,6 +32,7 @@ export function narrowedTo(state: QueueState, capsuleId: string | undefined): Qu
   const isHere = (entry: { capsuleId: string }): boolean => entry.capsuleId === capsuleId;
   return {
     ...state,
+    expected: state.expected.filter(isHere),
     unsent: state.unsent.filter(isHere),
     arrivals: state.arrivals.filter(isHere),
     originals: state.originals.filter(isHere),
@@ -42,17 +43,19 @@ export function summarizeSending(state: QueueState, isOnline: boolean): SendingS
   const { unsent, arrivals, originals, damagedIds } = state;
   const stuck = [...unsent, ...originals].filter(isUndelivered).length + damagedIds.length;
   if (stuck > 0) return { is: 'undelivered', count: stuck };
-  if (unsent.length === 0) {
-    return arrivals.length > 0 ? { is: 'arrived', count: arrivals.length } : { is: 'nothing' };
-  }
   const reasons = unsent.map(tellingReason);
-  if (!isOnline || !reasons.includes(null)) {
+  if (unsent.length > 0 && !(isOnline && reasons.includes(null))) {
     return { is: 'unsent', count: unsent.length, reason: (isOnline && reasons[0]) || null };
   }
-  const all = [...arrivals, ...unsent];
-  const totalBytes = sumBy(all, (entry) => entry.totalBytes);
-  const fraction = sumBy(all, (entry) => entry.sentBytes) / Math.max(1, totalBytes);
-  return { is: 'sending', position: arrivals.length + 1, count: all.length, fraction };
+  const count = arrivals.length + unsent.length + sumBy(state.expected, (each) => each.count);
+  if (count > 0 && count === arrivals.length) return { is: 'arrived', count };
+  if (count === 0 || !isOnline) return { is: 'nothing' };
+  const underWay = sumBy(
+    unsent,
+    ({ sentBytes, totalBytes }) => sentBytes / Math.max(1, totalBytes),
+  );
+  const fraction = (arrivals.length + underWay) / count;
+  return { is: 'sending', position: arrivals.length + 1, count, fraction };
 }
 
 export function summarizeOriginals(state: QueueState, isOnline: boolean): OriginalsSummary | null {

@@ -10,7 +10,7 @@ import type { Tabs } from '../device/adapters';
 import type { MediaReader } from '../media/mediaReader';
 import { type Addition, newRecord } from './newRecord';
 import { QueueContents } from './queueContents';
-import type { QueuedMemory, QueueState } from './queuedMemory';
+import type { Expected, QueuedMemory, QueueState } from './queuedMemory';
 import { bytesToSend, type QueueRecord, type QueueRecords } from './queueRecords';
 import { Scheduler, type Turn } from './scheduler';
 import type { Staging } from './staging';
@@ -80,6 +80,12 @@ export class UploadQueue extends EventEmitter<{ changed: [] }> {
     if (!manifest) throw new Refusal('not_found');
     const keys = await keysForAdding(addition.capsuleId, addition.isSurprise);
     await this.save(newRecord(keys, manifest, addition, Date.now()));
+  }
+
+  /** Says how many more will be added, so that a batch is not called complete halfway. */
+  expect(expected: Expected): void {
+    this.contents.expect(expected);
+    this.emit('changed');
   }
 
   /** Tries again now, also after "Not delivered". */

@@ -12,6 +12,7 @@ import { addSlice, store } from '../store';
 const PROGRESS_INTERVAL_MS = 120;
 
 const initialState: QueueState = {
+  expected: [],
   unsent: [],
   arrivals: [],
   originals: [],
@@ -46,6 +47,7 @@ export function mirrorQueue(queue: UploadQueue): void {
   function mirror(): void {
     const [before, now] = [selectQueue(store.getState()), queue.state()];
     const state = kept(before, {
+      expected: keptList(before.expected, now.expected),
       unsent: keptList(before.unsent, now.unsent),
       arrivals: keptList(before.arrivals, now.arrivals),
       originals: keptList(before.originals, now.originals),
