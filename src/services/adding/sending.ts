@@ -16,7 +16,7 @@ import type { Taggable } from './tags';
 
 export interface SendingParts {
   staging: Pick<Staging, 'stage' | 'discard'>;
-  queue: Pick<UploadQueue, 'add'>;
+  queue: Pick<UploadQueue, 'add' | 'expect'>;
 }
 
 /** A memory exactly as it will be sent. A letter gets its id only then. */
@@ -148,9 +148,12 @@ export async function sendAsReady(
   const hashes = [...addedHashes];
   const seen = new Set<string>();
   const unseen = (): StagedMemory[] => draft.items.filter(({ memoryId }) => !seen.has(memoryId));
+  const expect = (count: number): void =>
+    parts.queue.expect({ id: draft.id, capsuleId: sending.capsuleId, count });
 
   draft.intake.setPassingOn(true);
   for (let ready = unseen(); ready.length > 0 || draft.intake.isBusy; ready = unseen()) {
+    expect(ready.length + draft.intake.state.total - draft.intake.state.settled);
     if (ready.length === 0) {
       await new Promise<void>((resolve) => draft.intake.once('changed', resolve));
       continue;
@@ -163,6 +166,7 @@ export async function sendAsReady(
     hashes.push(...hashesOf(queued));
     sent.push(...queued);
   }
+  expect(0);
   draft.intake.setPassingOn(false);
   return sent;
 }
