@@ -1,8 +1,6 @@
 // The guest's story and Review in WebKit and Firefox: npm run test:browsers [-- WebKit]
 import { after, before, describe, it } from 'node:test';
 
-import { kebabCase } from 'es-toolkit/string';
-
 import { WEB_ROOT } from '../../tools/support/browser';
 import { startWorld, type World } from '../support/world';
 import { BROWSERS, installBrowsersIfMissing } from './drivers';
@@ -26,7 +24,7 @@ for (const browser of chosen) {
         try {
           await story(tab, world);
         } catch (error) {
-          await tab.screenshot(kebabCase(`${browser} ${title}`));
+          console.error(`The page said:\n${await tab.text()}`);
           throw error;
         } finally {
           await close();

@@ -13,7 +13,7 @@ async function addPhoto(tab: Tab) {
   writeFileSync(path, await landscapeJpeg('hills'));
   await tab.choose('^Choose photos', [path]);
   await tab.type('^Caption', 'The hills');
-  await (await tab.find('[data-testid=add-to-capsule]')).click();
+  await tab.tap('[data-testid=add-to-capsule]');
 }
 
 function arrived(tab: Tab, reader: Actor, capsuleId: string, count: number) {
@@ -46,16 +46,16 @@ export const STORIES: Record<string, (tab: Tab, world: World) => Promise<void>> 
     await tab.press('add more$');
     await tab.press('^Letter$');
     await tab.type('^Your letter', 'Dear both');
-    await (await tab.find('[data-testid=add-to-capsule]')).click();
+    await tab.tap('[data-testid=add-to-capsule]');
     assert.match(JSON.stringify(await arrived(tab, owner, capsuleId, 2)), /Dear both/);
 
     await tab.press('^Keep (my|your) place');
     await tab.type('^Email', `${capsuleId}@example.test`);
     await tab.type('^Password', 'a long enough password');
     await tab.press('^Continue');
-    const page = await tab.sees('Your recovery phrase');
+    await tab.sees('Your recovery phrase');
     const isWebKit = (await tab.driver.getCapabilities()).getBrowserName() === 'MiniBrowser';
-    assert.equal((await page.getText()).includes('on this very device'), isWebKit);
+    assert.equal((await tab.text()).includes('on this very device'), isWebKit);
   },
 
   async 'an owner approves a photo, leaves a letter out and seals'(tab, world) {

@@ -1,11 +1,14 @@
-import { mkdirSync, writeFileSync } from 'node:fs';
-
-import { By, type WebDriver, type WebElement } from 'selenium-webdriver';
+import { By, error, type WebDriver, type WebElement } from 'selenium-webdriver';
 
 import type { Actor } from '../../tools/support/actor';
 import { signInScript } from '../../tools/support/browser';
 
 const PATIENCE_MS = 30_000;
+const MISSED_TAPS = [
+  error.StaleElementReferenceError,
+  error.ElementClickInterceptedError,
+  error.ElementNotInteractableError,
+];
 
 /** Runs in the page. Screens lower in the stack stay in it, hidden. */
 const FIND = `
@@ -34,14 +37,24 @@ export class Tab {
     return this.find('body', text);
   }
 
-  async press(name: string) {
-    await (await this.find('button, [role=button], [role=tab], [role=link]', name)).click();
+  /** Again if the element was covered or replaced just then. */
+  tap(selector: string, name = '') {
+    return this.until(`a tap on ${selector} ${name}`, async () => {
+      const element = await this.find(selector, name);
+      return element.click().then(
+        () => element,
+        (cause) =>
+          MISSED_TAPS.some((kind) => cause instanceof kind) ? null : Promise.reject(cause),
+      );
+    });
+  }
+
+  press(name: string) {
+    return this.tap('button, [role=button], [role=tab], [role=link]', name);
   }
 
   async type(label: string, text: string) {
-    const field = await this.find('input, textarea, [contenteditable]', label);
-    await field.click();
-    await field.sendKeys(text);
+    await (await this.tap('input, textarea, [contenteditable]', label)).sendKeys(text);
   }
 
   /** WebDriver cannot answer the system's chooser, so the app's input is kept from opening it. */
@@ -60,8 +73,7 @@ export class Tab {
     await this.driver.executeScript(`return ${signInScript(actor)}`);
   }
 
-  async screenshot(name: string) {
-    mkdirSync('test-results', { recursive: true });
-    writeFileSync(`test-results/${name}.png`, await this.driver.takeScreenshot(), 'base64');
+  text() {
+    return this.driver.executeScript<string>('return document.body.innerText');
   }
 }
