@@ -9,6 +9,7 @@ import sharp from 'sharp';
 import { type ReportRow, tryMedia } from '../../tools/try-media/tryMedia';
 import { makeClip } from '../support/clipFiles';
 import { cameraPhoto, quarterColours, UPRIGHT } from '../support/photoFiles';
+import { makeSound } from '../support/soundFiles';
 
 const REAL_FILES = resolve('../shared/media');
 const EXPECTED = join(REAL_FILES, 'expected.tsv');
@@ -21,6 +22,8 @@ test('try-media reports on each file, and dates an undated one by TZ', async () 
     'short.mp4': await makeClip({ seconds: 2 }),
     'long.mp4': await makeClip({ seconds: 45 }),
     'empty.jpg': '',
+    'PTT-20230514-WA0003.opus': await makeSound('opus', 1),
+    'long.m4a': await makeSound('m4a', 301),
   };
   for (const [name, content] of Object.entries(files)) writeFileSync(join(folder, name), content);
   // One of these two is always on another day than Greenwich.
@@ -42,6 +45,8 @@ test('try-media reports on each file, and dates an undated one by TZ', async () 
     { file: 'short.mp4', result: 'video', output: '3-short.mp4' },
     { file: 'long.mp4', result: 'trim', message: expect.stringContaining('too long') },
     { file: 'empty.jpg', result: 'refused', message: expect.stringContaining('is empty') },
+    { result: 'voice', takenDay: '2023-05-14', output: '6-PTT-20230514-WA0003.m4a' },
+    { file: 'long.m4a', result: 'trim' },
   ]);
   expect([dayAtStart, today()]).toContain(report[1].takenDay);
   expect(await quarterColours(readFileSync(join(folder, 'out/1-turned.jpg')))).toEqual(UPRIGHT);

@@ -1,3 +1,4 @@
+import { BufferSource, Input, MP4 } from 'mediabunny';
 import { describe, expect, test, vi } from 'vitest';
 
 import { Failure } from '@/services/failures';
@@ -6,6 +7,7 @@ import { openFragmented } from '@/services/media/playback/fragments';
 import { Playback } from '@/services/media/playback/playback';
 
 import { inOldCodec, makeClip, marksIn } from '../support/clipFiles';
+import { makeSound } from '../support/soundFiles';
 
 describe('a playback', () => {
   function setUp() {
@@ -104,6 +106,14 @@ describe('a clip in fragments', () => {
     const rest = Buffer.concat(await fragmentsOf(await makeClip({ seconds: 5 }), 3.5));
     expect(marksIn(rest, 'frame')[0]).toBe(3000);
     expect(marksIn(rest, 'sound')[0]).toBeCloseTo(3000, -2);
+  });
+
+  test('leaves no gap before a sound that begins late', async () => {
+    const late = await makeSound('m4a', 1, {}, { hiddenSeconds: -0.4 });
+    const source = new BufferSource(Buffer.concat(await fragmentsOf(late, 0)));
+    const input = new Input({ formats: [MP4], source });
+    expect(await input.getFirstTimestamp()).toBeLessThan(0.022);
+    expect(await input.computeDuration()).toBeCloseTo(1.4, 1);
   });
 
   test('is not made of what would show hidden frames, or nothing', async () => {

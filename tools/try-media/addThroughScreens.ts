@@ -8,6 +8,7 @@ import { translatorFor } from '@/i18n/translator';
 import { sourceFromBlob } from '@/services/media/byteSource';
 import { detectFormat, SIGNATURE_BYTES } from '@/services/photo/formats/format';
 import { photoFailureReason } from '@/services/photo/photoFailure';
+import { isSoundFile } from '@/services/voice/soundPreparer';
 
 /** Time for the largest clip on a slow machine. */
 export const PATIENCE = { timeout: 10 * MINUTE };
@@ -16,7 +17,9 @@ const t = translatorFor('en');
 
 /** The tab that a person would try: by content, and by name for a file that is neither. */
 async function tabFor(file: string) {
-  const start = await sourceFromBlob(await openAsBlob(file)).read(0, SIGNATURE_BYTES);
+  const source = sourceFromBlob(await openAsBlob(file));
+  if (await isSoundFile({ name: file, source })) return 'voice';
+  const start = await source.read(0, SIGNATURE_BYTES);
   try {
     detectFormat(start);
     return 'photo';

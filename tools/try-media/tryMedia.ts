@@ -14,7 +14,7 @@ export const REPORT_NAME = 'report.json';
 
 export interface ReportRow {
   file: string;
-  result: 'photo' | 'video' | 'trim' | 'refused';
+  result: 'photo' | 'video' | 'voice' | 'trim' | 'refused';
   /** What the app said. */
   message: string;
   takenDay: string | null;
@@ -56,7 +56,7 @@ export async function tryMedia(
       const file = basename(path);
       // Numbered, because two files may share a name.
       const stem = `${index + 1}-${basename(file, extname(file)).slice(0, 60)}`;
-      const isAdded = answer.result === 'photo' || answer.result === 'video';
+      const isAdded = answer.result !== 'trim' && answer.result !== 'refused';
       const fetched = isAdded
         ? await fetchAsOwner(owner, capsuleId, directory, stem)
         : { takenDay: null, output: null };

@@ -1,17 +1,10 @@
 import { registerAacEncoder } from '@mediabunny/aac-encoder';
 import { transfer } from 'comlink';
-import {
-  AudioSample,
-  AudioSampleSource,
-  BufferTarget,
-  canEncodeAudio,
-  Mp4OutputFormat,
-  Output,
-} from 'mediabunny';
+import { AudioSample, AudioSampleSource, BufferTarget, Mp4OutputFormat, Output } from 'mediabunny';
 
 import type { Bytes } from '@/crypto/engine';
 
-/** Windows' encoder takes few rates, and these are its lowest. */
+/** As on phones. */
 const BIT_RATES = { mono: 96_000, stereo: 128_000 };
 
 /** Runs in the clip worker. Each sound is a list of channels, and all have as many. */
@@ -22,8 +15,8 @@ export async function encodeAac(
 ): Promise<Bytes> {
   const numberOfChannels = sounds[0]?.length ?? 1;
   const bitrate = numberOfChannels === 1 ? BIT_RATES.mono : BIT_RATES.stereo;
-  if (!(await canEncodeAudio('aac', { numberOfChannels, sampleRate, bitrate })))
-    registerAacEncoder();
+  // Never the browser's own encoder: WebKitGTK's freezes the page.
+  registerAacEncoder();
   const target = new BufferTarget();
   const output = new Output({ format: new Mp4OutputFormat(), target });
   const track = new AudioSampleSource({ codec: 'aac', bitrate });

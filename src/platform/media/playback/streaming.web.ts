@@ -70,9 +70,6 @@ class Feed {
       run.throwIfAborted();
       buffer.appendBuffer(fragment);
       await (this.appending = nextEvent(buffer, ['updateend'], this.signal));
-      // Sound that begins a moment after the picture leaves a gap, at which Safari would wait.
-      const start = element.buffered.length > 0 ? element.buffered.start(0) : 0;
-      if (from === 0 && element.currentTime < start) element.currentTime = start;
       while (this.hasEnough && !run.aborted) {
         this.isReading = false;
         await nextEvent(element, ['play', 'timeupdate'], run);

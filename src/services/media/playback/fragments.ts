@@ -20,6 +20,8 @@ import type { Bytes } from '@/crypto/engine';
 import type { ByteSource } from '../../device/adapters';
 
 const SHORTEST_FRAGMENT_SECONDS = { picture: 0.5, soundAlone: 5 };
+/** About a clip's length. */
+const MOST_REPEATS = 1500;
 
 /** An MP4 file in the form that a browser's MediaSource takes. Nothing is decoded to make it. */
 export interface FragmentedFile {
@@ -64,17 +66,34 @@ async function addTrack(
   throw new Error('The track has an unknown codec');
 }
 
+/**
+ * Safari waits for good at a gap, such as that before a track that begins a moment after the other.
+ * So the first frame is shown from zero, and the first sound, an encoder's silence, is repeated.
+ */
+function reachingBackToZero(first: EncodedPacket, track: InputTrack): EncodedPacket[] {
+  const { timestamp, duration } = first;
+  if (track.isVideoTrack()) return [first.clone({ timestamp: 0, duration: timestamp + duration })];
+  const repeats = Math.min(MOST_REPEATS, Math.floor(timestamp / duration) || 0);
+  return Array.from({ length: repeats + 1 }, (_, index) =>
+    first.clone({ timestamp: timestamp - (repeats - index) * duration }),
+  );
+}
+
 async function startCopy(output: Output, track: InputTrack, from: number): Promise<TrackCopy> {
   const { add, close } = await addTrack(output, track);
   const sink = new EncodedPacketSink(track);
-  const first = (await sink.getKeyPacket(from)) ?? (await sink.getFirstKeyPacket());
+  const atOrBefore = await sink.getKeyPacket(from);
+  const first = atOrBefore ?? (await sink.getFirstKeyPacket());
   // Before zero lies only a sound encoder's lead-in, and before a key frame only what needs the last.
   const earliest = Math.max(0, first?.timestamp ?? 0);
   const copy: TrackCopy = {
     next: first,
     async advance() {
       if (!copy.next) return;
-      if (copy.next.timestamp >= earliest) await add(copy.next);
+      const beginsLate = from === 0 && !atOrBefore && copy.next === first;
+      const packets = beginsLate ? reachingBackToZero(copy.next, track) : [copy.next];
+      for (const packet of packets)
+        if (beginsLate || packet.timestamp >= earliest) await add(packet);
       copy.next = await sink.getNextPacket(copy.next);
       if (!copy.next) close();
     },
@@ -95,7 +114,7 @@ async function* writeFragments(
   const copies: TrackCopy[] = [];
   // The sound starts where the picture can.
   for (const track of tracks) {
-    copies.push(await startCopy(output, track, copies[0]?.next?.timestamp ?? from));
+    copies.push(await startCopy(output, track, Math.min(from, copies[0]?.next?.timestamp ?? from)));
   }
   await output.start();
 
