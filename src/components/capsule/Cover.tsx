@@ -29,7 +29,7 @@ function DrawnCover({ capsuleId }: { capsuleId: string }): ReactNode {
   const sun = { cx: 170 + (seed % 110), cy: 62, fill: colors.white };
   return (
     <LinearGradient colors={scene.sky} style={StyleSheet.absoluteFill}>
-      <Svg width="100%" height="100%" viewBox="0 0 350 150" preserveAspectRatio="xMidYMax slice">
+      <Svg width="100%" height="100%" viewBox="0 0 350 150" preserveAspectRatio="xMidYMid slice">
         <Circle {...sun} r={46} opacity={0.18} />
         <Circle {...sun} r={32} opacity={0.28} />
         <Circle {...sun} r={19} opacity={0.92} />

@@ -37,9 +37,11 @@ function Counts({ capsule }: { capsule: DecryptedCapsule }): ReactNode {
   const format = useFormat();
   const { byReview, approvedByKind } = capsule.counts;
   const byStatus = countsByStatus(capsule.counts);
+  // Owners have a row of its own for that.
+  const showsFaded = byStatus.faded > 0 && capsule.role !== 'owner';
   const isCollecting = capsule.state === 'collecting';
   const figures = isCollecting
-    ? REVIEW_ORDER.filter((status) => status !== 'faded' || byStatus.faded > 0).map(
+    ? REVIEW_ORDER.filter((status) => status !== 'faded' || showsFaded).map(
         (status) => [`review.${status}`, byStatus[status]] as const,
       )
     : MEMORY_KINDS.map((kind) => [`kind.${kind}`, approvedByKind[kind]] as const);

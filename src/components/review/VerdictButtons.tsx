@@ -9,7 +9,7 @@ import type { ReviewDecisions } from '@/services/review/reviewDecisions';
 import { allows } from '@/services/review/shownMemories';
 import { useT } from '@/state/locale';
 import { useLoadState } from '@/state/review/reviewHooks';
-import { spacing } from '@/theme';
+import { colors, spacing } from '@/theme';
 
 import { Settling } from './Settling';
 
@@ -67,7 +67,7 @@ export function VerdictButtons({
               label={t('review.approve')}
               isDisabled={!mayGive('approved')}
               onPress={guard(() => onVerdict('approved'))}
-              style={styles.verdict}
+              style={[styles.verdict, isOnDark && styles.approvalOnDark]}
             />
           </>
         )
@@ -78,5 +78,6 @@ export function VerdictButtons({
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: spacing.sm + 2 },
+  approvalOnDark: { backgroundColor: colors.success },
   verdict: { flex: 1, paddingHorizontal: spacing.sm, gap: spacing.xs },
 });

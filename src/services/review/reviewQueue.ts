@@ -91,7 +91,6 @@ export class ReviewQueue extends EventEmitter<{ changed: [] }> {
       this.cache.off('changed', this.update).off('decided', this.noteCompany);
       this.ahead.want([]);
       this.seen = null;
-      this.waiting = [];
       this.state = EMPTY;
     };
   }

@@ -29,6 +29,7 @@ import { ReviewCard } from './ReviewCard';
 /** The card underneath is laid a moment later, so that the one on top is drawn first. */
 const UNDERLAY_MS = 60;
 const SIDE_WIDTH = 360;
+const LOWEST_CARD = 330;
 
 interface CardsProps extends Pick<ReviewQueueState, 'upcoming'> {
   view: ReviewViewProps;
@@ -47,7 +48,7 @@ function Cards({ view, card, upcoming, listening, onVerdict }: CardsProps): Reac
   useEffect(() => AccessibilityInfo.announceForAccessibility(spoken), [spoken, card.turn]);
 
   return (
-    <View style={styles.fill}>
+    <View style={styles.cards}>
       <View style={styles.shadow} />
       {[card.memory, ...upcoming.slice(0, hasUnderlay ? 1 : 0)].map((memory, depth) => (
         <ReviewCard
@@ -115,42 +116,48 @@ export function QueueView({ queue, ...view }: ReviewViewProps & { queue: ReviewQ
     />
   );
 
+  const arrangement = (
+    <ArrangementBar
+      memories={list.memories}
+      arrangement={scope}
+      ownOrder="fading"
+      onChange={view.onScope}
+    />
+  );
+  const table = card ? (
+    <Cards
+      view={view}
+      card={card}
+      upcoming={state.upcoming}
+      listening={listening}
+      onVerdict={give}
+    />
+  ) : (
+    <ListEnd list={list} source={decisions.cache.lists[status]}>
+      <NothingWaiting {...view} />
+    </ListEnd>
+  );
+  const faded = card && <FadedBar {...view} />;
+
   return (
     <ReviewFrame {...view} shows="card" footer={!isWide && controls}>
-      <View style={[styles.columns, isWide && styles.wide]}>
-        <View style={styles.main}>
-          {(isWide || isFiltered(scope) || scope.order) && (
-            <ArrangementBar
-              memories={list.memories}
-              arrangement={scope}
-              ownOrder="fading"
-              onChange={view.onScope}
-            />
-          )}
+      <View style={styles.columns}>
+        {/* It scrolls only on a screen so low that the card would have no room for its memory. */}
+        <ScrollView
+          alwaysBounceVertical={false}
+          style={styles.fill}
+          contentContainerStyle={[styles.main, isWide && styles.wide]}
+        >
+          {(isWide || isFiltered(scope) || scope.order) && arrangement}
+          {table}
+          {isWide ? <Filmstrip queue={queue} state={state} /> : faded}
           {!isWide && status === 'pending' && counts.pending > 0 && (
             <SealBar pendingCount={counts.pending} seal={seal} />
           )}
-          {!isWide && card && <FadedBar {...view} />}
-          {card ? (
-            <Cards
-              view={view}
-              card={card}
-              upcoming={state.upcoming}
-              listening={listening}
-              onVerdict={give}
-            />
-          ) : (
-            <ScrollView contentContainerStyle={styles.end}>
-              <ListEnd list={list} source={decisions.cache.lists[status]}>
-                <NothingWaiting {...view} />
-              </ListEnd>
-            </ScrollView>
-          )}
-          {isWide && <Filmstrip queue={queue} state={state} />}
-        </View>
+        </ScrollView>
         {isWide && (
-          <View style={styles.side}>
-            {card && <FadedBar {...view} />}
+          <View style={[styles.side, styles.wide]}>
+            {faded}
             <ScrollView tabIndex={0} testID="review-details" contentContainerStyle={styles.details}>
               {card && <Details memory={card.memory} access={capsule} />}
             </ScrollView>
@@ -164,17 +171,21 @@ export function QueueView({ queue, ...view }: ReviewViewProps & { queue: ReviewQ
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  columns: {
-    flex: 1,
-    flexDirection: 'row',
-    gap: spacing.gutter,
+  columns: { flex: 1, flexDirection: 'row' },
+  main: {
+    flexGrow: 1,
+    gap: spacing.sm + 2,
     paddingHorizontal: spacing.gutter,
-    paddingTop: spacing.xs,
+    paddingVertical: spacing.xs,
   },
   wide: { paddingBottom: spacing.lg },
-  main: { flex: 1, gap: spacing.sm + 2, zIndex: 1 },
-  side: { width: SIDE_WIDTH, gap: spacing.sm + 2 },
+  side: {
+    width: SIDE_WIDTH,
+    gap: spacing.sm + 2,
+    marginRight: spacing.gutter,
+    paddingTop: spacing.xs,
+  },
   details: { gap: spacing.md },
-  end: { flexGrow: 1 },
+  cards: { flexGrow: 1, minHeight: LOWEST_CARD, zIndex: 1 },
   shadow: { ...StyleSheet.absoluteFill, borderRadius: radii.panel, boxShadow: shadows.glass },
 });
