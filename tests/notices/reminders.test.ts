@@ -11,6 +11,7 @@ const capsule = (fields) => ({
   role: 'owner',
   opensAt: inDays(100),
   firstFadeAt: null,
+  counts: { faded: 0 },
   ...fields,
 });
 const plan = (...capsules) =>
@@ -22,6 +23,15 @@ test('an owner is reminded 7 days and 1 day before the first fade, and at the op
     ['fading_soon', 29],
     ['opened', 100],
   ]);
+});
+
+test('an owner is called to what faded, for as long as it can be approved', () => {
+  const counts = { faded: 4 };
+  expect(plan(capsule({ counts }))).toEqual([
+    ['faded_unseen', 97],
+    ['opened', 100],
+  ]);
+  expect(plan(capsule({ counts, state: 'sealed' }))).toEqual([['opened', 100]]);
 });
 
 test('a contributor, who cannot review, hears only of the opening', () => {

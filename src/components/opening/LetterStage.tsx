@@ -51,6 +51,7 @@ export function LetterStage({ content, onEnd }: LetterStageProps): ReactNode {
       <ScrollView
         ref={scroller}
         tabIndex={0}
+        nestedScrollEnabled
         testID="letter-scroll"
         scrollEventThrottle={100}
         onScroll={({ nativeEvent }) => (offset.current = nativeEvent.contentOffset.y)}

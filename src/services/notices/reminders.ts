@@ -8,21 +8,31 @@ export interface Reminder extends Topic {
   at: number;
 }
 
-type Timeline = Pick<Capsule, 'id' | 'state' | 'role' | 'opensAt' | 'firstFadeAt'>;
+type Timeline = Pick<Capsule, 'id' | 'state' | 'role' | 'opensAt' | 'firstFadeAt' | 'counts'>;
 
 /** iOS keeps only the 64 soonest notifications of an app. */
 export const MOST_REMINDERS = 60;
 
-function remindersFor({ id: capsuleId, state, role, opensAt, firstFadeAt }: Timeline): Reminder[] {
+function remindersFor({
+  id: capsuleId,
+  state,
+  role,
+  opensAt,
+  firstFadeAt,
+  counts,
+}: Timeline): Reminder[] {
   if (state === 'open') return [];
   const opening: Reminder = { type: 'opened', capsuleId, at: Date.parse(opensAt) };
-  if (role !== 'owner' || !firstFadeAt) return [opening];
+  if (role !== 'owner' || state === 'sealed') return [opening];
+  const call: Reminder = { type: 'faded_unseen', capsuleId, at: opening.at - LIMITS.fadedCallMs };
+  const atTheEnd = counts.faded > 0 ? [call, opening] : [opening];
+  if (!firstFadeAt) return atTheEnd;
   const fades = LIMITS.fadeRemindersMs.map((lead): Reminder => ({
     type: 'fading_soon',
     capsuleId,
     at: Date.parse(firstFadeAt) - lead,
   }));
-  return [...fades, opening];
+  return [...fades, ...atTheEnd];
 }
 
 /** What the device can announce by itself while the app is closed, soonest first. */

@@ -1,4 +1,0 @@
-// React Native reports keys only to text fields.
-export const hasKeyboard = (): boolean => false;
-
-export const watchKeys = (): (() => void) => () => undefined;
