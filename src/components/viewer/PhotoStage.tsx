@@ -93,7 +93,7 @@ export function PhotoStage({
   );
   return (
     <View style={styles.stage}>
-      {!isDrawn && !failure && (
+      {isActive && !isDrawn && !failure && (
         <View style={StyleSheet.absoluteFill}>
           <Spinner isOnDark={!isOnLight} />
         </View>
