@@ -86,7 +86,7 @@ export class LiveEvents extends EventEmitter<{ event: [LiveEvent] }> {
       for await (const piece of bodyPieces(response, watchdog)) {
         parser.feed(decoder.decode(piece, { stream: true }));
         if (events.length > 0) this.failures = 0;
-        send(events);
+        send(events.splice(0));
       }
     } finally {
       watchdog.stop();
