@@ -158,6 +158,8 @@ describe('a guest who never made an account', () => {
 
     const second = await comeBack(capsuleId, id);
     await second.heir.add(capsuleId, sampleLetter('Second phone'));
+    const { email, password } = second.heir.credentials;
+    await second.heir.client.account.addCredentials({ email, password });
     const third = await comeBack(capsuleId, second.place.id);
 
     expect(third.place.role).toBe('contributor');

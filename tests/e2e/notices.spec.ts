@@ -1,7 +1,7 @@
 import { DAY } from '@/domain/time';
 
 import { sampleLetter } from '../../tools/support/sampleMemories';
-import { toast } from './support/capsuleScreens';
+import { button, toast } from './support/capsuleScreens';
 import { expect, test } from './support/fixtures';
 
 const follow = (page, text) =>
@@ -73,4 +73,38 @@ test('each notice arrives as a toast that leads to its place', async ({ world, v
 
   const devices = await world.server.database.sql.selectFrom('devices').selectAll().execute();
   expect(devices).toMatchObject([{ user_id: ada.id, platform: 'web' }]);
+});
+
+test('two openings both show, and a tagged person who left and a blocked one are marked truly', async ({
+  world,
+  visit,
+}) => {
+  const [ada, bo, cem] = await Promise.all(['Ada', 'Bo', 'Cem'].map((name) => world.person(name)));
+  const lisbon = await ada.createCapsule({ title: 'Lisbon' });
+  const porto = await ada.createCapsule({ title: 'Porto' });
+  for (const [id, member] of [
+    [lisbon, bo],
+    [lisbon, cem],
+    [porto, bo],
+  ])
+    await ada.bringIn(id, member);
+  const letter = await ada.add(lisbon, sampleLetter('Hello'), { taggedUserIds: [cem.id] });
+  await ada.decide(lisbon, [letter], 'approved');
+  await cem.client.capsules.leave(lisbon);
+  await bo.client.api.call('block', { body: { userId: ada.id } });
+  await world.reachOpening(ada, porto);
+
+  const page = await visit(bo);
+  await Promise.all(
+    ['Lisbon', 'Porto'].map((title) => expect(toast(page, `“${title}” has opened`)).toBeVisible()),
+  );
+  await page.reload();
+  await button(page, 'Notices, some new').click();
+  await expect(page.getByRole('dialog').getByText('has opened')).toHaveCount(2);
+
+  await page.goto(`/capsule/${lisbon}/memory/${letter}`);
+  await button(page, 'Details').click();
+  await expect(page.getByRole('dialog').getByText('Cem', { exact: true })).toBeVisible();
+  await page.goto(`/capsule/${lisbon}/people`);
+  await expect(page.getByTestId('members')).toContainText('Owner · Blocked');
 });

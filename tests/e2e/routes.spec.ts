@@ -10,7 +10,9 @@ import { expect, test } from './support/fixtures';
 /** Read from the app's folder, so that a new route is covered as soon as it exists. */
 const ROUTES = readdirSync('src/app', { recursive: true, encoding: 'utf8' })
   .filter((file) => file.endsWith('.tsx') && !file.endsWith('_layout.tsx'))
-  .map((file) => `/${file.replace(/\(\w+\)\/|\/?index|\+|\.tsx/g, '')}`);
+  .map((file) => `/${file.replace(/\(\w+\)\/|\/?index|\+|\.tsx/g, '')}`)
+  // The host's link has no screen: it only passes on to routes that are covered here.
+  .filter((route) => route !== '/welcome');
 
 const SIGNED_OUT = /^\/(sign-in|sign-up|forgot-password)$/;
 const ONBOARDING = /^\/(phrase|restore)$/;

@@ -9,14 +9,12 @@ import { personAt } from '../queries';
 import type { Row } from '../tables';
 import { IS_LOCKED_OUT, NO_GRANTS } from './keptGrants';
 
-/**
- * The guest whose place can be handed on: nobody can ever sign in as them. Whoever has an email
- * address, or the powers of an owner, cannot be replaced.
- */
+/** The guest whose place can be handed on. Whoever has a phrase, or is an owner, cannot be replaced. */
 function guestAt(placeId: RawBuilder<unknown> | string): RawBuilder<Person | null> {
   return sql`(
     select ${personAt('place.user_id')} from memberships place join users on users.id = place.user_id
-    where place.id = ${placeId} and place.status = 'active' and place.role <> 'owner' and email is null
+    where place.id = ${placeId} and place.status = 'active' and place.role <> 'owner'
+      and encrypted_private_key is null
   )`;
 }
 

@@ -1,1 +1,3 @@
-export { PhraseScreen as default } from '@/components/account/keys/PhraseScreen';
+import { signedIn } from '@/components/routes/signedIn';
+
+export default signedIn('PhraseScreen');

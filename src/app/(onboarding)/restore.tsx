@@ -1,1 +1,3 @@
-export { RestoreScreen as default } from '@/components/account/keys/RestoreScreen';
+import { signedIn } from '@/components/routes/signedIn';
+
+export default signedIn('RestoreScreen');
