@@ -29,7 +29,9 @@ function memberships(db: Sql): SelectQueryBuilder<Tables, 'memberships', Members
     .selectAll()
     .select([
       personAt('memberships.user_id').as('person'),
-      sql<boolean>`(select email is null from users where id = memberships.user_id)`.as('isGuest'),
+      sql<boolean>`(select encrypted_private_key is null from users where id = memberships.user_id)`.as(
+        'isGuest',
+      ),
       sql<Membership['request']>`(
         select json_build_object(
           'publicKey', (select public_key from users where id = memberships.user_id),

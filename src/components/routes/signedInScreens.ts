@@ -27,6 +27,10 @@ export const OutboxScreen = (): typeof import('@/components/queue/OutboxScreen')
   require('@/components/queue/OutboxScreen');
 export const PeopleScreen = (): typeof import('@/components/people/PeopleScreen') =>
   require('@/components/people/PeopleScreen');
+export const PhraseScreen = (): typeof import('@/components/account/keys/PhraseScreen') =>
+  require('@/components/account/keys/PhraseScreen');
+export const RestoreScreen = (): typeof import('@/components/account/keys/RestoreScreen') =>
+  require('@/components/account/keys/RestoreScreen');
 export const ReviewScreen = (): typeof import('@/components/review/ReviewScreen') =>
   require('@/components/review/ReviewScreen');
 export const SettingsScreen = (): typeof import('@/components/account/settings/SettingsScreen') =>

@@ -20,7 +20,7 @@ export const membership = z.object({
   role: z.enum(ROLES),
   status: z.enum(MEMBERSHIP_STATUSES),
   joinedAt: instant.nullable(),
-  /** They have no email address, and so no way to sign in on another device. */
+  /** They have no recovery phrase, so their keys are on one device alone. */
   isGuest: z.boolean().default(false),
   /** What an owner's device needs to check a request and admit it. Null once answered. */
   request: z

@@ -96,7 +96,7 @@ export const capsule: Catalogue['capsule'] = {
     needs_successor:
       'Nur du bist hier Gastgeber, also wähle, wer übernimmt. Deine Erinnerungen bleiben darin.',
     deletes_capsule:
-      'Du bist das einzige Mitglied. Wenn du gehst, wird die Kapsel mit allen Erinnerungen endgültig gelöscht.',
+      'Du bist das einzige Mitglied. Wenn du gehst, wird die Kapsel mit allen Erinnerungen gelöscht. Haben andere welche hinzugefügt, kann der Betreiber des Servers sie 30 Tage lang zurückholen.',
     confirm: 'Kapsel verlassen',
     confirmDelete: 'Kapsel löschen',
     left: 'Du hast die Kapsel verlassen',

@@ -88,7 +88,7 @@ export const capsule = {
     just_leaves: "Your memories stay in it, but you can't see it again without a new invitation.",
     needs_successor: "You're its only owner, so choose who takes over. Your memories stay in it.",
     deletes_capsule:
-      "You're its only member. Leaving deletes the capsule and every memory in it, for good.",
+      "You're its only member. Leaving deletes the capsule and every memory in it. If other people added some, the server's host can bring it back for 30 days.",
     confirm: 'Leave capsule',
     confirmDelete: 'Delete capsule',
     left: 'You left the capsule',

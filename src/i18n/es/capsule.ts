@@ -92,7 +92,7 @@ export const capsule: Catalogue['capsule'] = {
     needs_successor:
       'Eres su único responsable, así que elige quién te releva. Tus recuerdos se quedan dentro.',
     deletes_capsule:
-      'Eres su único miembro. Si sales, la cápsula y todos sus recuerdos se eliminan para siempre.',
+      'No hay más miembros que tú. Si sales, se elimina la cápsula con todos sus recuerdos. Si otras personas añadieron alguno, quien aloja el servidor puede recuperarla durante 30 días.',
     confirm: 'Salir de la cápsula',
     confirmDelete: 'Eliminar cápsula',
     left: 'Has salido de la cápsula',

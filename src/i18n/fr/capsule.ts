@@ -96,7 +96,7 @@ export const capsule: Catalogue['capsule'] = {
     needs_successor:
       "Il n'y a pas d'autre responsable : choisis qui prend la suite. Tes souvenirs y restent.",
     deletes_capsule:
-      'Tu en es le seul membre. La quitter supprime définitivement la capsule et tous ses souvenirs.',
+      'Tu es son seul membre. Partir supprime la capsule et tous ses souvenirs. Si d’autres en ont ajouté, l’hébergeur du serveur peut la rétablir pendant 30 jours.',
     confirm: 'Quitter la capsule',
     confirmDelete: 'Supprimer la capsule',
     left: 'Tu as quitté la capsule',

@@ -95,7 +95,7 @@ export const capsule: Catalogue['capsule'] = {
     needs_successor:
       'Jij bent de enige beheerder, dus kies wie het overneemt. Je herinneringen blijven erin.',
     deletes_capsule:
-      'Jij bent het enige lid. Als je vertrekt, wordt de capsule met alle herinneringen voorgoed verwijderd.',
+      'Jij bent het enige lid. Als je weggaat, wordt de capsule met alle herinneringen verwijderd. Hebben anderen er ook toegevoegd, dan kan wie de server beheert hem 30 dagen lang terughalen.',
     confirm: 'Capsule verlaten',
     confirmDelete: 'Capsule verwijderen',
     left: 'Je hebt de capsule verlaten',

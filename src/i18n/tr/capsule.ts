@@ -90,7 +90,7 @@ export const capsule: Catalogue['capsule'] = {
     needs_successor:
       'Tek yöneticisi sensin, bu yüzden kimin devralacağını seç. Anıların içinde kalır.',
     deletes_capsule:
-      'Tek üyesi sensin. Ayrılırsan kapsül ve içindeki tüm anılar kalıcı olarak silinir.',
+      'Tek üyesi sensin. Ayrılırsan kapsül ve içindeki tüm anılar silinir. Başkaları da anı eklediyse sunucunun sahibi 30 gün içinde kapsülü geri getirebilir.',
     confirm: 'Kapsülden ayrıl',
     confirmDelete: 'Kapsülü sil',
     left: 'Kapsülden ayrıldın',
