@@ -90,7 +90,10 @@ test('a decline leaves the memory with its guest, who can send it after a new in
     { isDeclined: true, title: 'Our wedding' },
   ]);
 
+  const notices = async () => (await gus.client.api.call('listNotices', { query: {} })).items;
+  expect(await notices()).toMatchObject([{ type: 'declined' }]);
   await ada.bringIn(id, gus);
+  expect(await notices()).toMatchObject([{ type: 'admitted' }]);
   await gus.client.queue.retry(memoryId);
   await until(() => gus.client.queue.heldCount === 0);
   expect(await ada.memories(id)).toMatchObject([{ details: { caption: 'Cake' } }]);

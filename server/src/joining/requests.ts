@@ -109,6 +109,10 @@ export async function askToJoin(
     .values({ ...values, capsule_id: capsule.id, user_id: userId })
     .onConflict((conflict) => conflict.columns(['user_id', 'capsule_id']).doUpdateSet(values))
     .execute();
+  await db
+    .deleteFrom('notices')
+    .where((where) => where.and({ capsule_id: capsule.id, user_id: userId, type: 'declined' }))
+    .execute();
   const request = presentRequest(found(await ownRequest.executeTakeFirst()));
   // It may replace a request that had memories waiting, and be for a viewer.
   if (whyNotAddWhileWaiting(request)) await dropWaitingMemoriesOf(change, userId);

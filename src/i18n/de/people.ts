@@ -126,6 +126,7 @@ export const people: Catalogue['people'] = {
     comeBack: 'Öffne sie am %{date} noch einmal.',
     tellOwner:
       'Sag der Person Bescheid, die dich eingeladen hat. Sie kann diesen Link wieder freigeben.',
+    withoutAccount: 'Ohne Konto beitreten',
   },
   form: {
     person: 'Eine Person',
@@ -184,5 +185,6 @@ export const people: Catalogue['people'] = {
     keepMyPlace: 'Meinen Platz sichern',
     addMore: 'Jetzt nicht, mehr hinzufügen',
     keepPlaceDetail: 'Für die Öffnung, von jedem Handy aus',
+    draftKept: 'Dein Entwurf ist noch auf diesem Gerät',
   },
 };

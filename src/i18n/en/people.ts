@@ -123,6 +123,7 @@ export const people = {
     haveAccount: 'I have an account',
     comeBack: 'Open it again on %{date}.',
     tellOwner: 'Tell whoever invited you. They can make this same link work again.',
+    withoutAccount: 'Join without an account',
   },
   form: {
     person: 'One person',
@@ -177,5 +178,6 @@ export const people = {
     keepMyPlace: 'Keep my place',
     addMore: 'Not now, add more',
     keepPlaceDetail: 'To see the opening, from any phone',
+    draftKept: 'Your draft is still on this device',
   },
 };

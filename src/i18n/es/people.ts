@@ -128,6 +128,7 @@ export const people: Catalogue['people'] = {
     haveAccount: 'Ya tengo una cuenta',
     comeBack: 'Vuelve a abrirla el %{date}.',
     tellOwner: 'Avisa a quien te invitó. Puede hacer que este mismo enlace vuelva a funcionar.',
+    withoutAccount: 'Unirme sin cuenta',
   },
   form: {
     person: 'Una persona',
@@ -184,5 +185,6 @@ export const people: Catalogue['people'] = {
     keepMyPlace: 'Guardar mi sitio',
     addMore: 'Ahora no, añadir más',
     keepPlaceDetail: 'Para ver la apertura desde cualquier móvil',
+    draftKept: 'Tu borrador sigue en este dispositivo',
   },
 };

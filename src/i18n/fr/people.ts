@@ -130,6 +130,7 @@ export const people: Catalogue['people'] = {
     comeBack: 'Rouvre-la le %{date}.',
     tellOwner:
       'Préviens la personne qui t’a envoyé l’invitation. Elle peut réactiver ce même lien.',
+    withoutAccount: 'Rejoindre sans compte',
   },
   form: {
     person: 'Une personne',
@@ -189,5 +190,6 @@ export const people: Catalogue['people'] = {
     keepMyPlace: 'Garder ma place',
     addMore: 'Plus tard, ajouter autre chose',
     keepPlaceDetail: 'Pour voir l’ouverture, depuis tout téléphone',
+    draftKept: 'Ton brouillon est toujours sur cet appareil',
   },
 };

@@ -125,6 +125,7 @@ export const people: Catalogue['people'] = {
     haveAccount: 'Ik heb een account',
     comeBack: 'Open ze opnieuw op %{date}.',
     tellOwner: 'Zeg het tegen wie je uitnodigde. Die kan deze link weer laten werken.',
+    withoutAccount: 'Meedoen zonder account',
   },
   form: {
     person: 'Eén persoon',
@@ -183,5 +184,6 @@ export const people: Catalogue['people'] = {
     keepMyPlace: 'Mijn plek bewaren',
     addMore: 'Niet nu, meer toevoegen',
     keepPlaceDetail: 'Om de opening te zien, op elke telefoon',
+    draftKept: 'Je concept staat nog op dit apparaat',
   },
 };

@@ -125,6 +125,7 @@ export const people: Catalogue['people'] = {
     haveAccount: 'Hesabım var',
     comeBack: '%{date} günü yeniden aç.',
     tellOwner: 'Seni davet edene haber ver. Aynı bağlantıyı yeniden çalıştırabilir.',
+    withoutAccount: 'Hesapsız katıl',
   },
   form: {
     person: 'Bir kişi',
@@ -181,5 +182,6 @@ export const people: Catalogue['people'] = {
     keepMyPlace: 'Yerimi ayırt',
     addMore: 'Şimdi değil, daha fazla ekle',
     keepPlaceDetail: 'Açılışı her telefondan görebilmek için',
+    draftKept: 'Taslağın hâlâ bu cihazda',
   },
 };

@@ -3,14 +3,20 @@ import type { ReactNode } from 'react';
 
 import { goHome } from '@/components/capsule/WithCapsule';
 import { Button, CenteredScreen, FailureNotice } from '@/components/kit';
-import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import type { DecryptedRequest } from '@/services/join/joining';
 import { useSession } from '@/state/hooks';
 import { useDismissRequestMutation } from '@/state/join/joinQueries';
 import { useT } from '@/state/locale';
 
-/** Without a request, the capsule itself is gone, or the guest's place in it. */
-export function DeclinedStep({ request }: { request?: DecryptedRequest }): ReactNode {
+import { LeftOnDevice } from './LeftOnDevice';
+
+interface DeclinedProps {
+  capsuleId: string;
+  /** Without one, the capsule itself is gone, or the guest's place in it. */
+  request?: DecryptedRequest;
+}
+
+export function DeclinedStep({ capsuleId, request }: DeclinedProps): ReactNode {
   const t = useT();
   const isGuest = useSession().status === 'guest';
   const [dismiss, { isLoading, error }] = useDismissRequestMutation();
@@ -27,7 +33,7 @@ export function DeclinedStep({ request }: { request?: DecryptedRequest }): React
       title={t(request ? 'people.join.declinedTitle' : 'capsule.gone.title')}
       intro={t(request ? 'people.guest.declinedIntro' : 'capsule.gone.message')}
     >
-      <OutboxBanner capsuleId={request?.capsuleId} />
+      <LeftOnDevice capsuleId={capsuleId} />
       <FailureNotice error={error} />
       <Button
         variant="soft"

@@ -6,7 +6,7 @@ import { Composer } from '@/components/adding/Composer';
 import { goHome } from '@/components/capsule/WithCapsule';
 import { FailureState, Row, RowGroup, Screen, Spinner, Text } from '@/components/kit';
 import { OutboxBanner } from '@/components/queue/OutboxBanner';
-import type { Person } from '@/domain/model';
+import type { CapsuleState, Person } from '@/domain/model';
 import { useLoadedDrafts } from '@/state/adding/useDrafts';
 import { useSession } from '@/state/hooks';
 import type { GuestPlace } from '@/state/join/joinQueries';
@@ -19,16 +19,22 @@ type Place = Exclude<GuestPlace, { status: 'gone' }>;
 
 const NOBODY: Person[] = [];
 
+interface WelcomeProps {
+  capsule: { id: string; state: CapsuleState };
+  isWaiting: boolean;
+}
+
 /** The memory comes first: nothing is asked of a guest until they have added one. */
-function Welcome({ capsuleId, isWaiting }: { capsuleId: string; isWaiting: boolean }): ReactNode {
+function Welcome({ capsule: { id: capsuleId, state }, isWaiting }: WelcomeProps): ReactNode {
   const t = useT();
   const isGuest = useSession().status === 'guest';
   const hasAdded = useSendingSummary(capsuleId).is !== 'nothing';
   return (
     <>
-      {isWaiting ? (
+      {isWaiting && !hasAdded && state === 'collecting' && (
         <Text tone="secondary">{t('people.guest.addNow')}</Text>
-      ) : (
+      )}
+      {!isWaiting && (
         <RowGroup>
           <Row
             icon="images-outline"
@@ -74,7 +80,7 @@ export function GuestComposer({ place }: { place: Place }): ReactNode {
       <Composer
         capsule={capsule}
         isWaiting={isWaiting}
-        frame={{ ...header, above: <Welcome capsuleId={capsule.id} isWaiting={isWaiting} /> }}
+        frame={{ ...header, above: <Welcome capsule={capsule} isWaiting={isWaiting} /> }}
         onAdded={(count) => setIsThanking(count > 0)}
       />
       {isThanking && isGuest && (

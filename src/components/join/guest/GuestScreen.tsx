@@ -4,7 +4,6 @@ import { type ReactNode, useCallback, useState } from 'react';
 import { goHome } from '@/components/capsule/WithCapsule';
 import { Button, CenteredScreen, FailureState, Notice, Screen, Spinner } from '@/components/kit';
 import { useLeftRecordings } from '@/components/media/useLeftRecordings';
-import { OutboxBanner } from '@/components/queue/OutboxBanner';
 import { whyNotCollecting } from '@/domain/rules/capsule';
 import { whyNotAddWhileWaiting } from '@/domain/rules/joining';
 import { whyNotAdd } from '@/domain/rules/memory';
@@ -16,6 +15,7 @@ import { useT } from '@/state/locale';
 import { DeclinedStep } from './DeclinedStep';
 import { GuestComposer } from './GuestComposer';
 import { CalendarOffer, KeepPlaceRow } from './keepPlace';
+import { LeftOnDevice } from './LeftOnDevice';
 
 /** For a viewer, and for anyone once the capsule takes no more memories. */
 function OnlyWaiting({ request }: { request: DecryptedRequest }): ReactNode {
@@ -32,7 +32,7 @@ function OnlyWaiting({ request }: { request: DecryptedRequest }): ReactNode {
       {closure && (
         <Notice title={t(`failures.${closure}`)} message={t('people.guest.tooLateToAdd')} />
       )}
-      <OutboxBanner capsuleId={request.capsuleId} />
+      <LeftOnDevice capsuleId={request.capsuleId} />
       {isGuest ? (
         <KeepPlaceRow />
       ) : (
@@ -64,8 +64,9 @@ export function GuestScreen({ capsuleId }: { capsuleId: string }): ReactNode {
     }, [movesOn, capsuleId]),
   );
 
-  if (place?.status === 'gone') return <DeclinedStep />;
-  if (place?.status === 'declined') return <DeclinedStep request={place.request} />;
+  if (place?.status === 'gone') return <DeclinedStep capsuleId={capsuleId} />;
+  if (place?.status === 'declined')
+    return <DeclinedStep capsuleId={capsuleId} request={place.request} />;
   if (place && isAdding) return <GuestComposer place={place} />;
   if (place?.status === 'waiting') return <OnlyWaiting request={place.request} />;
   return (
