@@ -13,9 +13,12 @@ import { startPhoneWorld } from './support/phoneWorld';
 jest.mock('expo-router', () => ({
   router: { setParams: jest.fn() },
   useLocalSearchParams: () => ({}),
-  useFocusEffect: (effect) => require('react').useEffect(effect, [effect]),
+  useFocusEffect: (effect) => jest.requireActual('react').useEffect(effect, [effect]),
   Redirect: () => null,
 }));
+
+// What follows the PIN needs the real router, and is part of the story test.
+jest.mock('@/components/routes/signedIn', () => ({ signedIn: () => () => null }));
 
 // The kit's index brings in the date picker, which these screens never show.
 jest.mock('@react-native-community/datetimepicker', () => ({}));

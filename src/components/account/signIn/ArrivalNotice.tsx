@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/kit';
@@ -11,7 +12,18 @@ export function ArrivalNotice(): ReactNode {
   const session = useSession();
   const wasSignedOut = session.status === 'signed_out' && session.wasEnded;
   if (usePendingInvitation()) {
-    return <Notice tone="info" icon="mail-open-outline" message={t('account.invitationWaits')} />;
+    const action = {
+      label: t('people.join.withoutAccount'),
+      onPress: () => router.dismissTo('/join'),
+    };
+    return (
+      <Notice
+        tone="info"
+        icon="mail-open-outline"
+        message={t('account.invitationWaits')}
+        action={action}
+      />
+    );
   }
   return wasSignedOut && <Notice tone="info" message={t('account.signIn.sessionEnded')} />;
 }
