@@ -7,6 +7,7 @@ import { fetchLetterEditor } from '@/platform/letter/letterEditor';
 import { useFromDrafts, useLoadedDrafts } from '@/state/adding/useDrafts';
 import { useCapsulesQuery } from '@/state/capsule/capsuleQueries';
 import { useViewedCapsuleIds } from '@/state/capsule/viewedCapsules';
+import { useJoinRequestsQuery } from '@/state/join/joinQueries';
 import { useT } from '@/state/locale';
 
 import { Composer } from './Composer';
@@ -30,6 +31,15 @@ function NoCapsule(): ReactNode {
   );
 }
 
+/** A draft for a capsule that has yet to admit its author is written on the screen where they wait. */
+function useWaitingScreen(unlistedId: string | null): void {
+  const { data: requests } = useJoinRequestsQuery(undefined, { skip: !unlistedId });
+  const isWaiting = requests?.some((each) => each.capsuleId === unlistedId && !each.isDeclined);
+  useEffect(() => {
+    if (isWaiting) router.replace(`/join?waitingFor=${unlistedId}`);
+  }, [isWaiting, unlistedId]);
+}
+
 interface Props {
   capsuleId?: string;
   draftId?: string;
@@ -48,7 +58,9 @@ export function AddMemoryScreen({ capsuleId: askedId, draftId }: Props): ReactNo
   // Fetched ahead, so that the Letter tab opens at once and also after the connection has gone.
   useEffect(() => void fetchLetterEditor().catch(() => {}), []);
   // The choice goes in the address, so that a reload keeps it.
-  useEffect(() => void (chosenId && router.setParams({ capsuleId: chosenId })), [chosenId]);
+  useEffect(() => {
+    if (chosenId && chosenId !== askedId) router.setParams({ capsuleId: chosenId });
+  }, [chosenId, askedId]);
 
   function firstChoice(): string | undefined {
     if (!capsules || !drafts.isLoaded) return undefined;
@@ -67,6 +79,7 @@ export function AddMemoryScreen({ capsuleId: askedId, draftId }: Props): ReactNo
     () => chosenId && (capsules?.find(({ id }) => id === chosenId) ?? goneCapsule(chosenId)),
     [capsules, chosenId],
   );
+  useWaitingScreen(capsule && !('role' in capsule) ? capsule.id : null);
   if (capsule) {
     const onSwitch = (id: string): void => setChoice({ id, askedId });
     return <Composer key={draftId} {...{ capsule, capsules, draftId, onSwitch }} />;

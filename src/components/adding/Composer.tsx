@@ -16,6 +16,7 @@ import {
 } from '@/services/adding/draft';
 import { pickedOrderOf } from '@/services/adding/draftItems';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { turnsFinished } from '@/state/adding/turnPhoto';
 import { useAddedPhotos } from '@/state/adding/useAddedPhotos';
 import { useFromDrafts } from '@/state/adding/useDrafts';
 import { useTaggable } from '@/state/adding/useMembers';
@@ -112,7 +113,10 @@ export function Composer(props: Props): ReactNode {
     shown.showKind(next);
   }
 
-  async function submit(typed: Draft): Promise<void> {
+  async function submit(values: Draft): Promise<void> {
+    // A photo that is being turned takes its own notes to a new id.
+    await turnsFinished();
+    const typed = { ...values, ownNotes: orBlank(saved.value).ownNotes };
     const invalid = draft.items.find(
       ({ memoryId }) => !sendableNotes.safeParse(notesAsTyped(typed, memoryId)).success,
     );

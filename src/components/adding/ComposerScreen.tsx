@@ -13,7 +13,8 @@ interface Props extends ComponentProps<typeof Screen> {
   over: ReactNode;
 }
 
-export function ComposerScreen({ beside, over, footer, children, ...screen }: Props): ReactNode {
+export function ComposerScreen(props: Props): ReactNode {
+  const { beside, over, footer, scrollRef, children, ...screen } = props;
   return (
     <View style={styles.fill}>
       {beside ? (
@@ -26,7 +27,7 @@ export function ComposerScreen({ beside, over, footer, children, ...screen }: Pr
           <View style={[styles.fill, styles.row]}>
             <View style={[styles.fill, styles.beside]}>{beside}</View>
             <ScrollView
-              ref={screen.scrollRef}
+              ref={scrollRef}
               keyboardShouldPersistTaps="handled"
               style={styles.column}
               contentContainerStyle={styles.form}
@@ -36,7 +37,7 @@ export function ComposerScreen({ beside, over, footer, children, ...screen }: Pr
           </View>
         </Screen>
       ) : (
-        <Screen {...screen} footer={footer}>
+        <Screen {...screen} footer={footer} scrollRef={scrollRef}>
           {children}
         </Screen>
       )}

@@ -1,11 +1,11 @@
-import type { ReactNode, Ref } from 'react';
+import type { ReactNode, RefObject } from 'react';
 
 import { Button, confirm, showFailure } from '@/components/kit';
 import { UndrawnClipNotice } from '@/components/video/UndrawnClipNotice';
 import { VideoCapture } from '@/components/video/VideoCapture';
 import { VoiceCapture } from '@/components/voice/VoiceCapture';
+import { VoiceDraft } from '@/components/voice/VoiceDraft';
 import type { NewDraft } from '@/services/adding/newDraft';
-import type { PreparedMemory } from '@/services/adding/preparedMemory';
 import { useFromDrafts } from '@/state/adding/useDrafts';
 import { useT } from '@/state/locale';
 
@@ -22,7 +22,7 @@ interface Props {
   draft: NewDraft;
   picker: Picker;
   isActive: boolean;
-  ref: Ref<Recorder>;
+  ref: RefObject<Recorder | null>;
 }
 
 /** The recorder, or the one recording that the draft has, to play before adding. */
@@ -38,28 +38,40 @@ export function Recordings({ kind, draft, picker, isActive, ref }: Props): React
       confirmLabel: t('common.discard'),
       isDanger: true,
     });
-    if (isConfirmed) await draft.remove([memoryId]).catch(showFailure);
+    if (!isConfirmed) return;
+    ref.current?.discard();
+    await draft.remove([memoryId]).catch(showFailure);
   }
 
   if (!item) {
     if (holdsFiles) return null;
-    const capture = {
-      capsuleId: draft.capsuleId,
-      onPrepared: (prepared: PreparedMemory) => draft.keep(prepared),
-      onPick: () => picker.choose(kind),
-    };
-    return kind === 'voice' ? (
-      <VoiceCapture {...capture} ref={ref} />
-    ) : (
-      <VideoCapture {...capture} ref={ref} isPicking={picker.awaited !== null} />
+    const Capture = kind === 'voice' ? VoiceCapture : VideoCapture;
+    return (
+      <Capture
+        ref={ref}
+        capsuleId={draft.capsuleId}
+        onPrepared={(prepared) => draft.keep(prepared)}
+        onPick={() => picker.choose(kind)}
+        isPicking={picker.awaited !== null}
+      />
     );
   }
 
   const { memoryId, content } = item;
   return (
     <>
-      <MemoryPreview memoryId={memoryId} content={content} isActive={isActive} />
-      {kind === 'video' && <UndrawnClipNotice memoryId={memoryId} />}
+      {content.kind === 'voice' ? (
+        <VoiceDraft
+          {...{ memoryId, content, isActive, ref }}
+          capsuleId={draft.capsuleId}
+          onReplace={(prepared) => draft.replace(item, prepared)}
+        />
+      ) : (
+        <>
+          <MemoryPreview memoryId={memoryId} content={content} isActive={isActive} />
+          <UndrawnClipNotice memoryId={memoryId} />
+        </>
+      )}
       <Button
         variant="soft"
         icon="refresh"

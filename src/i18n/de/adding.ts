@@ -36,6 +36,7 @@ export const adding: Catalogue['adding'] = {
     typeName: 'Wer sonst noch dabei ist',
     noAccount: 'Dafür braucht niemand ein Konto.',
     addName: 'Diese Person markieren',
+    check: 'Prüfe zuerst „%{field}“.',
   },
   surprise: {
     toggle: 'Als Überraschung',

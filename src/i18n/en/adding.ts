@@ -34,6 +34,7 @@ export const adding = {
     typeName: 'Someone else who is in it',
     noAccount: 'They need no account.',
     addName: 'Tag this person',
+    check: 'Check “%{field}” first.',
   },
   surprise: {
     toggle: 'Make it a surprise',

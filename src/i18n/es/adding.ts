@@ -36,6 +36,7 @@ export const adding: Catalogue['adding'] = {
     typeName: 'Alguien más que aparece',
     noAccount: 'No hace falta que tenga cuenta.',
     addName: 'Etiquetar a esta persona',
+    check: 'Revisa antes «%{field}».',
   },
   surprise: {
     toggle: 'Que sea una sorpresa',

@@ -36,6 +36,7 @@ export const adding: Catalogue['adding'] = {
     typeName: 'Quelqu’un d’autre qui y figure',
     noAccount: 'Pas besoin d’avoir un compte.',
     addName: 'Identifier cette personne',
+    check: 'Vérifie d’abord « %{field} ».',
   },
   surprise: {
     toggle: 'En faire une surprise',

@@ -36,6 +36,7 @@ export const adding: Catalogue['adding'] = {
     typeName: 'Wie er nog meer bij is',
     noAccount: 'Daar is geen account voor nodig.',
     addName: 'Deze persoon taggen',
+    check: 'Controleer eerst ‘%{field}’.',
   },
   surprise: {
     toggle: 'Maak er een verrassing van',

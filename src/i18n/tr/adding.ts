@@ -35,6 +35,7 @@ export const adding: Catalogue['adding'] = {
     typeName: 'Görünen başka biri',
     noAccount: 'Hesabı olması gerekmez.',
     addName: 'Bu kişiyi etiketle',
+    check: 'Önce “%{field}” alanını kontrol et.',
   },
   surprise: {
     toggle: 'Sürpriz yap',

@@ -2,7 +2,7 @@
 // Part of the service worker. Shared files are readable, so they wait in memory and never in a cache.
 import { MINUTE } from '@/domain/time';
 
-/** Time to sign in. Chromium ends a worker whose event has lasted five minutes. */
+/** Time for the page to load on a slow link. Chromium ends a worker whose event has lasted five minutes. */
 const HOLD_MS = 4 * MINUTE;
 
 const held = new Set<{ files: File[]; release(): void }>();

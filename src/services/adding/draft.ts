@@ -2,7 +2,13 @@ import isEqual from 'fast-deep-equal';
 import { z } from 'zod';
 
 import { type ContentOf, type MemoryNotes, memoryNotes } from '@/domain/details';
-import { isBlankLetter, letterBlocks, letterField, letterText, splitLetter } from '@/domain/letter';
+import {
+  isBlankLetter,
+  letterAsPlainText,
+  letterBlocks,
+  letterField,
+  splitLetter,
+} from '@/domain/letter';
 import { LIMITS } from '@/domain/limits';
 import { count, id } from '@/domain/model';
 import { readDateCode, type TakenAt, whyNotDate } from '@/domain/takenAt';
@@ -134,7 +140,7 @@ export function letterContent({ stationeryId, letter }: Draft): ContentOf<'lette
 
 /** All its text, for the clipboard. */
 export function wordsOf({ letter, notes: { caption, placeName } }: Draft): string {
-  return [letterText(letter), caption, placeName].filter((text) => text.trim()).join('\n\n');
+  return [letterAsPlainText(letter), caption, placeName].filter((text) => text.trim()).join('\n\n');
 }
 
 /** The members who are tagged anywhere in it. */

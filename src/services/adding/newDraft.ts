@@ -78,15 +78,15 @@ export class NewDraft {
     this.parts.tellOtherTabs();
   }
 
-  /** Puts a turned photo or a trimmed recording in an item's place, with its date and notes. */
+  /**
+   * Puts a turned photo or a changed recording in an item's place, with its date and notes. It is kept
+   * even if the item has been added meanwhile, since what was said after it exists nowhere else.
+   */
   async replace(item: StagedMemory, prepared: PreparedMemory): Promise<void> {
     const { memoryId, takenDay, takenTime, fileName } = item;
     const same = { takenDay, takenTime, pickedOrder: pickedOrderOf(item) };
     const next = await this.stage({ ...prepared, ...same }, fileName ?? undefined);
-    // Added or removed meanwhile, it must not come back.
-    if (!this.items.some((other) => other.memoryId === memoryId))
-      return this.parts.staging.discard(next.memoryId);
-
+    this.noteCapsule();
     const typed = this.saved.value ?? BLANK_DRAFT;
     const { [memoryId]: own, ...others } = typed.ownNotes;
     this.parts.items.exchange(this.id, [memoryId], [next]);

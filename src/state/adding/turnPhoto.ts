@@ -17,6 +17,7 @@ export function turnPhoto(draft: NewDraft, tapped: StagedMemory): Promise<void> 
     const item = draft.items.find((each) => pickedOrderOf(each) === pickedOrderOf(tapped));
     if (item?.content.kind !== 'photo') return;
     const photo = await turned(await getClient().media.bytes(item.memoryId, 'full'), 1);
+    if (!draft.items.some(({ memoryId }) => memoryId === item.memoryId)) return;
     // It is still the same picture, should it be picked again.
     const content = { ...photo.content, contentHash: item.content.contentHash };
     await draft.replace(item, toPreparedMemory({ ...photo, content }));

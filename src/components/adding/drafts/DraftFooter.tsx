@@ -8,7 +8,7 @@ import type { LetterTools } from '@/components/letter/useLetterTools';
 import { letterOpening, letterText } from '@/domain/letter';
 import { LIMITS } from '@/domain/limits';
 import { dismissKeyboard, useIsKeyboardOpen } from '@/platform/kit/softKeyboard';
-import type { Draft } from '@/services/adding/draft';
+import type { Draft, DraftNotes } from '@/services/adding/draft';
 import type { SavedDraft } from '@/services/adding/savedDraft';
 import { useFromDrafts } from '@/state/adding/useDrafts';
 import { useT } from '@/state/locale';
@@ -52,6 +52,25 @@ function SaveFailure({ saved }: Pick<SaveProps, 'saved'>): ReactNode {
       action={{ label: t('common.retry'), onPress: () => void saved.flush() }}
     />
   );
+}
+
+const FIELD_LABELS = {
+  caption: 'adding.details.caption',
+  takenDay: 'adding.date.label',
+  placeName: 'adding.details.place',
+  taggedUserIds: 'adding.details.people',
+  taggedNames: 'adding.details.people',
+  typedName: 'adding.details.people',
+} as const satisfies Record<keyof DraftNotes, string>;
+
+/** The field's own message may be out of view of the button that was pressed. */
+function InvalidField({ control }: { control: Control<Draft> }): ReactNode {
+  const t = useT();
+  const { errors, isSubmitted } = useFormState({ control });
+  const [, label] =
+    Object.entries(FIELD_LABELS).find(([name]) => name in (errors.notes ?? {})) ?? [];
+  if (!label || !isSubmitted) return null;
+  return <Notice tone="danger" message={t('adding.details.check', { field: t(label) })} />;
 }
 
 interface LetterProps extends SaveProps {
@@ -107,6 +126,7 @@ export function DraftFooter({ control, letterTools, children, ...save }: Props):
   return (
     <>
       <SaveFailure saved={save.saved} />
+      {!isTyping && <InvalidField control={control} />}
       {letterTools ? (
         <LetterStatus control={control} {...save} />
       ) : (

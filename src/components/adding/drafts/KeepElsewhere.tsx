@@ -2,11 +2,14 @@ import { setStringAsync } from 'expo-clipboard';
 import { type ReactNode, useState } from 'react';
 
 import { PermissionNotice, Row, RowGroup, showFailure, showToast, Spinner } from '@/components/kit';
+import { SaveAllButton } from '@/components/queue/SaveAllButton';
+import { newId } from '@/crypto/ids';
 import { isBlankLetter } from '@/domain/letter';
-import { BLANK_DRAFT, type Draft, wordsOf } from '@/services/adding/draft';
+import { BLANK_DRAFT, type Draft, letterContent, today, wordsOf } from '@/services/adding/draft';
+import { ownTakenAt } from '@/services/adding/sending';
 import type { StagedMemory } from '@/services/queue/staging';
-import { saveDraftToDevice } from '@/state/adding/saveDraft';
 import { useT } from '@/state/locale';
+import { exportMemory } from '@/state/media/exportMemory';
 
 interface Props {
   typed: Draft | null;
@@ -21,10 +24,16 @@ export function KeepElsewhere({ typed, items, isInner, onDiscard }: Props): Reac
   const [step, setStep] = useState<'idle' | 'saving' | 'denied'>('idle');
   const draft = typed ?? BLANK_DRAFT;
   const words = wordsOf(draft);
+  const files = items.map((item) => ({
+    id: item.memoryId,
+    details: { ...ownTakenAt(item), content: item.content },
+  }));
 
   async function save(): Promise<void> {
+    const letter = { id: newId(), details: { takenDay: today(), content: letterContent(draft) } };
+    const { id, details } = files[0] ?? letter;
     setStep('saving');
-    const outcome = await saveDraftToDevice(draft, items).catch(showFailure);
+    const outcome = await exportMemory(id, details, 'save').catch(showFailure);
     setStep(outcome === 'denied' ? 'denied' : 'idle');
     if (outcome === 'done') showToast(t('queue.saved'));
   }
@@ -36,8 +45,9 @@ export function KeepElsewhere({ typed, items, isInner, onDiscard }: Props): Reac
 
   return (
     <>
+      {files.length > 1 && <SaveAllButton entries={files} />}
       <RowGroup isInner={isInner}>
-        {(items.length > 0 || !isBlankLetter(draft.letter)) && (
+        {(files.length === 1 || !isBlankLetter(draft.letter)) && (
           <Row
             icon="download-outline"
             title={t('queue.save')}

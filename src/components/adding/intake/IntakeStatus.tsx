@@ -54,9 +54,16 @@ function explain(t: Translate, files: (Partial<RefusedFile> & { name: string })[
 
 type Scroller = RefObject<ScrollView | null>;
 
-/** Scrolls into view as it appears. It must be a direct child of what scrolls. */
-function InView({ scroller, children }: { scroller: Scroller; children: ReactNode }): ReactNode {
-  const hasScrolled = useRef(false);
+interface InViewProps {
+  scroller: Scroller;
+  /** How many messages it holds. */
+  count: number;
+  children: ReactNode;
+}
+
+/** Scrolls into view with each new message. It must be a direct child of what scrolls. */
+function InView({ scroller, count, children }: InViewProps): ReactNode {
+  const countBefore = useRef(0);
   // The header and the footer take the rest.
   const room = useWindowDimensions().height * 0.6;
   return (
@@ -64,8 +71,8 @@ function InView({ scroller, children }: { scroller: Scroller; children: ReactNod
       style={styles.stack}
       onLayout={({ nativeEvent: { layout } }) => {
         const y = layout.y - Math.max(spacing.sm, room - layout.height);
-        if (!hasScrolled.current) scroller.current?.scrollTo({ y: Math.max(0, y) });
-        hasScrolled.current = true;
+        if (count > countBefore.current) scroller.current?.scrollTo({ y: Math.max(0, y) });
+        countBefore.current = count;
       }}
     >
       {children}
@@ -86,56 +93,41 @@ export function IntakeNotices({ intake, pickerFailure, scroller }: Props): React
   const failed = useObserved(intake, () => intake.state.failed);
   const long = useObserved(intake, () => intake.state.long);
   const failures = failed.map(({ file: { name }, error }) => ({ name, error }));
+  const shown = [pickerFailure, refused.length, failed.length, long.length].filter(Boolean).length;
+  if (shown === 0) return null;
   return (
-    <>
-      {pickerFailure && (
-        <InView scroller={scroller}>
-          {pickerFailure === 'denied' ? (
-            <PermissionNotice permission="camera" />
-          ) : (
-            <Notice
-              tone="danger"
-              message={t(
-                pickerFailure === 'camera' ? 'photo.cameraFailed' : 'adding.intake.pickerFailed',
-              )}
-            />
-          )}
-        </InView>
+    <InView scroller={scroller} count={shown}>
+      {pickerFailure === 'denied' && <PermissionNotice permission="camera" />}
+      {pickerFailure === 'camera' && <Notice tone="danger" message={t('photo.cameraFailed')} />}
+      {pickerFailure === 'library' && (
+        <Notice tone="danger" message={t('adding.intake.pickerFailed')} />
       )}
       {refused.length > 0 && (
-        <InView scroller={scroller}>
-          <Notice
-            tone="danger"
-            title={t('photo.skipped', { count: refused.length })}
-            message={explain(t, refused)}
-            action={{ label: t('photo.dismiss'), onPress: () => intake.dismissRefused() }}
-          />
-        </InView>
+        <Notice
+          tone="danger"
+          title={t('photo.skipped', { count: refused.length })}
+          message={explain(t, refused)}
+          action={{ label: t('photo.dismiss'), onPress: () => intake.dismissRefused() }}
+        />
       )}
       {failed.length > 0 && (
-        <InView scroller={scroller}>
-          <Notice
-            tone="danger"
-            title={t('adding.intake.notSaved', { count: failed.length })}
-            message={explain(t, failures)}
-            action={[
-              { label: t('common.retry'), onPress: () => intake.retryFailed() },
-              { label: t('adding.intake.skip'), onPress: () => intake.skipFailed() },
-            ]}
-          />
-        </InView>
+        <Notice
+          tone="danger"
+          title={t('adding.intake.notSaved', { count: failed.length })}
+          message={explain(t, failures)}
+          action={[
+            { label: t('common.retry'), onPress: () => intake.retryFailed() },
+            { label: t('adding.intake.skip'), onPress: () => intake.skipFailed() },
+          ]}
+        />
       )}
-      {long.length > 0 && (
-        <InView scroller={scroller}>
-          <LongFiles intake={intake} files={long} />
-        </InView>
-      )}
-    </>
+      {long.length > 0 && <LongFiles intake={intake} files={long} />}
+    </InView>
   );
 }
 
 const styles = StyleSheet.create({
-  stack: { gap: spacing.sm },
+  stack: { gap: spacing.md },
   progress: { alignSelf: 'stretch', flexDirection: 'row', alignItems: 'center', gap: spacing.lg },
   gauge: { flex: 1, gap: spacing.sm },
   figures: { fontVariant: ['tabular-nums'] },

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Button, EmptyState, Glass, Text } from '@/components/kit';
 import { TrimPrompt } from '@/components/video/TrimPrompt';
+import { SoundTrimmer } from '@/components/voice/SoundTrimmer';
 import { LIMITS } from '@/domain/limits';
 import { MINUTE } from '@/domain/time';
 import type { Intake, LongFile } from '@/services/adding/intake/intake';
@@ -20,7 +21,7 @@ interface SoundProps {
 function SoundPrompt({ intake, long, durationMs }: SoundProps): ReactNode {
   const t = useT();
   const format = useFormat();
-  const [, setIsTrimming] = useState(false);
+  const [isTrimming, setIsTrimming] = useState(false);
   return (
     <View role="alert">
       <EmptyState
@@ -32,9 +33,16 @@ function SoundPrompt({ intake, long, durationMs }: SoundProps): ReactNode {
           minutes: LIMITS.voiceMs / MINUTE,
         })}
       >
-        <Button icon="cut" label={t('video.tooLong.trim')} onPress={() => setIsTrimming(true)} />
+        <Button icon="cut" label={t('voice.trimmer.title')} onPress={() => setIsTrimming(true)} />
         <Button variant="soft" label={t('adding.intake.skip')} onPress={() => intake.skip(long)} />
       </EmptyState>
+      {isTrimming && (
+        <SoundTrimmer
+          file={long.file}
+          onPrepared={(prepared) => intake.keepTrimmed(long, prepared)}
+          onClose={() => setIsTrimming(false)}
+        />
+      )}
     </View>
   );
 }

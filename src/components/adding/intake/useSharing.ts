@@ -3,22 +3,24 @@ import { useEffect } from 'react';
 
 import { showToast } from '@/components/kit';
 import { useSharedFiles } from '@/platform/sharing/sharedFiles';
-import type { PickedFile } from '@/services/adding/pickedFile';
-import { offerSharedFiles, takeSharedFiles } from '@/state/adding/sharedFiles';
+import { offerSharedFiles, takeSharedFiles, useHasSharedFiles } from '@/state/adding/sharedFiles';
 import { currentLanguage } from '@/state/locale';
 
 const LISTENER = {
-  onFiles(files: PickedFile[]): void {
-    offerSharedFiles(files);
-    router.navigate('/add');
-  },
+  onFiles: offerSharedFiles,
   onFailure(): void {
     showToast(currentLanguage().t('adding.intake.shareFailed'), { icon: 'alert-circle' });
   },
 };
 
-/** Opens Add Memory with what another app shares. What is left at sign-out is for no one else. */
-export function useSharing(): void {
+/** Also while signed out, so that no readable copy stays where the sweep at launch does not look. */
+export function useReceivesShares(): void {
   useSharedFiles(LISTENER);
+}
+
+/** Opens Add Memory with what another app has shared. What is left at sign-out is for no one else. */
+export function useOpensShares(): void {
+  const hasFiles = useHasSharedFiles();
+  useEffect(() => void (hasFiles && router.navigate('/add')), [hasFiles]);
   useEffect(() => () => takeSharedFiles().forEach((file) => file.discard()), []);
 }

@@ -6,8 +6,9 @@ import { haptics } from '@/platform/kit/haptics';
 import { duplicatesAmong, hashesOf } from '@/services/adding/duplicates';
 import { type Outgoing, outgoingOf, type Sending } from '@/services/adding/sending';
 import { queueAsReady, queueDraft } from '@/state/adding/sending';
-import { turnsFinished } from '@/state/adding/turnPhoto';
 import { useT } from '@/state/locale';
+
+import { draftPath } from '../drafts/draftPath';
 
 interface Parcel {
   sending: Sending;
@@ -65,6 +66,12 @@ export function useSending({ onAdded, onStay }: Options): SendingFlow {
     setStep('idle');
   }
 
+  function tellOfRefusals({ draft }: Sending): void {
+    const action = { label: t('adding.rescue.open'), onPress: () => router.push(draftPath(draft)) };
+    const count = draft.intake.state.refused.length;
+    showToast(t('photo.skipped', { count }), { icon: 'alert-circle', action });
+  }
+
   async function send(parcel: Parcel): Promise<boolean> {
     const { sending, memories, skippedIds, sentEarly, hasNewRefusals } = parcel;
     const { intake } = sending.draft;
@@ -74,6 +81,7 @@ export function useSending({ onAdded, onStay }: Options): SendingFlow {
     const count = sentEarly + memories.length;
     haptics.success();
     if (count === 0) showToast(t('adding.duplicate.nothingNew'));
+    if (hasNewRefusals && !navigation.isFocused()) tellOfRefusals(sending);
     onAdded?.(count);
     const isLeaving = !onAdded && navigation.isFocused() && !hasNewRefusals && !intake.holdsFiles;
     if (isLeaving) router.dismissTo(`/capsule/${sending.capsuleId}`);
@@ -90,7 +98,7 @@ export function useSending({ onAdded, onStay }: Options): SendingFlow {
   async function begin(sending: Sending, added: Promise<string[]>): Promise<boolean | void> {
     const { draft, typed } = sending;
     const { refused } = draft.intake.state;
-    const [hashes] = await Promise.all([added, turnsFinished()]);
+    const hashes = await added;
     const isEarly = draft.intake.isBusy && !typed.isSurprise;
     if (isEarly) setStep('passingOn');
     const early = isEarly ? await queueAsReady(sending, hashes) : [];
