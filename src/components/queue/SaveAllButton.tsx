@@ -1,11 +1,10 @@
 import { type ReactNode, useRef, useState } from 'react';
 
 import { Button, Notice, PermissionNotice, showFailure, showToast } from '@/components/kit';
-import type { QueuedMemory } from '@/services/queue/queuedMemory';
 import { useT } from '@/state/locale';
-import { saveAll } from '@/state/queue/saveAll';
+import { type MemoryToSave, saveAll } from '@/state/queue/saveAll';
 
-export function SaveAllButton({ entries }: { entries: QueuedMemory[] }): ReactNode {
+export function SaveAllButton({ entries }: { entries: MemoryToSave[] }): ReactNode {
   const t = useT();
   const [state, setState] = useState<{ isBusy?: true; isDenied?: boolean; unsaved?: number }>({});
   // A second tap can come before the button is drawn as busy.

@@ -2,14 +2,14 @@ import { Stack } from 'expo-router';
 import type { ReactNode } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
-import { useSharing } from '@/components/adding/intake/useSharing';
+import { useOpensShares } from '@/components/adding/intake/useSharing';
 import { useLeftRecordings } from '@/components/media/useLeftRecordings';
 import { useNotices } from '@/components/notices/useNotices';
 import { useStackOptions } from '@/components/shell/useStackOptions';
 
 export function SignedInStack(): ReactNode {
   useNotices();
-  useSharing();
+  useOpensShares();
   useLeftRecordings();
   return (
     <GestureHandlerRootView>

@@ -1,6 +1,7 @@
 import { Stack } from 'expo-router';
 import type { ReactNode } from 'react';
 
+import { useReceivesShares } from '@/components/adding/intake/useSharing';
 import { Backdrop } from '@/components/kit';
 import type { SessionState } from '@/services/account/session';
 import { useFollowLocale } from '@/state/account/pickedLocale';
@@ -36,6 +37,7 @@ export function GuardedRoutes(): ReactNode {
   const { status } = useSession();
   useFollowLocale();
   useRescue();
+  useReceivesShares();
 
   return (
     <AppFrame>

@@ -5,16 +5,21 @@ import { MINUTE, toLocalDay } from '@/domain/time';
 import { type ExportOutcome, saveFile } from '@/platform/media/exportFile';
 import { largeTempFile } from '@/platform/media/tempFiles';
 import { type ZipEntry, zipPieces } from '@/services/media/zip';
-import type { QueuedMemory } from '@/services/queue/queuedMemory';
 
-import { exportMemory, readForExport } from '../media/exportMemory';
+import { type ExportedDetails, exportMemory, readForExport } from '../media/exportMemory';
 
 /** A browser does not say when it has finished copying the file into its downloads. */
 const KEEP_FILE_MS = 10 * MINUTE;
 
+/** One that is on this device: queued, or still in a draft. */
+export interface MemoryToSave {
+  id: string;
+  details: ExportedDetails;
+}
+
 /** Read once beforehand, since one damaged file would end the whole ZIP file. */
-async function readableOf(entries: QueuedMemory[]): Promise<QueuedMemory[]> {
-  const readable: QueuedMemory[] = [];
+async function readableOf(entries: MemoryToSave[]): Promise<MemoryToSave[]> {
+  const readable: MemoryToSave[] = [];
   for (const entry of entries) {
     try {
       for await (const _piece of (await readForExport(entry.id, entry.details)).pieces);
@@ -26,14 +31,14 @@ async function readableOf(entries: QueuedMemory[]): Promise<QueuedMemory[]> {
   return readable;
 }
 
-async function* zipEntriesOf(entries: QueuedMemory[]): AsyncGenerator<ZipEntry> {
+async function* zipEntriesOf(entries: MemoryToSave[]): AsyncGenerator<ZipEntry> {
   for (const { id, details } of entries) {
     const { fileName, pieces } = await readForExport(id, details);
     yield { name: fileName, input: pieces };
   }
 }
 
-async function saveAsZip(entries: QueuedMemory[]): Promise<ExportOutcome> {
+async function saveAsZip(entries: MemoryToSave[]): Promise<ExportOutcome> {
   const named = {
     fileName: `memories-${toLocalDay(new Date())}-${entries[0]?.id.slice(0, 8)}.zip`,
     mimeType: 'application/zip',
@@ -44,7 +49,7 @@ async function saveAsZip(entries: QueuedMemory[]): Promise<ExportOutcome> {
 
 /** A phone has a library for photos and clips. A browser allows one download for each tap. */
 export async function saveAll(
-  entries: QueuedMemory[],
+  entries: MemoryToSave[],
 ): Promise<{ saved: number; outcome: ExportOutcome }> {
   const [forLibrary, forZip] = partition(
     await readableOf(entries),
