@@ -6,7 +6,7 @@ export const browser: Catalogue['browser'] = {
   reload: 'Neu laden',
   inApp: {
     message:
-      'Diese Seite ist in einer anderen App geöffnet. Dort kann sie keine Erinnerungen speichern und ist schwer wiederzufinden.',
+      'Diese Seite ist in einer anderen App geöffnet. Dort kann sie keine Dateien herunterladen und ist schwer wiederzufinden.',
     copied:
       'Der Link ist kopiert. Falls sich dein Browser nicht geöffnet hat, öffne ihn selbst und füge den Link ein.',
     open: 'Im Browser öffnen',

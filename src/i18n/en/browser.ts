@@ -3,7 +3,7 @@ export const browser = {
   reload: 'Reload',
   inApp: {
     message:
-      "This page is open inside another app, where it can't save memories and is hard to find again.",
+      "This page is open inside another app, where it can't download files and is hard to find again.",
     copied: "The link is copied. If your browser didn't open, open it yourself and paste the link.",
     open: 'Open in my browser',
   },

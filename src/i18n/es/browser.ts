@@ -5,7 +5,7 @@ export const browser: Catalogue['browser'] = {
   reload: 'Recargar',
   inApp: {
     message:
-      'Esta página está abierta dentro de otra aplicación, donde no puede guardar recuerdos y cuesta volver a encontrarla.',
+      'Esta página está abierta dentro de otra aplicación, donde no puede descargar archivos y cuesta volver a encontrarla.',
     copied: 'El enlace está copiado. Si tu navegador no se ha abierto, ábrelo tú y pega el enlace.',
     open: 'Abrir en mi navegador',
   },

@@ -6,7 +6,7 @@ export const browser: Catalogue['browser'] = {
   reload: 'Recharger',
   inApp: {
     message:
-      'Cette page est ouverte dans une autre application, où elle ne peut pas enregistrer de souvenirs et sera difficile à retrouver.',
+      'Cette page est ouverte dans une autre application, où elle ne peut pas télécharger de fichiers et sera difficile à retrouver.',
     copied:
       'Le lien est copié. Si votre navigateur ne s’est pas ouvert, ouvrez-le et collez le lien.',
     open: 'Ouvrir dans mon navigateur',

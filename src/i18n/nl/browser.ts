@@ -5,7 +5,7 @@ export const browser: Catalogue['browser'] = {
   reload: 'Opnieuw laden',
   inApp: {
     message:
-      'Deze pagina is geopend in een andere app. Daar kan ze geen herinneringen opslaan en is ze lastig terug te vinden.',
+      'Deze pagina is geopend in een andere app. Daar kan ze geen bestanden downloaden en is ze lastig terug te vinden.',
     copied: 'De link is gekopieerd. Ging je browser niet open? Open hem dan zelf en plak de link.',
     open: 'Openen in mijn browser',
   },

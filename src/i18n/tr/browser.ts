@@ -5,7 +5,7 @@ export const browser: Catalogue['browser'] = {
   reload: 'Yeniden yükle',
   inApp: {
     message:
-      'Bu sayfa başka bir uygulamanın içinde açık. Burada anıları kaydedemez ve onu yeniden bulmak zor olur.',
+      'Bu sayfa başka bir uygulamanın içinde açık. Burada dosya indiremez ve onu yeniden bulmak zor olur.',
     copied: 'Bağlantı kopyalandı. Tarayıcın açılmadıysa kendin açıp bağlantıyı yapıştır.',
     open: 'Tarayıcımda aç',
   },
