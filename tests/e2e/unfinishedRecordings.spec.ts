@@ -29,7 +29,7 @@ test('Back during a recording turns the camera off, and the tab shows the clip o
   await page
     .context()
     .route(/\/clip-\w+\.js/, (route) => stall.then(() => route.continue()).catch(() => {}));
-  await button(page, 'Add a memory').first().click();
+  await button(page, 'Add memory').first().click();
   await page.getByRole('tab', { name: 'Video' }).click();
   await button(page, 'Record video').click();
   await recordFor(page, 1);

@@ -130,7 +130,8 @@ test('the trimmer finds a part of a long clip, and cuts it between key frames', 
     page.getByRole('slider', { name }),
   );
   const msOf = async (slider) => Number(await slider.getAttribute('aria-valuenow'));
-  await dragBy(page, 'Place in the whole', (await whole.boundingBox()).width * (123 / 200));
+  // Pressing the middle brings the range there, to start at 85 seconds.
+  await dragBy(page, 'Place in the whole', (await whole.boundingBox()).width * (38 / 200));
   await expect.poll(() => msOf(start)).toBeGreaterThan(122_000);
   const draggedMs = await msOf(start);
   expect(draggedMs).toBeLessThan(124_000);
@@ -174,7 +175,6 @@ test('a clip that the browser cannot draw says so before Add, and its card offer
   expect([details.content.durationMs, hasPart('thumbnail')]).toEqual([30_000, false]);
 
   const review = await visit(owner, `/capsule/${capsuleId}/review`);
-  await button(review, /^Play video/).click();
   await expect(review.getByText('This device can’t show this video')).toBeVisible();
   const [download] = await Promise.all([
     review.waitForEvent('download'),
