@@ -68,8 +68,8 @@ export function Recordings({ kind, draft, picker, isActive, ref }: Props): React
         />
       ) : (
         <>
-          <MemoryPreview memoryId={memoryId} content={content} isActive={isActive} />
           <UndrawnClipNotice memoryId={memoryId} />
+          <MemoryPreview memoryId={memoryId} content={content} isActive={isActive} />
         </>
       )}
       <Button
