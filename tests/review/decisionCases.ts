@@ -2,15 +2,13 @@ import { describe, expect, test } from 'vitest';
 
 import { DAY } from '@/domain/time';
 import { readPastRun, wholeEntries } from '@/services/capsule/timeline';
-import { BurstFinder, keepOnly, suggestedIds } from '@/services/review/burstChoice';
 import { movesTo } from '@/services/review/moves';
 
-import { photoOf, sampleLetter, seededBytes } from '../../tools/support/sampleMemories';
+import { sampleLetter } from '../../tools/support/sampleMemories';
 import { backfill } from '../support/wedding';
 import { type couple, holdNext, recordRequests, until } from './support';
 
 const reviewsOf = (memories) => memories.map((memory) => memory?.review);
-const keepSuggested = (burst) => keepOnly(burst, suggestedIds(burst));
 const changesIn = ({ conflicts }) => conflicts.map(({ change }) => change);
 
 export function decisionCases(setting: ReturnType<typeof couple>) {
@@ -256,54 +254,6 @@ export function decisionCases(setting: ReturnType<typeof couple>) {
       expect(changesIn(refused)).toEqual([{ kind: 'unseen' }]);
       await reviewDecisions.decide(movesTo('left_out', seen(ids))).outcome;
       expect((await ada.client.capsules.seal(capsuleId)).state).toBe('sealed');
-    });
-  });
-
-  describe('keeping one of identical photos', () => {
-    async function triplets() {
-      const { ada, bo, guest } = cast;
-      const { capsuleId } = await capsuleWith(1);
-      const photo = photoOf(seededBytes('same', 3000));
-      const ids = [];
-      for (const author of [guest, bo, ada]) ids.push(await author.add(capsuleId, photo));
-      await ada.add(capsuleId, photo, { isSurprise: true });
-      await guest.add(capsuleId, photoOf(seededBytes('other', 3000)));
-      const sitting = await sitDown(ada, capsuleId);
-      const { pending, approved } = sitting.cache.lists;
-      const finder = new BurstFinder();
-      const groups = () => finder.find([...pending.state.memories, ...approved.state.memories]);
-      sitting.seen(ids);
-      return { ...sitting, capsuleId, ids, groups };
-    }
-
-    test('approves the chosen copy, leaves out the others, and is one undo', async () => {
-      const { capsuleId, ids, reviewDecisions, groups } = await triplets();
-      expect(groups().map(({ shots }) => shots.map(({ id }) => id))).toEqual([ids]);
-
-      await reviewDecisions.decide(keepOnly(groups()[0], [ids[1]])).outcome;
-      expect(await onServer(capsuleId, ids)).toEqual(['left_out', 'approved', 'left_out']);
-      expect(groups()).toEqual([]);
-      await reviewDecisions.undo().outcome;
-      expect(await onServer(capsuleId, ids)).toEqual(['pending', 'pending', 'pending']);
-    });
-
-    test('keeps the copy that is already approved', async () => {
-      const { capsuleId, ids, reviewDecisions, groups, seen } = await triplets();
-      await reviewDecisions.decide(movesTo('approved', seen([ids[2]]))).outcome;
-      await reviewDecisions.decide(keepSuggested(groups()[0])).outcome;
-      expect(await onServer(capsuleId, ids)).toEqual(['left_out', 'left_out', 'approved']);
-    });
-
-    test('leaves none out when the chosen copy has just been deleted', async () => {
-      const { capsuleId, ids, reviewDecisions, groups } = await triplets();
-      const moves = keepSuggested(groups()[0]);
-      deafen();
-      await cast.guest.client.memories.delete(ids[0]);
-
-      const outcome = await reviewDecisions.decide(moves).outcome;
-      expect(outcome).toMatchObject({ done: [], conflicts: [{ change: { kind: 'deleted' } }] });
-      expect(await onServer(capsuleId, ids)).toEqual([undefined, 'pending', 'pending']);
-      expect(reviewDecisions.lastStep).toBeUndefined();
     });
   });
 }

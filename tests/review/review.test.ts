@@ -1,3 +1,4 @@
+import { burstCases } from './burstCases';
 import { cacheCases } from './cacheCases';
 import { decisionCases } from './decisionCases';
 import { modelCases } from './modelCases';
@@ -8,5 +9,6 @@ import { couple } from './support';
 const setting = couple();
 cacheCases(setting);
 decisionCases(setting);
+burstCases(setting);
 queueCases(setting);
 modelCases(setting);

@@ -43,7 +43,7 @@ export function ReviewCard({
   const { capsule, decisions, scope, bursts } = view;
   const t = useT();
   const format = useFormat();
-  const hasFacts = !useIsWide();
+  const isWide = useIsWide();
   const [factsHeight, setFactsHeight] = useState(0);
   const mayGive = useMayGive(decisions, memory, change);
   const { id, author, details } = memory;
@@ -52,13 +52,14 @@ export function ReviewCard({
   const isLaidOut = isOnTop || kind === 'photo';
   const burst = bursts.find(({ shots }) => shots.some((shot) => shot.id === id));
   const compare = burst && !change && (() => view.onCompare([burst]));
+  const compareLabel = t('review.bursts.compare', { count: burst?.shots.length ?? 0 });
   useKeys({ c: isOnTop && compare });
 
   return (
     <SwipeCard
       isOnTop={isOnTop}
       kind={kind}
-      belowStage={hasFacts ? factsHeight : 0}
+      belowStage={isWide ? 0 : factsHeight}
       mayApprove={mayGive('approved')}
       mayLeaveOut={mayGive('left_out')}
       onSwipe={onVerdict}
@@ -97,14 +98,15 @@ export function ReviewCard({
             variant="onDark"
             isCompact
             icon="copy-outline"
-            label={t('review.bursts.compare', { count: burst.shots.length })}
+            label={isWide ? compareLabel : format.number(burst.shots.length)}
+            accessibilityLabel={compareLabel}
             onPress={compare}
             style={styles.compare}
           />
         )}
         {change && <ChangeCover seen={memory} change={change} />}
       </View>
-      {isLaidOut && hasFacts && (
+      {isLaidOut && !isWide && (
         <View onLayout={({ nativeEvent }) => setFactsHeight(nativeEvent.layout.height)}>
           <CardFacts memory={memory} access={capsule} />
         </View>
