@@ -50,9 +50,9 @@ export async function backfill(world: World, guests: Actor[], capsuleId: string,
     const addition = { memoryId: id, capsuleId, notes, isSurprise: false };
     const content = { ...staged.content, contentHash: key };
     const manifest = { ...staged, key, content };
-    const { draft } = newRecord(keys[index % guests.length], manifest, addition, 0);
+    const { upload } = newRecord(keys[index % guests.length], manifest, addition, 0);
     const at = new Date(yesterday + index);
-    const media = draft.media.map(({ part, bytes }) => ({
+    const media = upload.media.map(({ part, bytes }) => ({
       id: randomUUID(),
       memory_id: id,
       part,
@@ -78,8 +78,8 @@ export async function backfill(world: World, guests: Actor[], capsuleId: string,
         is_surprise: false,
         review: 'pending',
         revision: 1,
-        enc_meta: draft.encMeta,
-        key_wrap: draft.keyWrap,
+        enc_meta: upload.encMeta,
+        key_wrap: upload.keyWrap,
         media_digest: '',
         media_bytes: 0,
         created_at: at,
