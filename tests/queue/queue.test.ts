@@ -102,7 +102,7 @@ test('a damaged record or file harms no other memory', async () => {
   guest.device.setOnline(true);
 
   expect(await guest.settled()).toMatchObject([{ id: ids[1], reason: 'unreadable' }]);
-  expect(guest.client.queue.damagedIds()).toEqual([ids[0]]);
+  expect(guest.client.queue.state().damagedIds).toEqual([ids[0]]);
   expect(await idsIn(capsuleId)).toEqual([ids[2]]);
 });
 

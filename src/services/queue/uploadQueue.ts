@@ -68,10 +68,6 @@ export class UploadQueue extends EventEmitter<{ changed: [] }> {
     return this.state().unsent;
   }
 
-  damagedIds(): string[] {
-    return [...this.contents.damagedIds];
-  }
-
   /** Resolves once the memory is on disk. Works offline, and is safe to repeat. */
   async add(addition: Addition): Promise<void> {
     const { staging, keysForAdding, records } = this.parts;

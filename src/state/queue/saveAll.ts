@@ -18,17 +18,14 @@ export interface MemoryToSave {
 }
 
 /** Read once beforehand, since one damaged file would end the whole ZIP file. */
-async function readableOf(entries: MemoryToSave[]): Promise<MemoryToSave[]> {
-  const readable: MemoryToSave[] = [];
-  for (const entry of entries) {
-    try {
-      for await (const _piece of (await readForExport(entry.id, entry.details)).pieces);
-      readable.push(entry);
-    } catch {
-      // The count of those saved tells.
-    }
+async function isReadable({ id, details }: QueuedMemory): Promise<boolean> {
+  try {
+    let bytes = 0;
+    for await (const piece of (await readForExport(id, details)).pieces) bytes += piece.length;
+    return bytes > 0;
+  } catch {
+    return false;
   }
-  return readable;
 }
 
 async function* zipEntriesOf(entries: MemoryToSave[]): AsyncGenerator<ZipEntry> {
@@ -51,8 +48,10 @@ async function saveAsZip(entries: MemoryToSave[]): Promise<ExportOutcome> {
 export async function saveAll(
   entries: MemoryToSave[],
 ): Promise<{ saved: number; outcome: ExportOutcome }> {
+  const readable: QueuedMemory[] = [];
+  for (const entry of entries) if (await isReadable(entry)) readable.push(entry);
   const [forLibrary, forZip] = partition(
-    await readableOf(entries),
+    readable,
     ({ details }) => Platform.OS !== 'web' && ['photo', 'video'].includes(details.content.kind),
   );
   let saved = 0;
