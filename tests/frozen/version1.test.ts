@@ -65,7 +65,7 @@ test("version 1's server data and device queue open whole, and the capsule's lif
   phone.keychain = new Map(device.keychain);
   const sender = world.keep(await Actor.on(phone, guest));
   expect(await sender.settled()).toEqual([]);
-  expect(sender.client.queue.damagedIds()).toEqual([]);
+  expect(sender.client.queue.state().damagedIds).toEqual([]);
   expect(await sender.client.staging.list()).toMatchObject([{ memoryId: draft.id }]);
   expect(await fullHash(sender, draft.id)).toBe(draft.sha256);
 

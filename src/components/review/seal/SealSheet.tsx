@@ -59,7 +59,7 @@ export function SealSheet({
           {t('review.seal.kept', { count: approved })}
         </Text>
         <Text>{t('review.seal.leftOut', { count: left_out })}</Text>
-        {uploading === 0 && <Text>{t('review.seal.noUploads')}</Text>}
+        {uploading + originals === 0 && <Text>{t('review.seal.noUploads')}</Text>}
       </View>
       <WaitingGuestsNotice capsule={capsule} onLeave={seal.cancel} />
       {faded > 0 && (
