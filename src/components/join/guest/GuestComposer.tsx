@@ -1,4 +1,4 @@
-import { router, useFocusEffect } from 'expo-router';
+import { router, useFocusEffect, useIsFocused } from 'expo-router';
 import { type ReactNode, useCallback, useState } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
@@ -39,7 +39,7 @@ function Welcome({ capsule: { id: capsuleId, state }, isWaiting }: WelcomeProps)
           <Row
             icon="images-outline"
             title={t('people.guest.seeCapsule')}
-            onPress={() => router.push(`/capsule/${capsuleId}`)}
+            onPress={() => router.dismissTo(`/capsule/${capsuleId}`)}
           />
         </RowGroup>
       )}
@@ -53,6 +53,7 @@ export function GuestComposer({ place }: { place: Place }): ReactNode {
   const t = useT();
   const isGuest = useSession().status === 'guest';
   const drafts = useLoadedDrafts();
+  const isFocused = useIsFocused();
   const [isThanking, setIsThanking] = useState(false);
   // A sheet would otherwise stay on top of the screen that it leads to.
   useFocusEffect(useCallback(() => () => setIsThanking(false), []));
@@ -68,6 +69,8 @@ export function GuestComposer({ place }: { place: Place }): ReactNode {
     title: isWaiting ? t('capsule.waitingForOwner') : title,
   };
 
+  // The screens on top lead to Add Memory, and two forms must not write one draft.
+  if (!isFocused) return <Screen {...header} />;
   if (!drafts.isLoaded) {
     return (
       <Screen {...header}>
