@@ -1,3 +1,5 @@
+import { createEvent } from 'ics';
+
 import { SECOND } from '@/domain/time';
 
 export interface CalendarEvent {
@@ -8,15 +10,13 @@ export interface CalendarEvent {
   url: string;
 }
 
+export const CALENDAR_FILE = { fileName: 'opening.ics', mimeType: 'text/calendar' };
+
 /** Counting seconds from here keeps a sequence number within the 32 bits that iCalendar allows. */
 const SEQUENCE_START = Date.UTC(2025, 0);
 
 /** An .ics file. One made later has the same id and a higher sequence, so it updates the first. */
-export async function calendarFile(
-  { capsuleId, opensAt, ...words }: CalendarEvent,
-  now: number,
-): Promise<string> {
-  const { createEvent } = await import('ics');
+export function calendarFile({ capsuleId, opensAt, ...words }: CalendarEvent, now: number): string {
   const { value, error } = createEvent({
     ...words,
     productId: 'shared-time-capsule',

@@ -1,11 +1,8 @@
-import { utf8ToBytes } from '@noble/hashes/utils.js';
-import { Platform } from 'react-native';
 import { z } from 'zod';
 
-import { saveFile, shareFile } from '@/platform/media/exportFile';
-import { tempFileFromStream } from '@/platform/media/tempFiles';
+import { addToCalendar } from '@/platform/calendar/addToCalendar';
 import type { Vault } from '@/services/device/vault';
-import { type CalendarEvent, calendarFile } from '@/services/notices/calendarEvent';
+import type { CalendarEvent } from '@/services/notices/calendarEvent';
 
 import { serverApi, viaClient } from '../serverApi';
 
@@ -18,14 +15,6 @@ async function readOpenings(vault: Vault): Promise<Openings> {
   return (await vault.read(RECORD, z.record(z.string(), z.string())).catch(() => null)) ?? {};
 }
 
-/** A browser offers its calendar for a download. On a phone the share sheet lists the apps that take it. */
-async function openInCalendar(text: string): Promise<void> {
-  const file = { fileName: 'opening.ics', mimeType: 'text/calendar' };
-  // Not released here, since the calendar reads it later. The next launch clears it away.
-  const { uri } = await tempFileFromStream([utf8ToBytes(text)], file);
-  await (Platform.OS === 'web' ? saveFile : shareFile)({ ...file, uri });
-}
-
 export const { useCalendarOpeningsQuery, useAddToCalendarMutation } = serverApi
   .enhanceEndpoints({ addTagTypes: ['Calendar'] })
   .injectEndpoints({
@@ -36,7 +25,7 @@ export const { useCalendarOpeningsQuery, useAddToCalendarMutation } = serverApi
       }),
       addToCalendar: build.mutation<null, CalendarEvent>({
         queryFn: viaClient(async ({ vault, clock }, event) => {
-          await openInCalendar(await calendarFile(event, clock.now()));
+          await addToCalendar(event, clock.now());
           await vault.write(RECORD, {
             ...(await readOpenings(vault)),
             [event.capsuleId]: event.opensAt,
