@@ -17,7 +17,7 @@ jest.mock('@react-native-community/datetimepicker', () => ({
 jest.mock('expo-localization', () => ({
   getLocales: () => [{ languageCode: 'en', regionCode: 'GB' }],
 }));
-jest.mock('expo-font', () => ({ isLoaded: () => true }));
+jest.mock('expo-font', () => ({ isLoaded: () => true, useFonts: () => [true] }));
 
 test("a day and a time are chosen with the system's pickers", () => {
   const onChange = jest.fn();
