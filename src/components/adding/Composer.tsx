@@ -76,7 +76,11 @@ export function Composer(props: Props): ReactNode {
   const shown = useShownDraft({ capsuleId: capsule.id, draftId, isHeld: isSending, onSwitch });
   const { draft } = shown;
   const { kind, saved, intake } = draft;
-  const picker = usePicker(shown.take);
+  const picker = usePicker((files) => {
+    // The first files take the place of a tall panel, whose top may have been scrolled past.
+    if (draft.items.length === 0) scroller.current?.scrollTo({ y: 0, animated: false });
+    shown.take(files);
+  });
   const form = useDraftForm({
     rules: kind === 'letter' ? sendableLetters : sendableMedia,
     saved,
