@@ -18,7 +18,7 @@ export interface MemoryToSave {
 }
 
 /** Read once beforehand, since one damaged file would end the whole ZIP file. */
-async function isReadable({ id, details }: QueuedMemory): Promise<boolean> {
+async function isReadable({ id, details }: MemoryToSave): Promise<boolean> {
   try {
     let bytes = 0;
     for await (const piece of (await readForExport(id, details)).pieces) bytes += piece.length;
@@ -48,7 +48,7 @@ async function saveAsZip(entries: MemoryToSave[]): Promise<ExportOutcome> {
 export async function saveAll(
   entries: MemoryToSave[],
 ): Promise<{ saved: number; outcome: ExportOutcome }> {
-  const readable: QueuedMemory[] = [];
+  const readable: MemoryToSave[] = [];
   for (const entry of entries) if (await isReadable(entry)) readable.push(entry);
   const [forLibrary, forZip] = partition(
     readable,
