@@ -1,27 +1,18 @@
 import { createHash } from 'node:crypto';
-import {
-  mkdirSync,
-  mkdtempSync,
-  readdirSync,
-  readFileSync,
-  rmSync,
-  statSync,
-  writeFileSync,
-} from 'node:fs';
+import { mkdtempSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
-import { dirname, join } from 'node:path';
+import { join } from 'node:path';
 import { brotliDecompressSync } from 'node:zlib';
 
-import { unzipSync } from 'fflate';
 import { afterAll, beforeAll, expect, onTestFinished, test } from 'vitest';
 
 import { backUp, restore, verify } from '../../server/src/backup';
 import { readSettings } from '../../server/src/settings';
 import { temporaryFolder } from '../../server/test/hosting/folders';
 import { Actor } from '../../tools/support/actor';
-import { NodeDevice } from '../../tools/support/nodeDevice';
 import { createTestClock } from '../support/server';
 import { startWorld } from '../support/world';
+import { thawDevice, unzipInto } from './thaw';
 
 const frozen = (name) => readFileSync(join('tests/frozen/v1', name));
 const { frozenAt, owner, guest, capsuleId, uploaded, queued, draft, device } = JSON.parse(
@@ -30,14 +21,7 @@ const { frozenAt, owner, guest, capsuleId, uploaded, queued, draft, device } = J
 const dataDir = mkdtempSync(join(tmpdir(), 'capsule-frozen-'));
 let world;
 
-function unpackInto(folder) {
-  for (const [name, bytes] of Object.entries(
-    unzipSync(brotliDecompressSync(frozen('data.zip.br'))),
-  )) {
-    mkdirSync(join(folder, name.endsWith('/') ? name : dirname(name)), { recursive: true });
-    if (!name.endsWith('/')) writeFileSync(join(folder, name), bytes);
-  }
-}
+const unpackInto = (folder) => unzipInto(folder, brotliDecompressSync(frozen('data.zip.br')));
 
 beforeAll(async () => {
   unpackInto(dataDir);
@@ -59,10 +43,7 @@ async function fullHash({ client: { media } }, id) {
 }
 
 test("version 1's server data and device queue open whole, and the capsule's life goes on", async () => {
-  const phone = new NodeDevice(world.server.url);
-  for (const [path, base64] of device.disk)
-    phone.disk.set(path, new Uint8Array(Buffer.from(base64, 'base64')));
-  phone.keychain = new Map(device.keychain);
+  const phone = thawDevice(world.server.url, device);
   const sender = world.keep(await Actor.on(phone, guest));
   expect(await sender.settled()).toEqual([]);
   expect(sender.client.queue.state().damagedIds).toEqual([]);

@@ -1,11 +1,9 @@
 import { base64 } from '@scure/base';
 import { median } from 'es-toolkit/math';
-import { decode } from 'jpeg-js';
 
-import type { Bytes } from '@/crypto/engine';
 import type { Likeness } from '@/domain/details';
 
-import type { Size } from './picture';
+import type { Pixels, Size } from './picture';
 
 const GRID = 32;
 const WAVES = 16;
@@ -21,11 +19,11 @@ const COSINES = Array.from({ length: WAVES }, (_, wave) =>
   Float32Array.from({ length: GRID }, (_, at) => Math.cos(((at + 0.5) * wave * Math.PI) / GRID)),
 );
 
-function greysOf(jpeg: Bytes): Greys {
-  // Without the colour transform, a pixel's first value is its brightness.
-  const { width, height, data } = decode(jpeg, { useTArray: true, colorTransform: false });
+function greysOf({ width, height, data }: Pixels): Greys {
   const values = new Uint8Array(width * height);
-  for (let at = 0; at < values.length; at++) values[at] = data[4 * at]!;
+  for (let at = 0; at < values.length; at++) {
+    values[at] = (77 * data[4 * at]! + 150 * data[4 * at + 1]! + 29 * data[4 * at + 2]!) >> 8;
+  }
   return { width, height, values };
 }
 
@@ -83,8 +81,8 @@ function edgeEnergy({ width, height, values }: Greys): number {
 }
 
 /** Made from the thumbnail, which is upright and much the same from every device. */
-export function likenessOf(thumbnailJpeg: Bytes): Likeness | undefined {
-  const greys = greysOf(thumbnailJpeg);
+export function likenessOf(thumbnail: Pixels): Likeness | undefined {
+  const greys = greysOf(thumbnail);
   if (Math.min(greys.width, greys.height) < GRID) return undefined;
   const grid = gridOf(greys);
   const contrast = varianceOf(grid);

@@ -1,4 +1,5 @@
 import { base64 } from '@scure/base';
+import { decode } from 'jpeg-js';
 
 import type { Bytes } from '@/crypto/engine';
 import type { ContentOf } from '@/domain/details';
@@ -18,6 +19,7 @@ import {
   NO_TURN,
   type PhotoRenderer,
   type Picture,
+  type Pixels,
   turnedFurther,
   turnedSize,
   turnFor,
@@ -36,7 +38,11 @@ const COVER_BYTES = LIMITS.coverBytes - KIB;
 export interface PhotoTools {
   renderer: PhotoRenderer;
   sha256(data: Bytes): Promise<Bytes>;
+  /** For a device whose own decoder hands over pixels. */
+  decodeJpeg?(jpeg: Bytes): Promise<Pixels>;
 }
+
+const decodeInScript = async (jpeg: Bytes): Promise<Pixels> => decode(jpeg, { useTArray: true });
 
 export interface PhotoOptions {
   /** It may hold the only date. */
@@ -75,7 +81,7 @@ async function open(
 /** Rejects with a `PhotoFailure` when the file is to blame. */
 export async function preparePhoto(
   source: ByteSource,
-  { renderer, sha256 }: PhotoTools,
+  { renderer, sha256, decodeJpeg = decodeInScript }: PhotoTools,
   options?: PhotoOptions,
 ): Promise<PreparedPhoto> {
   const { picture: picked, facts } = await open(source, options);
@@ -90,7 +96,7 @@ export async function preparePhoto(
 
   const display = { ...facts, orientation: exifOrientationOf(picture.turn) };
   const full = picked.format === 'jpeg' ? withDisplayExif(picture.bytes, display) : picture.bytes;
-  const likeness = thumbnail.format === 'jpeg' && likenessOf(thumbnail.bytes);
+  const likeness = thumbnail.format === 'jpeg' && likenessOf(await decodeJpeg(thumbnail.bytes));
   return {
     content: {
       kind: 'photo',
