@@ -123,7 +123,7 @@ describe('bad input', () => {
     }
   });
 
-  test.each(contracts.filter(([, { query }]) => query))(
+  test.each(contracts.filter(([, { query }]) => query?.shape.cursor))(
     '%s refuses bad cursors and limits',
     async (name) => {
       const positions = [
