@@ -110,3 +110,11 @@ test('a language picked at Sign in lasts through a restart and into the account'
   await page.getByRole('radio', { name: 'Nederlands' }).click();
   await expect(heading(page, 'Herstel je herinneringen')).toBeVisible();
 });
+
+test('the first screen waits for no timer', async ({ visit }) => {
+  const page = await visit(null, '/health');
+  await page.clock.install({ time: 0 });
+  await page.clock.pauseAt(Date.now());
+  await page.goto('/sign-in');
+  await expect(heading(page, 'Keep today for later')).toBeVisible();
+});
