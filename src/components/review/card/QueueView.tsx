@@ -27,7 +27,7 @@ import { QueueControls } from './QueueControls';
 import { ReviewCard } from './ReviewCard';
 
 /** The card underneath is laid a moment later, so that the one on top is drawn first. */
-const UNDERLAY_MS = 60;
+const UNDERLAY_MS = 100;
 const SIDE_WIDTH = 360;
 const LOWEST_CARD = 330;
 
