@@ -10,6 +10,7 @@ import {
   type ReactNode,
   type RefObject,
   useCallback,
+  useEffect,
   useRef,
   useState,
 } from 'react';
@@ -125,6 +126,11 @@ function Cells<Item extends TileItem>({
   const ownRef: GridRef<Item> = useRef(null);
   const listRef = gridRef ?? ownRef;
   const [inView, setInView] = useState<ReadonlySet<number | null>>(new Set());
+  const [isLaidOut, setIsLaidOut] = useState(false);
+  useEffect(() => {
+    if (!isLaidOut || !hasCells) return;
+    listRef.current?.scrollToOffset({ offset: offsetRef.current, animated: false });
+  }, [isLaidOut, hasCells, listRef, offsetRef]);
   const renderCell = useCallback<ListRenderItem<Item | Section>>(
     ({ item, index }) =>
       isSection(item) ? (
@@ -155,8 +161,11 @@ function Cells<Item extends TileItem>({
           ? ({ viewableItems }) => setInView(new Set(viewableItems.map(({ index }) => index)))
           : undefined
       }
-      onScroll={({ nativeEvent }) => (offsetRef.current = nativeEvent.contentOffset.y)}
-      onLoad={() => listRef.current?.scrollToOffset({ offset: offsetRef.current, animated: false })}
+      onScroll={({ nativeEvent: { contentOffset, layoutMeasurement } }) => {
+        // A browser's last scroll event can come when the list has gone, and then says 0.
+        if (layoutMeasurement.height > 0) offsetRef.current = contentOffset.y;
+      }}
+      onLoad={() => setIsLaidOut(true)}
       onEndReached={onEndReached}
       onEndReachedThreshold={2}
       // It would hold the first row in place, and so push new memories out of sight above it.
