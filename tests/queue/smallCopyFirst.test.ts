@@ -82,6 +82,14 @@ test('a batch is not called complete while some of it is still being prepared', 
   expect(summaryOf(guest)).toEqual({ is: 'arrived', count: 1 });
 });
 
+test('an original that follows at once does not start its upload a second time', async () => {
+  const { guest, capsuleId } = await guestInCapsule();
+  const asked = [];
+  guest.device.fetch = (url, init) => (asked.push(url), fetch(url, init));
+  await guest.add(capsuleId, photo(1));
+  expect(asked.filter((url) => url.endsWith('/memories'))).toHaveLength(1);
+});
+
 test('a new memory overtakes an original that is under way', async () => {
   const { guest, capsuleId } = await guestInCapsule();
   const steps = [];

@@ -1,7 +1,10 @@
+import { LRUCache } from 'lru-cache';
+
 import { toBase64 } from '@/crypto/encoding';
 import type { MissingSegment, UploadProgress } from '@/domain/api/uploads';
 import { isRefusal, Refusal, type RefusalCode } from '@/domain/refusals';
 import { segmentLength } from '@/domain/rules/memory';
+import { MINUTE } from '@/domain/time';
 
 import type { ApiClient } from '../api/apiClient';
 import type { Adapters } from '../device/adapters';
@@ -28,6 +31,7 @@ const FINAL_REFUSALS: RefusalCode[] = [
 
 const isFinalRefusal = (error: unknown): error is Refusal => isRefusal(error, ...FINAL_REFUSALS);
 
+type UploadStart = UploadProgress & { uploads: MissingSegment[] };
 type HashedSegment = StagedSegment & { sha256: string | undefined };
 
 /** What a step changes in a memory's record. */
@@ -36,6 +40,8 @@ export type StepResult = Pick<QueueRecord, 'progress' | 'undelivered'> | 'delete
 /** Takes a memory one step on: its small copy, or else its original. Each is safe to repeat. */
 export class Uploader {
   private readonly pieces: PieceSender;
+  /** On a fast link an original follows at once, and need not ask again what is missing. */
+  private readonly justArrived = new LRUCache<string, UploadStart>({ max: 200, ttl: MINUTE / 2 });
 
   constructor(
     private readonly adapters: Adapters,
@@ -76,7 +82,10 @@ export class Uploader {
   private async advance(record: QueueRecord, transfer: Transfer): Promise<UploadProgress> {
     const { upload } = record;
     const options = { signal: transfer.signal, once: true };
-    const { uploads, ...progress } = await this.api.call('draftMemory', { body: upload }, options);
+    const known = transfer.mayContinue() && this.justArrived.get(upload.id);
+    this.justArrived.delete(upload.id);
+    const { uploads, ...progress } =
+      known || (await this.api.call('draftMemory', { body: upload }, options));
     // A lost reply leaves the server ahead of this device, and a restored backup behind it.
     if (progress.isCommitted || progress.hasArrived !== record.progress.hasArrived) return progress;
 
@@ -84,7 +93,9 @@ export class Uploader {
     try {
       if (!(await this.pieces.send(segments, transfer))) return progress;
       const commit = progress.hasArrived ? 'commitMemory' : 'commitSmallCopy';
-      return await this.api.call(commit, { params: { id: upload.id } }, options);
+      const reached = await this.api.call(commit, { params: { id: upload.id } }, options);
+      if (!reached.isCommitted) this.justArrived.set(upload.id, { ...reached, uploads });
+      return reached;
     } catch (error) {
       if (!transfer.signal.aborted) await this.requireIntact(segments, error);
       // The server may have cleared away an idle upload, and nothing here undoes an arrival.
