@@ -76,7 +76,7 @@ export function unwrapMemoryKey(keys: CapsuleKeys, memory: WrappedMemory): Bytes
     return unwrap(keys.identity.selfKey, context, fromBase64(memory.keyWrap));
   }
   const forCapsule = unseal(keys.timeLock, fromBase64(memory.surpriseKeyWrap));
-  return unwrap(keys.authorKey(memory.author.id), context, forCapsule);
+  return unwrap(firstAuthorOf(keys, memory).authorKey, context, forCapsule);
 }
 
 export function encryptDetails(

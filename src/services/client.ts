@@ -105,6 +105,7 @@ export class Client {
   }
 
   stop(): void {
+    this.api.isStopped = true;
     for (const stop of this.stopWatching.splice(0)) stop();
     this.live.disconnect();
     this.queue.unload();

@@ -1,3 +1,4 @@
+import { removeLargeTempFiles } from '@/platform/media/tempFiles';
 import { isUnlocked } from '@/services/account/session';
 import type { Client } from '@/services/client';
 
@@ -14,6 +15,7 @@ function mirrorSession({ session, account }: Client): void {
   if (before.account && before.account.keys?.publicKey !== session.state.account?.keys?.publicKey) {
     store.dispatch(serverApi.util.resetApiState());
     store.dispatch(mirrored({ viewedCapsuleIds: [] }));
+    removeLargeTempFiles();
   }
   if (isUnlocked(session.state.status) && !isUnlocked(before.status)) void loadViewedCapsules();
   // Another device may have set up keys. With keys, the live connection has the account read.

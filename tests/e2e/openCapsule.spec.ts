@@ -84,7 +84,7 @@ test('keep everything: the download shows the whole capsule from disk, with the 
     button(app, 'Download').click(),
   ]);
   await expect(app.getByText('The ZIP file holds 4 memories')).toBeVisible();
-  expect(download.suggestedFilename()).toBe('Time Capsule - Our title wedding.zip');
+  expect(download.suggestedFilename()).toMatch(/^Time Capsule - Our title wedding - \w{6}\.zip$/);
   for (const [name, bytes] of Object.entries(unzipSync(readFileSync(await download.path())))) {
     const path = test.info().outputPath('unzipped', name);
     mkdirSync(dirname(path), { recursive: true });

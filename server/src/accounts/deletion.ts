@@ -87,7 +87,7 @@ async function withdraw(change: CapsuleChange, userId: string, wishes: Wishes): 
   if (wishes.memories === 'remove') await deleteMemories(change, userId);
 
   if (change.findMember(userId)) await leave(change, userId, wishes.successorMembershipIds);
-  else await giveUpPlace(change, userId);
+  else await giveUpPlace(change, userId, wishes.successorMembershipIds);
   change.tellCapsuleChanged();
 }
 

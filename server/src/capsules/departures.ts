@@ -6,6 +6,7 @@ import { leavingEffect } from '@/domain/rules/people';
 
 import { IS_LOCKED_OUT, keepGrants, NO_GRANTS } from '../accounts/keptGrants';
 import { declineRequest } from '../joining/decline';
+import { countWaitingMemories } from '../joining/waitingMemories';
 import { isAmong } from '../queries';
 import type { CapsuleChange, Member } from './capsuleChange';
 import { eraseCapsule, holdsMemoriesOfOthers } from './deletedCapsules';
@@ -45,6 +46,7 @@ function peopleWho(
     .select(['id', 'user_id as userId', 'role'])
     .where('capsule_id', '=', capsule.id)
     .where(condition)
+    .orderBy('seq')
     .execute();
 }
 
@@ -116,15 +118,29 @@ export async function leave(
 }
 
 /** When the last place is given up, the capsule is deleted. */
-export async function giveUpPlace(change: CapsuleChange, userId: string): Promise<void> {
+export async function giveUpPlace(
+  change: CapsuleChange,
+  userId: string,
+  successorMembershipIds: string[] = [],
+): Promise<void> {
   const { db, capsule, now } = change;
   await endMembership(change, userId, userId);
-  if (capsule.deleted_at || (await placeHolders(change)).length > 0) return;
+  if (capsule.deleted_at) return;
+  const holders = await placeHolders(change);
+  if (holders.some(({ role }) => role === 'owner')) return;
+  // Nobody asked for a successor if the last owner, or everyone else, was locked out.
+  const heir = holders.find(({ id }) => successorMembershipIds.includes(id)) ?? holders[0];
+  if (heir) return assignRole(change, heir, 'owner', userId);
 
-  for (const waiting of await peopleWho(change, sql`status = 'requested'`)) {
-    await declineRequest(change, waiting.userId);
+  if (
+    !(await holdsMemoriesOfOthers(change, userId)) &&
+    (await countWaitingMemories(change)) === 0
+  ) {
+    for (const waiting of await peopleWho(change, sql`status = 'requested'`)) {
+      await declineRequest(change, waiting.userId);
+    }
+    return eraseCapsule(change);
   }
-  if (!(await holdsMemoriesOfOthers(change, userId))) return eraseCapsule(change);
   await change.updateCapsule({ deleted_at: now });
   await db
     .updateTable('invitations')

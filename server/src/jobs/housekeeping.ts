@@ -1,10 +1,14 @@
+import { difference } from 'es-toolkit/array';
 import { sql } from 'kysely';
 
+import { LIMITS } from '@/domain/limits';
 import { isRefusal } from '@/domain/refusals';
 import { DAY } from '@/domain/time';
 
 import type { Context } from '../context';
 import { commitUpload } from '../memories/commits';
+import { UPLOADER_ID } from '../memories/originals';
+import { pieceKey } from '../storage/objectStore';
 import { changeEachCapsule } from './eachCapsule';
 
 /** The device still holds the memory, and starts it again when it comes back. */
@@ -39,12 +43,12 @@ export async function commitLandedOriginals(
 ): Promise<void> {
   const outstanding = await context.db
     .selectFrom('memories')
-    .select(['id', 'author_id'])
+    .select(['id', UPLOADER_ID.as('uploaderId')])
     .where(sql<boolean>`awaits_original`)
     .execute();
-  for (const { id, author_id } of outstanding) {
+  for (const { id, uploaderId } of outstanding) {
     if (stopping.aborted) return;
-    await commitUpload(context, author_id, id, 'isCommitted').catch((error: unknown) => {
+    await commitUpload(context, uploaderId, id, 'isCommitted').catch((error: unknown) => {
       if (!isRefusal(error, 'upload_incomplete', 'not_found', 'memory_deleted')) throw error;
     });
   }
@@ -64,6 +68,7 @@ export async function removeQueuedObjects(
       .selectFrom('object_removals as queued')
       .select([
         'object_key',
+        'not_before',
         sql<boolean>`exists (select from segments where object_key = queued.object_key)`.as(
           'in_use',
         ),
@@ -72,12 +77,24 @@ export async function removeQueuedObjects(
       .limit(BATCH)
       .execute();
     if (due.length === 0) return;
-    await objects.remove(due.filter((row) => !row.in_use).map((row) => row.object_key));
-    const keys = due.map((row) => row.object_key);
-    await db
-      .deleteFrom('object_removals')
-      .where('object_key', '=', (where) => where.fn.any(where.val(keys)))
-      .execute();
+    const unused = due.filter((row) => !row.in_use);
+    await objects.remove(unused.map((row) => row.object_key));
+    for (const { object_key: key } of unused.filter((row) => row.not_before)) {
+      await objects.remove(
+        (await objects.piecesOf(key)).map(({ offset }) => pieceKey(key, offset)),
+      );
+    }
+    // Its upload links outlive a memory, so each object goes once more when they have expired.
+    const again = unused.filter((row) => !row.not_before).map((row) => row.object_key);
+    const done = difference(
+      due.map((row) => row.object_key),
+      again,
+    );
+    const later = new Date(clock.now() + 2 * LIMITS.uploadUrlLifetimeMs);
+    await sql`update object_removals set not_before = ${later} where object_key = any(${again}::text[])`.execute(
+      db,
+    );
+    await sql`delete from object_removals where object_key = any(${done}::text[])`.execute(db);
   }
 }
 

@@ -1,6 +1,6 @@
 import { type RawBuilder, sql } from 'kysely';
 
-import { refuseIf } from '@/domain/refusals';
+import { Refusal, refuseIf } from '@/domain/refusals';
 import { whyNotAddWhileWaiting, whyNotWait } from '@/domain/rules/joining';
 import { fadeTime, whyNotAdd } from '@/domain/rules/memory';
 
@@ -36,6 +36,7 @@ export async function requireMayAdd(
     refuseIf(whyNotAdd(change.accessOf(userId), isSurprise));
     return null;
   }
+  if (change.capsule.deleted_at) throw new Refusal('not_found');
   const query = requestsOf(change.db, userId).where('capsule_id', '=', change.capsule.id);
   const request = found(await query.executeTakeFirst());
   refuseIf(whyNotAddWhileWaiting(presentRequest(request), isSurprise));

@@ -9,6 +9,7 @@ import { holdForAdmission, requireMayAdd } from '../joining/waitingMemories';
 import { found } from '../queries';
 import type { Row } from '../tables';
 import { memoryEvent } from './activity';
+import { UPLOADER_ID, uploaderOf } from './originals';
 import { missingFrom, SEGMENTS } from './segments';
 import { findMemory, progressOf, submission } from './uploads';
 
@@ -56,7 +57,7 @@ export async function commitUpload(
     .select(['capsule_id', 'kind', 'phase', 'awaits_original', 'upload_id'])
     .select(SEGMENTS.as('media'))
     .where('id', '=', id)
-    .where('author_id', '=', userId);
+    .where(UPLOADER_ID, '=', userId);
   const checked = found(await query.executeTakeFirst());
   if (progressOf(checked)[goal]) return progressOf(checked);
   const { smallCopy, original } = splitCopies(checked);
@@ -67,7 +68,7 @@ export async function commitUpload(
 
   return changeCapsule(context, checked.capsule_id, async (change) => {
     const memory = found(await findMemory(change.db, id));
-    if (memory.author_id !== userId) throw new Refusal('not_found');
+    if (uploaderOf(memory) !== userId) throw new Refusal('not_found');
     const progress = progressOf(memory);
     if (progress[goal]) return progress;
     const request =

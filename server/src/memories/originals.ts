@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 
+import type { Row } from '../tables';
 import { isCommittedVia } from './visibility';
 
 /** Of a row of `media` beside its row of `memories`. An outstanding original is served to nobody. */
@@ -15,3 +16,10 @@ export const OUTSTANDING_ORIGINALS = sql`(
     group by 1, 2, 3
   ) sort
 )`;
+
+/** Whose device holds the original: the first author, also once their place was handed on. */
+export const UPLOADER_ID = sql<string>`coalesce((former_authors -> -1 ->> 'id')::uuid, author_id)`;
+
+export function uploaderOf(memory: Pick<Row<'memories'>, 'author_id' | 'former_authors'>): string {
+  return memory.former_authors?.at(-1)?.id ?? memory.author_id;
+}

@@ -15,6 +15,7 @@ import type { Context } from '../context';
 import { requireMayAdd, requireWaitingRoom } from '../joining/waitingMemories';
 import { objectKey } from '../storage/objectStore';
 import type { Row, Sql, Tables } from '../tables';
+import { uploaderOf } from './originals';
 import { requireRoom } from './quota';
 import { missingFrom, type Segment, SEGMENTS, uploadTargetOf } from './segments';
 
@@ -97,7 +98,7 @@ async function storeUpload(
 ): Promise<UploadOutcome> {
   const { db, capsule, now } = change;
   const earlier = await findMemory(db, upload.id);
-  const isOwn = earlier?.author_id === userId;
+  const isOwn = earlier && uploaderOf(earlier) === userId;
   const isHere = earlier?.capsule_id === capsule.id;
   const progress = earlier && isOwn ? progressOf(earlier) : JUST_STARTED;
   if (progress.hasArrived && isHere) {

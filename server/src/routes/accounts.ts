@@ -34,7 +34,7 @@ function createAccount(
   return context.db.transaction().execute(async (db) => {
     const user = await db
       .insertInto('users')
-      .values({ ...values, ...profile, id: randomUUID(), created_at: new Date(now) })
+      .values({ id: randomUUID(), ...values, ...profile, created_at: new Date(now) })
       .onConflict((conflict) => conflict.doNothing())
       .returningAll()
       .executeTakeFirst();
@@ -52,7 +52,11 @@ export const accountHandlers: Handlers<typeof accountRoutes> = {
 
   async startAsGuest(context, call) {
     await countAttempt(context, 'address', networkOf(call.address));
-    return createAccount(context, call, { public_key: call.body.publicKey });
+    const { id, publicKey } = call.body;
+    const isFree =
+      id &&
+      !(await context.db.selectFrom('users').select('id').where('id', '=', id).executeTakeFirst());
+    return createAccount(context, call, { public_key: publicKey, ...(isFree && { id }) });
   },
 
   async addCredentials(context, { userId, body: { email, password } }) {

@@ -118,8 +118,10 @@ export const membershipHandlers: Handlers<Omit<typeof peopleRoutes, BlockRoutes>
   admitMember: (context, { userId, params: { id }, body }) =>
     changeCapsuleOf(context, ['memberships', id], async (change) => {
       const { person, role, request } = await waitingRequest(change, userId, id);
-      // The grants were made for one invitation, and the person may have asked again with another.
+      // The grants were made for one invitation and key, and the person may have asked again with others.
       if (request?.invitationId !== body.invitationId) throw new Refusal('request_closed');
+      if (body.publicKey && body.publicKey !== request.publicKey)
+        throw new Refusal('request_closed');
       if (request.sealedWaitingKey && !body.waitingKeyWrap) throw new Refusal('invalid_request');
       await refuseIfBlocked(change, person.id);
       await change.db

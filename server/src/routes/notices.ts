@@ -58,6 +58,7 @@ export const noticeHandlers: Handlers<typeof noticeRoutes> = {
   async registerDevice({ db }, { userId, sessionId, body }) {
     // Tied to the session, so that signing out also stops the pushes.
     const holder = { user_id: userId, session_id: sessionId, platform: body.platform };
+    await db.deleteFrom('devices').where('session_id', '=', sessionId).execute();
     await db
       .insertInto('devices')
       .values({ ...holder, token: body.token })

@@ -6,7 +6,7 @@ import { changeCapsule } from '../capsules/locking';
 import type { Handlers } from '../http/endpoints';
 import { requireMayAdd } from '../joining/waitingMemories';
 import { commitUpload } from '../memories/commits';
-import { PART_HAS_ARRIVED } from '../memories/originals';
+import { PART_HAS_ARRIVED, UPLOADER_ID } from '../memories/originals';
 import { uploadTargetOf } from '../memories/segments';
 import { startUpload } from '../memories/uploads';
 import { found } from '../queries';
@@ -23,7 +23,7 @@ export const uploadHandlers: Handlers<typeof uploadRoutes> = {
       .select(['memory_id', 'capsule_id', 'is_surprise', 'phase'])
       .where('media_id', '=', body.mediaId)
       .where('position', '=', body.segment)
-      .where('author_id', '=', userId)
+      .where(UPLOADER_ID, '=', userId)
       .where((is) => is.or([is('phase', '=', 'draft'), is.not(PART_HAS_ARRIVED)]))
       .executeTakeFirst();
     const segment = found(row);

@@ -11,6 +11,7 @@ import { borrowDatabase } from './databaseRelay';
 import { diskBackend, openDiskObjects } from './diskObjects';
 import { createMemoryObjects } from './memoryObjects';
 import type { ObjectStore } from './objectStore';
+import { openS3Objects } from './s3Objects';
 import { loadSecrets, type Secrets } from './secrets';
 
 export interface Storage {
@@ -24,8 +25,7 @@ export const databasePath = (dataDir: string): string => join(dataDir, 'database
 export const objectsPath = (dataDir: string): string => join(dataDir, 'objects');
 
 export async function openS3IfSet({ s3 }: Settings): Promise<ObjectStore | null> {
-  // The SDK takes memory that a small machine with no bucket can use better.
-  return s3 && (await import('./s3Objects')).openS3Objects(s3);
+  return s3 && openS3Objects(s3);
 }
 
 /** A new database would take every object for an orphan and clear it away. */

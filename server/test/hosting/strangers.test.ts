@@ -3,14 +3,23 @@ import { describe, expect, onTestFinished, test } from 'vitest';
 import { routes } from '@/domain/api';
 import { findHostPass, hostPassLink } from '@/domain/api/hosting';
 import { LIMITS, MIB } from '@/domain/limits';
-import { DAY } from '@/domain/time';
+import { DAY, HOUR } from '@/domain/time';
 
 import { startTestServer } from '../../../tests/support/server';
 import { ATTEMPT_LIMITS, SIEGE } from '../../src/accounts/attempts';
 import { issueHostPass } from '../../src/hosting/startingCapsules';
 import { PASSWORD, signUp, urlOf } from '../support/caller';
 import { serverForFile } from '../support/serverForFile';
-import { addMember, createCapsule, newCapsule, newUpload } from '../support/steps';
+import {
+  addMember,
+  byId,
+  createCapsule,
+  newCapsule,
+  newUpload,
+  objectKeysOf,
+  sizesOf,
+  upload,
+} from '../support/steps';
 
 const server = await serverForFile({ settings: { trustProxy: ['127.0.0.1'] } });
 const first = await signUp(server);
@@ -118,4 +127,22 @@ test('guessers are slowed, from one network or many, and the owner still signs i
   }
   expect(await triesFrom(() => '203.0.113.99')).toBe(SIEGE.triesForEachNetwork);
   expect(await signIn('198.51.100.2', PASSWORD)).toBe('ok');
+});
+
+test('a session keeps one device token, and what is sent to a deleted upload goes within the hour', async () => {
+  for (const token of ['one', 'two'])
+    await first.call('registerDevice', { body: { token, platform: 'web' } });
+  expect(await server.database.sql.selectFrom('devices').select('token').execute()).toEqual([
+    { token: 'two' },
+  ]);
+
+  const memory = newUpload((await createCapsule(first)).id);
+  const { uploads } = await first.call('draftMemory', memory);
+  const keys = await objectKeysOf(server, memory);
+  await first.call('deleteMemory', byId(memory.id));
+  await server.runJobs();
+  await upload(first, memory, uploads);
+  server.clock.advance(HOUR);
+  await server.runJobs();
+  expect(await sizesOf(server, keys)).toEqual([null]);
 });

@@ -2,9 +2,10 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Linking, Platform, View } from 'react-native';
 
-import { Button } from '@/components/kit';
+import { Button, confirm } from '@/components/kit';
 import { appLinkOf, type ReceivedInvitation } from '@/services/join/receivedInvitation';
 import { useAccountActions } from '@/state/account/accountActions';
+import { countUnsent } from '@/state/account/unsent';
 import { useSession } from '@/state/hooks';
 import { useLatestCapsuleIdQuery } from '@/state/join/joinQueries';
 import { holdInvitation } from '@/state/join/pendingInvitation';
@@ -20,6 +21,15 @@ export function OtherWaysIn({ invitation }: { invitation: ReceivedInvitation }):
 
   async function signInInstead(): Promise<void> {
     if (isEmptyGuest) {
+      // Or one who was removed, and whose memories are now only here.
+      const count = await countUnsent();
+      const question = {
+        title: t('account.signOut.title'),
+        message: t('account.signOut.unsent', { count }),
+        confirmLabel: t('account.signOut.anyway'),
+        isDanger: true,
+      };
+      if (count > 0 && !(await confirm(question))) return;
       await signOut();
       await holdInvitation({ ...invitation });
     }

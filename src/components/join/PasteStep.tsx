@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { VERBATIM } from '@/components/account/fields';
@@ -6,10 +7,12 @@ import { serverAddress } from '@/platform/device/serverAddress';
 import { readInvitation } from '@/services/join/receivedInvitation';
 import { holdInvitation } from '@/state/join/pendingInvitation';
 import { useT } from '@/state/locale';
+import { useQueuedMemories } from '@/state/queue/queueHooks';
 
 /** `isAfterBadLink`: the person came by a link that had lost some of its characters. */
 export function PasteStep({ isAfterBadLink }: { isAfterBadLink: boolean }): ReactNode {
   const t = useT();
+  const hasUnsent = useQueuedMemories().length > 0;
   const [text, setText] = useState('');
   const [isRefused, setIsRefused] = useState(isAfterBadLink);
 
@@ -35,6 +38,9 @@ export function PasteStep({ isAfterBadLink }: { isAfterBadLink: boolean }): Reac
         />
         <Button label={t('common.continue')} onPress={submit} />
       </Glass>
+      {hasUnsent && (
+        <Button variant="soft" label={t('queue.title')} onPress={() => router.push('/outbox')} />
+      )}
     </CenteredScreen>
   );
 }

@@ -66,7 +66,11 @@ export const accountRoutes = {
     path: '/account/guest',
     summary: 'Create an account from a name and a public key alone, and sign in',
     isPublic: true,
-    body: profile.extend({ publicKey: base64Key }),
+    body: profile.extend({
+      publicKey: base64Key,
+      /** An earlier one, which the server has lost. If it is in use, the account gets a new one. */
+      id: id.optional(),
+    }),
     response: session,
   },
   addCredentials: {

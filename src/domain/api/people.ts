@@ -73,6 +73,8 @@ export const peopleRoutes = {
     body: z.object({
       invitationId: id,
       grants: grantPair,
+      /** The one that the grants were sealed to. */
+      publicKey: base64Key.optional(),
       /** Needed if the request has a `sealedWaitingKey`. */
       waitingKeyWrap: smallCiphertext.optional(),
       /** Needed if the request `replaces` a guest. */

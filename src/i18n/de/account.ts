@@ -86,6 +86,8 @@ export const account: Catalogue['account'] = {
     mark: 'Blockiert',
   },
   signOut: {
+    replaced:
+      'Auf diesem Gerät liegen noch deine früheren Schlüssel und alle Erinnerungen, die es nicht gesendet hat. Beim Abmelden werden sie endgültig gelöscht.',
     action: 'Abmelden',
     title: 'Auf diesem Gerät abmelden?',
     message:

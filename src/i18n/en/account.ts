@@ -81,6 +81,8 @@ export const account = {
     mark: 'Blocked',
   },
   signOut: {
+    replaced:
+      'This device still holds your earlier keys, and any memories that it has not sent. Signing out erases them for good.',
     action: 'Sign out',
     title: 'Sign out of this device?',
     message:

@@ -85,6 +85,8 @@ export const account: Catalogue['account'] = {
     mark: 'En tu lista de bloqueos',
   },
   signOut: {
+    replaced:
+      'Este dispositivo aún guarda tus claves anteriores y los recuerdos que no haya enviado. Al cerrar sesión se borran para siempre.',
     action: 'Cerrar sesión',
     title: '¿Cerrar sesión en este dispositivo?',
     message:

@@ -87,6 +87,8 @@ export const account: Catalogue['account'] = {
     mark: 'Personne bloquée',
   },
   signOut: {
+    replaced:
+      'Cet appareil garde encore tes anciennes clés et les souvenirs qu’il n’a pas envoyés. Te déconnecter les efface pour de bon.',
     action: 'Se déconnecter',
     title: 'Te déconnecter de cet appareil\u00a0?',
     message:

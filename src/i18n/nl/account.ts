@@ -84,6 +84,8 @@ export const account: Catalogue['account'] = {
     mark: 'Geblokkeerd',
   },
   signOut: {
+    replaced:
+      'Op dit apparaat staan nog je eerdere sleutels en herinneringen die niet zijn verstuurd. Afmelden wist ze voorgoed.',
     action: 'Uitloggen',
     title: 'Uitloggen op dit apparaat?',
     message:

@@ -84,6 +84,8 @@ export const account: Catalogue['account'] = {
     mark: 'Engellendi',
   },
   signOut: {
+    replaced:
+      'Bu cihazda hâlâ önceki anahtarların ve gönderilmemiş anıların var. Çıkış yapınca bunlar kalıcı olarak silinir.',
     action: 'Çıkış yap',
     title: 'Bu cihazdan çıkış yapılsın mı?',
     message:

@@ -34,7 +34,7 @@ async function pickFolder(): Promise<Directory | null> {
 async function saveToFolder({ uri }: ExportedFile): Promise<ExportOutcome> {
   const folder = await pickFolder();
   if (!folder) return 'cancelled';
-  // The name is this memory's own, so only an earlier save of it can be in the way.
+  // Each name has an id in it, so only an earlier save of the same thing can be in the way.
   await new File(uri).copy(folder, { overwrite: true });
   return 'done';
 }

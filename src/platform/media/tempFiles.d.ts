@@ -20,3 +20,6 @@ export const largeTempFile: typeof tempFileFromStream;
 
 /** Removes the plaintext that pickers and players left. Recordings are for `leftovers`. */
 export function sweepTempFiles(): void;
+
+/** At sign-out, without waiting for their release. */
+export function removeLargeTempFiles(): void;

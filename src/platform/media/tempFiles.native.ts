@@ -47,3 +47,7 @@ export function sweepTempFiles(): void {
   for (const entry of (['own', 'manipulator', 'picker'] as const).flatMap(entriesIn))
     entry.delete();
 }
+
+export function removeLargeTempFiles(): void {
+  for (const entry of entriesIn('own')) entry.delete();
+}

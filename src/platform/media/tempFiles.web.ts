@@ -25,6 +25,7 @@ export async function tempFileFromStream(
 
 /** Held for as long as any tab uses a file in the folder of that name. */
 const LARGE_FILES = 'plaintext';
+const largeFileRemovals = new Set<() => void>();
 
 /** Null in a private window, and in Safari before 26, which cannot write there from a page. */
 async function privateDisk(): Promise<FileSystemDirectoryHandle | null> {
@@ -41,6 +42,7 @@ export const largeTempFile: typeof tempFileFromStream = async (pieces, file) => 
   const folder = await disk.getDirectoryHandle(LARGE_FILES, { create: true });
   const handle = await folder.getFileHandle(newId(), { create: true });
   const remove = (): void => void folder.removeEntry(handle.name).then(unlock, unlock);
+  largeFileRemovals.add(remove);
   const writer = await handle.createWritable();
   try {
     for await (const piece of pieces) await writer.write(piece);
@@ -71,4 +73,9 @@ export function sweepTempFiles(): void {
         if (lock) await disk.removeEntry(LARGE_FILES, { recursive: true }).catch(() => undefined);
       }),
   );
+}
+
+export function removeLargeTempFiles(): void {
+  for (const remove of largeFileRemovals) remove();
+  largeFileRemovals.clear();
 }

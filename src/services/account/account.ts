@@ -48,9 +48,10 @@ export class AccountService {
   }
 
   /** An account from a name alone. Its private key is nowhere else until `setUpKeys`. */
-  async startAsGuest(profile: Omit<BodyOf<'startAsGuest'>, 'publicKey'>): Promise<void> {
-    const keyPair = keyPairOf(randomKey());
-    const body = { ...profile, publicKey: toBase64(keyPair.publicKey) };
+  async startAsGuest(profile: Omit<BodyOf<'startAsGuest'>, 'publicKey' | 'id'>): Promise<void> {
+    const earlier = await this.session.keysOfEndedGuest(profile.displayName);
+    const keyPair = earlier ?? keyPairOf(randomKey());
+    const body = { ...profile, id: earlier?.userId, publicKey: toBase64(keyPair.publicKey) };
     const signedIn = await this.api.call('startAsGuest', { body });
     await this.session.keepKeys(identityOf(signedIn.account.id, keyPair));
     await this.session.begin(signedIn);

@@ -4,6 +4,8 @@ import { unwrap, wrap } from '@/crypto/wrap';
 import type { FileStore } from '../device/adapters';
 import { unlessUnreadable } from '../failures';
 
+export const JOIN_REQUESTS_RECORD = 'join-requests';
+
 /** Moves a device's records to other keys of the same account, so its unsent memories survive. */
 export async function rewrapRecords(
   files: FileStore,
@@ -20,5 +22,7 @@ export async function rewrapRecords(
     if (record) await files.write(path, wrap(to.selfKey, ['record', name], record));
   }
 
+  // The server withdraws a request when its keys change.
+  await files.remove(`${userFolder}/${JOIN_REQUESTS_RECORD}`);
   for (const name of await files.list(userFolder)) await rewrap(name);
 }

@@ -8,6 +8,7 @@ import { generatePhrase } from '@/crypto/phrase';
 import { keyPairOf } from '@/crypto/sealedBox';
 import { type Account, account, type SignedIn } from '@/domain/api/accounts';
 import { Refusal } from '@/domain/refusals';
+import { foldTypedCase } from '@/domain/text';
 
 import type { Adapters } from '../device/adapters';
 import { rewrapRecords } from './rewrapRecords';
@@ -37,6 +38,7 @@ function stateOf(account: Account, held: Identity | null): SessionState {
 
 const signedIn = z.object({ token: z.string(), account });
 
+const ENDED_GUEST_SECRET = 'ended-guest';
 const SESSION_SECRET = 'session';
 export const PENDING_INVITATION_SECRET = 'pending-invitation';
 const privateKeySecret = (userId: string): string => `private-key.${userId}`;
@@ -129,8 +131,17 @@ export class Session extends EventEmitter<{ changed: []; identityChanged: [] }> 
   /** The server no longer takes this token. Keys and unsent memories stay for the next sign-in. */
   async expire(token: string): Promise<void> {
     if (token !== this.token) return;
+    const { id, email, displayName } = this.account;
+    if (!email) await this.adapters.secrets.set(ENDED_GUEST_SECRET, `${id} ${displayName}`);
     this.expired = this.unlocked;
     await this.end({ isOnPurpose: false });
+  }
+
+  /** A guest cannot sign in again. Giving the same name gets them their keys and unsent memories back. */
+  async keysOfEndedGuest(displayName: string): Promise<Identity | null> {
+    const [id, ...name] = (await this.adapters.secrets.get(ENDED_GUEST_SECRET))?.split(' ') ?? [];
+    const isSame = foldTypedCase(name.join(' ')) === foldTypedCase(displayName.trim());
+    return id && isSame ? this.heldKeys(id) : null;
   }
 
   async wipe(userId: string): Promise<void> {

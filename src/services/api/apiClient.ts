@@ -72,6 +72,7 @@ function isPassing(error: unknown): boolean {
 export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }> {
   readonly clock = new ServerClock();
   readonly proofs: Proofs;
+  isStopped = false;
   private isReachable = true;
   private readonly link = new LinkWatch({
     probe: () => this.checkHealth(),
@@ -193,8 +194,15 @@ export class ApiClient extends EventEmitter<{ connection: [isOnline: boolean] }>
     if (this.isReachable === isReachable) return;
     this.isReachable = isReachable;
     this.emit('connection', this.isOnline);
-    // After a blip the event stream may still be open, and nothing else would ask again.
-    if (!isReachable) void pause(RECHECK_MS).then(() => this.checkHealth());
+    if (!isReachable) void this.recheck();
+  }
+
+  /** The event stream may have outlived a blip, and without a session there is none to reconnect. */
+  private async recheck(): Promise<void> {
+    do {
+      await pause(RECHECK_MS);
+      await this.call('health', {}).catch(() => null);
+    } while (!this.isReachable && !this.session.token && !this.isStopped);
   }
 
   private checkHealth(): void {

@@ -11,14 +11,13 @@ import { type InvitationPreview, type JoinRequest, joinRequest } from '@/domain/
 import type { Greeting } from '@/domain/greeting';
 import { isRefusal } from '@/domain/refusals';
 
+import { JOIN_REQUESTS_RECORD } from '../account/rewrapRecords';
 import type { Session } from '../account/session';
 import { allPages, type ApiClient } from '../api/apiClient';
 import type { CapsuleService } from '../capsule/capsules';
 import type { Vault } from '../device/vault';
 import { Failure, isFailure, unlessUnreadable } from '../failures';
 import { findInvitationSecret } from './invitationLink';
-
-const RECORD = 'join-requests';
 
 export type DecryptedPreview = InvitationPreview & { greeting: Greeting | null };
 export type DecryptedRequest = Omit<JoinRequest, 'encTitle'> & { title: string | null };
@@ -128,10 +127,12 @@ export class JoiningService {
 
   /** Only a copy: if it is damaged or cannot be written, the server has the original. */
   private async kept(): Promise<JoinRequest[]> {
-    return (await this.vault.read(RECORD, z.array(joinRequest)).catch(() => null)) ?? [];
+    return (
+      (await this.vault.read(JOIN_REQUESTS_RECORD, z.array(joinRequest)).catch(() => null)) ?? []
+    );
   }
 
   private async keep(requests: JoinRequest[]): Promise<void> {
-    await this.vault.write(RECORD, requests).catch(() => undefined);
+    await this.vault.write(JOIN_REQUESTS_RECORD, requests).catch(() => undefined);
   }
 }

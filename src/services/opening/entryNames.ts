@@ -1,3 +1,4 @@
+import { newId } from '@/crypto/ids';
 import type { MemoryDetails } from '@/domain/details';
 import { knownDate } from '@/domain/takenAt';
 
@@ -20,8 +21,10 @@ function asPartOfName(text: string, codePoints: number): string {
 }
 
 /** The fixed words also keep a title from being a name that Windows reserves, or a hidden file's. */
+/** With an id of its own, since saving on a phone replaces a file of the same name. */
 export function archiveName(title: string): string {
-  return `${['Time Capsule', asPartOfName(title, CODE_POINTS.title)].filter(Boolean).join(' - ')}.zip`;
+  const parts = ['Time Capsule', asPartOfName(title, CODE_POINTS.title), newId().slice(0, 6)];
+  return `${parts.filter(Boolean).join(' - ')}.zip`;
 }
 
 /** Gives each memory a name of its own, without an extension: "2026-06-20 14.30.22 Gus - First dance". */

@@ -144,6 +144,7 @@ export class PeopleService {
     const capsule = { id: capsuleId, key: keys.capsuleKey };
     const body = {
       invitationId,
+      publicKey: request.publicKey,
       // A whole room knows the link's join key, and only this guest knows their waiting key.
       grants: makeGrants(capsule, { ...guest, joinKey: waitingKey ?? joinKey }),
       waitingKeyWrap: waitingKey && wrapWaitingKey(keys.authorKey(person.id), guest, waitingKey),

@@ -21,7 +21,7 @@ export const NOT_ARRIVED: UploadProgress = {
 };
 
 const storedRecord = z.object({
-  /** The request, made once, so that every retry sends the same bytes. */
+  /** The request, under its stored name. */
   draft: memoryUpload,
   key: base64Key,
   details: memoryDetails,

@@ -1,9 +1,10 @@
 import { EventEmitter } from 'eventemitter3';
 import isEqual from 'fast-deep-equal';
 
-import type { AddingKeys } from '@/crypto/memoryKeys';
+import { fromBase64 } from '@/crypto/encoding';
+import { type AddingKeys, wrapMemoryKey } from '@/crypto/memoryKeys';
 import type { LiveEvent } from '@/domain/api/notices';
-import { Refusal } from '@/domain/refusals';
+import { isRefusal, Refusal } from '@/domain/refusals';
 
 import type { Backoff } from '../api/backoff';
 import type { Tabs } from '../device/adapters';
@@ -135,18 +136,19 @@ export class UploadQueue extends EventEmitter<{ changed: [] }> {
 
   /** Asks again about what the event may concern: an admission, a deletion or a purge. */
   follow(event: LiveEvent): void {
-    if (event.type === 'ready') return this.resume();
     const concerned = [...this.contents.records.values()].filter(({ upload }) =>
       event.type === 'memories'
         ? event.memoryIds.includes(upload.id)
-        : event.type === 'capsule' && event.capsuleId === upload.capsuleId,
+        : event.type === 'ready' ||
+          (event.type === 'capsule' && event.capsuleId === upload.capsuleId),
     );
     const ids = concerned.map(({ upload }) => upload.id);
     if (this.parts.wifiHold.state === 'holding') {
       const held = ids.filter((id) => this.scheduler.get(id)?.kind === 'original');
       for (const id of held) this.scheduler.set(id, 'check');
     }
-    this.scheduler.hurry(ids);
+    if (event.type === 'ready') this.resume();
+    else this.scheduler.hurry(ids);
   }
 
   /** Sends what can be sent now and resolves when nothing is under way: for background time. */
@@ -239,9 +241,27 @@ export class UploadQueue extends EventEmitter<{ changed: [] }> {
         this.contents.sentBytes.set(id, bytesToSend(record) - unsentBytes);
         this.emit('changed');
       };
-      await this.conclude(record, await uploader.step(record, { ...turn, onProgress }), turn);
+      const result = await uploader.step(await this.underCurrentKeys(record), {
+        ...turn,
+        onProgress,
+      });
+      await this.conclude(record, result, turn);
     });
     if (!hasRun) throw new Refusal('upload_incomplete');
+  }
+
+  /** Its author may have changed keys since, and nobody could open a wrap under the old ones. */
+  private async underCurrentKeys(record: QueueRecord): Promise<QueueRecord> {
+    const { upload, key, progress } = record;
+    if (progress.hasArrived) return record;
+    try {
+      const keys = await this.parts.keysForAdding(upload.capsuleId, upload.isSurprise);
+      return { ...record, upload: { ...upload, ...wrapMemoryKey(keys, upload, fromBase64(key)) } };
+    } catch (error) {
+      // The server will say whether it had arrived before its author left.
+      if (isRefusal(error, 'not_found')) return record;
+      throw error;
+    }
   }
 
   private async conclude(before: QueueRecord, result: StepResult, { signal }: Turn): Promise<void> {
