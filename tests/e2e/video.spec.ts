@@ -161,7 +161,7 @@ test('the trimmer finds a part of a long clip, and cuts it between key frames', 
   await expectToPlay(await view(), [96, 64]);
 });
 
-test('a clip that the browser cannot draw says so before Add, and its card offers Save', async ({
+test('a clip that the browser cannot draw says so before Add, and is approved once saved', async ({
   world,
   visit,
 }) => {
@@ -181,6 +181,8 @@ test('a clip that the browser cannot draw says so before Add, and its card offer
     button(review, /^Save/).click(),
   ]);
   expect(download.suggestedFilename()).toMatch(/\.mov$/);
+  await button(review, 'Approve').click();
+  await expect.poll(async () => (await owner.memories(capsuleId))[0].review).toBe('approved');
 });
 
 test('a bad file is named with its cause, and the draft is kept', async ({ world, visit }) => {

@@ -7,7 +7,7 @@ import type { PickedFile } from '@/services/adding/pickedFile';
 import { firstRange, lengthOf, type Timeline, type TrimRange } from '@/services/video/trimRange';
 import { useFormat, useT } from '@/state/locale';
 
-import { Trimmer } from './Trimmer';
+import { Trimmer } from './trimmer/Trimmer';
 
 interface TrimPromptProps {
   file: PickedFile;
