@@ -7,7 +7,7 @@ import { useT } from '@/state/locale';
 import type { PlayerProps } from './playerProps';
 import { useExport } from './useExport';
 
-interface PlaybackFailureProps extends Pick<PlayerProps, 'memoryId' | 'content'> {
+interface PlaybackFailureProps extends Pick<PlayerProps, 'memoryId' | 'content' | 'onLoadState'> {
   /** Null when this device cannot play it. */
   error: unknown;
   onRetry(): void;
@@ -18,9 +18,11 @@ export function PlaybackFailure({
   content,
   error,
   onRetry,
+  onLoadState,
 }: PlaybackFailureProps): ReactNode {
   const t = useT();
-  const exporting = useExport();
+  // Once saved it can be played elsewhere, so an owner may approve it.
+  const exporting = useExport(() => onLoadState?.('loaded'));
   if (error) {
     const retry = { label: t('common.retry'), onPress: onRetry };
     return <Notice tone="danger" message={t(`failures.${failureCode(error)}`)} action={retry} />;

@@ -33,7 +33,7 @@ interface Exporting {
 }
 
 /** Save and Share, one at a time, with progress and Cancel. */
-export function useExport(): Exporting {
+export function useExport(onDone?: () => void): Exporting {
   const t = useT();
   const [how, setHow] = useState<ExportWay>('save');
   const [step, setStep] = useState<Step>({ name: 'downloading' });
@@ -66,6 +66,7 @@ export function useExport(): Exporting {
     close();
     if (outcome === 'denied') show({ name: 'denied' });
     if (outcome !== 'done') return;
+    onDone?.();
     if (file.isSmallCopy) showToast(t(`media.smallCopy.${way}`));
     else if (way === 'save') showToast(t('queue.saved'));
   }

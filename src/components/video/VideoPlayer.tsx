@@ -42,6 +42,7 @@ export function VideoPlayer(props: PlayerProps<ContentOf<'video'>>): ReactNode {
             memoryId={memoryId}
             content={content}
             error={state.error}
+            onLoadState={props.onLoadState}
             onRetry={() => (hasStarted ? playback.play() : playback.open())}
           />
         </View>

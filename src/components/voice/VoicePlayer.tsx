@@ -24,6 +24,7 @@ export function VoicePlayer({ tone, ...props }: VoicePlayerProps): ReactNode {
         memoryId={memoryId}
         content={content}
         error={state.error}
+        onLoadState={props.onLoadState}
         onRetry={() => (state.hasStarted ? playback.play() : playback.open())}
       />
     );
