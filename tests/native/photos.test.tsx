@@ -270,7 +270,7 @@ test('a cover is picked, turned upright and cleaned', async () => {
   picker.launchImageLibraryAsync.mockResolvedValueOnce(
     await picked({ 'cover.jpg': cameraPhoto({ orientation: 8 }) }),
   );
-  const cover = Buffer.from(await pickCover());
+  const cover = Buffer.from(await (await pickCover()).jpeg);
   expect(await quarterColours(cover)).toEqual(UPRIGHT);
   expect(cover.includes(SECRET_PLACE)).toBe(false);
 });
