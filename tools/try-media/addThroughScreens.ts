@@ -45,7 +45,8 @@ export async function addThroughScreens(page: Page, file: string) {
   const alert = page.getByRole('alert').filter({ hasText: basename(file) });
   await add.or(alert).first().waitFor(PATIENCE);
   if (await alert.isVisible()) {
-    const result = (await button(t('video.tooLong.trim')).isVisible()) ? 'trim' : 'refused';
+    const trim = button(t('video.tooLong.trim')).or(button(t('voice.trimmer.title')));
+    const result = (await trim.isVisible()) ? 'trim' : 'refused';
     const labels = await alert.getByRole('button').allInnerTexts();
     // Icons are characters of a private font.
     const lines = (await alert.innerText()).split('\n').filter((line) => /\p{L}/u.test(line));

@@ -38,13 +38,7 @@ export function VideoPlayer(props: PlayerProps<ContentOf<'video'>>): ReactNode {
       {hasStarted && load === 'loaded' && player?.view}
       {load === 'failed' ? (
         <View style={styles.message}>
-          <PlaybackFailure
-            memoryId={memoryId}
-            content={content}
-            error={state.error}
-            onLoadState={props.onLoadState}
-            onRetry={() => (hasStarted ? playback.play() : playback.open())}
-          />
+          <PlaybackFailure {...{ memoryId, content, playback }} onLoadState={props.onLoadState} />
         </View>
       ) : isWaiting(state) ? (
         <View style={styles.progress}>

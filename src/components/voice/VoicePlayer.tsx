@@ -19,15 +19,7 @@ export function VoicePlayer({ tone, ...props }: VoicePlayerProps): ReactNode {
   const isDark = tone === 'dark';
 
   if (state.load === 'failed') {
-    return (
-      <PlaybackFailure
-        memoryId={memoryId}
-        content={content}
-        error={state.error}
-        onLoadState={props.onLoadState}
-        onRetry={() => (state.hasStarted ? playback.play() : playback.open())}
-      />
-    );
+    return <PlaybackFailure {...{ memoryId, content, playback }} onLoadState={props.onLoadState} />;
   }
   return (
     <VoiceControls

@@ -4,6 +4,7 @@ export const media: Catalogue['media'] = {
   download: 'İndirme',
   downloading: 'İndiriliyor… %%{percent}',
   offline: 'Çevrimdışısın. Bağlantı gelince devam edecek.',
+  stopped: 'Bu cihaz oynatmaya devam edemedi.',
   readyToShare: 'İndirildi, paylaşmaya hazır.',
   smallCopy: {
     save: 'Küçük kopya kaydedildi. Orijinali ulaşmadı.',

@@ -184,7 +184,10 @@ async function write(excerpts: [Excerpt, ...Excerpt[]]): Promise<Sound> {
   let seconds = 0;
   for (const excerpt of excerpts) {
     for await (const packet of packetsOf(excerpt)) {
-      await packets.add(packet.clone({ timestamp: seconds }), { decoderConfig });
+      await packets.add(
+        packet.clone({ timestamp: seconds }),
+        seconds === 0 ? { decoderConfig } : undefined,
+      );
       seconds += packet.duration;
     }
   }

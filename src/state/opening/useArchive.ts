@@ -1,9 +1,11 @@
 import { useEffect, useRef, useState } from 'react';
 
 import { MINUTE } from '@/domain/time';
+import { isInAppBrowser } from '@/platform/browser/thisBrowser';
 import { type ExportedFile, saveFile } from '@/platform/media/exportFile';
 import { largeTempFile } from '@/platform/media/tempFiles';
 import type { DecryptedCapsule } from '@/services/capsule/capsules';
+import { Failure } from '@/services/failures';
 import { Archive } from '@/services/opening/archive';
 import type { PageLook } from '@/services/opening/archivePages';
 import { readContents } from '@/services/opening/contents';
@@ -56,6 +58,8 @@ export function useArchive(
   }
 
   async function make(signal: AbortSignal): Promise<void> {
+    // Said now, and not after an hour's download.
+    if (isInAppBrowser) throw new Failure('in_app_browser');
     const { media, memories, people } = getClient();
     const look = { ...currentLanguage(), stationeryOf };
     let shown = -1;

@@ -15,7 +15,7 @@ export interface PlaybackState<Made extends Player = Player> extends PlayerStatu
   hasStarted: boolean;
   /** How far into the file the download has come, from 0 to 1. */
   downloaded: number;
-  /** Why it failed. Null when the file came and this device cannot play it. */
+  /** Why it failed. Null when the file came, and it was the player that failed. */
   error: unknown;
 }
 
@@ -111,10 +111,8 @@ export class Playback<Made extends Player = Player> extends EventEmitter<Playbac
       attempt.abort();
     };
     // A player also gives up on a file that is merely slow to come, and does not say which it was.
-    const onError = (cause: unknown): void => {
-      const isTheFormat = pendingReads === 0 && this.state.positionMs === 0;
-      fail(isTheFormat ? null : new Failure('download_failed', { cause }));
-    };
+    const onError = (cause: unknown): void =>
+      fail(pendingReads > 0 ? new Failure('download_failed', { cause }) : null);
     const player = this.createPlayer(
       {
         onStatus: (status) => isHeard() && this.follow(status),
