@@ -1,4 +1,4 @@
-import type { JournalEntry } from '@/services/recording/recordingJournal';
+import type { OngoingRecording } from '@/services/recording/recordingJournal';
 import { loadClipTools } from '@/services/video/loadClipTools';
 import type { Microphone } from '@/services/voice/microphone';
 import { decibelsOf } from '@/services/voice/waveform';
@@ -24,7 +24,7 @@ function recorderFor(stream: MediaStream): MediaRecorder {
 }
 
 /** Not expo-audio's web recorder, which loses the recording when the microphone goes away. */
-export async function startMicrophone(entry: JournalEntry): Promise<Microphone> {
+export async function startMicrophone(entry: OngoingRecording): Promise<Microphone> {
   const stream = await openDevices('microphone', {
     // These are made for calls, and swallow singing and laughter.
     audio: { channelCount: 1, echoCancellation: false, noiseSuppression: false },
