@@ -23,7 +23,7 @@ const recordingLabel = z.object({
 export type RecordingLabel = z.infer<typeof recordingLabel>;
 
 /** One recording, which no other tab takes until it is left or its page ends. */
-export interface JournalEntry {
+export interface OngoingRecording {
   /** Never throws: a recording goes on in memory when the device is full. */
   append(piece: Blob): void;
   /** For when it is staged, or no longer wanted. */
@@ -32,13 +32,13 @@ export interface JournalEntry {
   leave(): Promise<void>;
 }
 
-export interface LeftRecording extends RecordingLabel, Omit<JournalEntry, 'append'> {
+export interface LeftRecording extends RecordingLabel, Omit<OngoingRecording, 'append'> {
   blob: Blob;
   /** How many pages have taken it up, with this one. */
   tries: number;
 }
 
-interface HeldRecording extends Omit<JournalEntry, 'append'> {
+interface HeldRecording extends Omit<OngoingRecording, 'append'> {
   write(name: string, bytes: Bytes): Promise<void>;
   /** Null for what is missing or damaged. */
   read(name: string): Promise<Bytes | null>;
@@ -71,7 +71,7 @@ export class RecordingJournal {
   ) {}
 
   /** Writes nothing before the first piece, and a phone's recorder gives none. */
-  begin(kind: RecordingLabel['kind'], capsuleId?: string): JournalEntry {
+  begin(kind: RecordingLabel['kind'], capsuleId?: string): OngoingRecording {
     const label: RecordingLabel = { kind, capsuleId, startedAt: Date.now() };
     let held: HeldRecording | null = null;
     let writing = Promise.resolve();
