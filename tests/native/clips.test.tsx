@@ -31,6 +31,7 @@ import { cacheFile } from './support/recorders';
 jest.mock('expo-camera', () => require('./support/recorders').expoCamera());
 jest.mock('expo-video', () => require('./support/players').expoVideo());
 jest.mock('expo-image-manipulator', () => require('./support/imageManipulator'));
+jest.mock('@/components/voice/SoundTrimmer', () => ({}));
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
 jest.mock('@react-native-community/datetimepicker', () => ({}));
 jest.mock('expo-image-picker', () => ({

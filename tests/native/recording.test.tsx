@@ -1,4 +1,4 @@
-import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
+import { act, render, screen, waitFor } from '@testing-library/react-native';
 import { Camera } from 'expo-camera';
 import { File } from 'expo-file-system';
 import { StyleSheet } from 'react-native';
@@ -22,7 +22,7 @@ import {
 } from './support/capturing';
 import { unreleased } from './support/imageManipulator';
 import { players } from './support/players';
-import { cacheFile, camera } from './support/recorders';
+import { camera } from './support/recorders';
 
 /* eslint-disable @typescript-eslint/no-require-imports -- Jest hoists these above any import. */
 jest.mock('expo-camera', () => require('./support/recorders').expoCamera());
