@@ -1,6 +1,6 @@
 import { describe, expect, test } from 'vitest';
 
-import { DAY, MINUTE } from '@/domain/time';
+import { DAY } from '@/domain/time';
 
 import { ATTEMPT_LIMITS } from '../src/accounts/attempts';
 import { callerOn, key, newKeys, PASSWORD, signUp } from './support/caller';

@@ -4,7 +4,8 @@ import { unwrap, wrap } from '@/crypto/wrap';
 import type { FileStore } from '../device/adapters';
 import { unlessUnreadable } from '../failures';
 
-export const JOIN_REQUESTS_RECORD = 'join-requests';
+/** Copies of what the server holds for one key pair, which say nothing true of another. */
+export const KEY_BOUND_RECORDS = { capsules: 'capsules', joinRequests: 'join-requests' };
 
 /** Moves a device's records to other keys of the same account, so its unsent memories survive. */
 export async function rewrapRecords(
@@ -22,7 +23,6 @@ export async function rewrapRecords(
     if (record) await files.write(path, wrap(to.selfKey, ['record', name], record));
   }
 
-  // The server withdraws a request when its keys change.
-  await files.remove(`${userFolder}/${JOIN_REQUESTS_RECORD}`);
+  for (const name of Object.values(KEY_BOUND_RECORDS)) await files.remove(`${userFolder}/${name}`);
   for (const name of await files.list(userFolder)) await rewrap(name);
 }

@@ -3,10 +3,11 @@ import { z } from 'zod';
 
 import { type Capsule, capsule } from '@/domain/api/capsules';
 
+import { KEY_BOUND_RECORDS } from '../account/rewrapRecords';
 import type { Session } from '../account/session';
 import type { Vault } from '../device/vault';
 
-const RECORD = 'capsules';
+const RECORD = KEY_BOUND_RECORDS.capsules;
 
 /**
  * The capsules as last served, on disk, for when the server cannot be asked. Only a copy: if it is

@@ -11,7 +11,7 @@ import { type InvitationPreview, type JoinRequest, joinRequest } from '@/domain/
 import type { Greeting } from '@/domain/greeting';
 import { isRefusal } from '@/domain/refusals';
 
-import { JOIN_REQUESTS_RECORD } from '../account/rewrapRecords';
+import { KEY_BOUND_RECORDS } from '../account/rewrapRecords';
 import type { Session } from '../account/session';
 import { allPages, type ApiClient } from '../api/apiClient';
 import type { CapsuleService } from '../capsule/capsules';
@@ -128,11 +128,13 @@ export class JoiningService {
   /** Only a copy: if it is damaged or cannot be written, the server has the original. */
   private async kept(): Promise<JoinRequest[]> {
     return (
-      (await this.vault.read(JOIN_REQUESTS_RECORD, z.array(joinRequest)).catch(() => null)) ?? []
+      (await this.vault
+        .read(KEY_BOUND_RECORDS.joinRequests, z.array(joinRequest))
+        .catch(() => null)) ?? []
     );
   }
 
   private async keep(requests: JoinRequest[]): Promise<void> {
-    await this.vault.write(JOIN_REQUESTS_RECORD, requests).catch(() => undefined);
+    await this.vault.write(KEY_BOUND_RECORDS.joinRequests, requests).catch(() => undefined);
   }
 }

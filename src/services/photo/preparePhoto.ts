@@ -2,7 +2,6 @@ import { base64 } from '@scure/base';
 import { decode } from 'jpeg-js';
 
 import type { Bytes } from '@/crypto/engine';
-import type { ContentOf } from '@/domain/details';
 import { KIB, LIMITS } from '@/domain/limits';
 
 import type { ByteSource } from '../device/adapters';
