@@ -2,7 +2,7 @@ import { encode } from 'jpeg-js';
 
 import type { Bytes } from '@/crypto/engine';
 import { PhotoFailure } from '@/services/photo/photoFailure';
-import { type Pixels, type Turn, turnedSize } from '@/services/photo/picture';
+import { NO_TURN, type Pixels, type Turn, turnedSize } from '@/services/photo/picture';
 
 import { fileOf, paint, wholeArea } from './canvas.web';
 
@@ -28,6 +28,13 @@ export function pixelsOf(image: ImageBitmap, turn: Turn): ImageData {
     pixels.data.set(data, 4 * width * top);
     canvas.width = 0;
   }
+  return pixels;
+}
+
+export async function decodeJpeg(jpeg: Bytes): Promise<Pixels> {
+  const image = await createImageBitmap(new Blob([jpeg]), { colorSpaceConversion: 'none' });
+  const pixels = pixelsOf(image, NO_TURN);
+  image.close();
   return pixels;
 }
 

@@ -2,20 +2,12 @@ import { expose, transfer } from 'comlink';
 
 import type { Bytes } from '@/crypto/engine';
 import { sourceFromBlob } from '@/services/media/byteSource';
-import { NO_TURN, type Pixels } from '@/services/photo/picture';
 import type { PreparedPhoto } from '@/services/photo/preparedPhoto';
 import { type PhotoOptions, prepareCover, preparePhoto } from '@/services/photo/preparePhoto';
 
 import { sha256 } from '../device/sha256.web';
-import { pixelsOf } from './fullSize.web';
+import { decodeJpeg } from './fullSize.web';
 import { createRenderer, type HeicConverter } from './renderer.web';
-
-async function decodeJpeg(jpeg: Bytes): Promise<Pixels> {
-  const image = await createImageBitmap(new Blob([jpeg]), { colorSpaceConversion: 'none' });
-  const pixels = pixelsOf(image, NO_TURN);
-  image.close();
-  return pixels;
-}
 
 async function photo(
   file: Blob,
