@@ -9,6 +9,7 @@ import { ClientProvider } from '@/state/ClientProvider';
 
 import { startPhoneWorld } from './support/phoneWorld';
 
+jest.mock('@react-native-community/datetimepicker', () => ({}));
 jest.mock('expo-font', () => ({ isLoaded: () => true }));
 jest.mock('expo-print', () => ({ printAsync: jest.fn(async () => undefined) }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => undefined) }));
