@@ -6,7 +6,7 @@ import { LIMITS } from '@/domain/limits';
 import { undeleteCapsule } from '../../server/src/capsules/deletedCapsules';
 import { photoOf, sampleLetter, seededBytes } from '../../tools/support/sampleMemories';
 import { startWorld } from '../support/world';
-import { eventually, statusOf, wordsOf } from './support';
+import { eventually, refusalOf, statusOf, wordsOf } from './support';
 
 const world = await startWorld();
 afterAll(() => world.close());
@@ -36,6 +36,23 @@ test('a memory queued under keys that were replaced arrives readable', async () 
   await gus.settled();
   await admitWhoWaits(olga, capsuleId);
   expect(await wordsOf(olga, capsuleId)).toEqual(['Under old keys']);
+});
+
+test('a request is not admitted under keys that its guest has since replaced', async () => {
+  const [capsuleId, gus] = [await olga.createCapsule(), await world.person('Gus')];
+  const { people } = olga.client;
+  const { link, pin } = await people.invite(capsuleId, 'contributor', { seats: 5 });
+  await gus.client.joining.join(link, pin);
+  const seenEarlier = (await people.memberships(capsuleId)).find(({ request }) => request);
+  gus.stop();
+  const again = await world.withoutKeys(gus);
+  await again.client.account.startAgain(generatePhrase());
+  await again.client.joining.join(link, pin);
+
+  expect(await refusalOf(people.admit(seenEarlier))).toBe('request_closed');
+  await admitWhoWaits(olga, capsuleId);
+  await again.add(capsuleId, sampleLetter('Under new keys'));
+  expect(await wordsOf(olga, capsuleId)).toEqual(['Under new keys']);
 });
 
 test('waiting memories come back with a deleted capsule', async () => {
