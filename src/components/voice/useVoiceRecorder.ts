@@ -59,7 +59,7 @@ interface Take {
 function throwAway(take: Take | null): void {
   if (!take) return;
   take.isDiscarded = true;
-  take.unsaved?.release();
+  void take.unsaved?.release();
   take.recording?.discard().catch(console.warn);
 }
 
@@ -118,7 +118,8 @@ export function useVoiceRecorder({
       take.unsaved = note;
       await onPrepared(note.prepared);
       take.unsaved = undefined;
-      note.release();
+      // Until its raw copy is gone, a restart would rescue the note a second time.
+      await note.release();
     } catch (error) {
       if (take.isDiscarded) return;
       if (!isMounted.current) showFailure(error);

@@ -66,6 +66,6 @@ export async function startMicrophone(entry: OngoingRecording): Promise<Micropho
       void context.close();
     },
     collect: async () => recordedSound(await recorded, elapsedMs()),
-    release: () => void entry.discard(),
+    release: () => entry.discard(),
   };
 }

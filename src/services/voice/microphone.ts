@@ -19,5 +19,5 @@ export interface Microphone {
   /** Once stopped. Null when no sound came of it. */
   collect(): Promise<Sound | null>;
   /** Once stopped. Removes what was kept for the next launch, in case the app was killed. */
-  release(): void;
+  release(): Promise<void> | void;
 }

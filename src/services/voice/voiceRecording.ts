@@ -15,7 +15,7 @@ export type VoiceEnding = 'done' | 'limit' | 'interrupted';
 export interface VoiceNote {
   prepared: PreparedMemory;
   /** Call it once the note is safe. */
-  release(): void;
+  release: Microphone['release'];
 }
 
 /** A recording, or why there is none. */
@@ -74,7 +74,7 @@ export class VoiceRecording {
   async discard(): Promise<void> {
     if (this.hasEnded) return;
     await this.close();
-    this.microphone.release();
+    await this.microphone.release();
   }
 
   private close(): Promise<void> {
@@ -97,9 +97,9 @@ export class VoiceRecording {
     const isTooShort = microphone.read().elapsedMs < SHORTEST_MS;
     await this.close();
     const sound = isTooShort ? null : await microphone.collect();
-    const release = (): void => microphone.release();
+    const release: Microphone['release'] = () => microphone.release();
     if (sound) return { prepared: voiceNoteOf(sound, levels, datedAt(startedAt)), release };
-    release();
+    await release();
     return isTooShort ? 'tooShort' : 'empty';
   }
 }
