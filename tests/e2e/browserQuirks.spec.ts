@@ -1,8 +1,11 @@
 // Chromium plays the faults that other browsers are reported to have.
+import { createHash } from 'node:crypto';
+
 import { chromium } from '@playwright/test';
+import sharp from 'sharp';
 
 import { launchOptions } from '../../tools/support/browser';
-import { sampleLetter } from '../../tools/support/sampleMemories';
+import { sampleLetter, seededBytes } from '../../tools/support/sampleMemories';
 import {
   addButton,
   arrived,
@@ -13,6 +16,20 @@ import {
 } from './support/adding';
 import { button, chooseFromMenu } from './support/capsuleScreens';
 import { expect, test } from './support/fixtures';
+
+const raw = { width: 900, height: 600, channels: 3 } as const;
+const noisyJpeg = (seed: string) =>
+  sharp(seededBytes(seed, raw.width * raw.height * 3), { raw })
+    .jpeg()
+    .toBuffer();
+const pixelsHash = async (jpeg) =>
+  createHash('sha256')
+    .update(
+      await sharp(await jpeg)
+        .raw()
+        .toBuffer(),
+    )
+    .digest('hex');
 
 test('seven tabs share one event stream, and another takes it over when its tab closes', async ({
   world,
@@ -88,6 +105,36 @@ test('storage that would not open, or was lost in the background, is opened agai
   await letterBox(page).pressSequentially('Still here');
   await addButton(page).click();
   await arrived(owner, capsuleId, 1);
+});
+
+test("photos arrive whole from a window that stores no Blobs, as Safari's private ones", async ({
+  world,
+  visit,
+}) => {
+  const { owner, guest, capsuleId, addPath } = await capsuleOfTwo(world);
+  const page = await visit(guest, addPath);
+  await page.evaluate(() => {
+    const { put } = IDBObjectStore.prototype;
+    IDBObjectStore.prototype.put = function (value, key) {
+      const request = put.call(this, value, key);
+      // The whole transaction fails, with whatever else was in it.
+      if (value instanceof Blob) {
+        document.title = 'Refused a Blob';
+        request.addEventListener('success', () => this.transaction.abort());
+      }
+      return request;
+    };
+  });
+  const photos = await Promise.all(['a', 'b', 'c'].map((seed) => noisyJpeg(seed)));
+  await draftPhotos(page, photos);
+  await expect(page).toHaveTitle('Refused a Blob');
+  await addButton(page).click();
+
+  const memories = await arrived(owner, capsuleId, 3);
+  const originals = memories.map(({ id }) => owner.client.media.bytes(id, 'full'));
+  expect((await Promise.all(originals.map(pixelsHash))).sort()).toEqual(
+    (await Promise.all(photos.map(pixelsHash))).sort(),
+  );
 });
 
 test("the footer and the field stay above a keyboard that covers the page, as Safari's does", async ({

@@ -9,8 +9,9 @@ import { segmentWriter } from '@/services/queue/segmentWriter';
 
 import { createWorkerPool, WORKER_NOT_LOADED } from '../photo/workerPool.web';
 import type { CipherWorker } from './cipher.worker';
-import { files } from './files.web';
+import { type Body, files, storeBody } from './files.web';
 import { sha256 } from './sha256.web';
+import { expectUpload } from './upload.web';
 
 /** One encrypts while the other waits for the disk. */
 const WORKERS = 2;
@@ -54,19 +55,27 @@ export const cipher: CipherEngine = {
     ),
 };
 
-/** Encrypts, hashes and stores in a worker, so that the page only hands over the plaintext. */
-export const writeSegments: SegmentWriter = (folder, secret, source) => {
+type Encrypted = Awaited<ReturnType<SegmentWriter>> & { unstored?: [path: string, body: Body][] };
+
+/** Encrypts and hashes in a worker, so that the page only hands things over. */
+export const writeSegments: SegmentWriter = async (folder, secret, source) => {
   const { movable } = source;
   const watched = watchReads(source);
   const read = (offset: number, length: number): Promise<Bytes> =>
     watched.source.read(offset, length).then(copyOf);
-  return run(
+  const { unstored = [], ...written } = await run<Encrypted>(
     (worker) =>
       movable
-        ? worker.writeBytes(folder, secret, transfer(movable, [movable.buffer]))
+        ? worker.encryptBytes(folder, secret, transfer(movable, [movable.buffer]))
         : worker.writeSource(folder, secret, source.size, proxy(read)),
     () => segmentWriter({ cipher, files })(folder, secret, source),
   ).catch((error: unknown) => {
     throw watched.causeOf(error);
   });
+  // In turn, so that none is still being written when a failure has the memory removed.
+  for (const [path, body] of unstored) {
+    await storeBody(path, body);
+    expectUpload(path);
+  }
+  return written;
 };

@@ -5,11 +5,11 @@ import { encryptInto, nobleEngine } from '@/crypto/nobleEngine';
 import type { StreamSecret } from '@/crypto/stream';
 import { CHUNK_BYTES, TAG_BYTES } from '@/crypto/streamFormat';
 import { LIMITS } from '@/domain/limits';
-import type { ByteSource } from '@/services/device/adapters';
+import type { ByteSource, FileStore, SegmentWriter } from '@/services/device/adapters';
 import { sourceFromBytes } from '@/services/media/byteSource';
 import { segmentWriter } from '@/services/queue/segmentWriter';
 
-import { files } from './files.web';
+import { type Body, bodyOf, files } from './files.web';
 import { sha256 } from './sha256.web';
 
 // Fresh memory costs half as much time as the cipher. A worker has one job at a time, so it can reuse its own.
@@ -20,17 +20,22 @@ const encrypt: CipherEngine['encrypt'] = async (key, nonce, plaintext) => [
   encryptInto(key, nonce, plaintext, chunkRoom.subarray(0, plaintext.length + TAG_BYTES)),
 ];
 
-const write = segmentWriter({ cipher: { ...nobleEngine, encrypt, sha256 }, files }, (length) =>
-  segmentRoom.subarray(0, length),
-);
+const writerTo = (write: FileStore['write']): SegmentWriter =>
+  segmentWriter({ cipher: { ...nobleEngine, encrypt, sha256 }, files: { write } }, (length) =>
+    segmentRoom.subarray(0, length),
+  );
 
 const api = {
-  writeBytes: (folder: string, secret: StreamSecret, bytes: Bytes) =>
-    write(folder, secret, sourceFromBytes(bytes)),
+  /** Leaves the storing to the page, which stores many at once while this worker goes on. */
+  async encryptBytes(folder: string, secret: StreamSecret, bytes: Bytes) {
+    const unstored: [path: string, body: Body][] = [];
+    const collect = writerTo(async (path, segment) => void unstored.push([path, bodyOf(segment)]));
+    return { ...(await collect(folder, secret, sourceFromBytes(bytes))), unstored };
+  },
 
   writeSource: (folder: string, secret: StreamSecret, size: number, read: ByteSource['read']) =>
     // Until its proxy is released, the page holds on to the whole source.
-    write(folder, secret, { size, read }).finally(() =>
+    writerTo(files.write)(folder, secret, { size, read }).finally(() =>
       (read as Remote<typeof read>)[releaseProxy](),
     ),
 

@@ -1,33 +1,65 @@
 import type { Bytes } from '@/crypto/engine';
 import { KIB } from '@/domain/limits';
 import type { FileStore } from '@/services/device/adapters';
+import { inGroups } from '@/services/device/inGroups';
 
 import { inStore } from './database.web';
+
+export type Body = Bytes | Blob;
+
+/** With no body, the file or the folder goes. */
+interface Change {
+  path: string;
+  body?: Body;
+}
 
 const inside = (folder: string): IDBKeyRange => IDBKeyRange.bound(`${folder}/`, `${folder}/\uffff`);
 
 /** From this size a Blob is cheaper: the browser uploads it from disk without the page reading it. */
 const BLOB_FROM_BYTES = 128 * KIB;
 
-async function put(path: string, value: Bytes | Blob): Promise<void> {
-  await inStore('files', 'readwrite', (store) => store.put(value, path));
-}
+/** Transactions run one after another, but the Blobs in one are written side by side. */
+const change = inGroups((changes: Change[]) =>
+  inStore(
+    'files',
+    'readwrite',
+    (store) =>
+      Promise.all(
+        changes.map(async ({ path, body }) => {
+          if (body) await store.put(body, path);
+          else await Promise.all([store.delete(path), store.delete(inside(path))]);
+        }),
+      ),
+    changes.some(({ body }) => body) ? 'strict' : 'default',
+  ),
+);
 
-export async function storedBody(path: string): Promise<Bytes | Blob | null> {
-  return (await inStore('files', 'readonly', (store) => store.get(path))) ?? null;
+export const storedBody = inGroups((paths: string[]) =>
+  inStore('files', 'readonly', (store) =>
+    Promise.all(paths.map(async (path) => (await store.get(path)) ?? null)),
+  ),
+);
+
+/** Always a copy, since a view would be stored with the whole buffer behind it. */
+export const bodyOf = (bytes: Bytes): Body =>
+  bytes.length < BLOB_FROM_BYTES ? bytes.slice() : new Blob([bytes]);
+
+const bytesOf = async (blob: Blob): Promise<Bytes> => new Uint8Array(await blob.arrayBuffer());
+
+export function storeBody(path: string, body: Body): Promise<void> {
+  const stored = change({ path, body });
+  // Safari's private windows store no Blobs.
+  return body instanceof Blob
+    ? stored.catch(async () => change({ path, body: await bytesOf(body) }))
+    : stored;
 }
 
 export const files: FileStore = {
-  write(path, bytes) {
-    // A copy, since a view would be stored with the whole buffer behind it.
-    const asBytes = (): Promise<void> => put(path, bytes.slice());
-    // Safari's private windows store no Blobs.
-    return bytes.length < BLOB_FROM_BYTES ? asBytes() : put(path, new Blob([bytes])).catch(asBytes);
-  },
+  write: (path, bytes) => storeBody(path, bodyOf(bytes)),
 
   async read(path) {
     const body = await storedBody(path);
-    return body instanceof Blob ? new Uint8Array(await body.arrayBuffer()) : body;
+    return body instanceof Blob ? bytesOf(body) : body;
   },
 
   async list(folder) {
@@ -35,12 +67,5 @@ export const files: FileStore = {
     return [...new Set(paths.map((path) => path.slice(folder.length + 1).replace(/\/.*/, '')))];
   },
 
-  async remove(path) {
-    await inStore(
-      'files',
-      'readwrite',
-      (store) => Promise.all([store.delete(path), store.delete(inside(path))]),
-      'default',
-    );
-  },
+  remove: (path) => change({ path }),
 };

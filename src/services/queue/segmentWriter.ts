@@ -1,16 +1,16 @@
 import { ByteReader } from '@/crypto/byteReader';
 import { toBase64 } from '@/crypto/encoding';
-import type { Bytes } from '@/crypto/engine';
+import type { Bytes, CipherEngine } from '@/crypto/engine';
 import { encryptStream } from '@/crypto/stream';
 import { streamLength } from '@/crypto/streamFormat';
 import { segmentCount, segmentLength } from '@/domain/rules/memory';
 
-import type { Adapters, SegmentWriter } from '../device/adapters';
+import type { FileStore, SegmentWriter } from '../device/adapters';
 import { stagedSegment } from '../media/paths';
 
 /** `roomFor` is asked for each segment's memory once the segment before it has been written. */
 export function segmentWriter(
-  { cipher, files }: Pick<Adapters, 'cipher' | 'files'>,
+  { cipher, files }: { cipher: CipherEngine; files: Pick<FileStore, 'write'> },
   roomFor = (length: number): Bytes => new Uint8Array(length),
 ): SegmentWriter {
   return async (userFolder, secret, source) => {
