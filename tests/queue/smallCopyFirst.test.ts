@@ -1,3 +1,5 @@
+import { setTimeout as pause } from 'node:timers/promises';
+
 import { expect, test } from 'vitest';
 
 import { KIB, MIB } from '@/domain/limits';
@@ -104,6 +106,48 @@ test('a new memory overtakes an original that is under way', async () => {
   await guest.add(capsuleId, photo(1, 4 * MIB));
   expect(steps.lastIndexOf('arrived')).toBeLessThanOrEqual(5);
   expect(steps.at(-1)).toBe('piece');
+});
+
+test('originals that are overtaken carry on without asking the server again', async () => {
+  const { guest, capsuleId } = await guestInCapsule();
+  guest.device.setOnline(false);
+  const ids = [];
+  for (const seed of [1, 2, 3]) ids.push(await guest.enqueue(capsuleId, photo(seed, 2 * MIB)));
+  const starts = [];
+  let adding;
+  guest.device.fetch = async (url, init) => {
+    if (url.endsWith('/memories')) starts.push(JSON.parse(init.body).id);
+    if (isLargePut(init)) await (adding ??= guest.enqueue(capsuleId, sampleLetter('Hello')));
+    if (String(init.body).includes('"letter"')) await pause(300);
+    return fetch(url, init);
+  };
+  guest.device.setOnline(true);
+  await guest.settled();
+  expect(starts.toSorted()).toEqual([...ids, await adding].toSorted());
+  await expectOriginal(capsuleId, ids[2], seededBytes(3, 2 * MIB));
+});
+
+test('originals that wait for a small copy stop with it when the link is cut, and ask nothing', async () => {
+  const { guest, capsuleId } = await guestInCapsule();
+  const [photoId] = await addOnMobileData({ guest, capsuleId }, [1]);
+  const asked = [];
+  let cut;
+  const isCut = new Promise((resolve) => (cut = resolve));
+  guest.device.fetch = async (url, init) => {
+    asked.push(String(init.body));
+    await isCut;
+    throw new TypeError('Network request failed');
+  };
+  await guest.enqueue(capsuleId, sampleLetter('Hello'));
+  await guest.client.queue.holdOriginalsForWifi(false);
+  cut();
+  await guest.client.queue.drain();
+  expect(asked.filter((body) => body.includes(photoId))).toEqual([]);
+
+  guest.device.fetch = fetch;
+  guest.client.queue.resume();
+  await guest.settled();
+  await expectOriginal(capsuleId, photoId, seededBytes(1, 5000));
 });
 
 test('a clip arrives with its playable copy, after the photos behind it', async () => {

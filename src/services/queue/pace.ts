@@ -11,6 +11,8 @@ const MOST_AT_ONCE = 4;
 const FIRST_WINDOW_BYTES = 128 * KIB;
 /** One quick piece may have been a burst. */
 const MOST_GROWTH = 16;
+/** A timer on a busy page is late by more than this, which would cost more than the gap gains. */
+const SHORTEST_WAIT_MS = 50;
 /** After this long the device may be on another network. */
 const STALE_AFTER_MS = 30 * SECOND;
 
@@ -71,7 +73,7 @@ export class Pace {
     while (this.line.length > 0 && this.inFlight < this.piecesAtOnce) {
       const gapMs = Math.floor(this.lastPieceMs / this.piecesAtOnce / 2);
       const waitMs = gapMs - Math.abs(Date.now() - this.admittedAt);
-      if (waitMs > 0 && this.inFlight > 0) {
+      if (waitMs > SHORTEST_WAIT_MS && this.inFlight > 0) {
         this.timer = setTimeout(() => this.admitNext(), waitMs);
         return;
       }

@@ -27,6 +27,8 @@ export interface Transfer {
   rank: number;
   /** Asked before each piece. */
   mayContinue(): boolean;
+  /** Waits for the small copies that go before it. False if it should come back later instead. */
+  giveWay(): Promise<boolean>;
   onProgress(unsentBytes: number): void;
   onPieceSent(): void;
 }
@@ -49,9 +51,8 @@ export class PieceSender {
     const errors: unknown[] = [];
     onAdvance(0);
 
-    for (let gap = gaps[0]; gap; gap = gaps[0]) {
-      await this.pace.turn(transfer.rank);
-      if (errors.length > 0 || transfer.signal.aborted || !transfer.mayContinue()) {
+    for (let gap = gaps[0]; gap && (await this.takeTurn(transfer)); gap = gaps[0]) {
+      if (errors.length > 0 || transfer.signal.aborted) {
         this.pace.endTurn();
         break;
       }
@@ -69,6 +70,16 @@ export class PieceSender {
     await Promise.all(sends);
     if (errors.length > 0) throw errors[0];
     return gaps.length === 0;
+  }
+
+  /** A small copy may come up while an original stands in line. */
+  private async takeTurn(transfer: Transfer): Promise<boolean> {
+    while ((await transfer.giveWay()) && transfer.mayContinue()) {
+      await this.pace.turn(transfer.rank);
+      if (transfer.mayContinue()) return true;
+      this.pace.endTurn();
+    }
+    return false;
   }
 
   private async sendPiece(

@@ -10,7 +10,7 @@ import type { Transfer } from './pieceSender';
  * In the order in which they get the link, with how many run at once. That is more than can upload
  * at once, since a job spends much of its time waiting for the disk. A `check` sends no media.
  */
-const JOBS_AT_ONCE = { check: 4, lightCopy: 8, heavyCopy: 2, original: 6 };
+const JOBS_AT_ONCE = { check: 4, lightCopy: 8, heavyCopy: 2, original: 24 };
 const KINDS = Object.keys(JOBS_AT_ONCE);
 
 export type JobKind = keyof typeof JOBS_AT_ONCE;
@@ -29,13 +29,16 @@ export interface Job {
 
 const isSmallCopy = ({ kind }: Job): boolean => kind === 'lightCopy' || kind === 'heavyCopy';
 
+/** A small copy that the server keeps turning away does not hold the originals back. */
+const isAhead = (job: Job): boolean => isSmallCopy(job) && MERE_DELAYS.includes(job.lastFailure);
+
 export type Turn = Omit<Transfer, 'onProgress'>;
 
 /**
  * Runs each job again and again until it is removed, originals after every small copy. A check
  * that has succeeded rests until it is hurried.
  */
-export class Scheduler extends EventEmitter<{ changed: []; idle: [] }> {
+export class Scheduler extends EventEmitter<{ changed: []; idle: []; rescheduled: [] }> {
   private readonly jobs = new Map<string, Job>();
   private readonly running = new Set<Job>();
   private lastOrder = 0;
@@ -77,7 +80,7 @@ export class Scheduler extends EventEmitter<{ changed: []; idle: [] }> {
   clear(): void {
     this.jobs.clear();
     for (const job of this.running) job.running?.abort();
-    clearTimeout(this.timer);
+    this.startDueJobs();
   }
 
   /** Ends the backoff or the rest of these jobs, or of all. A Retry-After still holds. */
@@ -93,16 +96,27 @@ export class Scheduler extends EventEmitter<{ changed: []; idle: [] }> {
     if (this.running.size > 0) await new Promise<void>((resolve) => this.once('idle', resolve));
   }
 
-  /** A small copy that the server keeps turning away does not hold the originals back. */
-  private mayOriginalsGo(): boolean {
-    const isAhead = (job: Job): boolean =>
-      isSmallCopy(job) && MERE_DELAYS.includes(job.lastFailure);
-    return !this.areOriginalsHeld() && ![...this.jobs.values()].some(isAhead);
+  private get isAnyAhead(): boolean {
+    return [...this.jobs.values()].some(isAhead);
+  }
+
+  /** Originals wait ready behind small copies that are moving, but not through a backoff. */
+  private get isWorthWaiting(): boolean {
+    return [...this.running].some((job) => isSmallCopy(job) && !job.lastFailure);
+  }
+
+  private async giveWay(job: Job, signal: AbortSignal): Promise<boolean> {
+    while (job.kind === 'original' && !signal.aborted && this.isAnyAhead) {
+      if (!this.isWorthWaiting) return false;
+      await new Promise<void>((resolve) => this.once('rescheduled', resolve));
+    }
+    return !signal.aborted;
   }
 
   private startDueJobs(): void {
     clearTimeout(this.timer);
-    const room = { ...JOBS_AT_ONCE, ...(!this.mayOriginalsGo() && { original: 0 }) };
+    const mustOriginalsRest = this.areOriginalsHeld() || (this.isAnyAhead && !this.isWorthWaiting);
+    const room = { ...JOBS_AT_ONCE, ...(mustOriginalsRest && { original: 0 }) };
     for (const { kind } of this.running) room[kind]--;
     const now = Date.now();
     let nextDueAt = Infinity;
@@ -113,19 +127,21 @@ export class Scheduler extends EventEmitter<{ changed: []; idle: [] }> {
       else if (room[job.kind]-- > 0) void this.run(id, job);
     }
     if (nextDueAt < Infinity) this.timer = setTimeout(() => this.startDueJobs(), nextDueAt - now);
+    this.emit('rescheduled');
   }
 
   private async run(id: string, job: Job): Promise<void> {
     let hasAdvanced = false;
-    job.running = new AbortController();
+    const { signal } = (job.running = new AbortController());
     job.dueAt = Infinity;
     this.running.add(job);
     this.emit('changed');
     try {
       await this.work(id, {
-        signal: job.running.signal,
+        signal,
         rank: KINDS.indexOf(job.kind) * 2 ** 32 + job.order,
-        mayContinue: () => isSmallCopy(job) || this.mayOriginalsGo(),
+        mayContinue: () => isSmallCopy(job) || !(this.areOriginalsHeld() || this.isAnyAhead),
+        giveWay: () => this.giveWay(job, signal),
         onPieceSent: () => (hasAdvanced = true),
       });
       Object.assign(job, { failures: 0, lastFailure: null });

@@ -236,6 +236,7 @@ export class UploadQueue extends EventEmitter<{ changed: [] }> {
       if (!turn.signal.aborted) this.adopt(id, record);
       if (!record || record === 'damaged' || turn.signal.aborted) return;
       if (record.isCancelled) return this.withdraw(id);
+      if (!(await turn.giveWay())) return;
 
       const onProgress = (unsentBytes: number): void => {
         this.contents.sentBytes.set(id, bytesToSend(record) - unsentBytes);
@@ -269,7 +270,11 @@ export class UploadQueue extends EventEmitter<{ changed: [] }> {
     const { id, capsuleId } = before.upload;
     if (result === 'deleted') return this.finish(id).then(() => media.forgetMemory(id));
     const { hasArrived, isCommitted, isWaiting } = result.progress;
-    if (hasArrived && !before.progress.hasArrived) await media.cacheStagedThumbnail(id, capsuleId);
+    if (hasArrived && !before.progress.hasArrived) {
+      // At once, so that no original waits for the disk to note this.
+      if (!signal.aborted) this.scheduler.set(id, 'original');
+      await media.cacheStagedThumbnail(id, capsuleId);
+    }
 
     // It may have been cancelled while it was being sent, here or in another tab.
     const latest = await records.read(id);
