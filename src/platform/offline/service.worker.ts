@@ -11,9 +11,22 @@ import type { FromServiceWorker, ToServiceWorker } from './messages';
 
 declare const self: ServiceWorkerGlobalScope;
 
+interface InstallEvent extends ExtendableEvent {
+  addRoutes?(routes: object[]): Promise<void>;
+}
+
 // Safe at once, since an open page has its shell in memory and its tools stay stored.
 self.addEventListener('install', () => void self.skipWaiting());
 self.addEventListener('activate', (event) => event.waitUntil(self.clients.claim()));
+
+/** Where the browser allows it, what is being sent neither wakes this worker nor waits for it. */
+const PASSING_BY = ['PUT', 'POST'].map((requestMethod) => ({
+  condition: { requestMethod, requestMode: 'cors' },
+  source: 'network',
+}));
+self.addEventListener('install', (event: InstallEvent) => {
+  event.addRoutes?.(PASSING_BY).catch(console.warn);
+});
 
 registerRoute(
   ({ request }) => request.mode === 'navigate',
