@@ -31,7 +31,8 @@ export function refreshOnChanges({ live, queue }: Pick<Client, 'live' | 'queue'>
   const onEvent = (event: LiveEvent): void => {
     if (event.type === 'joined') addJoinedMember(event);
     stale.push(...tagsOf(event));
-    const isSending = queue.entries().some(({ status }) => status === 'sending');
+    const { unsent, originals } = queue.state();
+    const isSending = [...unsent, ...originals].some(({ status }) => status === 'sending');
     if (isSending && event.type === 'memories') refreshLater();
     else refreshSoon();
   };

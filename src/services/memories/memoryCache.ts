@@ -16,8 +16,8 @@ import { type Intent, MemoryRecords } from './memoryRecords';
 import type { ListName } from './order';
 
 const RETRY_MS = 5 * SECOND;
-/** Between look-ups, so that memories streaming in redraw the screen a few times a second. */
-const GAP_MS = 200;
+/** Between look-ups. It widens while memories keep streaming in, since each look-up redraws the screen. */
+const GAP_MS = { first: 200, widest: SECOND };
 
 interface CacheParts {
   memories: MemoryService;
@@ -182,7 +182,7 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
     return page;
   }
 
-  private async readStale(): Promise<void> {
+  private async readStale(gapMs = GAP_MS.first): Promise<void> {
     if (this.isRefreshing) return;
     clearTimeout(this.retryTimer);
     const ids = this.takeStale();
@@ -200,9 +200,9 @@ export class MemoryCache extends EventEmitter<CacheEvents> {
     }
     this.beingRead.clear();
     this.announce();
-    await new Promise((resolve) => setTimeout(resolve, GAP_MS));
+    await new Promise((resolve) => setTimeout(resolve, gapMs));
     this.isRefreshing = false;
-    if (!this.refreshError) void this.readStale();
+    if (!this.refreshError) void this.readStale(Math.min(2 * gapMs, GAP_MS.widest));
     else if (this.stale.size > 0) this.retryTimer = setTimeout(() => this.refresh([]), RETRY_MS);
   }
 

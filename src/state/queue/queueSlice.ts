@@ -9,7 +9,7 @@ import type { UploadQueue } from '@/services/queue/uploadQueue';
 
 import { addSlice, store } from '../store';
 
-const PROGRESS_INTERVAL_MS = 120;
+const PROGRESS_INTERVAL_MS = 250;
 
 const initialState: QueueState = {
   expected: [],
