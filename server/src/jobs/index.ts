@@ -1,3 +1,4 @@
+import { setMaxListeners } from 'node:events';
 import { setTimeout as wait } from 'node:timers/promises';
 
 import type { FastifyBaseLogger } from 'fastify';
@@ -52,6 +53,8 @@ export interface Jobs {
 export function createJobs(context: Context, log: FastifyBaseLogger): Jobs {
   const stopper = new AbortController();
   const { signal } = stopper;
+  // Every job listens, which Node would otherwise report as a leak.
+  setMaxListeners(2 * SCHEDULE.length, signal);
   const punctual = createPunctualOpenings(context);
   let loops: Promise<void>[] = [];
 

@@ -1,5 +1,6 @@
 import { once } from 'node:events';
 import { join } from 'node:path';
+import { text } from 'node:stream/consumers';
 
 import { expect, test } from 'vitest';
 
@@ -23,6 +24,7 @@ test('a bad setting gets one line and a failing exit code', async () => {
 test("serve prints its address, turns a second server away, serves the host's commands and stops cleanly", async () => {
   const env = { PORT: '0', DATA_DIR: temporaryFolder(), LOG_LEVEL: 'error' };
   const server = startCommand(['serve'], env);
+  const complaints = text(server.stderr);
   const [url] = /http:\S+/.exec(String(await once(server.stdout, 'data')))!;
   expect(url).toMatch(/^http:\/\/127\.0\.0\.1:\d+$/);
 
@@ -47,4 +49,5 @@ test("serve prints its address, turns a second server away, serves the host's co
 
   server.kill('SIGTERM');
   expect(await once(server, 'exit')).toEqual([0, null]);
+  expect(await complaints).toBe('');
 });
