@@ -30,10 +30,10 @@ export function useGridEntries(cache: MemoryCache, list: ListState): GridEntry[]
     hasSameIds,
   );
   const arrivals = useFromQueue((queue) => narrowedTo(queue, capsuleId).arrivals);
-  useEffect(
-    () => cache.refresh(arrivals.map(({ id }) => id).filter((id) => !cache.knows(id))),
-    [cache, arrivals],
-  );
+  useEffect(() => {
+    // Not before the first page, which brings the newest anyway.
+    if (list.isLoaded) cache.refresh(arrivals.map(({ id }) => id).filter((id) => !cache.knows(id)));
+  }, [cache, arrivals, list.isLoaded]);
 
   return useMemo(() => {
     const existing = arrivals.filter(({ id }) => cache.find(id) || !cache.knows(id));
