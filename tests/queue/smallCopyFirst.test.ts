@@ -221,6 +221,18 @@ test('originals wait for Wi-Fi, also after a restart, and then follow into a cap
   await expectOriginal(capsuleId, kept, seededBytes(1, 5000));
 });
 
+test('an original that waits for Wi-Fi is let go when its memory is deleted', async () => {
+  const { guest, capsuleId } = await guestInCapsule();
+  const [deletedId, keptId] = await addOnMobileData({ guest, capsuleId }, [1, 2]);
+  await guest.client.api.call('deleteMemory', { params: { id: deletedId } });
+  await eventually(() =>
+    expect(originalsOf(guest)).toMatchObject({ is: 'waitingForWifi', count: 1 }),
+  );
+  expect(unsentFiles(guest).filter((path) => !path.includes(keptId))).toEqual([]);
+  expect((await owner.memories(capsuleId)).map(isOriginalOutstanding)).toEqual([true]);
+  guest.stop();
+});
+
 test('a damaged original is reported, and discarding it leaves the memory in its capsule', async () => {
   const setting = await guestInCapsule();
   const { guest, capsuleId } = setting;
