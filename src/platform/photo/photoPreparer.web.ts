@@ -16,8 +16,8 @@ const WORKERS = Math.max(1, Math.min(navigator.hardwareConcurrency - 1, 4));
 /** Each holds a whole picture several times over. */
 const HEIC_WORKERS = Math.ceil(WORKERS / 2);
 
-/** More than there are workers, so that none rests while finished photos are being encrypted. */
-export const PHOTO_LOOKAHEAD = 3 * WORKERS;
+/** More than there are workers, so that none rests while finished photos are being encrypted and stored. */
+export const PHOTO_LOOKAHEAD = 5 * WORKERS;
 
 const photoWorkers = createWorkerPool<PhotoWorker>(
   WORKERS,
