@@ -1,9 +1,6 @@
-import { hchacha } from '@noble/ciphers/chacha.js';
-import { u32, u8 } from '@noble/ciphers/utils.js';
-import { utf8ToBytes } from '@noble/hashes/utils.js';
-
 import type { Bytes, CipherEngine } from './engine';
 import { TAG_BYTES } from './streamFormat';
+import { asPlainChaCha } from './xchacha';
 
 interface AeadStep {
   update(data: Uint8Array): Uint8Array;
@@ -24,15 +21,8 @@ export interface OpenSsl {
   createHash(algorithm: 'sha256'): { update(data: Bytes): { digest(): Uint8Array } };
 }
 
-const CHACHA_CONSTANT = u32(utf8ToBytes('expand 32-byte k'));
-
-/** XChaCha20 is ChaCha20, which OpenSSL has, under a subkey made from the nonce's first 16 bytes. */
 function aeadArguments(key: Bytes, nonce: Bytes): Parameters<CreateAead<unknown>> {
-  const subkey = new Uint32Array(8);
-  hchacha(CHACHA_CONSTANT, u32(key.slice()), u32(nonce.slice(0, 16)), subkey);
-  const shortNonce = new Uint8Array(12);
-  shortNonce.set(nonce.subarray(16), 4);
-  return ['chacha20-poly1305', u8(subkey), shortNonce, { authTagLength: TAG_BYTES }];
+  return ['chacha20-poly1305', ...asPlainChaCha(key, nonce), { authTagLength: TAG_BYTES }];
 }
 
 /** A plain view, because a Buffer's `slice` shares memory where callers expect a copy. */

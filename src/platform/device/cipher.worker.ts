@@ -1,6 +1,6 @@
 import { expose, releaseProxy, type Remote, transfer } from 'comlink';
 
-import type { Bytes, CipherEngine } from '@/crypto/engine';
+import type { Bytes } from '@/crypto/engine';
 import { encryptInto, nobleEngine } from '@/crypto/nobleEngine';
 import type { StreamSecret } from '@/crypto/stream';
 import { CHUNK_BYTES, TAG_BYTES } from '@/crypto/streamFormat';
@@ -9,6 +9,7 @@ import type { ByteSource, FileStore, SegmentWriter } from '@/services/device/ada
 import { sourceFromBytes } from '@/services/media/byteSource';
 import { segmentWriter } from '@/services/queue/segmentWriter';
 
+import { type Aead, browserCipher } from './browserCipher.web';
 import { type Body, bodyOf, files } from './files.web';
 import { sha256 } from './sha256.web';
 
@@ -16,9 +17,14 @@ import { sha256 } from './sha256.web';
 const chunkRoom = new Uint8Array(CHUNK_BYTES + TAG_BYTES);
 const segmentRoom = new Uint8Array(LIMITS.segmentBytes);
 
-const encrypt: CipherEngine['encrypt'] = async (key, nonce, plaintext) => [
-  encryptInto(key, nonce, plaintext, chunkRoom.subarray(0, plaintext.length + TAG_BYTES)),
-];
+const inScript: Aead = {
+  encrypt: async (key, nonce, plaintext) => [
+    encryptInto(key, nonce, plaintext, chunkRoom.subarray(0, plaintext.length + TAG_BYTES)),
+  ],
+  decrypt: nobleEngine.decrypt,
+};
+const fastest = browserCipher().then((own) => own ?? inScript);
+const encrypt: Aead['encrypt'] = async (...input) => (await fastest).encrypt(...input);
 
 const writerTo = (write: FileStore['write']): SegmentWriter =>
   segmentWriter({ cipher: { ...nobleEngine, encrypt, sha256 }, files: { write } }, (length) =>
@@ -39,8 +45,10 @@ const api = {
       (read as Remote<typeof read>)[releaseProxy](),
     ),
 
-  decrypt: (...input: Parameters<CipherEngine['decrypt']>): Promise<Bytes> =>
-    nobleEngine.decrypt(...input).then((bytes) => transfer(bytes, [bytes.buffer])),
+  async decrypt(...input: Parameters<Aead['decrypt']>): Promise<Bytes> {
+    const bytes = await (await fastest).decrypt(...input);
+    return transfer(bytes, [bytes.buffer]);
+  },
 
   argon2id: nobleEngine.argon2id,
   wake: (): void => {},
