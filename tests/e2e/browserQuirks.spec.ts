@@ -113,21 +113,26 @@ test("photos arrive whole from a window that stores no Blobs, as Safari's privat
 }) => {
   const { owner, guest, capsuleId, addPath } = await capsuleOfTwo(world);
   const page = await visit(guest, addPath);
-  await page.evaluate(() => {
-    const { put } = IDBObjectStore.prototype;
-    IDBObjectStore.prototype.put = function (value, key) {
-      const request = put.call(this, value, key);
-      // The whole transaction fails, with whatever else was in it.
-      if (value instanceof Blob) {
-        document.title = 'Refused a Blob';
-        request.addEventListener('success', () => this.transaction.abort());
-      }
-      return request;
-    };
-  });
+  const refuseBlobs = (worker) =>
+    worker.evaluate(() => {
+      const { put } = IDBObjectStore.prototype;
+      IDBObjectStore.prototype.put = function (value, key) {
+        const request = put.call(this, value, key);
+        // The whole transaction fails, with whatever else was in it.
+        if (value instanceof Blob) {
+          self.hasRefused = true;
+          request.addEventListener('success', () => this.transaction.abort());
+        }
+        return request;
+      };
+    });
+  await expect.poll(() => page.workers().some((each) => each.url().includes('cipher'))).toBe(true);
+  page.on('worker', (worker) => refuseBlobs(worker).catch(() => {}));
+  await Promise.all(page.workers().map(refuseBlobs));
   const photos = await Promise.all(['a', 'b', 'c'].map((seed) => noisyJpeg(seed)));
   await draftPhotos(page, photos);
-  await expect(page).toHaveTitle('Refused a Blob');
+  const refusals = page.workers().map((worker) => worker.evaluate(() => self.hasRefused));
+  expect(await Promise.all(refusals)).toContain(true);
   await addButton(page).click();
 
   const memories = await arrived(owner, capsuleId, 3);

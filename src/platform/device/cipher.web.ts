@@ -1,32 +1,34 @@
-import { proxy, type Remote, transfer } from 'comlink';
+import { proxy, transfer } from 'comlink';
 
 import type { Bytes, CipherEngine } from '@/crypto/engine';
 import { nobleEngine } from '@/crypto/nobleEngine';
 import type { SegmentWriter } from '@/services/device/adapters';
 import { Failure } from '@/services/failures';
 import { watchReads } from '@/services/media/byteSource';
+import { stagedSegment } from '@/services/media/paths';
 import { segmentWriter } from '@/services/queue/segmentWriter';
 
-import { createWorkerPool, WORKER_NOT_LOADED } from '../photo/workerPool.web';
+import { createWorkerPool, type Job, WORKER_NOT_LOADED } from '../photo/workerPool.web';
 import type { CipherWorker } from './cipher.worker';
-import { type Body, files, storeBody } from './files.web';
+import { files } from './files.web';
 import { sha256 } from './sha256.web';
 import { expectUpload } from './upload.web';
 
 /** One encrypts while the other waits for the disk. */
 const WORKERS = 2;
 
-export const cipherWorkers = createWorkerPool<CipherWorker>(
-  WORKERS,
-  () => new Worker(new URL('./cipher.worker', window.location.href)),
-);
+const start = (): Worker => new Worker(new URL('./cipher.worker', window.location.href));
+export const cipherWorkers = createWorkerPool<CipherWorker>(WORKERS, start);
+/** One for all photos, since only what one thread stores can share a transaction. */
+export const photoCipherWorker = createWorkerPool<CipherWorker>(1, start);
 
 /** A worker cannot start offline unless its script is cached, and adding must work offline. */
 function run<Result>(
-  there: (worker: Remote<CipherWorker>) => Promise<Result>,
+  there: Job<CipherWorker, Result>,
   here: () => Promise<Result>,
+  pool = cipherWorkers,
 ): Promise<Result> {
-  return cipherWorkers.run(there).catch((error: Error) => {
+  return pool.run(there).catch((error: Error) => {
     if (error.message === WORKER_NOT_LOADED) return here();
     // Only an error's message survives the way back from a worker.
     const { message } = error;
@@ -55,27 +57,28 @@ export const cipher: CipherEngine = {
     ),
 };
 
-type Encrypted = Awaited<ReturnType<SegmentWriter>> & { unstored?: [path: string, body: Body][] };
-
-/** Encrypts and hashes in a worker, so that the page only hands things over. */
-export const writeSegments: SegmentWriter = async (folder, secret, source) => {
+/** Encrypts, hashes and stores in a worker, so that the page only hands over the plaintext. */
+export const writeSegments: SegmentWriter = (folder, secret, source) => {
   const { movable } = source;
   const watched = watchReads(source);
   const read = (offset: number, length: number): Promise<Bytes> =>
     watched.source.read(offset, length).then(copyOf);
-  const { unstored = [], ...written } = await run<Encrypted>(
-    (worker) =>
-      movable
-        ? worker.encryptBytes(folder, secret, transfer(movable, [movable.buffer]))
-        : worker.writeSource(folder, secret, source.size, proxy(read)),
+  return run(
+    async (worker, handOn) => {
+      if (!movable) return worker.writeSource(folder, secret, source.size, proxy(read));
+      const written = await worker.encryptBytes(
+        folder,
+        secret,
+        transfer(movable, [movable.buffer]),
+      );
+      handOn();
+      await worker.whenStored(secret);
+      expectUpload(folder + stagedSegment(secret.memoryId, secret.part, 0));
+      return written;
+    },
     () => segmentWriter({ cipher, files })(folder, secret, source),
+    movable ? photoCipherWorker : cipherWorkers,
   ).catch((error: unknown) => {
     throw watched.causeOf(error);
   });
-  // In turn, so that none is still being written when a failure has the memory removed.
-  for (const [path, body] of unstored) {
-    await storeBody(path, body);
-    expectUpload(path);
-  }
-  return written;
 };

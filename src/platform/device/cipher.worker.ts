@@ -10,7 +10,7 @@ import { sourceFromBytes } from '@/services/media/byteSource';
 import { segmentWriter } from '@/services/queue/segmentWriter';
 
 import { type Aead, browserCipher } from './browserCipher.web';
-import { type Body, bodyOf, files } from './files.web';
+import { files } from './files.web';
 import { sha256 } from './sha256.web';
 
 // Fresh memory costs half as much time as the cipher. A worker has one job at a time, so it can reuse its own.
@@ -31,12 +31,26 @@ const writerTo = (write: FileStore['write']): SegmentWriter =>
     segmentRoom.subarray(0, length),
   );
 
+const storing = new Map<string, Promise<PromiseSettledResult<void>[]>>();
+const nameOf = ({ memoryId, part }: StreamSecret): string => `${memoryId}/${part}`;
+
 const api = {
-  /** Leaves the storing to the page, which stores many at once while this worker goes on. */
+  /**
+   * Answers before the segments are stored, so that the next part can be encrypted meanwhile and
+   * share a transaction. The page is not given their Blobs: it would free them far too rarely.
+   */
   async encryptBytes(folder: string, secret: StreamSecret, bytes: Bytes) {
-    const unstored: [path: string, body: Body][] = [];
-    const collect = writerTo(async (path, segment) => void unstored.push([path, bodyOf(segment)]));
-    return { ...(await collect(folder, secret, sourceFromBytes(bytes))), unstored };
+    const writes: Promise<void>[] = [];
+    const write = writerTo(async (path, segment) => void writes.push(files.write(path, segment)));
+    const written = await write(folder, secret, sourceFromBytes(bytes));
+    storing.set(nameOf(secret), Promise.allSettled(writes));
+    return written;
+  },
+
+  async whenStored(secret: StreamSecret): Promise<void> {
+    const outcomes = (await storing.get(nameOf(secret))) ?? [];
+    storing.delete(nameOf(secret));
+    for (const outcome of outcomes) if (outcome.status === 'rejected') throw outcome.reason;
   },
 
   writeSource: (folder: string, secret: StreamSecret, size: number, read: ByteSource['read']) =>

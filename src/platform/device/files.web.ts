@@ -40,22 +40,16 @@ export const storedBody = inGroups((paths: string[]) =>
   ),
 );
 
-/** Always a copy, since a view would be stored with the whole buffer behind it. */
-export const bodyOf = (bytes: Bytes): Body =>
-  bytes.length < BLOB_FROM_BYTES ? bytes.slice() : new Blob([bytes]);
-
 const bytesOf = async (blob: Blob): Promise<Bytes> => new Uint8Array(await blob.arrayBuffer());
 
-export function storeBody(path: string, body: Body): Promise<void> {
-  const stored = change({ path, body });
-  // Safari's private windows store no Blobs.
-  return body instanceof Blob
-    ? stored.catch(async () => change({ path, body: await bytesOf(body) }))
-    : stored;
-}
-
 export const files: FileStore = {
-  write: (path, bytes) => storeBody(path, bodyOf(bytes)),
+  // The bytes are copied at once, since the caller may use their memory again before the write is done.
+  write(path, bytes) {
+    if (bytes.length < BLOB_FROM_BYTES) return change({ path, body: bytes.slice() });
+    const body = new Blob([bytes]);
+    // Safari's private windows store no Blobs.
+    return change({ path, body }).catch(async () => change({ path, body: await bytesOf(body) }));
+  },
 
   async read(path) {
     const body = await storedBody(path);

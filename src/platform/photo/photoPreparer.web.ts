@@ -6,7 +6,7 @@ import { PhotoFailure } from '@/services/photo/photoFailure';
 import type { Picture } from '@/services/photo/picture';
 import type { PreparedPhoto } from '@/services/photo/preparedPhoto';
 
-import { cipherWorkers } from '../device/cipher.web';
+import { cipherWorkers, photoCipherWorker } from '../device/cipher.web';
 import type { HeicWorker } from './heic.worker';
 import type { PhotoWorker } from './photo.worker';
 import { createWorkerPool, WORKER_NOT_LOADED } from './workerPool.web';
@@ -44,7 +44,9 @@ function explain(cause: unknown): never {
 
 export function expectPhotos(count: number): void {
   photoWorkers.warm(count);
-  cipherWorkers.warm(count, (worker) => worker.rehearse());
+  photoCipherWorker.warm(1, (worker) => worker.rehearse());
+  // For the thumbnails.
+  cipherWorkers.warm(1);
 }
 
 export function preparePickedPhoto(file: PickedFile): Promise<PreparedPhoto> {

@@ -1,4 +1,5 @@
 import { type Remote, wrap } from 'comlink';
+import { once } from 'es-toolkit/function';
 import pLimit from 'p-limit';
 
 import { MINUTE } from '@/domain/time';
@@ -14,9 +15,12 @@ interface Wakeable {
   wake(): void;
 }
 
+/** `handOn` lets the next job have the worker, once this one only waits. */
+export type Job<Api, Result> = (api: Remote<Api>, handOn: () => void) => Promise<Result>;
+
 export interface WorkerPool<Api> {
   /** The job begins once its worker has answered, so nothing is moved to one that cannot load. */
-  run<Result>(job: (api: Remote<Api>) => Promise<Result>): Promise<Result>;
+  run<Result>(job: Job<Api, Result>): Promise<Result>;
   /** Starts workers ahead of need. One that cannot load says so when a job needs it. */
   warm(count: number, job?: (api: Remote<Api>) => Promise<void>): void;
 }
@@ -24,6 +28,7 @@ export interface WorkerPool<Api> {
 interface Member<Api> {
   worker: Worker;
   api: Remote<Api>;
+  jobs: number;
   isAwake?: boolean;
   idleTimer?: ReturnType<typeof setTimeout>;
 }
@@ -41,7 +46,7 @@ export function createWorkerPool<Api extends Wakeable>(
     if (!member) {
       const worker = start();
       pageLeft.addEventListener('abort', () => worker.terminate());
-      return { worker, api: wrap<Api>(worker) };
+      return { worker, api: wrap<Api>(worker), jobs: 0 };
     }
     idle.delete(member);
     clearTimeout(member.idleTimer);
@@ -49,7 +54,6 @@ export function createWorkerPool<Api extends Wakeable>(
   }
 
   function rest(member: Member<Api>): void {
-    idle.add(member);
     member.idleTimer = setTimeout(() => {
       idle.delete(member);
       member.worker.terminate();
@@ -61,8 +65,13 @@ export function createWorkerPool<Api extends Wakeable>(
     member.isAwake = true;
   }
 
-  function work<Result>(job: (api: Remote<Api>) => Promise<Result>): Promise<Result> {
+  function work<Result>(job: Job<Api, Result>, endTurn: () => void): Promise<Result> {
     const member = take();
+    const handOn = once(() => {
+      idle.add(member);
+      endTurn();
+    });
+    member.jobs++;
     return new Promise((resolve, reject) => {
       // A worker that could not load would never answer.
       member.worker.onerror = () => {
@@ -70,13 +79,26 @@ export function createWorkerPool<Api extends Wakeable>(
         reject(new Error(WORKER_NOT_LOADED));
       };
       wake(member)
-        .then(() => job(member.api))
-        .finally(() => rest(member))
+        .then(() => job(member.api, handOn))
+        .finally(() => {
+          handOn();
+          if (--member.jobs === 0) rest(member);
+        })
         .then(resolve, reject);
     });
   }
 
-  const run: WorkerPool<Api>['run'] = (job) => limit(work, job) as ReturnType<typeof job>;
+  async function run<Result>(job: Job<Api, Result>): Promise<Result> {
+    const endTurn = await new Promise<() => void>((begin) => {
+      void limit(() => new Promise<void>(begin));
+    });
+    try {
+      return await work(job, endTurn);
+    } finally {
+      endTurn();
+    }
+  }
+
   return {
     run,
     warm(count, job = async () => undefined) {
