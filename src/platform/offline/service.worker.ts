@@ -20,10 +20,11 @@ self.addEventListener('install', () => void self.skipWaiting());
 self.addEventListener('activate', (event) => event.waitUntil(self.clients.claim()));
 
 /** Where the browser allows it, what is being sent neither wakes this worker nor waits for it. */
-const PASSING_BY = ['PUT', 'POST'].map((requestMethod) => ({
-  condition: { requestMethod, requestMode: 'cors' },
-  source: 'network',
-}));
+const PASSING_BY = [
+  { requestMethod: 'PUT' },
+  { requestMethod: 'POST', urlPattern: '/memories*' },
+  { requestMethod: 'POST', urlPattern: '/media/*' },
+].map((condition) => ({ condition, source: 'network' }));
 self.addEventListener('install', (event: InstallEvent) => {
   event.addRoutes?.(PASSING_BY).catch(console.warn);
 });
